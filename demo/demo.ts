@@ -1,6 +1,6 @@
 import { DAY, SECOND } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
-import { storeRegion } from '../server/src/features/addresses/storeRegion';
+import { storeRegion } from '../server/src/features/regions/storeRegion';
 import { startServer } from '../server/src/server';
 import { readSettings, type Settings } from '../server/src/settings';
 import { Office } from './crew/office';

@@ -8,7 +8,7 @@ import { JOB_STATUSES } from '@service-tracking/domain/jobs/schemas';
 import { TICKET_STATUSES } from '@service-tracking/domain/tickets/status';
 import { presenceOf, silenceOf } from '@service-tracking/domain/positions/presence';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
-import { tagsInTile } from '../../server/src/features/addresses/__tests__/tiles';
+import { tagsInTile } from '../../server/src/features/tiles/__tests__/tiles';
 import { shopTimeZone } from '../seed/shop';
 import { along, edgesOf, gap, steps, toSpot } from '../town/plane';
 import { generateTown } from '../town/town';

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { fileForTest } from '../../server/src/__tests__/support/testFolder';
-import { pbfFile } from '../../server/src/features/addresses/__tests__/pbfFile';
-import { importExtract } from '../../server/src/features/addresses/importExtract';
+import { pbfFile } from '../../server/src/features/regions/__tests__/pbfFile';
+import { importExtract } from '../../server/src/features/regions/importExtract';
 import { expectAccessible, openApp, screenshot, serverForTest } from './support';
 import { field, fill, press } from './support/forms';
 import { drag, expectText, marker, onShift, openMap, restingPlace } from './support/staffMap';

@@ -1,7 +1,7 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
 import { PLACE } from '../../server/src/__tests__/support/testClient';
-import { storeRegion } from '../../server/src/features/addresses/storeRegion';
+import { storeRegion } from '../../server/src/features/regions/storeRegion';
 import { screenshot, serverForFile } from './support';
 import { marker, onShift, openMap, press, row } from './support/staffMap';
 

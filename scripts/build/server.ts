@@ -15,7 +15,7 @@ export async function buildServer(outDir: string): Promise<void> {
     absWorkingDir: ROOT,
     entryPoints: {
       main: 'server/src/main.ts',
-      reader: 'server/src/features/addresses/osm/reader.ts',
+      reader: 'server/src/features/regions/osm/reader.ts',
       worker: 'server/src/persistence/embedded/worker.ts',
     },
     outdir: outDir,

@@ -1,7 +1,7 @@
 import type { Page } from 'playwright-core';
 import { PLACE } from '../../../server/src/__tests__/support/testClient';
 import type { TestServer } from '../../../server/src/__tests__/support/testServer';
-import { storeRegion } from '../../../server/src/features/addresses/storeRegion';
+import { storeRegion } from '../../../server/src/features/regions/storeRegion';
 import { lastTapOver } from './animations';
 
 const house = (lng: number, houseNumber: string) => ({

@@ -1,8 +1,8 @@
 import { readPastedPlace } from '@service-tracking/domain/geo/pastedPlace';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
-import { liveRegions } from '../features/addresses/coverage';
-import { importExtract } from '../features/addresses/importExtract';
-import type { Area } from '../features/addresses/place';
+import { liveRegions } from '../features/regions/coverage';
+import { importExtract } from '../features/regions/importExtract';
+import type { Area } from '../features/regions/place';
 import { OperatorError } from '../operatorError';
 import type { Command } from './command';
 

@@ -6,7 +6,7 @@ import staticFiles from '@fastify/static';
 import type { ErrorBody } from '@service-tracking/domain/common/errors';
 import type { FastifyError, FastifyInstance } from 'fastify';
 import { Failure, notFound } from '../common/failure';
-import { BASEMAP_URL } from '../features/addresses/coverage';
+import { BASEMAP_URL } from '../features/regions/coverage';
 import { sendFailure } from './failures';
 
 interface WebAppOptions {

@@ -3,7 +3,7 @@ import type { Point } from '@service-tracking/domain/geo/distance';
 import type { ReverseAddress } from '@service-tracking/domain/geo/schemas';
 import { preparedQuery, type Db } from '../../persistence/database';
 import { nameOfPlace } from './nameOfPlace';
-import { bandOf, type AddressParts } from './place';
+import { bandOf, type AddressParts } from '../regions/place';
 import { loadTowns, TOWNS_CREDIT } from './towns';
 
 /** A house's point is its middle, and a van parks in the street outside. */

@@ -1,5 +1,5 @@
 import addressFormatter from '@fragaria/address-formatter';
-import { UNSPACED_LETTER, type Place } from './place';
+import { UNSPACED_LETTER, type Place } from '../regions/place';
 import { TOWNS_CREDIT, type Town } from './towns';
 
 /** The formatter has only the order that Japan uses for post from abroad. */

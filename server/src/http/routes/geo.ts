@@ -9,10 +9,10 @@ import {
   searchQuerySchema,
 } from '@service-tracking/domain/geo/schemas';
 import { z } from 'zod';
-import { readCoverage } from '../../features/addresses/coverage';
+import { readCoverage } from '../../features/regions/coverage';
 import { findAddress } from '../../features/addresses/findAddress';
 import { searchPlaces } from '../../features/addresses/search/searchPlaces';
-import { readTile } from '../../features/addresses/tiles/readTile';
+import { readTile } from '../../features/tiles/readTile';
 import { route } from '../route';
 
 export const geoRoutes = [

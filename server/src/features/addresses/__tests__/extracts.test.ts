@@ -6,7 +6,7 @@ import {
   searchAccuracy,
 } from '../../../../../bench/addressAccuracy';
 import { serverForTest } from '../../../__tests__/support/testServer';
-import { importExtract } from '../importExtract';
+import { importExtract } from '../../regions/importExtract';
 
 describe.skipIf(!process.env.TEST_DATA_DIR)('real OpenStreetMap extracts', () => {
   it.each(['liechtenstein', 'baltimore-unsorted', 'heidelberg-roads', 'monaco'])(

@@ -1,4 +1,4 @@
-import { UNSPACED_LETTER, type AddressParts } from '../place';
+import { UNSPACED_LETTER, type AddressParts } from '../../regions/place';
 import { wordsOf, type NameMatch, type Word } from './words';
 
 /** "34 b" and "34B" are one number, and "7-9" is not 79. */

@@ -1,7 +1,7 @@
 import { columnsOf } from '../../../persistence/arrays';
 import { preparedQuery, type Db } from '../../../persistence/database';
 import { nameOfPlace } from '../nameOfPlace';
-import type { Place } from '../place';
+import type { Place } from '../../regions/place';
 import { matchHouse, numbersBeside } from './houseNumbers';
 import { countryName, type Hit, type Search } from './search';
 import { streetIndexOf, type Stretch } from './streetIndex';

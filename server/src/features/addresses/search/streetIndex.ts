@@ -1,6 +1,6 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 import { preparedQuery, type Db } from '../../../persistence/database';
-import { liveRegions } from '../coverage';
+import { liveRegions } from '../../regions/coverage';
 import { costOfWord, runsOf, wordsOf, type Word } from './words';
 
 const PAGE_ROWS = 1000;

@@ -1,6 +1,6 @@
 // How typed words are compared with the words of a name. A cost of 0 is a perfect match.
 import { fold } from '@service-tracking/domain/common/fold';
-import { UNSPACED_LETTER } from '../place';
+import { UNSPACED_LETTER } from '../../regions/place';
 
 export interface Word {
   /** Folded. */

@@ -20,7 +20,7 @@ import { inTransaction } from '../../../persistence/database';
 import { readMigrations } from '../../../persistence/migrate';
 import { addressRegions, notifications } from '../../../persistence/schema';
 import { readSettings } from '../../../settings';
-import { storeRegion } from '../../addresses/storeRegion';
+import { storeRegion } from '../../regions/storeRegion';
 import { verifyBackup } from '../readBackup';
 import { restoreBackup } from '../restoreBackup';
 import { readSnapshot } from '../snapshot';

@@ -1,5 +1,5 @@
 // How OpenStreetMap's tags show in the layers of the Protomaps schema, which the app's style draws.
-import { MAX_ZOOM, type Look } from '../tiles/cutTiles';
+import { MAX_ZOOM, type Look } from '../../tiles/cutTiles';
 import { textOf } from './addressTags';
 import type { Tags } from './readObjects';
 

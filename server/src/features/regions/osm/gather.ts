@@ -1,6 +1,6 @@
 import { stat } from 'node:fs/promises';
 import type { AddressParts, Box } from '../place';
-import type { Look } from '../tiles/cutTiles';
+import type { Look } from '../../tiles/cutTiles';
 import { hasAddress, houseOf, streetOf } from './addressTags';
 import { MAX_ADDRESSES, tooLarge } from './limits';
 import { areaLook, COAST, lineLook, nodeLook } from './mapTags';

@@ -2,7 +2,7 @@ import { gunzipSync, gzipSync } from 'node:zlib';
 import { VectorTile } from '@mapbox/vector-tile';
 import { fromVectorTileJs, type VectorTileLayerLike } from '@maplibre/vt-pbf';
 import { PbfReader } from 'pbf';
-import { preparedQuery, type Db } from '../../../persistence/database';
+import { preparedQuery, type Db } from '../../persistence/database';
 import { MAX_ZOOM, type Tile } from './cutTiles';
 
 const selectTiles = preparedQuery<{ data: Buffer }>(

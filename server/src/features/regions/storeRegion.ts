@@ -6,7 +6,7 @@ import { columnsOf } from '../../persistence/arrays';
 import { onlyRow, preparedQuery, type Database, type Db } from '../../persistence/database';
 import { addressRegions } from '../../persistence/schema';
 import { bandOf, type Box, type Place } from './place';
-import type { Tile } from './tiles/cutTiles';
+import type { Tile } from '../tiles/cutTiles';
 
 // The embedded database serves nobody else during a statement, so each one does this much at most.
 const STEP_ROWS = 2000;

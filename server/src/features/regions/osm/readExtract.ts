@@ -4,7 +4,7 @@ import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Position } from 'geojson';
 import { OperatorError } from '../../../operatorError';
 import type { Area, Box, Place } from '../place';
-import type { Drawing, Look, Shape } from '../tiles/cutTiles';
+import type { Drawing, Look, Shape } from '../../tiles/cutTiles';
 import { gather, type Thing } from './gather';
 import { EARTH, numberLook, SEA } from './mapTags';
 import type { NodeTable } from './nodeTable';

@@ -2,7 +2,7 @@
 import { setFlagsFromString } from 'node:v8';
 import { OperatorError } from '../../../operatorError';
 import type { Area, Box, Place } from '../place';
-import { cutTiles, type Tile } from '../tiles/cutTiles';
+import { cutTiles, type Tile } from '../../tiles/cutTiles';
 import { readExtract } from './readExtract';
 
 export type Request =

@@ -2,9 +2,9 @@ import { beforeEach, expect, it } from 'vitest';
 import { fileForTest } from '../../../__tests__/support/testFolder';
 import { serverForFile } from '../../../__tests__/support/testServer';
 import { addressRegions } from '../../../persistence/schema';
-import { importExtract } from '../importExtract';
-import { isInRing } from '../osm/rings';
-import { pbfFile } from './pbfFile';
+import { importExtract } from '../../regions/importExtract';
+import { isInRing } from '../../regions/osm/rings';
+import { pbfFile } from '../../regions/__tests__/pbfFile';
 import { featuresInTile, tagsInTile } from './tiles';
 
 const server = await serverForFile();

@@ -9,6 +9,10 @@ const cases: RouteCases = {
     allowed: EVERY_ROLE,
     request: async () => ({ path: '/geo/search?q=Vaduz' }),
   },
+  'GET /geo/drive': {
+    allowed: EVERY_ROLE,
+    request: async () => ({ path: '/geo/drive?fromLat=41&fromLng=29&toLat=41.01&toLng=28.98' }),
+  },
   'GET /map/coverage': { allowed: EVERY_ROLE },
   'GET /map/tiles/:z/:x/:y': {
     allowed: 'public',

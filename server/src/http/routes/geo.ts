@@ -1,5 +1,6 @@
 import { gunzipSync } from 'node:zlib';
 import { ROLES } from '@service-tracking/domain/accounts/schemas';
+import { driveQuerySchema, driveSchema } from '@service-tracking/domain/geo/drive';
 import {
   foundPlacesSchema,
   mapCoverageSchema,
@@ -12,6 +13,7 @@ import { z } from 'zod';
 import { readCoverage } from '../../features/regions/coverage';
 import { findAddress } from '../../features/addresses/findAddress';
 import { searchPlaces } from '../../features/addresses/search/searchPlaces';
+import { driveBetween } from '../../features/roads/drives';
 import { readTile } from '../../features/tiles/readTile';
 import { route } from '../route';
 
@@ -29,6 +31,16 @@ export const geoRoutes = [
     query: searchQuerySchema,
     reply: foundPlacesSchema,
     handle: ({ services, query, caller }) => searchPlaces(services.db, query, caller.shopId),
+  }),
+  route('GET /geo/drive', {
+    summary: "The time and distance by road between two points, at the shop's pace",
+    access: ROLES,
+    query: driveQuerySchema,
+    reply: driveSchema,
+    handle({ services, caller, query }) {
+      const from = { lat: query.fromLat, lng: query.fromLng };
+      return driveBetween(services, caller.shopId, from, { lat: query.toLat, lng: query.toLng });
+    },
   }),
   route('GET /map/coverage', {
     summary: "Where the web map's streets come from, and the imported regions",

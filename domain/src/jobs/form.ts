@@ -31,7 +31,7 @@ export type JobFormValues = z.input<typeof jobFormSchema>;
 export type JobFormResult = Omit<CreateJobRequest, 'id'>;
 
 const SENT_TOGETHER = [
-  ['place', 'address', 'lat', 'lng'],
+  ['place', 'address', 'lat', 'lng', 'approximate'],
   ['customer', 'customerId'],
 ];
 

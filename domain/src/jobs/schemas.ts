@@ -15,13 +15,22 @@ export const JOB_STATUSES = ['assigned', 'en_route', 'on_site', 'done', 'cancell
 export const jobStatusSchema = z.enum(JOB_STATUSES);
 export type JobStatus = z.infer<typeof jobStatusSchema>;
 
+export const DEFAULT_DURATION_MIN = 60;
+
+const durationMin = z
+  .int()
+  .min(1)
+  .max(24 * 60);
+
 const jobFields = z.object({
   title: requiredText(200),
   address: requiredText(300),
   lat: latitude,
   lng: longitude,
+  approximate: z.boolean().optional().describe("The point is a street's or a town's"),
   assigneeId: uuid,
   scheduledAt: instant,
+  durationMin: durationMin.optional().describe(`${DEFAULT_DURATION_MIN} unless given`),
   customerId: uuid.nullish(),
   ticketId: uuid.nullish(),
   notes: freeText(1000).optional().describe('For the technician, such as a door code'),
@@ -50,6 +59,8 @@ export type UpdateJobRequest = z.infer<typeof updateJobSchema>;
 
 export const jobSchema = jobFields.extend({
   id: uuid,
+  approximate: z.boolean(),
+  durationMin,
   customerId: uuid.nullable(),
   customerName: z.string().nullable(),
   customerPhone: z.string().nullable(),

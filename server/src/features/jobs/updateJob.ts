@@ -29,7 +29,12 @@ function changesTo(
   job: JobRow,
   { scheduledAt, ...rest }: Omit<UpdateJobRequest, 'customer' | 'waitedMs' | 'expected'>,
 ): Partial<JobRow> {
-  const wanted = { ...rest, scheduledAt: scheduledAt ? Date.parse(scheduledAt) : undefined };
+  const { lat = job.lat, lng = job.lng } = rest;
+  const wanted = {
+    ...rest,
+    scheduledAt: scheduledAt ? Date.parse(scheduledAt) : undefined,
+    approximate: rest.approximate ?? (job.approximate && lat === job.lat && lng === job.lng),
+  };
   const differing = Object.entries(wanted).filter(
     ([field, value]) => value !== undefined && value !== job[field as keyof JobRow],
   );

@@ -1,9 +1,15 @@
-import { JOB_STATUSES, type Job } from '@service-tracking/domain/jobs/schemas';
+import {
+  DEFAULT_DURATION_MIN,
+  JOB_STATUSES,
+  type Job,
+} from '@service-tracking/domain/jobs/schemas';
 import { isNull, sql } from 'drizzle-orm';
 import {
   bigint,
+  boolean,
   doublePrecision,
   index,
+  integer,
   json,
   pgTable,
   text,
@@ -26,10 +32,12 @@ export const jobs = pgTable(
     address: text().notNull(),
     lat: doublePrecision().notNull(),
     lng: doublePrecision().notNull(),
+    approximate: boolean().notNull().default(false),
     assigneeId: uuid().notNull(),
     customerId: uuid(),
     ticketId: uuid(),
     scheduledAt: time().notNull(),
+    durationMin: integer().notNull().default(DEFAULT_DURATION_MIN),
     status: text({ enum: JOB_STATUSES }).notNull(),
     movedAt: json().$type<Job['movedAt']>().notNull(),
     notes: text().notNull().default(''),

@@ -190,3 +190,12 @@ test('jobs at one time are paged without loss', async () => {
     jobs.toSorted((a, b) => (a.id < b.id ? -1 : 1)),
   );
 });
+
+test('a job keeps its duration, and stays approximate until its pin is moved', async () => {
+  expect(await admin.createJob(technician)).toMatchObject({ durationMin: 60, approximate: false });
+  const job = await admin.createJob(technician, { durationMin: 90, approximate: true });
+  const edited = await patch(admin, job, { title: 'Boiler', lat: job.lat });
+  expect(edited.body).toMatchObject({ durationMin: 90, approximate: true });
+  expect((await patch(admin, job, { lat: job.lat + 0.001 })).body.approximate).toBe(false);
+  expect((await patch(admin, job, { durationMin: 0 })).status).toBe(400);
+});

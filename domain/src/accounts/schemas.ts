@@ -7,6 +7,11 @@ export const ROLES = ['admin', 'counter', 'technician'] as const;
 export const roleSchema = z.enum(ROLES, 'Choose a role');
 export type Role = z.infer<typeof roleSchema>;
 
+/** Technicians always work in the field, counter staff never, and an admin by choice. */
+export function worksInField(role: Role, byChoice = false): boolean {
+  return role === 'admin' ? byChoice : role === 'technician';
+}
+
 const MAX_PASSWORD_LENGTH = 200;
 
 const currentPassword = z
@@ -67,13 +72,14 @@ export const staffSchema = z.object({
   shopId: uuid,
   role: roleSchema,
   displayName: z.string(),
-  // A phone's stored copy may lack it.
+  // A phone's stored copy may lack these.
   phone: z.string().nullable().default(null).describe('In E.164'),
+  inField: z.boolean().default(false).describe('They can have jobs and shifts, and are on the map'),
 });
 export type Staff = z.infer<typeof staffSchema>;
 
 export const identitySchema = z.object({
-  staff: staffSchema,
+  staff: staffSchema.overwrite((own) => ({ ...own, inField: worksInField(own.role, own.inField) })),
   shop: shopSummarySchema,
   email: z.string(),
 });
@@ -86,7 +92,7 @@ export const sessionSchema = identitySchema.extend({
     .string()
     .optional()
     .describe(
-      "A technician's. It can only deliver their own shifts and pings, and end this session",
+      "Not for counter staff. It can only deliver one's own shifts and pings, and end this session",
     ),
 });
 export type Session = z.infer<typeof sessionSchema>;
@@ -99,7 +105,10 @@ export const profileChangesSchema = profileSchema.partial();
 export type ProfileChanges = z.infer<typeof profileChangesSchema>;
 
 export const memberChangesSchema = profileChangesSchema
-  .extend({ role: roleSchema.optional() })
+  .extend({
+    role: roleSchema.optional(),
+    inField: z.boolean().optional().describe('A choice for an admin. A new role resets it'),
+  })
   .refine((changes) => Object.keys(changes).length > 0, { path: ['role'], error: 'Choose a role' });
 export type MemberChanges = z.infer<typeof memberChangesSchema>;
 

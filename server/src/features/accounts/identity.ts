@@ -11,6 +11,7 @@ export const staffColumns = {
   role: staff.role,
   displayName: staff.displayName,
   phone: staff.phone,
+  inField: staff.inField,
 };
 
 export async function readIdentity(db: Db, staffId: string): Outcome<Identity> {

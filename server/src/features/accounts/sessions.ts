@@ -36,7 +36,8 @@ async function withTokens(
     ...identity,
     accessToken: access.sign({ sid: claims.sid, exp }),
     refreshToken: refresh.sign(claims),
-    ...(identity.staff.role === 'technician' && {
+    // An admin may go into the field before the next refresh.
+    ...(identity.staff.role !== 'counter' && {
       signOutToken: signOut.sign({ ...claims, gen: 0 }),
     }),
   };

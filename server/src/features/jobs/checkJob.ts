@@ -15,10 +15,14 @@ export async function refuseAssignee(
   assigneeId: string,
 ): Promise<Failure | null> {
   const [member] = await db
-    .select({ role: staff.role })
+    .select({ inField: staff.inField })
     .from(staff)
     .where(and(eq(staff.shopId, shopId), eq(staff.id, assigneeId), eq(staff.active, true)));
   if (!member) return fieldFailure('missing', 'not_found', 'assigneeId', 'No such technician');
-  if (member.role === 'technician') return null;
-  return invalidField('not_a_technician', 'assigneeId', 'Jobs go to technicians only');
+  if (member.inField) return null;
+  return invalidField(
+    'not_a_technician',
+    'assigneeId',
+    'Jobs go only to those who work in the field',
+  );
 }

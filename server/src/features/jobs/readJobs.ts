@@ -31,7 +31,7 @@ export async function selectJobs(
     .select({
       ...columns,
       assigneeName: staff.displayName,
-      assignee: { active: staff.active, role: staff.role },
+      inField: staff.inField,
       customerName: customers.name,
       customerPhone: customers.phone,
       trackingNo: tickets.trackingNo,
@@ -43,10 +43,10 @@ export async function selectJobs(
     .where(where)
     .orderBy(...orderBy)
     .limit(limit);
-  return rows.map(({ assignee, ...row }) => ({
+  return rows.map(({ inField, ...row }) => ({
     ...row,
     scheduledAt: toIso(row.scheduledAt),
-    needsReassigning: isJobOpen(row.status) && !(assignee.active && assignee.role === 'technician'),
+    needsReassigning: isJobOpen(row.status) && !inField,
   }));
 }
 

@@ -1,9 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import type {
-  CreateShopRequest,
-  JoinRequest,
-  Role,
-  Session,
+import {
+  worksInField,
+  type CreateShopRequest,
+  type JoinRequest,
+  type Role,
+  type Session,
 } from '@service-tracking/domain/accounts/schemas';
 import { HOUR } from '@service-tracking/domain/common/time';
 import { DEFAULT_SHOP_TEXTS } from '@service-tracking/domain/shops/defaultTexts';
@@ -57,7 +58,8 @@ async function admit(services: Services, tx: Db, member: NewMember): Outcome<Ses
   await deleteFarewell(tx, farewellKeyOf(services.keys, email));
 
   const id = randomUUID();
-  await tx.insert(staff).values({ id, shopId, role, displayName, userId: user.id });
+  const inField = worksInField(role);
+  await tx.insert(staff).values({ id, shopId, role, inField, displayName, userId: user.id });
   await announce(tx, 'joined', shopId, id);
   return openSession(services, tx, { staffId: id, passwordHash });
 }

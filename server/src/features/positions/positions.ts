@@ -36,7 +36,7 @@ const selectTechnicians = (filter: string): string => `
     select id, started_at, ended_at, end_reason, health, marker from shifts
     where shifts.staff_id = staff.id order by started_at desc, ended_at desc limit 1
   ) as latest on true
-  where staff.shop_id = $1 and role = 'technician' and active ${filter}`;
+  where staff.shop_id = $1 and in_field ${filter}`;
 
 const selectAll = preparedQuery<TechnicianRow>(
   'select_all_technicians',

@@ -60,7 +60,7 @@ export function startShift(
 
     // A removal or role change that held the lock first has already looked for an open shift.
     const [member] = await tx.select().from(staff).where(eq(staff.id, staffId));
-    if (member?.role !== 'technician' || !member.active) return WRONG_ROLE;
+    if (!member?.inField) return WRONG_ROLE;
     const refusal = refuseStartTime(startedAt, now);
     if (refusal) return refusal;
 

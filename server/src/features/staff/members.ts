@@ -1,18 +1,19 @@
 import { isLastAdmin } from '@service-tracking/domain/accounts/lastAdmin';
-import type {
-  Identity,
-  Invite,
-  InviteRequest,
-  MemberChanges,
-  ProfileChanges,
-  ResetCode,
-  Staff,
-  StaffListing,
+import {
+  worksInField,
+  type Identity,
+  type Invite,
+  type InviteRequest,
+  type MemberChanges,
+  type ProfileChanges,
+  type ResetCode,
+  type Staff,
+  type StaffListing,
 } from '@service-tracking/domain/accounts/schemas';
 import type { Page } from '@service-tracking/domain/common/fields';
 import { toIso } from '@service-tracking/domain/common/time';
 import { and, eq } from 'drizzle-orm';
-import { conflict, Failure, notFound, type Outcome } from '../../common/failure';
+import { conflict, Failure, invalidField, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow, type Db } from '../../persistence/database';
 import { shops, staff, users } from '../../persistence/schema';
 import { WRONG_ROLE, type Caller } from '../access/caller';
@@ -30,6 +31,12 @@ const LAST_ADMIN = conflict(
 );
 
 const OWN_RESET_CODE = conflict('own_reset_code', 'Change your own password under Settings');
+
+const FIELD_FOLLOWS_ROLE = invalidField(
+  'field_follows_role',
+  'inField',
+  'This is a choice for admins only: technicians always work in the field, and counter staff never',
+);
 
 type StaffRow = typeof staff.$inferSelect;
 
@@ -102,21 +109,26 @@ export function changeMember(
   services: Services,
   caller: Caller,
   id: string,
-  { role, ...profile }: MemberChanges,
+  changes: MemberChanges,
 ): Outcome<Staff> {
   return inTransaction(services.db, async (tx) => {
-    const mayLoseAdmin = role !== undefined && role !== 'admin';
+    const mayLoseAdmin = changes.role !== undefined && changes.role !== 'admin';
     const member = await lockMemberToChange(tx, caller, id, { mayLoseAdmin });
     if (member instanceof Failure) return member;
 
-    if (role && member.role !== role) {
-      await revokeCodesKnownTo(tx, member);
-      await tx.update(staff).set({ role }).where(eq(staff.id, id));
-      await endOpenShift(tx, id, 'role_changed', services.clock.now());
+    const { role = member.role } = changes;
+    const isSameRole = role === member.role;
+    const inField = worksInField(role, changes.inField ?? (isSameRole && member.inField));
+    if (changes.inField === !inField) return FIELD_FOLLOWS_ROLE;
+
+    if (!isSameRole) await revokeCodesKnownTo(tx, member);
+    if (!isSameRole || inField !== member.inField) {
+      await tx.update(staff).set({ role, inField }).where(eq(staff.id, id));
+      if (!inField) await endOpenShift(tx, id, 'role_changed', services.clock.now());
       await announce(tx, 'staff', member.shopId, id);
     }
     return (
-      (await correctProfile(tx, member, profile)) ??
+      (await correctProfile(tx, member, changes)) ??
       onlyRow(await tx.select(staffColumns).from(staff).where(eq(staff.id, id)))
     );
   });
@@ -164,7 +176,10 @@ export async function dismiss(tx: Db, member: StaffRow, now: number): Promise<vo
   const { id, shopId, userId } = member;
   await revokeCodesKnownTo(tx, member);
   if (userId) await tx.delete(users).where(eq(users.id, userId));
-  await tx.update(staff).set({ active: false, phone: null }).where(eq(staff.id, id));
+  await tx
+    .update(staff)
+    .set({ active: false, inField: false, phone: null })
+    .where(eq(staff.id, id));
   await endOpenShift(tx, id, 'removed', now);
   await announce(tx, 'staff', shopId, id);
 }

@@ -78,10 +78,8 @@ export async function readTimesheet(
 
   const rows = rowsOf(summed, now);
   const worked = new Set(rows.map(({ staffId }) => staffId));
-  const listed = (await readStaff(db, caller.shopId)).filter(({ id, role, active }) =>
-    caller.role === 'admin'
-      ? worked.has(id) || (role === 'technician' && active)
-      : id === caller.staffId,
+  const listed = (await readStaff(db, caller.shopId)).filter(({ id, inField }) =>
+    caller.role === 'admin' ? worked.has(id) || inField : id === caller.staffId,
   );
   return {
     timeZone,

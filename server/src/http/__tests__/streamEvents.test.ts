@@ -64,8 +64,8 @@ test('in a shop of 10,000 technicians, the stream goes on after its snapshot', a
   const { shopId } = admin.session.staff;
   const { db } = server.services;
   await db.execute(sql`
-    insert into staff (shop_id, role, display_name)
-    select ${shopId}::uuid, 'technician', 'Technician ' || n from generate_series(2, 10000) as n`);
+    insert into staff (shop_id, role, in_field, display_name)
+    select ${shopId}::uuid, 'technician', true, 'Technician ' || n from generate_series(2, 10000) as n`);
 
   const stream = await admin.openStream();
   const id = randomUUID();

@@ -31,8 +31,8 @@ z.globalRegistry.add(pingUploadSchema.shape.pings.element, { type, properties, r
 
 export const shiftRoutes = [
   route('POST /shifts', {
-    summary: 'Start a shift',
-    access: ['technician'],
+    summary: 'Start a shift, as someone who works in the field',
+    access: ['admin', 'technician'],
     afterSignOut: true,
     body: startShiftSchema,
     reply: shiftSchema,

@@ -29,7 +29,7 @@ export const staffRoutes = [
     handle: ({ services, caller }) => listStaff(services, caller),
   }),
   route('PATCH /staff/:id', {
-    summary: "Change someone's name, phone or role. A new role ends their shift",
+    summary: "Change someone's name, phone, role or `inField`. Leaving the field ends their shift",
     access: ['admin'],
     body: memberChangesSchema,
     reply: staffSchema,

@@ -29,6 +29,8 @@ export const staff = pgTable(
     /** In E.164. */
     phone: text(),
     role: text({ enum: ROLES }).notNull(),
+    /** What `worksInField` says of them. Whatever is about jobs, shifts or the map asks this. */
+    inField: boolean().notNull().default(false),
     active: boolean().notNull().default(true),
     /** They deleted their account, and their shifts are not all gone yet. */
     erasing: boolean().notNull().default(false),

@@ -30,13 +30,24 @@ export const sentAtSchema = instant
   .optional()
   .describe("The sender's clock at this attempt. Leave it out if the times are by the server's");
 
-export const startShiftSchema = z.object({ id: uuid, startedAt: instant, sentAt: sentAtSchema });
+const clockUnsure = z
+  .boolean()
+  .optional()
+  .describe("The phone cannot be sure of this shift's times, so its day is flagged");
+
+export const startShiftSchema = z.object({
+  id: uuid,
+  startedAt: instant,
+  sentAt: sentAtSchema,
+  clockUnsure,
+});
 export type StartShiftRequest = z.infer<typeof startShiftSchema>;
 
 export const endShiftSchema = z.object({
   endedAt: instant,
   sentAt: sentAtSchema,
   reason: z.enum(GIVEN_END_REASONS).default('toggle'),
+  clockUnsure,
 });
 export type EndShiftRequest = z.infer<typeof endShiftSchema>;
 

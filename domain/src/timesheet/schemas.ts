@@ -59,6 +59,9 @@ export type WorkDayQuery = z.infer<typeof workDayQuerySchema>;
 
 const dayShiftSchema = shiftSchema.extend({
   trail: trailSchema.nullable().describe('Null once its positions are deleted'),
+  byEarlierRules: z
+    .boolean()
+    .describe('An earlier release summed it, so its trail may add up otherwise'),
   resumedAt: instant.nullable().describe('When the break after it ended'),
   forgotten: z.boolean(),
   suggestedEnd: instant.nullable().describe('When its last long stop began'),

@@ -5,6 +5,9 @@ import type { Trail } from '../trails/schemas';
 import type { Span } from '../trails/span';
 import { seenMinutes, wholeMinute } from './minutes';
 
+/** Raised with each release that reads a trail differently. 1 is 0.2.0, and 2 is 0.3.0. */
+export const SUM_RULES = 2;
+
 /** Longer than a call at the wholesaler's. */
 const LONG_STOP_MS = HOUR;
 

@@ -5,22 +5,23 @@ import { deleteIdleSessions } from '../features/accounts/sessions';
 import { eraseWhatWasDeleted } from '../features/membership/erasure';
 import { sendDueMessages } from '../features/messages/worker';
 import { fillSearchText } from '../features/search/fillSearchText';
+import type { Services } from '../features/services';
 import { closeForgottenShifts } from '../features/shifts/endShift';
 import { deleteOldPositions, deleteOldShifts } from '../features/shifts/retention';
 import { deleteLapsedInvites } from '../features/staff/invites';
 import { deleteLapsedThrottles } from '../features/throttling/throttle';
 import { clearLapsedUnlockCodes } from '../features/tickets/unlockCodes';
-import { settleSums } from '../features/timesheet/storedSums';
+import { sumFinishedShifts } from '../features/timesheet/storedSums';
 import type { Database } from '../persistence/database';
 import type { Chore } from './scheduler';
 
-type Step = (db: Database, now: number, stop: AbortSignal) => Promise<void>;
+type Step = (db: Database, now: number, stop: AbortSignal, services: Services) => Promise<void>;
 
 /** The steps run in order, with the same `now`. One that fails holds up no deletion after it. */
 function chore(name: string, everyMs: number, ...steps: Step[]): Chore {
-  const run: Chore['run'] = ({ db, clock }, stop) => {
-    const now = clock.now();
-    return tryEach(steps, (step) => step(db, now, stop), stop);
+  const run: Chore['run'] = (services, stop) => {
+    const now = services.clock.now();
+    return tryEach(steps, (step) => step(services.db, now, stop, services), stop);
   };
   return { name, everyMs, run };
 }
@@ -28,7 +29,16 @@ function chore(name: string, everyMs: number, ...steps: Step[]): Chore {
 /** Each is safe to run in several processes at once. */
 export const chores: Chore[] = [
   chore('close forgotten shifts', MINUTE, closeForgottenShifts),
-  chore('delete old positions', HOUR, settleSums, deleteOldPositions, deleteOldShifts),
+  { name: 'sum finished shifts', everyMs: 5 * SECOND, run: sumFinishedShifts },
+  chore(
+    'delete old positions',
+    HOUR,
+    // After a long stop, shifts may be due for all of these at once.
+    closeForgottenShifts,
+    (_db, _now, stop, services) => sumFinishedShifts(services, stop),
+    deleteOldPositions,
+    deleteOldShifts,
+  ),
   chore(
     'delete what has lapsed',
     HOUR,

@@ -1,7 +1,7 @@
 import { MAX_SHIFT_MS } from '@service-tracking/domain/shifts/limits';
 import { and, desc, eq, gt, inArray, isNull, lte } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
-import { jobSpells, shifts, SUMS_MAY_CHANGE, type jobs } from '../../persistence/schema';
+import { JOBS_CHANGED, jobSpells, shifts, type jobs } from '../../persistence/schema';
 
 type JobRow = typeof jobs.$inferSelect;
 
@@ -16,8 +16,8 @@ async function dropSumsSince(tx: Db, jobId: string, since: number): Promise<void
   const reached = and(gt(shifts.startedAt, since - MAX_SHIFT_MS), gt(shifts.endedAt, since));
   await tx
     .update(shifts)
-    .set({ sums: null })
-    .where(and(inArray(shifts.staffId, holders), reached, SUMS_MAY_CHANGE));
+    .set(JOBS_CHANGED)
+    .where(and(inArray(shifts.staffId, holders), reached));
 }
 
 /** Begins a spell, if the job differs from its last. The caller holds the job's row lock. */

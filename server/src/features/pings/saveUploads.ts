@@ -22,7 +22,8 @@ const saveRows = preparedQuery<{ staffIds: string[] }>(
      returning staff_id
    ), moved as (
      update shifts set
-       ping_count = sent.ping_count, marker = sent.marker, health = coalesce(sent.health, shifts.health)
+       ping_count = sent.ping_count, marker = sent.marker, health = coalesce(sent.health, shifts.health),
+       outdated = case when shifts.ping_count = sent.ping_count then outdated else 'everything' end
      from unnest($5::uuid[], $6::int[], ${jsonArray('$7')}, ${jsonArray('$8')})
        with ordinality as sent (id, ping_count, marker, health, place)
      where shifts.id = sent.id and shifts.staff_id in (select staff_id from unchanged)

@@ -20,7 +20,10 @@ export interface Sender {
 }
 
 /** A shift as the database had it, plus the uploads judged since. */
-export interface ShiftDraft extends Omit<ShiftRow, 'health' | 'corrections' | 'sums'> {
+export interface ShiftDraft extends Omit<
+  ShiftRow,
+  'health' | 'corrections' | 'sums' | 'sumRules' | 'outdated' | 'pingsExpired'
+> {
   /** Of the ids in these uploads, those that the shift holds. */
   knownIds: Set<string>;
   newPings: AcceptedPing[];

@@ -34,7 +34,10 @@ export async function storeEnd(
   // The last report explains a silence at the shift's end.
   const health =
     shift.health && Date.parse(shift.health.at) <= latestEnd(ended) ? shift.health : null;
-  await tx.update(shifts).set({ endedAt, endReason, health }).where(eq(shifts.id, shift.id));
+  await tx
+    .update(shifts)
+    .set({ endedAt, endReason, health, outdated: 'everything' })
+    .where(eq(shifts.id, shift.id));
   await deletePings(tx, shift.id, gt(pings.at, latestEnd(ended)));
   await announce(tx, 'technician', shift.shopId, shift.staffId);
   return ended;

@@ -1,16 +1,22 @@
 import { DAY } from '@service-tracking/domain/common/time';
 import { RETENTION_MS, SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
-import { and, eq, gt, isNotNull, lt, not, or } from 'drizzle-orm';
+import { and, eq, gt, isNotNull, isNull, lt, or, sql } from 'drizzle-orm';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database } from '../../persistence/database';
-import { pings, shifts, SUMS_MAY_CHANGE } from '../../persistence/schema';
+import { pings, shifts } from '../../persistence/schema';
 import { announce } from '../changes';
 import { deleteShifts } from './shiftRows';
 import { deletePings, pingEraser } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
 const EMPTIED = { pingCount: 0, marker: null, health: null };
+/** Sums that are still outdated by now can never be worked out, and become unknown. */
+const EXPIRED = {
+  pingsExpired: true,
+  sums: sql`case when ${shifts.outdated} = 'everything' then null else ${shifts.sums} end`,
+  outdated: null,
+};
 /** How long pings, which reads already hide, are held back for a shift whose summing fails. */
 const SUMMING_GRACE_MS = DAY;
 
@@ -26,7 +32,7 @@ export async function deleteOldPositions(
   const cutoff = now - RETENTION_MS;
   const { id, shopId, staffId, startedAt, endedAt, endReason } = shifts;
   const hasPositions = or(gt(shifts.pingCount, 0), isNotNull(shifts.health));
-  const isSettled = or(eq(shifts.pingCount, 0), not(SUMS_MAY_CHANGE));
+  const isSettled = or(isNull(shifts.outdated), eq(shifts.pingsExpired, true));
   const isOverdue = lt(startedAt, cutoff - SUMMING_GRACE_MS);
   const old = await db
     .select({ id, shopId, staffId, startedAt, endedAt, endReason })
@@ -36,6 +42,10 @@ export async function deleteOldPositions(
   const erasePings = pingEraser(db, stop);
   async function deleteFrom(shift: (typeof old)[number]): Promise<void> {
     const isAllOld = latestEnd(shift) < cutoff;
+    await db
+      .update(shifts)
+      .set(EXPIRED)
+      .where(and(eq(id, shift.id), eq(shifts.pingsExpired, false)));
     if (isAllOld) await erasePings(shift.id);
     await inTransaction(db, async (tx) => {
       await lockTechnicians(tx, shift.staffId);

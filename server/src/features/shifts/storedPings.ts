@@ -28,7 +28,7 @@ export async function movePingsBack(
     .set({ at: sql`${pings.at} - ${backMs} * interval '1 millisecond'` })
     .where(and(eq(pings.shiftId, shiftId), gte(pings.at, from)));
   const marker = advanceMarker(null, await readFixes(tx, shiftId));
-  await tx.update(shifts).set({ marker }).where(eq(shifts.id, shiftId));
+  await tx.update(shifts).set({ marker, outdated: 'everything' }).where(eq(shifts.id, shiftId));
 }
 
 /** The marker holds copies of fixes, so it is worked out again from those that remain. */

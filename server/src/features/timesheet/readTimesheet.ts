@@ -15,8 +15,8 @@ import { shifts, shops, staff } from '../../persistence/schema';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import type { Services } from '../services';
-import { shiftsVisibleTo } from '../shifts/shiftRows';
-import { currentSums, selectShifts, sumsOf, type VersionedShift } from './storedSums';
+import { shiftsVisibleTo, type ShiftRow } from '../shifts/shiftRows';
+import { sumsHold, sumsOf } from './storedSums';
 
 /** After an upgrade a month of shifts may lack their sums. The hours do not wait for those. */
 const MAX_SUMMING_MS = 5 * SECOND;
@@ -38,17 +38,20 @@ export async function readDatedShifts(
   whose: SQL | undefined,
   period: Period & { timeZone: string },
   now: number,
-): Promise<(Omit<SummedShift, 'sums'> & { row: VersionedShift })[]> {
+): Promise<(Omit<SummedShift, 'sums'> & { row: ShiftRow })[]> {
   const { from, until } = timesOf(period, period.timeZone);
-  const rows = await selectShifts(
-    db,
-    and(
-      whose,
-      gte(shifts.startedAt, Math.max(from, now - SHIFT_RETENTION_MS)),
-      // The last day's break may end on the day after.
-      lte(shifts.startedAt, until + MAX_SHIFT_MS + MAX_BREAK_MS),
-    ),
-  );
+  const rows = await db
+    .select()
+    .from(shifts)
+    .where(
+      and(
+        whose,
+        gte(shifts.startedAt, Math.max(from, now - SHIFT_RETENTION_MS)),
+        // The last day's break may end on the day after.
+        lte(shifts.startedAt, until + MAX_SHIFT_MS + MAX_BREAK_MS),
+      ),
+    )
+    .orderBy(shifts.staffId, shifts.startedAt, shifts.endedAt);
   return rows
     .map((row) => ({
       ...settleShift(row, now),
@@ -72,7 +75,7 @@ export async function readTimesheet(
   for (const shift of dated) {
     // Only a finished shift's sums are stored, so only those can be left for a later request.
     const canWait = shift.row.endedAt !== null && clock.now() - now > MAX_SUMMING_MS;
-    const sums = canWait ? currentSums(shift.row) : await sumsOf(db, shift.row, now);
+    const sums = canWait && !sumsHold(shift.row) ? null : await sumsOf(db, shift.row, now);
     summed.push({ ...shift, sums });
   }
 

@@ -4,7 +4,7 @@ import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import { rowsOf, type SummedShift } from '@service-tracking/domain/timesheet/rows';
 import type { DayShift, WorkDay, WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
-import { isForgotten } from '@service-tracking/domain/timesheet/shiftSums';
+import { isForgotten, SUM_RULES } from '@service-tracking/domain/timesheet/shiftSums';
 import { and, desc, eq, lte, type SQL } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
@@ -15,7 +15,7 @@ import type { Services } from '../services';
 import { toShift } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
 import { readDatedShifts, readStaff } from './readTimesheet';
-import { storeSums, sumsOf } from './storedSums';
+import { renewSums, sumsOf } from './storedSums';
 
 const isoOrNull = (time: number | null): string | null => (time === null ? null : toIso(time));
 
@@ -55,14 +55,14 @@ export async function readWorkDay(
   for (const shift of await readDatedShifts(db, whose, { from: day, to: day, timeZone }, now)) {
     const { row } = shift;
     const trail = latestEnd(shift) > cutoff ? await traceShift(db, row, now, cutoff) : null;
-    // Summing the very trail that is shown keeps the two alike when a release changes its rules.
     const isWhole = trail && shift.startedAt > cutoff;
-    const sums = await (isWhole ? storeSums(db, row, trail, now) : sumsOf(db, row, now));
-    const { suggestedEnd } = sums;
+    const sums = isWhole ? renewSums(row, trail).sums : await sumsOf(db, row, now);
+    const suggestedEnd = sums?.suggestedEnd;
     summed.push({ ...shift, sums });
     shown.push({
       ...toShift(row, now),
       trail,
+      byEarlierRules: Object.values(row.sumRules ?? {}).some((rules) => rules < SUM_RULES),
       resumedAt: isoOrNull(shift.resumedAt),
       forgotten: isForgotten({ ...shift, sums }, (summed[0] ?? shift).startedAt, now),
       suggestedEnd: suggestedEnd && suggestedEnd < latestEnd(shift) ? toIso(suggestedEnd) : null,

@@ -1,73 +1,60 @@
-import { isDeepStrictEqual } from 'node:util';
-import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
-import { sumShift, type ShiftSums } from '@service-tracking/domain/timesheet/shiftSums';
+import { SUM_RULES, sumShift, type ShiftSums } from '@service-tracking/domain/timesheet/shiftSums';
 import type { Trail } from '@service-tracking/domain/trails/schemas';
-import { and, eq, getTableColumns, gt, sql, type SQL } from 'drizzle-orm';
+import { and, desc, eq, getTableColumns, isNotNull, sql } from 'drizzle-orm';
 import { tryEach } from '../../common/tryEach';
-import type { Db } from '../../persistence/database';
-import { SUMS_MAY_CHANGE, shifts } from '../../persistence/schema';
+import { inTransaction, type Db } from '../../persistence/database';
+import { shifts } from '../../persistence/schema';
+import type { Services } from '../services';
 import type { ShiftRow } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
 
-/** `version` changes with any write to the row: an upload, an end, or a job's change. */
-export type VersionedShift = ShiftRow & { version: string };
+/** Whether the stored sums are the answer, even if that answer is "unknown". */
+export function sumsHold({ outdated, pingsExpired }: ShiftRow): boolean {
+  return pingsExpired || outdated === null || outdated === 'visits';
+}
 
-/** In order of technician, then of time. */
-export function selectShifts(db: Db, which: SQL | undefined): Promise<VersionedShift[]> {
-  return db
+/** Only what new facts have outdated is replaced: the rest may have been paid. */
+export function renewSums(shift: ShiftRow, trail: Trail): Pick<ShiftRow, 'sums' | 'sumRules'> {
+  const { sums, sumRules, outdated } = shift;
+  if (sumsHold(shift)) return { sums, sumRules };
+  const kept = outdated === 'time_on_site' ? shift : null;
+  const fresh = sumShift(trail);
+  return {
+    sums: { ...fresh, distanceM: kept?.sums?.distanceM ?? fresh.distanceM },
+    sumRules: { distance: kept?.sumRules?.distance ?? SUM_RULES, timeOnSite: SUM_RULES },
+  };
+}
+
+/** What is stored, or is about to be. It writes nothing. */
+export async function sumsOf(db: Db, shift: ShiftRow, now: number): Promise<ShiftSums | null> {
+  return sumsHold(shift) ? shift.sums : renewSums(shift, await traceShift(db, shift, now)).sums;
+}
+
+const IS_DUE = and(isNotNull(shifts.outdated), isNotNull(shifts.endedAt));
+
+async function storeSums({ db, clock }: Services, id: string): Promise<void> {
+  const [shift] = await db
     .select({ ...getTableColumns(shifts), version: sql<string>`xmin::text` })
     .from(shifts)
-    .where(which)
-    .orderBy(shifts.staffId, shifts.startedAt, shifts.endedAt);
+    .where(and(eq(shifts.id, id), IS_DUE));
+  if (!shift) return;
+
+  const trail = await traceShift(db, shift, clock.now());
+  await inTransaction(db, async (tx) => {
+    // Any write to the row changes its version, and leaves the shift to the next round.
+    await tx
+      .update(shifts)
+      .set({ ...renewSums(shift, trail), outdated: null })
+      .where(and(eq(shifts.id, id), sql`xmin::text = ${shift.version}`));
+  });
 }
 
-/** The stored sums, unless pings have come or the end has moved since. Pings may have gone. */
-export function currentSums({ sums, pingCount, endedAt }: VersionedShift): ShiftRow['sums'] {
-  return sums && (sums.final || (sums.pingCount >= pingCount && sums.endedAt === endedAt))
-    ? sums
-    : null;
-}
-
-/** Sums a trail of all the shift's pings. A finished shift that is unchanged since keeps them. */
-export async function storeSums(
-  db: Db,
-  shift: VersionedShift,
-  trail: Trail,
-  now: number,
-): Promise<ShiftSums> {
-  const { id, startedAt, endedAt, pingCount, version } = shift;
-  const sums = { ...sumShift(trail), endedAt, pingCount, final: startedAt < now - RETENTION_MS };
-  if ((endedAt === null && !sums.final) || isDeepStrictEqual(sums, shift.sums)) return sums;
-
-  // Final sums get no second chance, so they are stored even if the row has changed.
-  const isUnchanged = sums.final ? SUMS_MAY_CHANGE : sql`xmin::text = ${version}`;
-  await db
-    .update(shifts)
-    .set({ sums })
-    .where(and(eq(shifts.id, id), isUnchanged));
-  return sums;
-}
-
-/** Reads a shift's pings only while it is open, and once after each change. */
-export async function sumsOf(db: Db, shift: VersionedShift, now: number): Promise<ShiftSums> {
-  return currentSums(shift) ?? storeSums(db, shift, await traceShift(db, shift, now), now);
-}
-
-/** Spares the next timesheet the work, unless one has done it meanwhile. */
-export async function sumEndedShift(db: Db, id: string, now: number): Promise<void> {
-  for (const shift of await selectShifts(db, eq(shifts.id, id))) await sumsOf(db, shift, now);
-}
-
-/**
- * Brings all sums up to date, and makes those final whose pings are about to be deleted. A shift
- * for which this fails keeps its pings for a day, and after that only the sums that it had.
- */
-export async function settleSums(db: Db, now: number, stop: AbortSignal): Promise<void> {
-  async function settle(shift: VersionedShift): Promise<void> {
-    if (shift.startedAt < now - RETENTION_MS) {
-      await storeSums(db, shift, await traceShift(db, shift, now), now);
-    } else if (shift.endedAt && !currentSums(shift)) await sumEndedShift(db, shift.id, now);
-  }
-  const unsettled = and(gt(shifts.pingCount, 0), SUMS_MAY_CHANGE);
-  await tryEach(await selectShifts(db, unsettled), settle, stop);
+/** The only writer of what outlasts a finished shift's pings. */
+export async function sumFinishedShifts(services: Services, stop?: AbortSignal): Promise<void> {
+  const due = await services.db
+    .select({ id: shifts.id })
+    .from(shifts)
+    .where(IS_DUE)
+    .orderBy(desc(shifts.endedAt));
+  await tryEach(due, ({ id }) => storeSums(services, id), stop);
 }

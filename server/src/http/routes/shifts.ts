@@ -13,12 +13,10 @@ import {
 } from '@service-tracking/domain/shifts/schemas';
 import { trailSchema } from '@service-tracking/domain/trails/schemas';
 import { z } from 'zod';
-import { Failure } from '../../common/failure';
 import { receivePings } from '../../features/pings/receivePings';
 import { endShift } from '../../features/shifts/endShift';
 import { listShifts } from '../../features/shifts/listShifts';
 import { startShift } from '../../features/shifts/startShift';
-import { sumEndedShift } from '../../features/timesheet/storedSums';
 import { readTrail } from '../../features/trails/readTrail';
 import { route } from '../route';
 
@@ -44,12 +42,7 @@ export const shiftRoutes = [
     afterSignOut: true,
     body: endShiftSchema,
     reply: shiftSchema,
-    async handle({ services, caller, params, body }) {
-      const shift = await endShift(services, caller, params.id, body);
-      if (!(shift instanceof Failure))
-        await sumEndedShift(services.db, shift.id, services.clock.now());
-      return shift;
-    },
+    handle: ({ services, caller, params, body }) => endShift(services, caller, params.id, body),
   }),
   route('GET /shifts', {
     summary: "The shifts of the last 30 days: the shop's for an admin, one's own for a technician",

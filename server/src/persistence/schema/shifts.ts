@@ -2,9 +2,10 @@ import type { MarkerState } from '@service-tracking/domain/positions/marker';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { END_REASONS, type Correction } from '@service-tracking/domain/shifts/schemas';
 import type { ShiftSums } from '@service-tracking/domain/timesheet/shiftSums';
-import { isNull, sql } from 'drizzle-orm';
+import { isNotNull, isNull, sql } from 'drizzle-orm';
 import {
   bigint,
+  boolean,
   doublePrecision,
   index,
   integer,
@@ -18,13 +19,8 @@ import {
 import { staff, staffOfSameShop } from './accounts';
 import { time } from './columns';
 
-/** Sums, and the end and number of pings that they hold for. */
-interface StoredSums extends ShiftSums {
-  endedAt: number | null;
-  pingCount: number;
-  /** Set before the first ping is deleted for its age. */
-  final: boolean;
-}
+/** What new facts can outdate in a finished shift. Each takes in those before it. */
+const OUTDATED = ['visits', 'time_on_site', 'everything'] as const;
 
 /** Every upload rewrites the last three columns, so none of them may be indexed. */
 export const shifts = pgTable(
@@ -38,7 +34,12 @@ export const shifts = pgTable(
     endReason: text({ enum: END_REASONS }),
     clockSkewMs: bigint({ mode: 'number' }).notNull(),
     corrections: json().$type<Correction[]>(),
-    sums: json().$type<StoredSums>(),
+    sums: json().$type<ShiftSums>(),
+    /** The `SUM_RULES` that made them. */
+    sumRules: json().$type<{ distance: number; timeOnSite: number }>(),
+    outdated: text({ enum: OUTDATED }).default('everything'),
+    /** Set before the first ping is deleted for its age. From then on the sums never change. */
+    pingsExpired: boolean().notNull().default(false),
     pingCount: integer().notNull().default(0),
     marker: json().$type<MarkerState>(),
     health: json().$type<Technician['health']>(),
@@ -46,11 +47,15 @@ export const shifts = pgTable(
   (table) => [
     staffOfSameShop('shifts_staff', table.shopId, table.staffId),
     index('shifts_by_staff').on(table.staffId, table.startedAt),
+    index('outdated_shifts').on(table.endedAt).where(isNotNull(table.outdated)),
     uniqueIndex('one_open_shift').on(table.staffId).where(isNull(table.endedAt)),
   ],
 );
 
-export const SUMS_MAY_CHANGE = sql`(${shifts.sums} ->> 'final') is distinct from 'true'`;
+/** What to set on the shifts that a job's change reaches back into. */
+export const JOBS_CHANGED = {
+  outdated: sql`case when ${shifts.outdated} = 'everything' then 'everything' else 'time_on_site' end`,
+};
 
 /**
  * The one index finds both a duplicate and a trail, and keeps a shift's entries side by side. A

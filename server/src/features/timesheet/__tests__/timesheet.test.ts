@@ -1,4 +1,5 @@
 import { DAY, HOUR, SECOND, toIso } from '@service-tracking/domain/common/time';
+import { SUM_RULES } from '@service-tracking/domain/timesheet/shiftSums';
 import { parse } from 'csv-parse/sync';
 import { eq } from 'drizzle-orm';
 import { beforeEach, describe, expect, onTestFinished, test, vi } from 'vitest';
@@ -7,6 +8,7 @@ import { chores } from '../../../background/chores';
 import { pings, shifts } from '../../../persistence/schema';
 import * as stored from '../../shifts/storedPings';
 import * as trails from '../../trails/readTrail';
+import { sumFinishedShifts } from '../storedSums';
 import { at, JOB, track, workForgottenDay, workShift } from './workedDay';
 
 const server = await serverForFile({ chores: false });
@@ -86,6 +88,7 @@ describe('a day', () => {
 });
 
 describe('the sums', () => {
+  const UNSUMMED = { sums: null, outdated: 'everything' };
   const VISIT = [
     ['08:00', 0],
     ['08:10', 0],
@@ -108,10 +111,41 @@ describe('the sums', () => {
     expect(await rows()).toMatchObject([{ onSiteS: 3600 }]);
   });
 
+  test('by earlier rules change only with their own facts, and never by being read', async () => {
+    clock.set(at('12:00'));
+    const id = await workShift(technician, track(VISIT.slice(0, 4)), at('09:30'));
+    const readAll = async () =>
+      [await dayOf(), await admin.ok('GET', `/shifts/${id}/trail`), await rows()].at(-1);
+    await readAll();
+    expect(await storedShift(id)).toMatchObject(UNSUMMED);
+
+    await sumFinishedShifts(services);
+    const sums = { ...(await storedShift(id)).sums, distanceM: 4321 };
+    const paid = { sums, sumRules: { distance: 1, timeOnSite: 1 } };
+    await services.db
+      .update(shifts)
+      .set({ ...paid, outdated: 'visits' })
+      .where(eq(shifts.id, id));
+    expect(await readAll()).toMatchObject([{ distanceM: 4321 }]);
+    expect((await dayOf()).shifts).toMatchObject([{ byEarlierRules: true }]);
+    await sumFinishedShifts(services);
+    expect(await storedShift(id)).toMatchObject({ ...paid, outdated: null });
+
+    await admin.createJob(technician, { ...JOB, scheduledAt: toIso(at('08:15')) });
+    await sumFinishedShifts(services);
+    expect(await readAll()).toMatchObject([{ distanceM: 4321, onSiteMin: 60 }]);
+    expect((await storedShift(id)).sumRules).toEqual({ distance: 1, timeOnSite: SUM_RULES });
+
+    await technician.sendPings(id, track(VISIT.slice(3)).slice(1));
+    await sumFinishedShifts(services);
+    expect(await readAll()).toMatchObject([{ distanceM: about(10_000) }]);
+    expect((await dayOf()).shifts).toMatchObject([{ byEarlierRules: false }]);
+  });
+
   test('that 0.1.0 never stored do not hold up the hours, and precede the deletion', async () => {
     clock.set(at('12:00'));
     const id = await workShift(technician, track(VISIT), at('09:30'));
-    await services.db.update(shifts).set({ sums: null }).where(eq(shifts.id, id));
+    await services.db.update(shifts).set(UNSUMMED).where(eq(shifts.id, id));
 
     // Each look at the clock finds it 6 seconds on, as after summing many shifts.
     let now = clock.now();
@@ -130,7 +164,7 @@ describe('the sums', () => {
   test('that fail once keep their pings, unseen, for the next try', async () => {
     clock.set(at('12:00'));
     const id = await workShift(technician, track(VISIT), at('09:30'));
-    await services.db.update(shifts).set({ sums: null }).where(eq(shifts.id, id));
+    await services.db.update(shifts).set(UNSUMMED).where(eq(shifts.id, id));
     const all = await storedPings(id);
     const tracing = vi.spyOn(trails, 'traceShift').mockRejectedValue(new Error('No database'));
     onTestFinished(() => tracing.mockRestore());
@@ -148,12 +182,12 @@ describe('the sums', () => {
     expect(await rows()).toMatchObject([{ distanceM: about(10_000) }]);
   });
 
-  test('that fail for a day hold up no deletion, and the shift keeps those that it had', async () => {
-    const other = await admin.addStaff('technician');
+  test('that fail for a day hold up no deletion, and are unknown from then on', async () => {
+    const other = await admin.addStaff('technician', 'Other');
     clock.set(at('12:00'));
     const broken = await workShift(technician, track(VISIT), at('09:30'));
     const sound = await workShift(other, track(VISIT), at('09:30'));
-    await services.db.update(shifts).set({ sums: null }).where(eq(shifts.id, sound));
+    await services.db.update(shifts).set(UNSUMMED).where(eq(shifts.id, sound));
     const { traceShift } = trails;
     const tracing = vi.spyOn(trails, 'traceShift').mockImplementation(async (db, row, ...rest) => {
       if (row.id === broken) throw new Error('No trail');
@@ -169,7 +203,7 @@ describe('the sums', () => {
     expect(trimming.mock.calls.map(([, id]) => id)).not.toContain(sound);
     tracing.mockRestore();
     expect(await rows()).toMatchObject([
-      { distanceM: about(10_000) },
+      { staffId: technician.id, workedS: 5400, distanceM: null, onSiteS: null },
       { distanceM: about(10_000) },
     ]);
   });

@@ -8,7 +8,6 @@ import { chores } from './background/chores';
 import { startChores } from './background/scheduler';
 import { systemClock, type Clock } from './common/clock';
 import { LiveUpdates } from './features/live/liveUpdates';
-import { noteOutage } from './features/positions/positions';
 import type { Services } from './features/services';
 import { buildApp } from './http/app';
 import { createLog } from './log';
@@ -80,7 +79,6 @@ export async function startServer({
 
   try {
     await live.start();
-    await noteOutage(services);
     const url = await listen(app, settings);
     stopChores = startChores(services, chores);
     return { url, services, close };

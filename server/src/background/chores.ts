@@ -4,6 +4,7 @@ import { tryEach } from '../common/tryEach';
 import { deleteIdleSessions } from '../features/accounts/sessions';
 import { eraseWhatWasDeleted } from '../features/membership/erasure';
 import { sendDueMessages } from '../features/messages/worker';
+import { NOTE_ALIVE_EVERY_MS, noteAlive } from '../features/positions/outages';
 import { fillSearchText } from '../features/search/fillSearchText';
 import type { Services } from '../features/services';
 import { closeForgottenShifts } from '../features/shifts/endShift';
@@ -28,6 +29,7 @@ function chore(name: string, everyMs: number, ...steps: Step[]): Chore {
 
 /** Each is safe to run in several processes at once. */
 export const chores: Chore[] = [
+  { name: 'note that the server runs', everyMs: NOTE_ALIVE_EVERY_MS, run: noteAlive },
   chore('close forgotten shifts', MINUTE, closeForgottenShifts),
   { name: 'sum finished shifts', everyMs: 5 * SECOND, run: sumFinishedShifts },
   chore(

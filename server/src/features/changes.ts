@@ -15,9 +15,11 @@ export interface Change {
   kind: 'technician' | 'joined' | 'staff' | 'shop' | 'session' | 'job';
   shopId: string;
   id: string;
+  /** Who had a job before and after the change. No other technician hears of it. */
+  holderIds?: string[];
 }
 
-/** A NOTIFY holds 8,000 bytes, and a change takes at most 85. */
+/** A NOTIFY holds 8,000 bytes, and a change takes at most 85. A job's is longer, and goes alone. */
 const CHANGES_PER_PAYLOAD = 90;
 
 const notify = preparedQuery(
@@ -26,7 +28,9 @@ const notify = preparedQuery(
 );
 
 export function encodeChanges(changes: readonly Change[]): string[] {
-  const lines = changes.map(({ kind, shopId, id }) => `${kind} ${shopId} ${id}`);
+  const lines = changes.map(({ kind, shopId, id, holderIds = [] }) =>
+    [kind, shopId, id, ...holderIds].join(' '),
+  );
   const payloads: string[] = [];
   while (lines.length > 0) payloads.push(lines.splice(0, CHANGES_PER_PAYLOAD).join('\n'));
   return payloads;
@@ -34,17 +38,26 @@ export function encodeChanges(changes: readonly Change[]): string[] {
 
 export function decodeChanges(payload: string): Change[] {
   return payload.split('\n').map((line) => {
-    const [kind, shopId, id] = line.split(' ') as [Change['kind'], string, string];
-    return { kind, shopId, id };
+    const [kind, shopId = '', id = '', ...holderIds] = line.split(' ');
+    return { kind: kind as Change['kind'], shopId, id, ...(kind === 'job' && { holderIds }) };
   });
 }
 
 /** Reaches every server process when the transaction commits, and none if it does not. */
 export async function announce(
   tx: Db,
-  kind: Change['kind'],
+  kind: Exclude<Change['kind'], 'job'>,
   shopId: string,
   ...ids: string[]
 ): Promise<void> {
   await notify(tx, encodeChanges(ids.map((id) => ({ kind, shopId, id }))));
+}
+
+export async function announceJob(
+  tx: Db,
+  shopId: string,
+  id: string,
+  ...holderIds: string[]
+): Promise<void> {
+  await notify(tx, encodeChanges([{ kind: 'job', shopId, id, holderIds }]));
 }

@@ -4,7 +4,6 @@ export interface ChannelListener {
   onMessage: (payload: string) => void;
   /** Listening was cut off, so messages may be missed until it is back. */
   onInterrupted: () => void;
-  onResumed: () => void;
 }
 
 /** What PostgreSQL and the embedded database have in common. */

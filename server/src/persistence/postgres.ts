@@ -76,7 +76,6 @@ export async function openPostgres(connectionString: string, log: Logger): Promi
     while (!closing.signal.aborted && !listening) {
       await sleep(RELISTEN_DELAY_MS, null, { signal: closing.signal })
         .then(() => listen(channel, listener))
-        .then(listener.onResumed)
         .catch((err: unknown) => log.debug({ err }, 'Cannot listen for changes yet'));
     }
   }

@@ -6,7 +6,7 @@ import { inTransaction } from '../../persistence/database';
 import { jobs } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { refuseExpiredPlan } from '../billing/plans';
-import { announce } from '../changes';
+import { announceJob } from '../changes';
 import { recordChange } from '../jobHistory/recordChange';
 import type { Services } from '../services';
 import { noteJobsChanged } from '../shifts/technicianLock';
@@ -47,7 +47,7 @@ export function createJob(
       .returning();
     if (created) await recordChange(tx, created, caller.staffId, now);
     await noteJobsChanged(tx, request.assigneeId);
-    await announce(tx, 'job', shopId, request.id);
+    await announceJob(tx, shopId, request.id, request.assigneeId);
     const job = await readJob(tx, caller, request.id);
     if (job instanceof Failure) return ID_TAKEN;
     await savePlaceOfCustomer(tx, job);

@@ -3,7 +3,7 @@ import { and, desc, eq, isNull, ne, notExists, or } from 'drizzle-orm';
 import { Failure, fieldFailure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { customers, jobs, tickets } from '../../persistence/schema';
-import { announce } from '../changes';
+import { announceJob } from '../changes';
 import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
 import { noteJobsChanged } from '../shifts/technicianLock';
 
@@ -79,6 +79,6 @@ export async function handOverJobs(
     await takePlaceFromCustomer(tx, { ...job, customerId: ticket.customerId });
     await savePlaceOfCustomer(tx, job);
     await noteJobsChanged(tx, job.assigneeId);
-    await announce(tx, 'job', ticket.shopId, job.id);
+    await announceJob(tx, ticket.shopId, job.id, job.assigneeId);
   }
 }

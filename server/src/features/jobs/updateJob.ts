@@ -7,7 +7,7 @@ import { conflict, Failure, type Outcome } from '../../common/failure';
 import { inTransaction } from '../../persistence/database';
 import { jobs } from '../../persistence/schema';
 import { WRONG_ROLE, type Caller } from '../access/caller';
-import { announce } from '../changes';
+import { announceJob } from '../changes';
 import { recordChange, recordMove } from '../jobHistory/recordChange';
 import type { Services } from '../services';
 import { noteJobsChanged } from '../shifts/technicianLock';
@@ -108,7 +108,7 @@ export function updateJob(
     if (Object.keys(changes).some((field) => field !== 'status'))
       await savePlaceOfCustomer(tx, updated);
     await noteJobsChanged(tx, job.assigneeId, updated.assigneeId);
-    await announce(tx, 'job', shopId, id);
+    await announceJob(tx, shopId, id, job.assigneeId, updated.assigneeId);
     return readJob(tx, caller, id);
   });
 }

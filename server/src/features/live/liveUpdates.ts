@@ -4,7 +4,6 @@ import { Failure, tooFast } from '../../common/failure';
 import type { Connection } from '../../persistence/connection';
 import { callerOfSession, type Caller } from '../access/caller';
 import { CHANGES_CHANNEL, decodeChanges } from '../changes';
-import { noteOutageSince } from '../positions/positions';
 import type { Services } from '../services';
 import { broadcast, ShopFeed, type Watcher } from './shopFeed';
 
@@ -23,15 +22,10 @@ export class LiveUpdates {
   ) {}
 
   async start(): Promise<void> {
-    let lostAt = '';
     await this.connection.listen(CHANGES_CHANNEL, {
       onMessage: (payload) => this.dispatch(payload),
-      onInterrupted: () => {
-        lostAt = toIso(this.services.clock.now());
-        // A stream that may have missed something must not look alive.
-        this.closeAll();
-      },
-      onResumed: () => noteOutageSince(this.services, lostAt),
+      // A stream that may have missed something must not look alive.
+      onInterrupted: () => this.closeAll(),
     });
     this.heartbeat = setInterval(() => this.beat(), HEARTBEAT_INTERVAL_MS);
   }

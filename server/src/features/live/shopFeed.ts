@@ -46,9 +46,13 @@ export class ShopFeed {
     this.needSnapshot.delete(watcher);
   }
 
-  note({ kind, id }: Change): void {
+  note({ kind, id, holderIds }: Change): void {
     if (kind === 'technician') return void this.changedStaffIds.add(id);
-    if (kind === 'job') return broadcast(this.watchers, 'job', { id });
+    if (kind === 'job') {
+      const mayHear = ({ caller }: Watcher): boolean =>
+        caller.role !== 'technician' || !!holderIds?.includes(caller.staffId);
+      return broadcast([...this.watchers].filter(mayHear), 'job', { id });
+    }
     const isOfStaff = kind === 'joined' || kind === 'staff';
     if (kind !== 'session') broadcast(this.watchers, 'shop', {});
     for (const watcher of this.watchers) {

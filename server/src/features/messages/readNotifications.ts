@@ -1,5 +1,5 @@
 import type { Notification } from '@service-tracking/domain/messages/schemas';
-import { and, eq, getTableColumns } from 'drizzle-orm';
+import { and, eq, getTableColumns, sql } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { notifications } from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
@@ -8,9 +8,15 @@ import type { TicketOfShop } from './queueMessages';
 
 /** Earliest first. */
 export function readNotifications(db: Db, ticket: TicketOfShop): Promise<Notification[]> {
-  const { position, shopId, subject, at, nextAttemptAt, ...shown } = getTableColumns(notifications);
+  const { position, shopId, staffId, episode, subject, at, nextAttemptAt, ...shown } =
+    getTableColumns(notifications);
   return db
-    .select({ ...shown, at: iso(at), nextAttemptAt: iso(nextAttemptAt) })
+    .select({
+      ...shown,
+      ticketId: sql<string>`${shown.ticketId}`,
+      at: iso(at),
+      nextAttemptAt: iso(nextAttemptAt),
+    })
     .from(notifications)
     .where(and(eq(shopId, ticket.shopId), eq(shown.ticketId, ticket.id)))
     .orderBy(position);

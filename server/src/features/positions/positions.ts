@@ -1,6 +1,6 @@
 import { toIso } from '@service-tracking/domain/common/time';
 import type { MarkerState } from '@service-tracking/domain/positions/marker';
-import { ageMs, CATCH_UP_MS } from '@service-tracking/domain/positions/presence';
+import { CATCH_UP_MS } from '@service-tracking/domain/positions/presence';
 import {
   NOWHERE,
   type Positions,
@@ -12,6 +12,7 @@ import { sharedByKey } from '../../common/inGroups';
 import { preparedQuery } from '../../persistence/database';
 import { perServer, type Services } from '../services';
 import { toShift } from '../shifts/shiftRows';
+import { lastOutage } from './outages';
 
 interface TechnicianRow
   extends ShiftSpan, Pick<Technician, 'staffId' | 'displayName' | 'health' | 'revision'> {
@@ -73,33 +74,17 @@ function toTechnician(row: TechnicianRow, now: number): Technician {
   };
 }
 
-const selectLastReport = preparedQuery<{ at: string | null }>(
-  'select_last_report',
-  `select max(health ->> 'at') as at from shifts where ended_at is null`,
-);
-
-const latest = perServer((): { outage?: Positions['outage'] } => ({}));
-
-/** The server is back, after a time in which it could store no ping. */
-export function noteOutageSince(services: Services, from: string): void {
-  const now = services.clock.now();
-  if (ageMs(from, now) > CATCH_UP_MS) latest(services).outage = { from, to: toIso(now) };
-}
-
-/** Before the first request: notes for how long no process has heard a phone. */
-export async function noteOutage(services: Services): Promise<void> {
-  const from = (await selectLastReport(services.db))[0]?.at;
-  if (from) noteOutageSince(services, from);
-}
-
 async function readShop(services: Services, shopId: string): Promise<Positions> {
   const rows = await selectAll(services.db, shopId);
+  const outage = await lastOutage(services);
   const now = services.clock.now();
-  const { outage } = latest(services);
   return {
     serverTime: toIso(now),
     technicians: rows.map((row) => toTechnician(row, now)),
-    ...(outage && ageMs(outage.to, now) < CATCH_UP_MS && { outage }),
+    ...(outage &&
+      now < outage.to + CATCH_UP_MS && {
+        outage: { from: toIso(outage.from), to: toIso(outage.to) },
+      }),
   };
 }
 

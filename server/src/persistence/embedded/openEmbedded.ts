@@ -101,7 +101,6 @@ export async function openEmbedded(
         listeningThread = thread;
         watchThread();
         log.info('The embedded database is open again');
-        for (const { listener } of subscriptions) listener.onResumed();
         return;
       } catch (error) {
         log.error({ err: error }, 'Could not reopen the embedded database');

@@ -1,4 +1,5 @@
 import { ROLES } from '@service-tracking/domain/accounts/schemas';
+import { CHANNELS } from '@service-tracking/domain/messages/schemas';
 import { sql } from 'drizzle-orm';
 import { boolean, index, integer, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { ofSameShop, time } from './columns';
@@ -32,6 +33,8 @@ export const staff = pgTable(
     /** What `worksInField` says of them. Whatever is about jobs, shifts or the map asks this. */
     inField: boolean().notNull().default(false),
     active: boolean().notNull().default(true),
+    /** How an admin wants to hear of overdue jobs and silent phones, if at all. */
+    alertChannel: text({ enum: CHANNELS }),
     /** They deleted their account, and their shifts are not all gone yet. */
     erasing: boolean().notNull().default(false),
   },

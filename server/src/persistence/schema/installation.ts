@@ -7,6 +7,11 @@ export const installation = pgTable('installation', {
   keyFingerprint: text().notNull(),
   /** Outlasts that shop, so that deleting it does not offer the first place to a stranger. */
   hasHadShop: boolean().notNull().default(false),
+  /** When a server process last wrote that it was running. */
+  aliveAt: time(),
+  /** The latest outage: a long time in which none did. */
+  outageFrom: time(),
+  outageTo: time(),
 });
 
 /** Counted here and not in memory, so that a limit holds across processes and restarts. */

@@ -1,17 +1,21 @@
 import { CHANNELS, NOTIFICATION_STATES } from '@service-tracking/domain/messages/schemas';
 import { isNotNull } from 'drizzle-orm';
-import { bigint, boolean, index, integer, pgTable, text, uuid } from 'drizzle-orm/pg-core';
+import { bigint, boolean, index, integer, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
+import { staffOfSameShop } from './accounts';
 import { time } from './columns';
 import { ticketOfSameShop } from './tickets';
 
-/** Each ticket's messages to its customer, and the queue from which they are sent. */
+/** A ticket's messages to its customer, alerts to admins, and the queue from which both are sent. */
 export const notifications = pgTable(
   'notifications',
   {
     id: uuid().primaryKey().defaultRandom(),
     position: bigint({ mode: 'number' }).generatedAlwaysAsIdentity(),
     shopId: uuid().notNull(),
-    ticketId: uuid().notNull(),
+    ticketId: uuid(),
+    /** An alert has these two in place of a ticket: whom it is for, and what it tells of. */
+    staffId: uuid(),
+    episode: text(),
     channel: text({ enum: CHANNELS }).notNull(),
     to: text().notNull(),
     subject: text().notNull(),
@@ -26,6 +30,8 @@ export const notifications = pgTable(
   },
   (table) => [
     ticketOfSameShop('notifications_ticket', table.shopId, table.ticketId),
+    staffOfSameShop('notifications_staff', table.shopId, table.staffId),
+    unique('one_alert_per_episode').on(table.staffId, table.episode),
     index('notifications_by_ticket').on(table.shopId, table.ticketId),
     index('queued_notifications')
       .on(table.channel, table.nextAttemptAt)

@@ -3,7 +3,7 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
 import { PLACE, type TestMember } from '../../../__tests__/support/testClient';
 import { serverForFile } from '../../../__tests__/support/testServer';
-import { announce, decodeChanges, encodeChanges } from '../../changes';
+import { announce, announceJob, decodeChanges, encodeChanges } from '../../changes';
 import { MAX_STREAMS_PER_USER } from '../liveUpdates';
 
 const server = await serverForFile();
@@ -14,7 +14,7 @@ const bystander = await server.createShop();
 async function openStream(member: TestMember, path?: string) {
   const probe = await bystander.openStream('/jobs/stream');
   const id = randomUUID();
-  await announce(db, 'job', bystander.session.shop.id, id);
+  await announceJob(db, bystander.session.shop.id, id);
   await probe.next('job', { id });
   probe.close();
   return member.openStream(path);
@@ -88,6 +88,20 @@ test('the job stream tells of jobs, and never of positions', async () => {
   await stream.next('job', { id });
   const names = stream.events.map(({ name }) => name);
   expect(new Set(names)).toEqual(new Set(['heartbeat', 'job']));
+});
+
+test('a technician hears of a job that comes or goes, and of nobody else’s', async () => {
+  const { admin, technician } = await server.createTeam();
+  const colleague = await admin.addStaff('technician');
+  const stream = await openStream(technician, '/jobs/stream');
+  await admin.createJob(colleague);
+  const taken = await admin.createJob(technician);
+  await admin.ok('PATCH', `/jobs/${taken.id}`, { assigneeId: colleague.id });
+  await admin.ok('PATCH', `/jobs/${taken.id}`, { title: 'No longer theirs' });
+  const last = await admin.createJob(technician);
+  await stream.next('job', { id: last.id });
+  const heard = stream.events.filter(({ name }) => name === 'job').map(({ data }) => data.id);
+  expect(heard).toEqual([taken.id, taken.id, last.id]);
 });
 
 test('everyone hears when the settings or the staff change, their own role included', async () => {

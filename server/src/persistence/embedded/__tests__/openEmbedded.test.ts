@@ -16,7 +16,7 @@ let database, dataDir, connection, logged;
 const log = pino({}, { write: (line) => logged.push(JSON.parse(line).msg) });
 const open = (timings = {}) => openEmbedded(dataDir, log, timings);
 const rows = async (query) => (await connection.pool.query(query)).rows;
-const newListener = () => ({ onMessage: vi.fn(), onInterrupted: vi.fn(), onResumed: vi.fn() });
+const newListener = () => ({ onMessage: vi.fn(), onInterrupted: vi.fn() });
 
 beforeEach(async () => {
   database = await createEmbeddedDatabase('blank');
@@ -142,7 +142,6 @@ describe('a thread that fails', () => {
 
   async function expectRecovery() {
     await vi.waitUntil(connection.isListening, PATIENT);
-    expect(listener.onResumed).toHaveBeenCalledOnce();
     await rows("notify news, 'back'");
     expect(listener.onMessage.mock.calls).toEqual([['back']]);
     expect(await rows('select n from kept')).toEqual([{ n: 7 }]);

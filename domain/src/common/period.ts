@@ -27,11 +27,22 @@ export function daysOf(period: Period): string[] {
   return Array.from({ length: lengthOf(period) }, (_, index) => addDays(period.from, index));
 }
 
-/** Weeks begin on Monday, so that everyone in a shop means the same week. */
-export function periodAround(day: string, unit: PeriodUnit): Period {
+/** In the order of `Date.getDay`. */
+export const WEEKDAYS = [
+  'sunday',
+  'monday',
+  'tuesday',
+  'wednesday',
+  'thursday',
+  'friday',
+  'saturday',
+] as const;
+export type Weekday = (typeof WEEKDAYS)[number];
+
+export function periodAround(day: string, unit: PeriodUnit, weekStart: Weekday = 'monday'): Period {
   if (unit === 'day') return { from: day, to: day };
   if (unit === 'week') {
-    const from = addDays(day, -((new Date(day).getUTCDay() + 6) % 7));
+    const from = addDays(day, -((new Date(day).getUTCDay() + 7 - WEEKDAYS.indexOf(weekStart)) % 7));
     return { from, to: addDays(from, 6) };
   }
   const firstOfMonth = (within: string): string => `${within.slice(0, 8)}01`;

@@ -12,6 +12,9 @@ export const SHIFT_RETENTION_MS = (366 + 31) * DAY;
 /** A longer break reads as the end of the day, until a shift on the same date resumes it. */
 export const MAX_BREAK_MS = 4 * HOUR;
 
+/** Records that disagree by less than this need nobody's attention. */
+export const SLACK_MS = 10 * MINUTE;
+
 /** A smaller difference between the clocks may be no more than the request's travel time. */
 export const CLOCK_TOLERANCE_MS = 60 * SECOND;
 

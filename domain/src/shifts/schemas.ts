@@ -18,12 +18,16 @@ export const shiftSchema = z.object({
 });
 export type Shift = z.infer<typeof shiftSchema>;
 
-/** Who set a shift's end by hand, and when. `was` is null if the shift was still open. */
+/** Who changed a shift's end, and when. `was` is null if the shift was still open. */
 export interface Correction {
   staffId: string;
   at: number;
   was: number | null;
   endedAt: number;
+  /** How far the phone had reported by then. Whoever made the change knew of nothing later. */
+  knownUntil?: number;
+  /** It is the phone's own clock-out, which came after the server had ended the shift. */
+  byPhone?: boolean;
 }
 
 export const sentAtSchema = instant

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { freeText, instant, latitude, longitude, requiredText, uuid } from '../common/fields';
-
+import { WEEKDAYS } from '../common/period';
 import { emailTemplateSchema, smsTemplateSchema } from '../messages/templates';
 import { DISTANCE_UNITS } from './distanceUnit';
 import { shopLocaleSchema } from './locale';
@@ -9,8 +9,9 @@ import { PLANS } from './plan';
 export const shopName = requiredText(120);
 
 const distanceUnit = z.enum(DISTANCE_UNITS, 'Use km or mi');
+const weekStart = z.enum(WEEKDAYS, 'Use a day of the week, such as monday');
 
-/** What every screen needs to know of the shop. A phone's stored copy may lack the last three. */
+/** What every screen needs to know of the shop. A phone's stored copy may lack the last four. */
 export const shopSummarySchema = z.object({
   id: uuid,
   name: z.string(),
@@ -18,6 +19,7 @@ export const shopSummarySchema = z.object({
   timeZone: z.string(),
   currency: z.string(),
   distanceUnit: distanceUnit.default('km'),
+  weekStart: weekStart.default('monday'),
   lat: latitude.nullable().default(null),
   lng: longitude.nullable().default(null),
 });
@@ -47,6 +49,7 @@ export const shopDetailsSchema = z.object({
   address: freeText(300),
   ...shopLocaleSchema.shape,
   distanceUnit,
+  weekStart,
 });
 
 export const shopTemplatesSchema = z.object({

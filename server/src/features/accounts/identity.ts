@@ -15,11 +15,11 @@ export const staffColumns = {
 };
 
 export async function readIdentity(db: Db, staffId: string): Outcome<Identity> {
-  const { id, name, country, timeZone, currency, distanceUnit, lat, lng } = shops;
+  const { id, name, country, timeZone, currency, distanceUnit, weekStart, lat, lng } = shops;
   const [identity] = await db
     .select({
       staff: staffColumns,
-      shop: { id, name, country, timeZone, currency, distanceUnit, lat, lng },
+      shop: { id, name, country, timeZone, currency, distanceUnit, weekStart, lat, lng },
       email: users.email,
     })
     .from(staff)

@@ -1,13 +1,15 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
-import { readPing } from '@service-tracking/domain/pings/checks';
+import { isAccepted, readPing } from '@service-tracking/domain/pings/checks';
 import type { PingReceipt, PingUpload } from '@service-tracking/domain/pings/schemas';
+import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
 import { eq, sql } from 'drizzle-orm';
 import { Failure, notFound, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
-import { inTransaction, isDatabaseAway, type Db } from '../../persistence/database';
+import { inTransaction, isDatabaseAway, type Database, type Db } from '../../persistence/database';
 import { shifts, staff } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { perServer, type Services } from '../services';
+import { noteWorkedOn } from '../shifts/endShift';
 import { lockTechnicians } from '../shifts/technicianLock';
 import { judgeUpload } from './judgeUpload';
 import { readShifts } from './readShifts';
@@ -74,6 +76,25 @@ async function withEndedBy(db: Db, receipt: PingReceipt): Promise<PingReceipt> {
   return { ...receipt, endedBy: corrector?.name };
 }
 
+/** Pings that are refused for lying after an end made elsewhere still show that work went on. */
+async function noteRefusedWork(
+  db: Database,
+  upload: Upload,
+  { results }: PingReceipt,
+): Promise<void> {
+  const { request, staffId, verdicts, receivedAt } = upload;
+  const refused = verdicts.filter((_, index) => results[index]?.reason === 'after_shift');
+  if (refused.length === 0) return;
+  const newest = Math.max(...refused.filter(isAccepted).map(({ at }) => at));
+  await inTransaction(db, async (tx) => {
+    await lockTechnicians(tx, staffId);
+    const [shift] = await tx.select().from(shifts).where(eq(shifts.id, request.shiftId));
+    if (!shift) return;
+    const skewMs = clockSkewMs(request.sentAt, receivedAt);
+    await noteWorkedOn(tx, shift, newest + clockCorrectionMs(skewMs, shift.clockSkewMs));
+  });
+}
+
 /** Resolves after the commit: a receipt means that the pings are on disk. */
 export async function receivePings(
   services: Services,
@@ -81,8 +102,12 @@ export async function receivePings(
   request: PingUpload,
 ): Outcome<PingReceipt> {
   const verdicts = request.pings.map(readPing);
-  const receivedAt = services.clock.now();
-  const receipt = await groupCommit(services)({ request, staffId, receivedAt, verdicts });
-  const wasCorrected = !(receipt instanceof Failure) && receipt.shift.endReason === 'corrected';
-  return wasCorrected ? withEndedBy(services.db, receipt) : receipt;
+  const upload = { request, staffId, receivedAt: services.clock.now(), verdicts };
+  const receipt = await groupCommit(services)(upload);
+  if (receipt instanceof Failure) return receipt;
+  const { endReason } = receipt.shift;
+  if (endReason === 'corrected' || endReason === 'superseded') {
+    await noteRefusedWork(services.db, upload, receipt);
+  }
+  return endReason === 'corrected' ? withEndedBy(services.db, receipt) : receipt;
 }

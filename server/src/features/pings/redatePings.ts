@@ -1,8 +1,10 @@
 import { checkPing, isAccepted } from '@service-tracking/domain/pings/checks';
 import { isAhead } from '@service-tracking/domain/positions/marker';
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
+import { MAX_AHEAD_MS } from '@service-tracking/domain/shifts/limits';
+import { eq } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
-import { beginsInFuture, moveShiftBack } from '../shifts/futureShift';
+import { shifts } from '../../persistence/schema';
 import { movePingsBack, readFixes } from '../shifts/storedPings';
 import { readShifts } from './readShifts';
 import type { Upload, UploadWithShift } from './upload';
@@ -14,18 +16,16 @@ import type { Upload, UploadWithShift } from './upload';
  */
 async function redate(tx: Db, { upload, shift }: UploadWithShift): Promise<void> {
   if (!shift) return;
+  await tx.update(shifts).set({ clockUnsure: true }).where(eq(shifts.id, shift.id));
   const { request, verdicts, receivedAt: now } = upload;
   const correctionMs = clockCorrectionMs(clockSkewMs(request.sentAt, now), shift.clockSkewMs);
-  const movesWhole = beginsInFuture(shift, now);
-  const span = movesWhole ? { ...shift, startedAt: 0, endedAt: Infinity } : shift;
   const trueTimes = verdicts
     .filter(isAccepted)
     .filter(({ id }) => !shift.knownIds.has(id))
-    .map((ping) => checkPing(ping, { now, correctionMs, shift: span }))
+    .map((ping) => checkPing(ping, { now, correctionMs, shift }))
     .filter(isAccepted)
     .map(({ at }) => at);
   if (trueTimes.length === 0) return;
-  if (movesWhole) return void (await moveShiftBack(tx, shift, Math.min(...trueTimes)));
 
   const times = (await readFixes(tx, shift.id)).map(({ at }) => at);
   const newest = times.at(-1) ?? now;
@@ -47,5 +47,5 @@ export async function redateFuturePings(tx: Db, uploads: Upload[]): Promise<void
 export function hasFuturePings({ upload, shift }: UploadWithShift): boolean {
   if (!shift) return false;
   const now = upload.receivedAt;
-  return beginsInFuture(shift, now) || (!!shift.marker && isAhead(shift.marker, now));
+  return shift.startedAt > now + MAX_AHEAD_MS || (!!shift.marker && isAhead(shift.marker, now));
 }

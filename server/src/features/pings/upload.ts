@@ -20,9 +20,17 @@ export interface Sender {
 }
 
 /** A shift as the database had it, plus the uploads judged since. */
-export interface ShiftDraft extends Omit<
+export interface ShiftDraft extends Pick<
   ShiftRow,
-  'health' | 'corrections' | 'sums' | 'sumRules' | 'outdated' | 'pingsExpired'
+  | 'id'
+  | 'shopId'
+  | 'staffId'
+  | 'startedAt'
+  | 'endedAt'
+  | 'endReason'
+  | 'clockSkewMs'
+  | 'pingCount'
+  | 'marker'
 > {
   /** Of the ids in these uploads, those that the shift holds. */
   knownIds: Set<string>;

@@ -29,13 +29,13 @@ const selectTechnicians = (filter: string): string => `
     coalesce(latest.marker, (
       select marker from shifts
       where shifts.staff_id = staff.id and marker is not null
-      order by started_at desc limit 1
+      order by ended_at desc, started_at desc limit 1
     )) as marker
   from staff
   left join technician_locks on technician_locks.staff_id = staff.id
   left join lateral (
     select id, started_at, ended_at, end_reason, health, marker from shifts
-    where shifts.staff_id = staff.id order by started_at desc, ended_at desc limit 1
+    where shifts.staff_id = staff.id order by ended_at desc, started_at desc limit 1
   ) as latest on true
   where staff.shop_id = $1 and in_field ${filter}`;
 

@@ -1,5 +1,10 @@
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
-import { MAX_AHEAD_MS, MAX_SHIFT_MS } from '@service-tracking/domain/shifts/limits';
+import {
+  CLOCK_TOLERANCE_MS,
+  MAX_AHEAD_MS,
+  MAX_SHIFT_MS,
+  SLACK_MS,
+} from '@service-tracking/domain/shifts/limits';
 import type {
   Correction,
   EndReason,
@@ -7,7 +12,7 @@ import type {
   Shift,
 } from '@service-tracking/domain/shifts/schemas';
 import { endShiftAt, latestEnd, settleShift } from '@service-tracking/domain/shifts/span';
-import { and, eq, gt, isNull, lte } from 'drizzle-orm';
+import { and, desc, eq, gt, isNull, lte } from 'drizzle-orm';
 import { invalidField, notFound, type Outcome } from '../../common/failure';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database, type Db } from '../../persistence/database';
@@ -15,9 +20,8 @@ import { pings, shifts } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { announce } from '../changes';
 import type { Services } from '../services';
-import { beginsInFuture, moveShiftBack } from './futureShift';
-import { shiftsVisibleTo, toShift, type ShiftRow } from './shiftRows';
-import { deletePings } from './storedPings';
+import { findOpenShift, shiftsVisibleTo, toShift, type ShiftRow } from './shiftRows';
+import { deletePings, lastPingAt } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
 /** Every ending goes through here, under the technician's lock. Nothing from after it is kept. */
@@ -43,28 +47,70 @@ export async function storeEnd(
   return ended;
 }
 
+/** Such an end only stands in for the phone's own. */
+const SERVER_END_REASONS: (EndReason | null)[] = ['time_limit', 'superseded', 'role_changed'];
+
 const BEFORE_START = invalidField(
   'end_before_start',
   'endedAt',
   'A shift cannot end before it began',
 );
 
-/** An end that is set by hand, of which both the admins and the technician see who set it. */
-async function correctEnd(
+/** Stores an end, and with it who made the change, unless it is an ordinary clock-out. */
+async function recordEnd(
   tx: Db,
   shift: ShiftRow,
   time: number,
+  reason: EndReason,
   by: Pick<Correction, 'staffId' | 'at'>,
 ): Promise<ShiftRow> {
-  const was = settleShift(shift, by.at).endedAt;
-  // A break that began earlier than the phone said is still a break.
-  const reason = shift.endReason === 'break' ? 'break' : 'corrected';
-  const ended = await storeEnd(tx, shift, time, reason);
-  if (ended.endedAt === was) return ended;
+  const { endedAt: was, endReason: wasReason } = settleShift(shift, by.at);
+  const wasGiven = was !== null && !SERVER_END_REASONS.includes(wasReason);
+  const isByHand = reason === 'corrected';
+  // A phone that repeats its end works the time out again, to within a few seconds.
+  if (wasGiven && !isByHand && was - time < CLOCK_TOLERANCE_MS) return shift;
 
-  const corrections = [...(shift.corrections ?? []), { ...by, was, endedAt: latestEnd(ended) }];
+  const knownUntil = wasGiven ? was : await lastPingAt(tx, shift);
+  // A break that began earlier than the phone said is still a break.
+  const ended = await storeEnd(tx, shift, time, wasReason === 'break' ? 'break' : reason);
+  const byPhone = !isByHand && !wasGiven && knownUntil - time < SLACK_MS;
+  // A shift that was already over when it arrived had only been waiting for its end.
+  const wasShown = was !== null && was > (shift.receivedAt ?? 0);
+  if (ended.endedAt === was || (byPhone && !wasShown)) return ended;
+
+  const correction = { ...by, was, endedAt: latestEnd(ended), knownUntil, byPhone };
+  const corrections = [...(shift.corrections ?? []), correction];
   await tx.update(shifts).set({ corrections }).where(eq(shifts.id, shift.id));
   return ended;
+}
+
+/** Keeps how long a phone went on after its shift's end. The technician must be locked. */
+export async function noteWorkedOn(tx: Db, shift: ShiftRow, until: number): Promise<void> {
+  const known = (shift.corrections ?? []).map(({ knownUntil, was }) => knownUntil ?? was ?? 0);
+  // A phone takes a moment to hear of the end. After a change of phones, that moment is work.
+  const slackMs = shift.endReason === 'superseded' ? 0 : SLACK_MS;
+  if (until < Math.max(latestEnd(shift), ...known) + slackMs) return;
+  const workedUntil = Math.min(
+    Math.max(until, shift.workedUntil ?? 0),
+    shift.startedAt + MAX_SHIFT_MS,
+  );
+  await tx.update(shifts).set({ workedUntil }).where(eq(shifts.id, shift.id));
+}
+
+/**
+ * A spare phone's late start takes over from the shift that is running. When its end shows that the
+ * other phone outlasted it, that one goes on, unless it has heard of the takeover and stopped.
+ */
+async function handBack(tx: Db, ended: ShiftRow): Promise<void> {
+  const [last] = await tx
+    .select()
+    .from(shifts)
+    .where(eq(shifts.staffId, ended.staffId))
+    .orderBy(desc(shifts.endedAt))
+    .limit(1);
+  if (last?.endReason !== 'superseded' || last.workedUntil !== null) return;
+  if (latestEnd(last) <= latestEnd(ended)) return;
+  await tx.update(shifts).set({ endedAt: null, endReason: null }).where(eq(shifts.id, last.id));
 }
 
 export function endShift(
@@ -87,14 +133,25 @@ export function endShift(
     const claimed = Date.parse(request.endedAt) + correctionMs;
     // An impossible time must not keep someone on shift who asked to stop.
     const endedAt = claimed > now + (isByHand ? 0 : MAX_AHEAD_MS) ? now : claimed;
-    if (!isByHand && beginsInFuture(shift, now)) {
-      shift.startedAt = await moveShiftBack(tx, shift, endedAt);
+    const by = { staffId: caller.staffId, at: now };
+    if (isByHand) {
+      // A slip of the hand must not erase a whole shift.
+      if (claimed < shift.startedAt) return BEFORE_START;
+      return toShift(await recordEnd(tx, shift, endedAt, 'corrected', by), now);
     }
-    if (!isByHand) return toShift(await storeEnd(tx, shift, endedAt, request.reason), now);
 
-    // A slip of the hand must not erase a whole shift.
-    if (claimed < shift.startedAt) return BEFORE_START;
-    return toShift(await correctEnd(tx, shift, endedAt, { staffId: caller.staffId, at: now }), now);
+    // Records that lie in the future show that the server's clock was put back. They stay.
+    const recordedUntil = await lastPingAt(tx, shift);
+    const wasPutBack = recordedUntil > now + MAX_AHEAD_MS;
+    if (wasPutBack || request.clockUnsure) {
+      await tx.update(shifts).set({ clockUnsure: true }).where(isWanted);
+    }
+    const time = wasPutBack ? (shift.endedAt ?? recordedUntil) : endedAt;
+    const ended = await recordEnd(tx, shift, time, request.reason, by);
+    // A phone that lay switched off reaches the time limit too, so that shows no work.
+    if (request.reason !== 'time_limit') await noteWorkedOn(tx, shift, endedAt);
+    if (shift.endedAt === null) await handBack(tx, ended);
+    return toShift(ended, now);
   });
 }
 
@@ -105,10 +162,7 @@ export async function endOpenShift(
   now: number,
 ): Promise<void> {
   await lockTechnicians(tx, staffId);
-  const [open] = await tx
-    .select()
-    .from(shifts)
-    .where(and(eq(shifts.staffId, staffId), isNull(shifts.endedAt)));
+  const open = await findOpenShift(tx, staffId);
   if (open) await storeEnd(tx, open, now, reason);
 }
 

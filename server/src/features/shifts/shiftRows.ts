@@ -1,7 +1,7 @@
 import { toIso } from '@service-tracking/domain/common/time';
 import type { Shift } from '@service-tracking/domain/shifts/schemas';
 import { settleShift, type ShiftSpan } from '@service-tracking/domain/shifts/span';
-import { and, eq, inArray, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, isNull, type SQL } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { pings, shifts } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
@@ -17,6 +17,11 @@ export function toShift(row: ShiftSpan & Pick<Shift, 'id' | 'staffId'>, now: num
     endedAt: endedAt === null ? null : toIso(endedAt),
     endReason,
   };
+}
+
+export async function findOpenShift(db: Db, staffId: string): Promise<ShiftRow | undefined> {
+  const isOpen = and(eq(shifts.staffId, staffId), isNull(shifts.endedAt));
+  return (await db.select().from(shifts).where(isOpen))[0];
 }
 
 /** An admin sees the whole shop's shifts, and anyone else their own. */

@@ -1,16 +1,18 @@
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
 import { MAX_AHEAD_MS, RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { Shift, StartShiftRequest } from '@service-tracking/domain/shifts/schemas';
-import { endShiftAt, type ShiftSpan } from '@service-tracking/domain/shifts/span';
-import { and, eq, gt, isNull, lte, or } from 'drizzle-orm';
+import { endShiftAt, settleShift, type ShiftSpan } from '@service-tracking/domain/shifts/span';
+import { and, eq, gt, isNull, min, or } from 'drizzle-orm';
 import { ID_TAKEN, invalidField, type Failure, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shifts, staff } from '../../persistence/schema';
+import { shopOf } from '../../persistence/shopOf';
 import { WRONG_ROLE, type Caller } from '../access/caller';
 import { announce } from '../changes';
 import type { Services } from '../services';
 import { storeEnd } from './endShift';
-import { toShift } from './shiftRows';
+import { findOpenShift, toShift } from './shiftRows';
+import { lastPingAt } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
 function refuseStartTime(startedAt: number, now: number): Failure | null {
@@ -23,24 +25,31 @@ function refuseStartTime(startedAt: number, now: number): Failure | null {
   return null;
 }
 
-/** Shifts never overlap: whatever order they arrive in, each ends where the next begins. */
-async function makeRoom(tx: Db, staffId: string, startedAt: number): Promise<ShiftSpan> {
-  const isOwn = eq(shifts.staffId, staffId);
-  const isStillOn = or(isNull(shifts.endedAt), gt(shifts.endedAt, startedAt));
-  const earlier = await tx
-    .select()
-    .from(shifts)
-    .where(and(isOwn, lte(shifts.startedAt, startedAt), isStillOn));
-  for (const shift of earlier) await storeEnd(tx, shift, startedAt, 'superseded');
-
+/**
+ * Only one shift is open: the one that began last. The other keeps all that its phone has reported,
+ * so shifts may overlap, and a finished one is never touched.
+ */
+async function takeOver(
+  tx: Db,
+  staffId: string,
+  startedAt: number,
+  now: number,
+): Promise<ShiftSpan> {
+  const fresh: ShiftSpan = { startedAt, endedAt: null, endReason: null };
+  // A later shift that its own phone has ended may have lasted seconds, so it ends no other.
+  const isUnfinished = or(isNull(shifts.endedAt), eq(shifts.endReason, 'superseded'));
   const [next] = await tx
-    .select()
+    .select({ startedAt: min(shifts.startedAt) })
     .from(shifts)
-    .where(and(isOwn, gt(shifts.startedAt, startedAt)))
-    .orderBy(shifts.startedAt)
-    .limit(1);
-  const open = { startedAt, endedAt: null, endReason: null };
-  return next ? endShiftAt<ShiftSpan>(open, next.startedAt, 'superseded') : open;
+    .where(and(eq(shifts.staffId, staffId), gt(shifts.startedAt, startedAt), isUnfinished));
+  if (next?.startedAt) return endShiftAt(fresh, next.startedAt, 'superseded');
+
+  const open = await findOpenShift(tx, staffId);
+  if (open) {
+    const handover = Math.max(startedAt, await lastPingAt(tx, open));
+    await storeEnd(tx, open, settleShift(open, now).endedAt ?? handover, 'superseded');
+  }
+  return settleShift(fresh, now);
 }
 
 export function startShift(
@@ -64,10 +73,17 @@ export function startShift(
     const refusal = refuseStartTime(startedAt, now);
     if (refusal) return refusal;
 
-    const span = await makeRoom(tx, staffId, startedAt);
+    const span = await takeOver(tx, staffId, startedAt, now);
+    const { timeZone } = await shopOf(tx, shopId);
+    const clocks = {
+      timeZone,
+      receivedAt: now,
+      clockSkewMs: skewMs,
+      clockUnsure: request.clockUnsure,
+    };
     const [shift] = await tx
       .insert(shifts)
-      .values({ id: request.id, shopId, staffId, clockSkewMs: skewMs, ...span })
+      .values({ id: request.id, shopId, staffId, ...clocks, ...span })
       .onConflictDoNothing({ target: shifts.id })
       .returning();
     await announce(tx, 'technician', shopId, staffId);

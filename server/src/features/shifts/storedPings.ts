@@ -1,6 +1,6 @@
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { advanceMarker } from '@service-tracking/domain/positions/marker';
-import { and, eq, gte, sql, type SQL } from 'drizzle-orm';
+import { and, eq, gte, max, sql, type SQL } from 'drizzle-orm';
 import { preparedQuery, type Database, type Db } from '../../persistence/database';
 import { deleterInSteps } from '../../persistence/deleteInSteps';
 import { pings, shifts } from '../../persistence/schema';
@@ -14,6 +14,18 @@ const selectFixes = preparedQuery<Fix>(
 /** Every stored fix of a shift, earliest first. */
 export async function readFixes(db: Db, shiftId: string): Promise<Fix[]> {
   return (await selectFixes(db, shiftId)).sort((a, b) => a.at - b.at);
+}
+
+/** When a shift's last ping was taken, or its start if it has none. */
+export async function lastPingAt(
+  db: Db,
+  shift: { id: string; startedAt: number },
+): Promise<number> {
+  const [last] = await db
+    .select({ at: max(pings.at) })
+    .from(pings)
+    .where(eq(pings.shiftId, shift.id));
+  return last?.at ?? shift.startedAt;
 }
 
 /** Dates the pings from `from` on earlier. */

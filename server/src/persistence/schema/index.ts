@@ -1,6 +1,7 @@
 export * from './accounts';
 export * from './addresses';
 export * from './customers';
+export * from './hours';
 export * from './installation';
 export * from './jobs';
 export * from './notifications';

@@ -33,6 +33,13 @@ export const shifts = pgTable(
     endedAt: time(),
     endReason: text({ enum: END_REASONS }),
     clockSkewMs: bigint({ mode: 'number' }).notNull(),
+    /** The shop's when the shift arrived, so that a change of zone moves it to no other date. */
+    timeZone: text().notNull(),
+    /** Null for shifts from before release 0.3.0. */
+    receivedAt: time(),
+    clockUnsure: boolean().notNull().default(false),
+    /** How long its phone went on, not knowing that the shift had been ended elsewhere. */
+    workedUntil: time(),
     corrections: json().$type<Correction[]>(),
     sums: json().$type<ShiftSums>(),
     /** The `SUM_RULES` that made them. */
@@ -48,6 +55,7 @@ export const shifts = pgTable(
     staffOfSameShop('shifts_staff', table.shopId, table.staffId),
     index('shifts_by_staff').on(table.staffId, table.startedAt),
     index('outdated_shifts').on(table.endedAt).where(isNotNull(table.outdated)),
+    index('shifts_by_end').on(table.staffId, table.endedAt, table.startedAt),
     uniqueIndex('one_open_shift').on(table.staffId).where(isNull(table.endedAt)),
   ],
 );

@@ -1,3 +1,4 @@
+import { WEEKDAYS } from '@service-tracking/domain/common/period';
 import { DISTANCE_UNITS } from '@service-tracking/domain/shops/distanceUnit';
 import { PLANS } from '@service-tracking/domain/shops/plan';
 import { boolean, doublePrecision, pgTable, text, uuid } from 'drizzle-orm/pg-core';
@@ -11,6 +12,7 @@ export const shops = pgTable('shops', {
   lat: doublePrecision(),
   lng: doublePrecision(),
   distanceUnit: text({ enum: DISTANCE_UNITS }).notNull().default('km'),
+  weekStart: text({ enum: WEEKDAYS }).notNull().default('monday'),
   country: text().notNull(),
   currency: text().notNull(),
   timeZone: text().notNull(),

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
+import { DAY, HOUR, MINUTE, toIso } from '@service-tracking/domain/common/time';
 import { eq } from 'drizzle-orm';
 import { beforeEach, describe, expect, test } from 'vitest';
 import type { TestMember } from '../../../__tests__/support/testClient';
@@ -80,6 +80,53 @@ describe('starting', () => {
       endReason: 'time_limit',
     });
     expect((await admin.rowOf(technician)).shift).toEqual(later);
+  });
+
+  describe('ten seconds on a spare phone that arrive late', () => {
+    const PINGS = [7.95, 6, 4, 2.1];
+    const sendPings = (id) =>
+      technician.sendPings(
+        id,
+        PINGS.map((hours) => ({ at: ago(hours) })),
+      );
+    async function deliverSpare(startedAt) {
+      const { id } = await technician.startShift(startedAt);
+      await technician.endShift(id, toIso(Date.parse(startedAt) + 10_000));
+    }
+
+    test('take nothing from a finished day', async () => {
+      const [{ id }, spareAt] = [await technician.startShift(ago(8)), ago(7.9)];
+      await sendPings(id);
+      const day = await technician.endShift(id);
+      clock.advance(2 * DAY);
+      await deliverSpare(spareAt);
+      expect(await listed()).toContainEqual(day);
+      expect(await readFixes(db, id)).toHaveLength(PINGS.length);
+      expect((await admin.rowOf(technician)).lastShift.endedAt).toBe(day.endedAt);
+    });
+
+    test('leave a running shift running', async () => {
+      const day = await technician.startShift(ago(8));
+      await sendPings(day.id);
+      await deliverSpare(ago(7.9));
+      expect((await admin.rowOf(technician)).shift).toEqual(day);
+      expect(await readFixes(db, day.id)).toHaveLength(PINGS.length);
+    });
+
+    test('do not end a shift that arrives later still', async () => {
+      await deliverSpare(ago(7.9));
+      const day = await technician.startShift(ago(8));
+      await sendPings(day.id);
+      expect((await admin.rowOf(technician)).shift).toEqual(day);
+      expect(await readFixes(db, day.id)).toHaveLength(PINGS.length);
+    });
+  });
+
+  test('a phone that was left behind does not go on when its successor stops', async () => {
+    const first = await technician.startShift(ago(8));
+    await technician.sendPings(first.id, [{ at: ago(6) }]);
+    await technician.endShift((await technician.startShift(ago(7))).id);
+    expect((await listed())[1]).toMatchObject({ endedAt: ago(6), endReason: 'superseded' });
   });
 
   test('starts that race leave the latest open, and no overlap', async () => {

@@ -12,12 +12,21 @@ import type { Services } from './features/services';
 import { OperatorError } from './operatorError';
 import type { Connection } from './persistence/connection';
 import { queryThrough } from './persistence/database';
-import { openConnection } from './persistence/open';
+import { lastMigration, refuseLaterSchema } from './persistence/migrate';
+import { hasDatabase, openConnection, placeOfDatabase } from './persistence/open';
 import type { Settings } from './settings';
 
 interface OpenServices {
   services: Services;
   connection: Connection;
+  /** The database was made just now. */
+  isNew: boolean;
+}
+
+function noDatabase(settings: Settings): OperatorError {
+  return new OperatorError(
+    `There is no data in ${placeOfDatabase(settings)}. Set DATA_DIR or DATABASE_URL as for the server.`,
+  );
 }
 
 function readSecret(settings: Settings): Promise<Buffer> {
@@ -36,14 +45,18 @@ export async function openServices(
   settings: Settings,
   clock: Clock,
   log: Logger,
-  { checkKey = true } = {},
+  { checkKey = true, mayCreate = true } = {},
 ): Promise<OpenServices> {
+  if (!mayCreate && !hasDatabase(settings)) throw noDatabase(settings);
   // First, so that a process which does not get the folder's lock writes nothing in it.
   const connection = await openConnection(settings, log);
   const db = queryThrough(connection.pool);
   const wrongKey = anotherKey('database', settings, 'forget-unlock-codes');
   try {
     // A start that is refused makes no key and migrates nothing.
+    const migration = await lastMigration(connection.pool);
+    if (!mayCreate && migration === 0) throw noDatabase(settings);
+    refuseLaterSchema(migration);
     const wanted = checkKey && (await fingerprintOfDatabase(db));
     if (wanted && !hasSecretKey(settings)) throw wrongKey;
     const keys = deriveKeys(await readSecret(settings));
@@ -51,7 +64,7 @@ export async function openServices(
 
     await connection.migrate();
     if (checkKey && !(await isKeyOfDatabase(db, keys))) throw wrongKey;
-    return { services: { db, clock, settings, keys, log }, connection };
+    return { services: { db, clock, settings, keys, log }, connection, isNew: migration === 0 };
   } catch (error) {
     await connection.close();
     throw error;

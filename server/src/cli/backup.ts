@@ -1,16 +1,21 @@
 import { and, eq } from 'drizzle-orm';
 import type { RowCounts } from '../features/backup/format';
 import { restoreBackup } from '../features/backup/restoreBackup';
+import { holdsData } from '../features/backup/tables';
 import { writeBackup } from '../features/backup/writeBackup';
 import { secretKeyFile } from '../features/secrets/secretKey';
 import type { Services } from '../features/services';
+import { OperatorError } from '../operatorError';
+import { placeOfDatabase } from '../persistence/open';
 import { shops, staff, users } from '../persistence/schema';
 import { printable, type Command, type Terminal } from './command';
 
 function contents(counts: RowCounts): string {
-  const { shops = 0, tickets = 0 } = counts;
+  const named = ['shops', 'tickets', 'jobs', 'shifts', 'pings'].map(
+    (table) => `${table}: ${counts[table] ?? 0}`,
+  );
   const rows = Object.values(counts).reduce((sum, count) => sum + count, 0);
-  return `shops: ${shops}, tickets: ${tickets}, rows in all: ${rows}`;
+  return `${named.join(', ')}, regions: ${counts.address_regions ?? 0}, rows in all: ${rows}`;
 }
 
 async function printWhatCameBack({ db }: Services, { print }: Terminal): Promise<void> {
@@ -41,9 +46,11 @@ export const backupCommand: Command = {
   name: 'backup',
   parameters: ['FILE'],
   summary: 'Write all data to a new file',
-  needsDatabase: true,
   async run(services, [file = ''], terminal) {
-    const { settings } = services;
+    const { db, settings } = services;
+    // After a loss, a nightly job would otherwise push the good backups out with empty ones.
+    if (!(await holdsData(db)))
+      throw new OperatorError(`No backup was made: ${placeOfDatabase(settings)} holds nothing.`);
     terminal.print(`Wrote ${file} (${contents(await writeBackup(services, file))}).`);
     const key = settings.SECRET_KEY ? 'SECRET_KEY' : secretKeyFile(settings);
     terminal.print(`Restoring it takes the secret key too. Keep a copy of ${key}.`);
@@ -55,6 +62,7 @@ export const restoreCommand: Command = {
   parameters: ['FILE'],
   summary: 'Load a backup into an empty database',
   checksKeyItself: true,
+  mayCreateDatabase: true,
   run: restore({ allowAnotherKey: false }),
 };
 

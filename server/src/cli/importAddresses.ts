@@ -30,6 +30,7 @@ export const importAddressesCommand: Command = {
   name: 'import-addresses',
   parameters: ['FILE', '[LAT,LNG RADIUS_KM]'],
   summary: "Load a region's map and addresses from an .osm.pbf file",
+  mayCreateDatabase: true,
   async run({ db }, [file = '', ...area], terminal) {
     const reported = new Set<string>();
     function progress(step: number, line: (step: number) => string): void {

@@ -11,7 +11,7 @@ import { json } from 'node:stream/consumers';
 import type { Services } from '../features/services';
 import { OperatorError } from '../operatorError';
 import type { Settings } from '../settings';
-import type { Terminal } from './command';
+import { refuseStorageFault, type Terminal } from './command';
 import { commands } from './commands';
 
 const HOST = '127.0.0.1';
@@ -34,10 +34,12 @@ async function answer(services: Services, asked: IncomingMessage, reply: ServerR
     const command = commands.find((each) => each.name === name);
     if (!command) throw new OperatorError(`Restart the server: it is too old to know "${name}".`);
     services.log.info({ command: name }, "Running an operator's command");
-    await command.run(services, args, {
-      print: (line) => report('print', line),
-      progress: (line) => report('progress', line),
-    });
+    await command
+      .run(services, args, {
+        print: (line) => report('print', line),
+        progress: (line) => report('progress', line),
+      })
+      .catch(refuseStorageFault);
     report('done', '');
   } catch (error) {
     const isRefusal = error instanceof OperatorError;

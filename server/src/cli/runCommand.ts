@@ -3,9 +3,9 @@ import { systemClock } from '../common/clock';
 import { createLog } from '../log';
 import { openServices } from '../openServices';
 import { OperatorError } from '../operatorError';
-import { hasDatabase } from '../persistence/open';
+import { placeOfDatabase } from '../persistence/open';
 import { readSettings } from '../settings';
-import type { Command, Terminal } from './command';
+import { refuseStorageFault, type Command, type Terminal } from './command';
 import { commands } from './commands';
 import { runInServer } from './operatorChannel';
 
@@ -30,17 +30,17 @@ export async function runCommand([name, ...typed]: string[]): Promise<void> {
   const args = typed.map((arg, at) => (command.parameters[at] === 'FILE' ? resolve(arg) : arg));
   const settings = readSettings(process.env);
   if (await runInServer(settings, { name: command.name, args }, terminal)) return;
-  if (command.needsDatabase && !hasDatabase(settings)) {
-    throw new OperatorError(
-      `There is no database in ${settings.DATA_DIR}. Set DATA_DIR or DATABASE_URL as for the server.`,
-    );
-  }
 
   // Unlike death by the signal itself, an exit lets a command remove its unfinished file.
   for (const signal of ['SIGINT', 'SIGTERM']) process.once(signal, () => process.exit(1));
   const log = createLog('warn', process.stderr);
-  const { services, connection } = await openServices(settings, systemClock, log, {
+  const { services, connection, isNew } = await openServices(settings, systemClock, log, {
     checkKey: !command.checksKeyItself,
+    mayCreate: !!command.mayCreateDatabase,
   });
-  await command.run(services, args, terminal).finally(() => connection.close());
+  if (isNew) terminal.print(`Made a new database in ${placeOfDatabase(settings)}.`);
+  await command
+    .run(services, args, terminal)
+    .catch(refuseStorageFault)
+    .finally(() => connection.close());
 }

@@ -29,6 +29,7 @@ export const listShopsCommand: Command = {
       .groupBy(shops.id)
       .orderBy(shops.createdAt);
 
+    if (rows.length === 0) terminal.progress('There is no shop yet.');
     const now = clock.now();
     for (const { shop, admins } of rows) {
       const plan = planAt(shop, now);
@@ -56,7 +57,6 @@ export const deleteShopCommand: Command = {
   name: 'delete-shop',
   parameters: ['SHOP_ID'],
   summary: 'Delete a shop with all its records and accounts, for good',
-  needsDatabase: true,
   async run(services, [typedId = ''], terminal) {
     const { db } = services;
     const shopId = uuid.safeParse(typedId.trim()).data;

@@ -8,7 +8,7 @@ import type {
   FastifySchemaValidationError,
 } from 'fastify';
 import { Failure, type FailureKind } from '../common/failure';
-import { isDatabaseUnavailable } from '../persistence/database';
+import { DataGone, isDatabaseUnavailable, isDataGone } from '../persistence/database';
 
 export const MAX_BODY_BYTES = 256 * 1024;
 
@@ -36,6 +36,8 @@ export const UNAVAILABLE = new Failure(
   { retryAfterMs: 2 * SECOND },
 );
 
+const DATA_GONE = new Failure('unavailable', 'data_gone', new DataGone().message);
+
 export function sendFailure(
   reply: FastifyReply,
   { kind, code, message, details }: Failure,
@@ -60,6 +62,7 @@ function asFailure(error: FastifyError): Failure | null {
   if (error.statusCode === STATUS.too_large) return BODY_TOO_LARGE;
   if (error.statusCode && error.statusCode < 500)
     return new Failure('invalid', 'bad_request', error.message);
+  if (isDataGone(error)) return DATA_GONE;
   return isDatabaseUnavailable(error) ? UNAVAILABLE : null;
 }
 

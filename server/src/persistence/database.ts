@@ -87,6 +87,28 @@ export function isDatabaseUnavailable(error: unknown): boolean {
   return lostRace || isDatabaseAway(error);
 }
 
+/** The embedded database's files were deleted, moved or replaced while it ran. */
+export class DataGone extends Error {
+  override message =
+    "The server's data folder is gone, so nothing can be saved. Put it back, or restart the server and restore a backup";
+}
+
+const causeOf = (error: unknown): unknown =>
+  error instanceof DrizzleQueryError ? error.cause : error;
+
+export const isDataGone = (error: unknown): boolean => causeOf(error) instanceof DataGone;
+
+const DISK_FULL_CODES = ['53100', 'ENOSPC', 'EDQUOT'];
+
+/** What is wrong with the disk or the database, without the statement that met it. */
+export function storageFault(error: unknown): string | null {
+  const { code = '', message } = causeOf(error) as NodeJS.ErrnoException;
+  // A full log stops the embedded database, whose last words come without a code.
+  if (DISK_FULL_CODES.includes(code) || /No space left/.test(message))
+    return 'The disk is full. Free some space, and try again';
+  return error instanceof DrizzleQueryError || isDataGone(error) ? message : null;
+}
+
 /** The row of a statement that always gives exactly one, such as an insert. */
 export function onlyRow<Row>([row]: Row[]): Row {
   if (row === undefined) throw new Error('Expected a row');

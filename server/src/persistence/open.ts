@@ -15,3 +15,8 @@ export function openConnection(settings: Settings, log: Logger): Promise<Connect
   const { DATABASE_URL, DATA_DIR } = settings;
   return DATABASE_URL ? openPostgres(DATABASE_URL, log) : openEmbedded(DATA_DIR, log);
 }
+
+/** For messages, and so without the URL, which holds a password. */
+export function placeOfDatabase({ DATABASE_URL, DATA_DIR }: Settings): string {
+  return DATABASE_URL ? 'the database at DATABASE_URL' : DATA_DIR;
+}

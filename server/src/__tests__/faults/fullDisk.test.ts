@@ -27,6 +27,8 @@ async function expectRecovery(env, disk: string) {
   const filler = join(disk, 'filler');
   await expect(appendFile(filler, Buffer.alloc(128 * 2 ** 20))).rejects.toThrow('ENOSPC');
   await load.isRefused();
+  const { code, stderr } = await runProgram(env, ['backup', join(disk, 'a.backup')]).ended;
+  expect([code, stderr]).toEqual([1, expect.stringMatching(/^.*(disk is full|PostgreSQL).*\n$/)]);
 
   await rm(filler);
   await load.acknowledges(200);

@@ -12,6 +12,10 @@ import {
 import { runProgram } from '../../__tests__/support/testProgram';
 import { newShopRequest } from '../../__tests__/support/testServer';
 import { createTicket, ticketRequest } from '../../__tests__/support/testTickets';
+import { createLog } from '../../log';
+import { openConnection } from '../../persistence/open';
+import { readSettings } from '../../settings';
+import { commands } from '../commands';
 
 // Each test starts the program several times over.
 const SLOW = { timeout: 180_000 };
@@ -97,12 +101,29 @@ test.each(['', 'SECRET_KEY=abc', '0'.repeat(63)])('a key file of "%s" is refused
   expect(await run(env, 'forget-unlock-codes')).toEqual(refuses(/^\S+secret\.key must hold 64/));
 });
 
-test.skipIf(POSTGRES_URL)(
-  'a backup with the wrong settings is refused, and not made of a new database',
-  async () => {
-    const env = await settingsForTest(createScratchDatabase());
-    const file = join(env.DATA_DIR, 'shop.backup');
-    expect(await run(env, 'backup', file)).toEqual(refuses(/no database in/));
-    expect(await readdir(env.DATA_DIR)).toEqual([]);
-  },
-);
+test('with the wrong settings, a command that brings no data in makes no database', async () => {
+  const env = await settingsForTest(createScratchDatabase(POSTGRES_URL));
+  const others = commands.filter(({ name }) => !/^(import|restore)/.test(name));
+  for (const { name, parameters } of others) {
+    const args = parameters.map((parameter) => join(env.DATA_DIR, parameter));
+    expect(await run(env, name, ...args), name).toEqual(refuses(/There is no data in/));
+  }
+  expect(await readdir(env.DATA_DIR)).toEqual([]);
+});
+
+test('a database that holds nothing is not backed up', async () => {
+  const env = await settingsForTest();
+  expect(await run(env, 'backup', join(env.DATA_DIR, 'a'))).toEqual(
+    refuses(/^No backup.*holds nothing/),
+  );
+  expect(await readdir(env.DATA_DIR)).not.toContain('a');
+});
+
+test("neither the server nor a command runs on a later release's database", async () => {
+  const env = await settingsForTest();
+  const { pool, close } = await openConnection(readSettings(env), createLog('silent'));
+  await pool.query('update drizzle.__drizzle_migrations set created_at = created_at + 1');
+  await close();
+  for (const args of [[], ['list-shops']])
+    expect(await run(env, ...args)).toEqual(refuses(/upgraded by a later release/));
+});

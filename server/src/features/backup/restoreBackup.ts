@@ -9,7 +9,7 @@ import { adoptKey } from '../tickets/unlockCodes';
 import type { RowCounts } from './format';
 import { loadRows } from './loadRows';
 import { madeByLaterRelease, readBatches, verifyBackup } from './readBackup';
-import { DATA_TABLES, TABLES } from './tables';
+import { holdsData, TABLES } from './tables';
 
 const ALL_TABLES = TABLES.map(pg.escapeIdentifier).join();
 
@@ -27,9 +27,7 @@ interface Restored {
 }
 
 async function refuseData(db: Db): Promise<void> {
-  const probes = DATA_TABLES.map((table) => `exists (table ${pg.escapeIdentifier(table)})`);
-  const { rowCount } = await db.$client.query(`select where ${probes.join(' or ')}`);
-  if (!rowCount) return;
+  if (!(await holdsData(db))) return;
   throw new OperatorError(
     'This database already holds data. Nothing was changed. Set DATA_DIR to a new folder, or DATABASE_URL to an empty database.',
   );

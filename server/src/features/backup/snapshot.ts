@@ -1,47 +1,101 @@
 import { randomBytes } from 'node:crypto';
-import pg, { type Pool } from 'pg';
+import pg, { type Pool, type PoolClient } from 'pg';
+import { onlyRow } from '../../persistence/database';
 import type { Batch } from './format';
-import { TABLES } from './tables';
+import { BULK_TABLES, TABLES } from './tables';
 
 const ROWS_PER_BATCH = 1000;
+const PAGES_PER_BATCH = 10;
 const AS_TEXT = { getTypeParser: () => (text: string) => text };
+const BEGIN = 'begin isolation level repeatable read, read only';
+
+/** A row was changed or deleted before it had been read, so the snapshot has to begin again. */
+export class SnapshotOvertaken extends Error {}
+
+async function readBatch(session: Pool | PoolClient, table: string, text: string): Promise<Batch> {
+  const { fields, rows } = await session.query({ text, rowMode: 'array', types: AS_TEXT });
+  return { table, columns: fields.map((field) => field.name), rows };
+}
+
+function cursorsFor(tables: string[], hold: 'with hold' | 'without hold') {
+  const prefix = `backup_${randomBytes(4).toString('hex')}`;
+  return tables.map((table, index) => {
+    const name = `${prefix}_${index}`;
+    return {
+      declare: `declare ${name} no scroll cursor ${hold} for table ${pg.escapeIdentifier(table)}`,
+      close: `close ${name}`,
+      async *read(session: Pool | PoolClient): AsyncGenerator<Batch> {
+        const next = () => readBatch(session, table, `fetch ${ROWS_PER_BATCH} from ${name}`);
+        for (let batch; (batch = await next()).rows.length > 0;) yield batch;
+      },
+    };
+  });
+}
+
+async function* readInTransaction(pool: Pool): AsyncGenerator<Batch> {
+  const client = await pool.connect();
+  // A connection lost between two queries fails the next one; unheard, it would end the process.
+  client.on('error', () => {});
+  const cursors = cursorsFor(TABLES, 'without hold');
+  try {
+    await client.query([BEGIN, ...cursors.map(({ declare }) => declare)].join(';'));
+    for (const cursor of cursors) yield* cursor.read(client);
+  } finally {
+    client.release(true);
+  }
+}
+
+interface TableState {
+  table: string;
+  pages: number;
+  /** How many of its rows have ever been changed or deleted. */
+  changes: string;
+  nextTransaction: string;
+}
+
+const TABLE_STATES = `
+  select past.relname as table, (pg_relation_size(relid) / current_setting('block_size')::int)::int as pages,
+    past.n_tup_upd + past.n_tup_del + recent.n_tup_upd + recent.n_tup_del as changes,
+    pg_snapshot_xmax(pg_current_snapshot())::xid as "nextTransaction"
+  from pg_stat_user_tables past join pg_stat_xact_user_tables recent using (relid)`;
+
+/** Leaves out the rows that were added since `state`. */
+async function* readInPlace(pool: Pool, state: TableState): AsyncGenerator<Batch> {
+  const { table, pages, changes, nextTransaction } = state;
+  for (let page = 0; page < pages; page += PAGES_PER_BATCH) {
+    const text = `select * from ${pg.escapeIdentifier(table)}
+      where ctid >= '(${page},0)' and ctid < '(${page + PAGES_PER_BATCH},0)'
+        and age(xmin) not between 0 and age('${nextTransaction}'::xid)`;
+    const batch = await readBatch(pool, table, text);
+    if (batch.rows.length > 0) yield batch;
+  }
+  const { rows } = await pool.query<TableState>(`${TABLE_STATES} where past.relname = $1`, [table]);
+  if (onlyRow(rows).changes !== changes) throw new SnapshotOvertaken();
+}
 
 /**
- * Every table's rows as they stood at one moment.
- *
  * The embedded database has a single session, and an open transaction would keep everyone else out.
- * There the cursors outlive theirs: its commit copies the rows to temporary files, and requests
- * wait only for that.
+ * So the cursors outlive theirs: its commit copies their rows, and requests wait only for that.
  */
-export async function* readSnapshot(pool: Pool): AsyncGenerator<Batch> {
-  const ownClient = pool.options.max === 1 ? null : await pool.connect();
-  // A connection lost between two queries fails the next one; unheard, it would end the process.
-  ownClient?.on('error', () => {});
-  const session = ownClient ?? pool;
-  const prefix = `backup_${randomBytes(4).toString('hex')}`;
-  const cursors = TABLES.map((table, index) => ({ table, name: `${prefix}_${index}` }));
-  const kind = ownClient ? 'no scroll cursor' : 'no scroll cursor with hold';
-
+async function* readBetweenRequests(pool: Pool, inPlace: string[]): AsyncGenerator<Batch> {
+  const copied = TABLES.filter((table) => !inPlace.includes(table));
+  const cursors = cursorsFor(copied, 'with hold');
   try {
-    const opening = [
-      'begin isolation level repeatable read, read only',
-      ...cursors.map(
-        ({ table, name }) => `declare ${name} ${kind} for table ${pg.escapeIdentifier(table)}`,
-      ),
-      ...(ownClient ? [] : ['commit']),
-    ];
-    await session.query(opening.join(';'));
-
-    for (const { table, name } of cursors) {
-      const text = `fetch ${ROWS_PER_BATCH} from ${name}`;
-      for (;;) {
-        const { fields, rows } = await session.query({ text, rowMode: 'array', types: AS_TEXT });
-        if (rows.length === 0) break;
-        yield { table, columns: fields.map((field) => field.name), rows };
-      }
+    const opening = [BEGIN, TABLE_STATES, ...cursors.map(({ declare }) => declare), 'commit'];
+    // Several statements give a result each.
+    const results = [await pool.query<TableState>(opening.join(';'))].flat();
+    const states = results.flatMap(({ rows }) => rows);
+    for (const name of inPlace) {
+      yield* readInPlace(pool, onlyRow(states.filter(({ table }) => table === name)));
     }
+    for (const cursor of cursors) yield* cursor.read(pool);
   } finally {
-    if (ownClient) ownClient.release(true);
-    else await Promise.allSettled(cursors.map(({ name }) => pool.query(`close ${name}`)));
+    await Promise.allSettled(cursors.map(({ close }) => pool.query(close)));
   }
+}
+
+/** Every table's rows as they stood at one moment. With `copyAll` nothing can overtake it. */
+export function readSnapshot(pool: Pool, { copyAll = false } = {}): AsyncGenerator<Batch> {
+  if (pool.options.max !== 1) return readInTransaction(pool);
+  return readBetweenRequests(pool, copyAll ? [] : BULK_TABLES);
 }

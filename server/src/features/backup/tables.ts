@@ -1,5 +1,7 @@
 import { getTableName, is } from 'drizzle-orm';
 import { PgTable } from 'drizzle-orm/pg-core';
+import pg from 'pg';
+import type { Db } from '../../persistence/database';
 import * as schema from '../../persistence/schema';
 
 /** Every table of this release. */
@@ -9,5 +11,15 @@ export const TABLES = Object.values(schema).flatMap((member) =>
 
 const FILLED_BY_SERVER: string[] = [schema.installation, schema.throttles].map(getTableName);
 
-/** A database counts as empty while these are. */
-export const DATA_TABLES = TABLES.filter((table) => !FILLED_BY_SERVER.includes(table));
+const DATA_TABLES = TABLES.filter((table) => !FILLED_BY_SERVER.includes(table));
+
+export async function holdsData(db: Db): Promise<boolean> {
+  const probes = DATA_TABLES.map((table) => `exists (table ${pg.escapeIdentifier(table)})`);
+  const { rowCount } = await db.$client.query(`select where ${probes.join(' or ')}`);
+  return rowCount === 1;
+}
+
+/** Too large to copy while requests wait. Their rows are added, and seldom changed or deleted. */
+export const BULK_TABLES: string[] = [schema.pings, schema.addresses, schema.mapTiles].map(
+  getTableName,
+);

@@ -74,9 +74,15 @@ export class DatabaseThread {
     }
   }
 
-  private abort(reason: string): Error {
+  /** Ends the thread at once. `cause` also explains a thread that has failed already. */
+  fail(cause: Error): void {
+    this.abort(cause);
+    this.cause = cause;
+  }
+
+  private abort(reason: string | Error): Error {
     if (this.cause) return this.cause;
-    this.cause = connectionLost(reason);
+    this.cause = reason instanceof Error ? reason : connectionLost(reason);
     clearTimeout(this.watchdog);
     void this.worker.terminate();
     this.events.emit('lost', this.cause);

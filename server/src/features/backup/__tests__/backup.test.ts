@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { readdir, readFile, stat } from 'node:fs/promises';
 import { join } from 'node:path';
+import { Readable } from 'node:stream';
 import { gunzipSync, gzipSync } from 'node:zlib';
 import { eq } from 'drizzle-orm';
 import { describe, expect, test, vi } from 'vitest';
@@ -21,9 +22,9 @@ import { readMigrations } from '../../../persistence/migrate';
 import { addressRegions, notifications } from '../../../persistence/schema';
 import { readSettings } from '../../../settings';
 import { storeRegion } from '../../regions/storeRegion';
-import { verifyBackup } from '../readBackup';
+import { readBatches, verifyBackup } from '../readBackup';
 import { restoreBackup } from '../restoreBackup';
-import { readSnapshot } from '../snapshot';
+import * as snapshots from '../snapshot';
 import { TABLES } from '../tables';
 import { writeBackup } from '../writeBackup';
 import { dump, fileOf, KEY, OTHER_KEY, serverWithKey } from './support';
@@ -90,11 +91,38 @@ test('a snapshot is of one moment, while the shop goes on working between its ba
 
   const counts = {};
   let line = 10;
-  for await (const { table, rows } of readSnapshot(server.services.db.$client)) {
+  for await (const { table, rows } of snapshots.readSnapshot(server.services.db.$client)) {
     counts[table] = rows.length;
     await createTicket(clerk, { customer: { name: 'Late', phone: `0532 111 22 ${line++}` } });
   }
   expect(counts).toMatchObject({ customers: 1, tickets: 1, notifications: 2 });
+});
+
+test('pings that come or go while a backup is written leave it of one moment', async () => {
+  const server = await serverWithKey();
+  const { technician } = await server.createTeam();
+  const { id } = await technician.startShift();
+  const pool = server.services.db.$client;
+  const add = (count) => `insert into pings (shift_id, id, at, lat, lng)
+    select '${id}', gen_random_uuid(), now(), 1, 1 from generate_series(1, ${count})`;
+  const change = (how) =>
+    pool.query(`${how}; update shifts set ping_count = (select count(*) from pings)`);
+  await change(add(3000));
+  // Holes, so that new rows land on pages that are still to be read.
+  await change(`delete from pings where id < '4${'0'.repeat(31)}'`);
+  await pool.query('vacuum pings');
+
+  const read = snapshots.readSnapshot;
+  for (const how of [add(100), 'delete from pings where ctid = (select max(ctid) from pings)']) {
+    const busy = vi.spyOn(snapshots, 'readSnapshot').mockImplementation(async function* (...args) {
+      for await (const batch of read(...args)) yield await change(how).then(() => batch);
+    });
+    const made = join(await folderForTest(), 'busy.backup');
+    const counts = await writeBackup(server.services, made).finally(() => busy.mockRestore());
+    const batches = await Readable.from(readBatches(made)).toArray();
+    const { columns, rows } = batches.find(({ table }) => table === 'shifts');
+    expect(counts.pings).toBe(Number(rows[0][columns.indexOf('ping_count')]));
+  }
 });
 
 test('a backup from before later migrations is carried through them', async () => {

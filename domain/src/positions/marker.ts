@@ -69,6 +69,11 @@ export function isAhead(state: MarkerState, now: number): boolean {
 
 const newestAt = ({ fix, doubted }: MarkerState): number => Math.max(fix.at, doubted?.at ?? fix.at);
 
+/** Whether fixes carry the story on. If not, the marker is worked out again from all of the shift's. */
+export function canAdvance(state: MarkerState | null, fixes: readonly Fix[]): boolean {
+  return !state || fixes.every(({ at }) => at > newestAt(state));
+}
+
 /** Takes in the fixes of one upload, in any order and of any age. */
 export function advanceMarker(
   previous: MarkerState | null,

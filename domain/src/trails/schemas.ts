@@ -23,6 +23,8 @@ export const stopSchema = z.object({
   unconfirmedS: z.number(),
   /** The job that the technician had at this place, at that time. */
   job: z.object({ id: uuid, title: z.string() }).nullable(),
+  /** How far from that job's pin most of the stop was spent. Null without a job. */
+  fromPinM: z.number().nullable(),
 });
 export type Stop = z.infer<typeof stopSchema>;
 

@@ -137,5 +137,6 @@ function toStop(stop: Visit, next: Visit | undefined, jobs: readonly JobSite[]):
     to: toIso(to),
     unconfirmedS: Math.floor(silentMs / SECOND),
     job: job ? { id: job.id, title: job.title } : null,
+    fromPinM: job ? Math.round(distanceM(stop, job)) : null,
   };
 }

@@ -53,9 +53,9 @@ export const mapCoverageSchema = z.object({
     z.object({
       name: z.string(),
       credit: z.string(),
-      /** West, south, east and north of where most of it lies. */
+      /** West, south, east and north of where most of it lies. Null if it has no map. */
       bounds: z.tuple([z.number(), z.number(), z.number(), z.number()]).nullable(),
-      /** It was imported with 0.1.0, and has addresses but no map. */
+      /** An older release imported it, so a new import gives more. */
       needsImport: z.boolean(),
     }),
   ),

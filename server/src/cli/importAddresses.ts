@@ -1,6 +1,6 @@
 import { readPastedPlace } from '@service-tracking/domain/geo/pastedPlace';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
-import { liveRegions } from '../features/regions/coverage';
+import { IMPORT_VERSION, liveRegions } from '../features/regions/coverage';
 import { importExtract } from '../features/regions/importExtract';
 import type { Area } from '../features/regions/place';
 import { OperatorError } from '../operatorError';
@@ -57,8 +57,8 @@ export const importAddressesCommand: Command = {
       );
     }
     for (const region of await liveRegions(db)) {
-      if (!region.mapBounds)
-        terminal.print(`"${region.name}" needs a new import to show its streets.`);
+      if (region.importVersion < IMPORT_VERSION)
+        terminal.print(`"${region.name}" is from an older release. A new import gives more.`);
     }
   },
 };

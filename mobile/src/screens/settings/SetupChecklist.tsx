@@ -28,7 +28,7 @@ function useSteps(): Step[] | null {
 
   const origin = shop.publicUrl ?? serverUrl();
   const reachable = !phoneObstacle(origin);
-  const outdated = coverage.regions.filter(({ needsImport }) => needsImport);
+  const outdated = coverage.regions.filter(({ bounds }) => !bounds);
   const regions = outdated.map(({ name }) => name).join(', ');
   const { sms, email } = shop.delivers;
   return [

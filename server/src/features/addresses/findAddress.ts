@@ -9,26 +9,40 @@ import { loadTowns, TOWNS_CREDIT } from './towns';
 /** A house's point is its middle, and a van parks in the street outside. */
 const HOUSE_WITHIN_M = 50;
 const STREET_WITHIN_M = 200;
+/** A site counts as this near to a point inside it, so that a door with its own number still wins. */
+const INSIDE_SITE_M = 20;
 
 // The nearest house within reach, or else the nearest place of any kind; ties go to the later import.
+// From inside a site, no house outside it is within reach. A place with no town takes a neighbour's.
 const selectNearest = preparedQuery<AddressParts & { credit: string }>(
   'nearest address',
-  `select street, postcode, suburb, town, state, country, credit, number as "houseNumber"
-   from (
-     select *, case when metres <= ${HOUSE_WITHIN_M} then house_number end as number
-     from (
-       select *, point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as metres
-       from addresses
-       where band = any($4) and lng between $5 and $6
-     ) around
-     where metres <= ${STREET_WITHIN_M}
-   ) near
-   join address_regions on id = region_id and is_live
-   order by number is null, metres, region_id desc, town is null
+  `with live as not materialized (
+     select addresses.*, credit,
+       point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as away
+     from addresses join address_regions on id = region_id and is_live
+   ), site as (
+     select * from live where outline @> polygon(box(point($2, $1))) order by area(box(outline)) limit 1
+   ), near as (
+     select *, least(away, ${INSIDE_SITE_M}) as metres, house_number as number from site
+     union all
+     select *, away, case when away <= ${HOUSE_WITHIN_M} and kind is null
+       and not exists (select from site where not site.outline @> point(live.lng, live.lat))
+       then house_number end
+     from live
+     where band = any($4) and lng between $5 and $6 and away <= ${STREET_WITHIN_M}
+       and kind is distinct from 'locality'
+   )
+   select street, postcode, neighbourhood, suburb, state, country, credit, number as "houseNumber",
+     coalesce(town, (select town from near where town is not null order by metres limit 1)) as town
+   from near
+   order by number is null, metres, region_id desc, near.town is null
    limit 1`,
 );
 
-async function nearestPlace(db: Db, { lat, lng }: Point) {
+export async function nearestPlace(
+  db: Db,
+  { lat, lng }: Point,
+): Promise<(AddressParts & { credit: string }) | undefined> {
   const first = bandOf(lat - STREET_WITHIN_M / METRES_PER_LAT);
   const last = bandOf(lat + STREET_WITHIN_M / METRES_PER_LAT);
   const bands = Array.from({ length: last - first + 1 }, (_, index) => first + index);

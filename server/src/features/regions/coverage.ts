@@ -6,6 +6,9 @@ import type { Services } from '../services';
 
 export const BASEMAP_URL = '/app/basemap.pmtiles';
 
+/** Raise it when the import stores more, and admins are told of their older regions. */
+export const IMPORT_VERSION = 1;
+
 export function liveRegions(db: Db): Promise<(typeof addressRegions.$inferSelect)[]> {
   return db
     .select()
@@ -22,11 +25,11 @@ export async function readCoverage({ db, settings }: Services): Promise<MapCover
     hasStreets: !!(settings.BASEMAP_FILE ?? edition),
     basemapUrl: settings.BASEMAP_FILE ? BASEMAP_URL : null,
     tilesUrl: edition ? `/map/tiles/{z}/{x}/{y}?edition=${edition}` : null,
-    regions: regions.map(({ name, credit, mapBounds }) => ({
+    regions: regions.map(({ name, credit, mapBounds, importVersion }) => ({
       name,
       credit,
       bounds: mapBounds,
-      needsImport: !mapBounds,
+      needsImport: importVersion < IMPORT_VERSION,
     })),
   };
 }

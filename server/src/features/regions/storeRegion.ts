@@ -5,6 +5,7 @@ import { OperatorError } from '../../operatorError';
 import { columnsOf } from '../../persistence/arrays';
 import { onlyRow, preparedQuery, type Database, type Db } from '../../persistence/database';
 import { addressRegions } from '../../persistence/schema';
+import { IMPORT_VERSION } from './coverage';
 import { bandOf, type Box, type Place } from './place';
 import type { Tile } from '../tiles/cutTiles';
 
@@ -37,24 +38,29 @@ type OnStored = (count: number, what: 'places' | 'tiles') => void;
 const insertPlaces = preparedQuery(
   'insert addresses',
   `insert into addresses
-     (region_id, band, lat, lng, street, house_number, postcode, suburb, town, state, country)
+     (region_id, band, lat, lng, street, house_number, postcode, other_names, kind, outline,
+      neighbourhood, suburb, town, state, country)
    select $1, * from unnest($2::int[], $3::float8[], $4::float8[], $5::text[], $6::text[],
-                            $7::text[], $8::text[], $9::text[], $10::text[], $11::text[])`,
+     $7::text[], $8::text[], $9::text[], $10::text[]::polygon[],
+     $11::text[], $12::text[], $13::text[], $14::text[], $15::text[])`,
 );
 
 const insertStreets = preparedQuery(
   'insert streets',
-  `insert into streets (region_id, name, lat, lng, town, country, around, points)
+  `insert into streets
+     (region_id, name, lat, lng, town, country, localities, postcodes, other_names, is_locality, points)
    select $1::int, street,
      (array_agg(lat order by lat, lng))[(count(*)::int + 1) / 2],
      (array_agg(lng order by lat, lng))[(count(*)::int + 1) / 2],
      mode() within group (order by town), max(country),
-     string_agg(distinct concat_ws(' ', suburb, town, state, postcode,
-       case when house_number !~ '[0-9]' then house_number end), ' '),
-     count(*)
+     array_remove(
+       array_agg(distinct town) || array_agg(distinct suburb) || array_agg(distinct neighbourhood), null),
+     array_remove(array_agg(distinct postcode), null),
+     string_agg(distinct other_names, ';') filter (where house_number is null),
+     (kind = 'locality') is true as is_locality, count(*)
    from unnest($2::text[]) as name,
      lateral (select * from addresses where region_id = $1 and street = name offset 0) of_name
-   group by street, floor(lat * 50), floor(lng * 50)`,
+   group by street, is_locality, floor(lat * 50), floor(lng * 50)`,
 );
 
 const insertTiles = preparedQuery(
@@ -98,14 +104,18 @@ async function* stepsOf<Item>(
 
 async function storePlaces(db: Db, id: number, places: Stream<Place>, onStored: OnStored) {
   const rowsByStreet = new Map<string, number>();
+  const streets = new Set<string>();
   let [rows, houses] = [0, 0];
   for await (const step of stepsOf(places, () => 1 / STEP_ROWS)) {
     const bands = step.map(({ lat }) => bandOf(lat));
     const house = columnsOf(step, 'lat', 'lng', 'street', 'houseNumber', 'postcode');
-    const area = columnsOf(step, 'suburb', 'town', 'state', 'country');
-    await insertPlaces(db, id, bands, ...house, ...area);
-    for (const { street, houseNumber } of step) {
+    const more = columnsOf(step, 'otherNames', 'kind', 'outline');
+    const area = columnsOf(step, 'neighbourhood', 'suburb', 'town', 'state', 'country');
+    await insertPlaces(db, id, bands, ...house, ...more, ...area);
+    for (const { street, houseNumber, kind } of step) {
       rowsByStreet.set(street, (rowsByStreet.get(street) ?? 0) + 1);
+      if (kind) continue;
+      streets.add(street);
       if (houseNumber) houses++;
     }
     onStored((rows += step.length), 'places');
@@ -115,7 +125,7 @@ async function storePlaces(db: Db, id: number, places: Stream<Place>, onStored: 
     const names = step.map(([name]) => name);
     await insertStreets(db, id, names);
   }
-  return { houses, streets: rowsByStreet.size };
+  return { houses, streets: streets.size };
 }
 
 async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnStored) {
@@ -177,7 +187,13 @@ export function storeRegion(
   return inTurn(db, async () => {
     const { name, credit, places, map } = typeof region === 'function' ? await region() : region;
     await sweep(db);
-    const draft = { name, credit, isLive: false, mapBounds: map?.bounds };
+    const draft = {
+      name,
+      credit,
+      isLive: false,
+      mapBounds: map?.bounds,
+      importVersion: IMPORT_VERSION,
+    };
     const { id } = onlyRow(await db.insert(addressRegions).values(draft).returning());
     try {
       const stored = await storePlaces(db, id, places, onStored);

@@ -1,3 +1,4 @@
+import { isNotNull } from 'drizzle-orm';
 import {
   boolean,
   customType,
@@ -12,6 +13,7 @@ import {
 } from 'drizzle-orm/pg-core';
 
 const bytes = customType<{ data: Buffer }>({ dataType: () => 'bytea' });
+const polygon = customType<{ data: string }>({ dataType: () => 'polygon' });
 
 /** One import. Addresses are public facts, so every shop on the server shares them. */
 export const addressRegions = pgTable('address_regions', {
@@ -24,6 +26,8 @@ export const addressRegions = pgTable('address_regions', {
   edition: uuid().notNull().defaultRandom(),
   /** West, south, east and north. Null for a region with no tiles, as all from 0.1.0 are. */
   mapBounds: jsonb().$type<[number, number, number, number]>(),
+  /** Which importer stored it. Those of 0.1.0 and 0.2.0 count as 0. */
+  importVersion: integer().notNull().default(0),
 });
 
 const regionId = () =>
@@ -31,7 +35,7 @@ const regionId = () =>
     .notNull()
     .references(() => addressRegions.id, { onDelete: 'cascade' });
 
-/** Houses, and points along streets, which have no number. */
+/** Houses, points along streets, which have no number, and the middles of towns and their parts. */
 export const addresses = pgTable(
   'addresses',
   {
@@ -43,14 +47,20 @@ export const addresses = pgTable(
     street: text().notNull(),
     houseNumber: text(),
     postcode: text(),
+    neighbourhood: text(),
     suburb: text(),
     town: text(),
     state: text(),
     country: text(),
+    otherNames: text(),
+    kind: text().$type<'interpolated' | 'locality'>(),
+    /** Of a large building or site, as longitude and latitude. */
+    outline: polygon(),
   },
   (table) => [
     index('addresses_by_place').on(table.band, table.lng),
     index('addresses_by_street').on(table.regionId, table.street, table.band),
+    index('addresses_by_outline').using('gist', table.outline).where(isNotNull(table.outline)),
   ],
 );
 
@@ -66,8 +76,12 @@ export const streets = pgTable(
     lng: doublePrecision().notNull(),
     town: text(),
     country: text(),
-    /** The towns, suburbs, states, postcodes and house names of its addresses. */
-    around: text().notNull(),
+    /** The towns, suburbs and neighbourhoods of its addresses. */
+    localities: text().array().notNull().default([]),
+    postcodes: text().array().notNull().default([]),
+    otherNames: text(),
+    /** It is no street, but the middle of the town or suburb of this name. */
+    isLocality: boolean().notNull().default(false),
     points: integer().notNull(),
   },
   (table) => [primaryKey({ columns: [table.regionId, table.id] })],

@@ -3,6 +3,7 @@ import { skipToken, useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useIdentity } from '../../../hooks/useIdentity';
 import { serverUrl } from '../../../store/server';
 import { spacing, themedStyles } from '../../../theme';
 import { Text } from '../../common';
@@ -16,10 +17,11 @@ interface Props {
   padding: MapPadding;
 }
 
-/** Whose streets the map shows, and how to get those that it lacks. */
+/** Whose streets the map shows and, for an admin, how to get those that it lacks. */
 export function BasemapNote({ coverage, padding: { left, bottom } }: Props): ReactElement | null {
   const { t } = useTranslation('map');
   const styles = useStyles();
+  const isAdmin = useIdentity().staff.role === 'admin';
   const { basemapUrl, regions } = coverage;
   const fileCredit = useQuery({
     queryKey: ['basemapCredit', basemapUrl],
@@ -33,12 +35,11 @@ export function BasemapNote({ coverage, padding: { left, bottom } }: Props): Rea
   function linesOf(): string[] {
     // A file that names nobody is taken to be OpenStreetMap's, as its schema is.
     if (basemapUrl) return fileCredit.isPending ? [] : [fileCredit.data || t('credit')];
+    const credits = [...new Set(regions.flatMap(({ bounds, credit }) => (bounds ? credit : [])))];
+    if (!isAdmin) return credits;
     if (regions.length === 0) return [t('noStreets')];
-    const outdated = regions.flatMap(({ needsImport, name }) => (needsImport ? name : []));
-    return [
-      ...(outdated.length > 0 ? [t('needsImport', { regions: outdated.join(', ') })] : []),
-      ...new Set(regions.flatMap(({ needsImport, credit }) => (needsImport ? [] : credit))),
-    ];
+    const mapless = regions.flatMap(({ bounds, name }) => (bounds ? [] : name)).join(', ');
+    return mapless ? [t('needsImport', { regions: mapless }), ...credits] : credits;
   }
   const text = linesOf().join('\n');
   if (!text) return null;

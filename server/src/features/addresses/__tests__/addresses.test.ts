@@ -202,9 +202,10 @@ describe('the command', () => {
     return lines.join('\n');
   }
 
-  it('says what it passed over, and which regions still have no map', async () => {
+  it('says what it passed over, and which regions are from an older release', async () => {
     await storeRegion(db, { name: 'old', credit: '', places: [{ ...OXFORD, street: 'Lane' }] });
-    expect(await run()).toMatch(/2 addresses.*\nPassed over: 1 .*\n"old" needs a new import/);
+    await db.update(addressRegions).set({ importVersion: 0 });
+    expect(await run()).toMatch(/2 addresses.*\nPassed over: 1 .*\n"old" is from an older/);
   });
 
   it.each(['47.1415,9.5215 2', '47.1415, 9.5215 1.5 mi'])(

@@ -26,8 +26,11 @@ export interface StreetName {
 
 const selectPage = preparedQuery<Omit<Stretch, 'credit'> & { id: number }>(
   'select streets',
-  `select id, region_id as "regionId", name as street, lat, lng, town, country, around, points
-   from streets where region_id = $1 and id > $2 order by id limit ${PAGE_ROWS}`,
+  `select id, region_id as "regionId", name as street, lat, lng, town, country, points,
+     array_to_string(localities || postcodes || array(
+       select distinct concat_ws(' ', state, substring(house_number from '^[^0-9]+$'))
+       from addresses where region_id = $1 and street = name), ' ') as around
+   from streets where not is_locality and region_id = $1 and id > $2 order by id limit ${PAGE_ROWS}`,
 );
 
 interface Entry {

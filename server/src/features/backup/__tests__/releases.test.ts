@@ -27,6 +27,7 @@ const backups = readdirSync(FOLDER);
 
 /** The server sends what was queued, so these may have moved on by the time they are compared. */
 const MESSAGE_PROGRESS = ['state', 'stand_in', 'attempts', 'next_attempt_at'];
+const SEARCH_TEXT = ['search', 'around'];
 
 /** Each table's rows, cut down to the columns given. Times are compared as instants, and search text by searching. */
 async function rowsOf(batches, columnsOf = {}) {
@@ -35,7 +36,8 @@ async function rowsOf(batches, columnsOf = {}) {
   for await (const { table, columns, rows } of batches) {
     const kept = (columnsOf[table] ??= columns.filter(
       (name) =>
-        name !== 'search' && (table !== 'notifications' || !MESSAGE_PROGRESS.includes(name)),
+        !SEARCH_TEXT.includes(name) &&
+        (table !== 'notifications' || !MESSAGE_PROGRESS.includes(name)),
     ));
     const cut = (row) => JSON.stringify(kept.map((name) => plain(row[columns.indexOf(name)])));
     tables[table] = [...(tables[table] ?? []), ...rows.map(cut)].toSorted();
@@ -67,7 +69,7 @@ test.each(backups)('%s is restored whole, and its shop works', async (name) => {
   const [house] = (await admin.ok('GET', '/geo/search?q=4 market circus')).items;
   expect(house).toMatchObject({ address: '4 Market Circus, Wrenmouth', approximate: false });
   const { regions } = await admin.ok('GET', '/map/coverage');
-  expect(regions).toMatchObject([{ name: 'Wrenmouth', needsImport: name === '0.1.0.backup' }]);
+  expect(regions).toMatchObject([{ name: 'Wrenmouth', needsImport: name < '0.3' }]);
   const { technicians } = await admin.ok('GET', '/staff/positions');
   const { shift } = technicians.find((technician) => technician.shift);
   const { distanceM } = await admin.ok('GET', `/shifts/${shift.id}/trail`);

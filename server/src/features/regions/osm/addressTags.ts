@@ -4,6 +4,9 @@ import type { Tags } from './readObjects';
 /** Named ways under `highway` that nobody gives as an address. */
 const NOT_STREETS = /^(proposed|construction|platform|bus_stop|path|cycleway|steps|bridleway)$/;
 
+const LOCALITIES = /^(city|town|village|hamlet|borough|suburb|quarter|neighbourhood)$/;
+const OTHER_NAME = /^(name:[a-z]{2,3}([-_]\w+)?|(alt|int|official|short)_name)$/;
+
 /** OpenStreetMap allows no more, and an index could not hold much more. */
 const MAX_TEXT_LENGTH = 255;
 
@@ -44,10 +47,13 @@ export function houseOf(tags: Tags, relatedStreet?: string): AddressParts | null
   );
   if (!houseNumber || !street) return null;
   const [country, suburb] = [part('country'), part('suburb') ?? part('district')];
+  const neighbourhood = part('neighbourhood') ?? part('quarter') ?? part('hamlet');
   return {
     street,
     houseNumber,
+    otherNames: number && part('housename'),
     postcode: part('postcode'),
+    neighbourhood: neighbourhood && street.includes(neighbourhood) ? null : neighbourhood,
     suburb: suburb === street ? null : suburb,
     town: part('city') ?? part('town') ?? part('village'),
     state: part('state') ?? part('province'),
@@ -55,7 +61,17 @@ export function houseOf(tags: Tags, relatedStreet?: string): AddressParts | null
   };
 }
 
-export function streetOf({ highway, name }: Tags): AddressParts | null {
-  const street = highway && !NOT_STREETS.test(highway) && textOf(name);
-  return street ? { street, houseNumber: null, postcode: null, town: null, country: null } : null;
+const NAME_ONLY = { houseNumber: null, postcode: null, town: null, country: null };
+
+export function streetOf(tags: Tags): AddressParts | null {
+  const street = tags.highway && !NOT_STREETS.test(tags.highway) && textOf(tags.name);
+  if (!street) return null;
+  const others = Object.keys(tags).flatMap((key) => (OTHER_NAME.test(key) ? tags[key] : []));
+  return { ...NAME_ONLY, street, otherNames: textOf([...new Set(others)].join(';')) };
+}
+
+/** A town, a village or a part of one. */
+export function localityOf({ place, name }: Tags): AddressParts | null {
+  const street = place && LOCALITIES.test(place) && textOf(name);
+  return street ? { ...NAME_ONLY, street, kind: 'locality' } : null;
 }

@@ -1,7 +1,7 @@
 import { stat } from 'node:fs/promises';
 import type { AddressParts, Box } from '../place';
 import type { Look } from '../../tiles/cutTiles';
-import { hasAddress, houseOf, streetOf } from './addressTags';
+import { hasAddress, houseOf, localityOf, streetOf } from './addressTags';
 import { MAX_ADDRESSES, tooLarge } from './limits';
 import { areaLook, COAST, lineLook, nodeLook } from './mapTags';
 import { NodeTable } from './nodeTable';
@@ -21,10 +21,14 @@ export interface Thing {
 export interface Gathered {
   things: Thing[];
   coasts: number[][];
+  /** Lines along which the numbers between two houses lie, `step` apart. */
+  interpolations: { ids: number[]; step: number }[];
   nodes: NodeTable;
   /** Objects with a house number or name, and nothing to say where that is. */
   streetless: number;
 }
+
+const INTERPOLATION_STEPS = new Map<unknown, number>(Object.entries({ all: 1, even: 2, odd: 2 }));
 
 type Relation = OsmObject & { type: 'relation' };
 
@@ -39,8 +43,14 @@ export async function gather(
 ): Promise<Gathered> {
   const [read, { size }] = [passesOver(file), await stat(file)];
   const progressOf = (pass: number) => (bytes: number) => onProgress((pass + bytes / size) / 4);
-  const gathered: Gathered = { things: [], coasts: [], nodes: new NodeTable(), streetless: 0 };
-  const { things, coasts, nodes } = gathered;
+  const gathered: Gathered = {
+    things: [],
+    coasts: [],
+    interpolations: [],
+    nodes: new NodeTable(),
+    streetless: 0,
+  };
+  const { things, coasts, interpolations, nodes } = gathered;
 
   const relatedStreets = new Map<string, string>();
   let houses = 0;
@@ -74,7 +84,7 @@ export async function gather(
       if (box) inBox.add(id);
       if (!tags) return;
       if (hasAddress(tags) && !tags['addr:street']) awaitingStreet.push({ id, tags });
-      else keep('point', [id], addressOf('', tags), nodeLook(tags));
+      else keep('point', [id], addressOf('', tags) ?? localityOf(tags), nodeLook(tags));
     },
     progressOf(0),
   );
@@ -94,6 +104,8 @@ export async function gather(
       const area = isClosed(refs) ? areaLook(tags) : undefined;
       const line = lineLook(tags);
       const house = addressOf(`way${id}`, tags);
+      const step = INTERPOLATION_STEPS.get(tags['addr:interpolation']);
+      if (step) interpolations.push({ ids: refs, step });
       if (line === COAST) coasts.push(refs);
       keep('area', refs, house, area);
       keep('line', refs, streetOf(tags), area && line !== COAST ? undefined : line);
@@ -119,6 +131,7 @@ export async function gather(
   for (const { ids, ways } of things) {
     for (const id of ways ? [ids, ...ways.inner].flat() : ids) nodes.add(id);
   }
+  for (const { ids } of interpolations) for (const id of ids) nodes.add(id);
   nodes.seal();
   await read(['node'], ({ id, lat, lon }) => nodes.offer(id, lat, lon), progressOf(3));
   return gathered;

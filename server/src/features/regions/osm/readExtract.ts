@@ -6,9 +6,10 @@ import { OperatorError } from '../../../operatorError';
 import type { Area, Box, Place } from '../place';
 import type { Drawing, Look, Shape } from '../../tiles/cutTiles';
 import { gather, type Thing } from './gather';
+import { interpolatedHouses, outlineOf } from './houseShapes';
 import { EARTH, numberLook, SEA } from './mapTags';
 import type { NodeTable } from './nodeTable';
-import { isClosed, joinWays, polygonsOf, ringOf } from './rings';
+import { isClosed, joinWays, polygonsOf, ringOf, toPoint } from './rings';
 import { seaWithin } from './sea';
 
 /** A street is stored as points about this far apart. */
@@ -25,8 +26,6 @@ interface Extract {
   /** Objects with a house number or name that gave no address. */
   passedOver: number;
 }
-
-const toPoint = ([lng = 0, lat = 0]: Position): Point => ({ lat, lng });
 
 function boxAround([west, south, east, north]: Box, metres: number): Box {
   const [across, up] = [metres / metresPerLng((south + north) / 2), metres / METRES_PER_LAT];
@@ -99,19 +98,24 @@ export async function readExtract(
   onProgress: (share: number) => void,
 ): Promise<Extract> {
   const box = area && boxAround([area.lng, area.lat, area.lng, area.lat], area.radiusM);
-  const { things, coasts, nodes, streetless } = await gather(file, box, onProgress);
+  const gathered = await gather(file, box, onProgress);
+  const { things, coasts, nodes, streetless } = gathered;
 
   function pointsOf(thing: Thing): Point[] {
     if (!thing.parts) return [];
-    const points = thing.parts.houseNumber
-      ? centreOf(thing, nodes).map(toPoint)
-      : nodes.lines(thing.ids).flatMap((line) => [...pointsAlong(line.map(toPoint))]);
+    const points =
+      thing.form !== 'line'
+        ? centreOf(thing, nodes).map(toPoint)
+        : nodes.lines(thing.ids).flatMap((line) => [...pointsAlong(line.map(toPoint))]);
     return area ? points.filter((point) => distanceM(area, point) <= area.radiusM) : points;
   }
   function* places(): Generator<Place> {
     for (const thing of things) {
-      for (const point of pointsOf(thing)) if (thing.parts) yield { ...thing.parts, ...point };
+      if (!thing.parts) continue;
+      const outline = outlineOf(thing, nodes);
+      for (const point of pointsOf(thing)) yield { ...thing.parts, ...point, outline };
     }
+    yield* interpolatedHouses(gathered);
   }
 
   const shapes: Shape[] = [];
@@ -122,6 +126,7 @@ export async function readExtract(
     if (thing.look) shapes.push(new ThingShape(thing.look, thing, nodes));
     if (number) shapes.push(new ThingShape(numberLook(number), thing, nodes));
     if (number && !thing.ids.some((id) => nodes.get(id))) passedOver++;
+    if (thing.parts?.kind === 'locality') continue;
     for (const [index, { lat, lng }] of pointsOf(thing).entries()) {
       [west, east] = [Math.min(west, lng), Math.max(east, lng)];
       [south, north] = [Math.min(south, lat), Math.max(north, lat)];

@@ -1,5 +1,8 @@
+import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Position } from 'geojson';
 import type { Box } from '../place';
+
+export const toPoint = ([lng = 0, lat = 0]: Position): Point => ({ lat, lng });
 
 export const isClosed = (ids: number[]): boolean => ids.length > 3 && ids[0] === ids.at(-1);
 

@@ -33,7 +33,7 @@ const IMPORT_ORDER = {
     ['tickets'],
     ['jobs'],
     ['billing', 'membership', 'search'],
-    ['live', 'shop', 'staff'],
+    ['live', 'shop', 'staff', 'tracker'],
     ['accounts', 'pings', 'positions', 'trails'],
     ['addresses', 'customers', 'shifts'],
     ['messages', 'regions'],

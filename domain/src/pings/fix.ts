@@ -5,4 +5,6 @@ export interface Fix extends Point {
   /** The radius that the phone believes itself to be within, or null when it does not say. */
   accuracyM: number | null;
   at: number;
+  /** It came from a tracker app, and not from ours. */
+  fromTracker?: boolean | null;
 }

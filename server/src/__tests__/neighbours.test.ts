@@ -31,7 +31,11 @@ test("one upload's error fails no other upload of its group", async () => {
   const outcomes = await Promise.allSettled(
     phones.map(({ staffId, shiftId }) => {
       const pings = [{ id: randomUUID(), ...PLACE, accuracyM: 10, at: clock.iso() }];
-      return receivePings(services, { staffId }, { shiftId, sentAt: clock.iso(), pings });
+      return receivePings(
+        services,
+        { staffId, sessionId: null },
+        { shiftId, sentAt: clock.iso(), pings },
+      );
     }),
   );
   expect(outcomes.some(({ value }) => value instanceof Failure)).toBe(false);

@@ -1,4 +1,5 @@
 import { maxHeaderSize } from 'node:http';
+import forms from '@fastify/formbody';
 import swagger from '@fastify/swagger';
 import { SECOND } from '@service-tracking/domain/common/time';
 import Fastify, { LogController, type FastifyBaseLogger, type FastifyInstance } from 'fastify';
@@ -61,7 +62,12 @@ export async function buildApp(
       components: { securitySchemes: { accessToken: { type: 'http', scheme: 'bearer' } } },
     },
   });
-  for (const route of routes) mountRoute(app, route, services, live);
+  for (const route of routes) {
+    await app.register(async (scope) => {
+      if (route.takesForms) await scope.register(forms);
+      mountRoute(scope, route, services, live);
+    });
+  }
   await app.register(webApp, { webDir, basemapFile: services.settings.BASEMAP_FILE });
   return app;
 }

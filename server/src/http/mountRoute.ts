@@ -5,6 +5,7 @@ import { Failure, type Outcome } from '../common/failure';
 import {
   authenticate,
   authenticateShiftSender,
+  recallShiftSender,
   SIGNED_OUT,
   WRONG_ROLE,
   type Caller,
@@ -23,12 +24,13 @@ declare module 'fastify' {
 
 async function admit(
   services: Services,
-  { access, afterSignOut }: Route,
+  { access, afterSignOut, checksSession }: Route,
   request: FastifyRequest,
 ): Outcome<Caller | null> {
   if (access === 'public') return null;
   const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
-  const identify = afterSignOut ? authenticateShiftSender : authenticate;
+  const identifySender = checksSession ? recallShiftSender : authenticateShiftSender;
+  const identify = afterSignOut ? identifySender : authenticate;
   const caller = token ? await identify(services, token) : SIGNED_OUT;
   return caller instanceof Failure || access.includes(caller.role) ? caller : WRONG_ROLE;
 }

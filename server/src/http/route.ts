@@ -27,6 +27,10 @@ interface RouteDefinition<Allowed extends Access, Params, Query, Body, Reply> {
   access: Allowed;
   /** A session's sign-out token is taken too, which no other route takes. */
   afterSignOut?: true;
+  /** The handler checks the session as it writes, so its caller may be one from an earlier request. */
+  checksSession?: true;
+  /** Any web page can make a browser post a form, so only a route that asks for it takes one. */
+  takesForms?: true;
   /** Needed only for a path with more than an `:id`, which is a UUID. */
   params?: z.ZodType<Params>;
   query?: z.ZodType<Query>;

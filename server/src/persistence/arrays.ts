@@ -1,8 +1,10 @@
 /**
- * An array parameter of numbers or checked UUIDs, which need no quoting. The driver would escape
+ * An array parameter of numbers, flags or checked UUIDs, which need no quoting. The driver would escape
  * each element, and on the way of a ping that is a good part of the work.
  */
-export function arrayLiteral(values: readonly (string | number | null)[]): string {
+export function arrayLiteral(
+  values: readonly (string | number | boolean | null | undefined)[],
+): string {
   return `{${values.map((value) => value ?? 'null').join()}}`;
 }
 

@@ -1,11 +1,12 @@
 import type { Role } from '@service-tracking/domain/accounts/schemas';
 import { SECOND } from '@service-tracking/domain/common/time';
+import { LruMap } from 'toad-cache';
 import { Failure, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
 import { preparedQuery, type Db } from '../../persistence/database';
 import { perServer, type Services } from '../services';
 import { hasFarewell, SHOP_DELETED } from './farewells';
-import { tokensOf } from './tokens';
+import { tokensOf, type AccessClaims } from './tokens';
 
 /** Who is asking. Every query is limited to this shop. */
 export interface Caller {
@@ -41,11 +42,17 @@ export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> 
   return (await hasFarewell(db, sessionId)) ? SHOP_DELETED : SIGNED_OUT;
 }
 
+const knownCallers = perServer(() => new LruMap<Caller>(10_000));
+
+function readAccessToken(services: Services, token: string): AccessClaims | null {
+  const claims = tokensOf(services).access.read(token);
+  return claims && claims.exp * SECOND > services.clock.now() ? claims : null;
+}
+
 /** The token only names a session. Role and membership are read anew for each request. */
 export async function authenticate(services: Services, accessToken: string): Outcome<Caller> {
-  const claims = tokensOf(services).access.read(accessToken);
-  if (!claims || claims.exp * SECOND <= services.clock.now()) return SIGNED_OUT;
-  return callerOfSession(services, claims.sid, claims.exp * SECOND);
+  const claims = readAccessToken(services, accessToken);
+  return claims ? callerOfSession(services, claims.sid, claims.exp * SECOND) : SIGNED_OUT;
 }
 
 export async function callerOfSession(
@@ -54,9 +61,14 @@ export async function callerOfSession(
   tokenExpiresAt: number,
 ): Outcome<Caller> {
   const session = await sessionFinder(services)(sessionId);
+  knownCallers(services).delete(sessionId);
   if (!session) return whySignedOut(services.db, sessionId);
   const { staffId, shopId, role, active } = session;
-  return active ? { sessionId, staffId, shopId, role, tokenExpiresAt } : REMOVED;
+  if (!active) return REMOVED;
+
+  const caller = { sessionId, staffId, shopId, role, tokenExpiresAt };
+  knownCallers(services).set(sessionId, caller);
+  return caller;
 }
 
 /**
@@ -71,4 +83,12 @@ export async function authenticateShiftSender(services: Services, token: string)
   const leaver = await callerOfSession(services, claims.sid, Infinity);
   // Whatever role they have been given since, the token reaches only their own shifts.
   return leaver instanceof Failure ? leaver : { ...leaver, role: 'technician' };
+}
+
+/** The same without a read, if the session is known. It may have ended since. */
+export async function recallShiftSender(services: Services, token: string): Outcome<Caller> {
+  const claims = readAccessToken(services, token);
+  return (
+    (claims && knownCallers(services).get(claims.sid)) ?? authenticateShiftSender(services, token)
+  );
 }

@@ -1,7 +1,7 @@
 import { createSigner, createVerifier } from 'fast-jwt';
 import { perServer } from '../services';
 
-interface AccessClaims {
+export interface AccessClaims {
   sid: string;
   /** Seconds since 1970. */
   exp: number;

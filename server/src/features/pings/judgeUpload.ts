@@ -6,7 +6,6 @@ import {
   type Verdict,
 } from '@service-tracking/domain/pings/checks';
 import type { PingReceipt, PingResult } from '@service-tracking/domain/pings/schemas';
-import { advanceMarker } from '@service-tracking/domain/positions/marker';
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
 import { MAX_PINGS_PER_SHIFT } from '@service-tracking/domain/shifts/limits';
 import { notFound, tooFast, type Failure } from '../../common/failure';
@@ -26,15 +25,17 @@ function addPing(shift: ShiftDraft, id: PingResult['id'], verdict: Verdict): Pin
 }
 
 /**
- * An upload's way, in order: rate, owner, clock, range, shift bounds, duplicates, marker. What is
+ * An upload's way, in order: rate, owner, clock, range, shift bounds, duplicates. What is
  * to be stored is entered in the upload's sender and shift.
  */
 export function judgeUpload(
   { upload, sender, shift }: UploadWithShift,
+  minute: number,
   uploadsPerMinute: number,
 ): PingReceipt | Failure {
   const { request, verdicts, receivedAt: now } = upload;
-  sender.uploads += 1;
+  sender.uploads = sender.minute === minute ? sender.uploads + 1 : 1;
+  sender.minute = minute;
   if (sender.uploads > uploadsPerMinute) {
     return tooFast(`At most ${uploadsPerMinute} uploads a minute`, MINUTE - (now % MINUTE));
   }
@@ -42,16 +43,15 @@ export function judgeUpload(
 
   const correctionMs = clockCorrectionMs(clockSkewMs(request.sentAt, now), shift.clockSkewMs);
   const context = { now, correctionMs, shift };
-  const firstNew = shift.newPings.length;
   const results = verdicts.map((ping, index) => {
     const verdict = isAccepted(ping) ? checkPing(ping, context) : ping;
+    if (isAccepted(verdict) && upload.sessionId === null) verdict.fromTracker = true;
     return addPing(shift, idAsSent(request.pings[index]), verdict);
   });
-  shift.marker = advanceMarker(shift.marker, shift.newPings.slice(firstNew), now);
 
   const shown = toShift(shift, now);
   // What a phone says of itself off shift is nobody's business.
-  if (shown.endedAt !== null) return { results, shift: shown };
-  if (request.health) shift.newHealth = { ...request.health, at: toIso(now) };
-  return { results, shift: shown, jobsRevision: sender.jobsRevision };
+  if (request.health && shown.endedAt === null)
+    shift.newHealth = { ...request.health, at: toIso(now) };
+  return { results, shift: shown };
 }

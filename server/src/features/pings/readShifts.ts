@@ -1,13 +1,16 @@
 import { isAccepted } from '@service-tracking/domain/pings/checks';
 import { arrayLiteral } from '../../persistence/arrays';
 import { preparedQuery, type Db } from '../../persistence/database';
-import type { ShiftRow } from '../shifts/shiftRows';
-import type { Sender, ShiftDraft, Upload, UploadWithShift } from './upload';
+import {
+  withoutNews,
+  type Sender,
+  type ShiftDraft,
+  type StoredShift,
+  type Upload,
+  type UploadWithShift,
+} from './upload';
 
-interface SenderAndShiftRow extends Omit<ShiftRow, 'id' | 'staffId' | 'shopId' | 'health'> {
-  revision: number;
-  jobsRevision: number;
-  uploads: number;
+interface SenderAndShiftRow extends Sender, Omit<StoredShift, 'shopId'> {
   /** Null, like the rest of the shift, when it is not the sender's. */
   shopId: string | null;
   knownIds: string[];
@@ -15,8 +18,8 @@ interface SenderAndShiftRow extends Omit<ShiftRow, 'id' | 'staffId' | 'shopId' |
 
 const selectRows = preparedQuery<SenderAndShiftRow>(
   'select_shifts_of_uploads',
-  `select coalesce(revision, 0)::float8 as revision, coalesce(jobs_revision, 0) as "jobsRevision",
-     case when minute = $4 then uploads else 0 end as uploads,
+  `select sent.staff_id as "staffId", coalesce(revision, 0)::float8 as revision, minute, uploads,
+     shifts.id, round(date_part('epoch', tracker_at) * 1000) as "trackerAt",
      shop_id as "shopId", end_reason as "endReason", ping_count as "pingCount", marker,
      round(date_part('epoch', started_at) * 1000) as "startedAt",
      round(date_part('epoch', ended_at) * 1000) as "endedAt",
@@ -29,38 +32,28 @@ const selectRows = preparedQuery<SenderAndShiftRow>(
 );
 
 /** One statement, so that each sender's revision belongs to the very shifts and ids read with it. */
-export async function readShifts(
-  db: Db,
-  group: Upload[],
-  minute: number,
-): Promise<UploadWithShift[]> {
+export async function readShifts(db: Db, group: Upload[]): Promise<UploadWithShift[]> {
   const rows = await selectRows(
     db,
     arrayLiteral(group.map(({ staffId }) => staffId)),
     arrayLiteral(group.map(({ request }) => request.shiftId)),
     group.map(({ verdicts }) => arrayLiteral(verdicts.filter(isAccepted).map(({ id }) => id))),
-    minute,
   );
 
   const senders = new Map<string, Sender>();
   const shifts = new Map<string, ShiftDraft>();
   return group.map((upload, index) => {
-    const { staffId, request } = upload;
-    const row = rows[index] as SenderAndShiftRow;
-    const { revision, jobsRevision, uploads } = row;
-    const sender = senders.get(staffId) ?? { staffId, revision, jobsRevision, uploads };
+    const { staffId } = upload;
+    const { revision, minute, uploads, knownIds, shopId, ...row } = rows[
+      index
+    ] as SenderAndShiftRow;
+    const sender = senders.get(staffId) ?? { staffId, revision, minute, uploads };
     senders.set(staffId, sender);
-    if (row.shopId === null) return { upload, sender, shift: null };
+    if (shopId === null) return { upload, sender, shift: null };
 
-    const shift = shifts.get(request.shiftId) ?? toDraft(upload, row, row.shopId);
+    const shift = shifts.get(row.id) ?? withoutNews({ ...row, shopId });
     shifts.set(shift.id, shift);
-    for (const id of row.knownIds) shift.knownIds.add(id);
+    for (const id of knownIds) shift.knownIds.add(id);
     return { upload, sender, shift };
   });
-}
-
-function toDraft({ staffId, request }: Upload, row: SenderAndShiftRow, shopId: string): ShiftDraft {
-  const { startedAt, endedAt, endReason, clockSkewMs, pingCount, marker } = row;
-  const stored = { shopId, staffId, startedAt, endedAt, endReason, clockSkewMs, pingCount, marker };
-  return { id: request.shiftId, knownIds: new Set(), newPings: [], newHealth: null, ...stored };
 }

@@ -1,70 +1,16 @@
-import { MINUTE } from '@service-tracking/domain/common/time';
-import { isAccepted, readPing } from '@service-tracking/domain/pings/checks';
+import { isAccepted } from '@service-tracking/domain/pings/checks';
 import type { PingReceipt, PingUpload } from '@service-tracking/domain/pings/schemas';
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
 import { eq, sql } from 'drizzle-orm';
-import { Failure, notFound, type Outcome } from '../../common/failure';
-import { inGroups } from '../../common/inGroups';
-import { inTransaction, isDatabaseAway, type Database, type Db } from '../../persistence/database';
+import { Failure, type Outcome } from '../../common/failure';
+import { inTransaction, type Database, type Db } from '../../persistence/database';
 import { shifts, staff } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
-import { perServer, type Services } from '../services';
+import type { Services } from '../services';
 import { noteWorkedOn } from '../shifts/endShift';
 import { lockTechnicians } from '../shifts/technicianLock';
-import { judgeUpload } from './judgeUpload';
-import { readShifts } from './readShifts';
-import { hasFuturePings, redateFuturePings } from './redatePings';
-import { saveUploads } from './saveUploads';
-import type { Upload } from './upload';
-
-const MAX_UPLOADS_PER_COMMIT = 256;
-
-type Answers = Map<Upload, PingReceipt | Failure>;
-
-/** Reads, judges and saves. An upload whose sender changed in between gets no answer. */
-async function tryToStore(
-  { clock, settings }: Services,
-  db: Db,
-  uploads: Upload[],
-  isLocked = false,
-): Promise<Answers> {
-  const minute = Math.floor(clock.now() / MINUTE);
-  const read = await readShifts(db, uploads, minute);
-  // Pings in the future are mended first, which takes the lock.
-  const withShifts = isLocked ? read : read.filter((each) => !hasFuturePings(each));
-  const answers = withShifts.map(
-    (each) => [each.upload, judgeUpload(each, settings.PING_REQUESTS_PER_MINUTE)] as const,
-  );
-  const savedStaffIds = await saveUploads(db, withShifts, minute);
-  return new Map(answers.filter(([{ staffId }]) => savedStaffIds.has(staffId)));
-}
-
-/**
- * Without a transaction a group costs two trips to the database. The few uploads that meet a change
- * of shift, or another process, are tried again under the lock, where nothing can come between.
- */
-async function store(services: Services, uploads: Upload[]): Promise<(PingReceipt | Failure)[]> {
-  const answers = await tryToStore(services, services.db, uploads);
-  const overtaken = uploads.filter((upload) => !answers.has(upload));
-  if (overtaken.length > 0) {
-    const retried = await inTransaction(services.db, async (tx) => {
-      await lockTechnicians(tx, ...overtaken.map(({ staffId }) => staffId));
-      await redateFuturePings(tx, overtaken);
-      return tryToStore(services, tx, overtaken, true);
-    });
-    for (const [upload, answer] of retried) answers.set(upload, answer);
-  }
-  // Only a sender whose shop was deleted meanwhile is still unanswered.
-  return uploads.map((upload) => answers.get(upload) ?? notFound('shift'));
-}
-
-const groupCommit = perServer((services) =>
-  inGroups(
-    MAX_UPLOADS_PER_COMMIT,
-    (uploads: Upload[]) => store(services, uploads),
-    (error) => !isDatabaseAway(error),
-  ),
-);
+import { storeUpload } from './storeUpload';
+import { toUpload, type Upload } from './upload';
 
 /** Apart from the upload's own statements, since it is needed once in many shifts. */
 async function withEndedBy(db: Db, receipt: PingReceipt): Promise<PingReceipt> {
@@ -95,15 +41,13 @@ async function noteRefusedWork(
   });
 }
 
-/** Resolves after the commit: a receipt means that the pings are on disk. */
 export async function receivePings(
   services: Services,
-  { staffId }: Caller,
+  caller: Caller,
   request: PingUpload,
 ): Outcome<PingReceipt> {
-  const verdicts = request.pings.map(readPing);
-  const upload = { request, staffId, receivedAt: services.clock.now(), verdicts };
-  const receipt = await groupCommit(services)(upload);
+  const upload = toUpload(caller, request, services.clock.now());
+  const receipt = await storeUpload(services, upload);
   if (receipt instanceof Failure) return receipt;
   const { endReason } = receipt.shift;
   if (endReason === 'corrected' || endReason === 'superseded') {

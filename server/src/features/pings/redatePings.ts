@@ -40,7 +40,7 @@ async function redate(tx: Db, { upload, shift }: UploadWithShift): Promise<void>
 
 /** The senders must be locked. */
 export async function redateFuturePings(tx: Db, uploads: Upload[]): Promise<void> {
-  const read = await readShifts(tx, uploads, 0);
+  const read = await readShifts(tx, uploads);
   for (const each of read.filter(hasFuturePings)) await redate(tx, each);
 }
 

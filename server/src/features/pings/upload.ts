@@ -1,10 +1,13 @@
-import type { AcceptedPing, Verdict } from '@service-tracking/domain/pings/checks';
+import { readPing, type AcceptedPing, type Verdict } from '@service-tracking/domain/pings/checks';
 import type { PingUpload } from '@service-tracking/domain/pings/schemas';
+import type { ShiftSpan } from '@service-tracking/domain/shifts/span';
 import type { ShiftRow } from '../shifts/shiftRows';
 
 export interface Upload {
   request: PingUpload;
   staffId: string;
+  /** Null for a tracker, which has a key in its place. */
+  sessionId: string | null;
   receivedAt: number;
   /** What `readPing` made of each of the request's pings. */
   verdicts: Verdict[];
@@ -14,25 +17,20 @@ export interface Upload {
 export interface Sender {
   staffId: string;
   revision: number;
-  jobsRevision: number;
-  /** Uploads in this minute. */
+  /** The minute since 1970 that `uploads` counts. */
+  minute: number;
   uploads: number;
 }
 
+export type StoredShift = ShiftSpan &
+  Pick<
+    ShiftRow,
+    'id' | 'shopId' | 'staffId' | 'clockSkewMs' | 'trackerAt' | 'pingCount' | 'marker'
+  >;
+
 /** A shift as the database had it, plus the uploads judged since. */
-export interface ShiftDraft extends Pick<
-  ShiftRow,
-  | 'id'
-  | 'shopId'
-  | 'staffId'
-  | 'startedAt'
-  | 'endedAt'
-  | 'endReason'
-  | 'clockSkewMs'
-  | 'pingCount'
-  | 'marker'
-> {
-  /** Of the ids in these uploads, those that the shift holds. */
+export interface ShiftDraft extends StoredShift {
+  /** Of the ids in these uploads, those that the shift is known to hold. */
   knownIds: Set<string>;
   newPings: AcceptedPing[];
   newHealth: ShiftRow['health'];
@@ -44,4 +42,16 @@ export interface UploadWithShift {
   sender: Sender;
   /** Null unless the shift exists and is the sender's. */
   shift: ShiftDraft | null;
+}
+
+export function toUpload(
+  { staffId, sessionId }: Pick<Upload, 'staffId' | 'sessionId'>,
+  request: PingUpload,
+  receivedAt: number,
+): Upload {
+  return { staffId, sessionId, request, receivedAt, verdicts: request.pings.map(readPing) };
+}
+
+export function withoutNews(shift: StoredShift): ShiftDraft {
+  return { ...shift, knownIds: new Set(), newPings: [], newHealth: null };
 }

@@ -1,4 +1,5 @@
 import type { Fix } from '@service-tracking/domain/pings/fix';
+import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker } from '@service-tracking/domain/positions/marker';
 import { and, eq, gte, max, sql, type SQL } from 'drizzle-orm';
 import { preparedQuery, type Database, type Db } from '../../persistence/database';
@@ -7,13 +8,14 @@ import { pings, shifts } from '../../persistence/schema';
 
 const selectFixes = preparedQuery<Fix>(
   'select_fixes',
-  `select lat, lng, accuracy_m as "accuracyM", round(date_part('epoch', at) * 1000) as at
+  `select lat, lng, accuracy_m as "accuracyM", round(date_part('epoch', at) * 1000) as at,
+     from_tracker as "fromTracker"
    from pings where shift_id = $1`,
 );
 
-/** Every stored fix of a shift, earliest first. */
+/** The fixes that a shift's marker and trail are made of, earliest first. */
 export async function readFixes(db: Db, shiftId: string): Promise<Fix[]> {
-  return (await selectFixes(db, shiftId)).sort((a, b) => a.at - b.at);
+  return oneSenderAtATime(await selectFixes(db, shiftId));
 }
 
 /** When a shift's last ping was taken, or its start if it has none. */
@@ -28,6 +30,19 @@ export async function lastPingAt(
   return last?.at ?? shift.startedAt;
 }
 
+/** What a shift's row holds of its pings, copies of fixes among it, is worked out again. */
+async function recount(tx: Db, shiftId: string): Promise<void> {
+  const fixes = await readFixes(tx, shiftId);
+  await tx
+    .update(shifts)
+    .set({
+      pingCount: tx.$count(pings, eq(pings.shiftId, shiftId)),
+      trackerAt: fixes.findLast(({ fromTracker }) => fromTracker)?.at ?? null,
+      marker: advanceMarker(null, fixes),
+    })
+    .where(eq(shifts.id, shiftId));
+}
+
 /** Dates the pings from `from` on earlier. */
 export async function movePingsBack(
   tx: Db,
@@ -39,20 +54,13 @@ export async function movePingsBack(
     .update(pings)
     .set({ at: sql`${pings.at} - ${backMs} * interval '1 millisecond'` })
     .where(and(eq(pings.shiftId, shiftId), gte(pings.at, from)));
-  const marker = advanceMarker(null, await readFixes(tx, shiftId));
-  await tx.update(shifts).set({ marker, outdated: 'everything' }).where(eq(shifts.id, shiftId));
+  await recount(tx, shiftId);
+  await tx.update(shifts).set({ outdated: 'everything' }).where(eq(shifts.id, shiftId));
 }
 
-/** The marker holds copies of fixes, so it is worked out again from those that remain. */
 export async function deletePings(tx: Db, shiftId: string, which: SQL): Promise<void> {
   const { rowCount } = await tx.delete(pings).where(and(eq(pings.shiftId, shiftId), which));
-  if (!rowCount) return;
-
-  const fixes = await readFixes(tx, shiftId);
-  await tx
-    .update(shifts)
-    .set({ pingCount: fixes.length, marker: advanceMarker(null, fixes) })
-    .where(eq(shifts.id, shiftId));
+  if (rowCount) await recount(tx, shiftId);
 }
 
 /** Gives a way to delete all of a shift's pings in short steps. Its marker and count are the caller's. */

@@ -123,8 +123,8 @@ export function changeMember(
 
     if (!isSameRole) await revokeCodesKnownTo(tx, member);
     if (!isSameRole || inField !== member.inField) {
-      await tx.update(staff).set({ role, inField }).where(eq(staff.id, id));
       if (!inField) await endOpenShift(tx, id, 'role_changed', services.clock.now());
+      await tx.update(staff).set({ role, inField }).where(eq(staff.id, id));
       await announce(tx, 'staff', member.shopId, id);
     }
     return (

@@ -10,6 +10,7 @@ import { staffRoutes } from './staff';
 import { systemRoutes } from './system';
 import { ticketRoutes } from './tickets';
 import { timesheetRoutes } from './timesheet';
+import { trackerRoutes } from './tracker';
 
 export const routes: Route[] = [
   ...systemRoutes,
@@ -17,6 +18,7 @@ export const routes: Route[] = [
   ...staffRoutes,
   ...shopRoutes,
   ...shiftRoutes,
+  ...trackerRoutes,
   ...positionRoutes,
   ...customerRoutes,
   ...ticketRoutes,

@@ -61,6 +61,7 @@ export const shiftRoutes = [
     summary: "Store pings of one's own shift. The reply comes once they are on disk",
     access: OWNER_OF_THE_SHIFT,
     afterSignOut: true,
+    checksSession: true,
     body: pingUploadSchema,
     reply: pingReceiptSchema,
     handle: ({ services, caller, body }) => receivePings(services, caller, body),

@@ -64,6 +64,15 @@ export const sessions = pgTable(
   (table) => [index('sessions_by_staff').on(table.staffId)],
 );
 
+/** The key of someone's tracker app. It goes with their user, and so with their membership. */
+export const trackers = pgTable('trackers', {
+  userId: uuid()
+    .primaryKey()
+    .references(() => users.id, { onDelete: 'cascade' }),
+  keyHash: text().notNull().unique('tracker_key'),
+  heardAt: time(),
+});
+
 export const invites = pgTable(
   'invites',
   {

@@ -22,7 +22,7 @@ import { time } from './columns';
 /** What new facts can outdate in a finished shift. Each takes in those before it. */
 const OUTDATED = ['visits', 'time_on_site', 'everything'] as const;
 
-/** Every upload rewrites the last three columns, so none of them may be indexed. */
+/** Every upload rewrites the last four columns, so none of them may be indexed. */
 export const shifts = pgTable(
   'shifts',
   {
@@ -47,6 +47,8 @@ export const shifts = pgTable(
     outdated: text({ enum: OUTDATED }).default('everything'),
     /** Set before the first ping is deleted for its age. From then on the sums never change. */
     pingsExpired: boolean().notNull().default(false),
+    /** The time of its newest ping from a tracker. */
+    trackerAt: time(),
     pingCount: integer().notNull().default(0),
     marker: json().$type<MarkerState>(),
     health: json().$type<Technician['health']>(),
@@ -78,6 +80,8 @@ export const pings = pgTable(
     lat: doublePrecision().notNull(),
     lng: doublePrecision().notNull(),
     accuracyM: doublePrecision(),
+    /** Null for the app's pings, which takes no room. */
+    fromTracker: boolean(),
   },
   (table) => [primaryKey({ columns: [table.shiftId, table.id] })],
 );

@@ -1,10 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '@service-tracking/domain/common/time';
-import { readPing } from '@service-tracking/domain/pings/checks';
 import { MAX_PINGS_PER_SHIFT } from '@service-tracking/domain/shifts/limits';
 import { eq } from 'drizzle-orm';
-import { beforeEach, describe, expect, test } from 'vitest';
-import { PLACE, type TestMember } from '../../../__tests__/support/testClient';
+import { beforeEach, describe, expect, test, vi } from 'vitest';
+import { PASSWORD, PLACE, TestMember } from '../../../__tests__/support/testClient';
 import { TestClock } from '../../../__tests__/support/testClock';
 import { serverForFile } from '../../../__tests__/support/testServer';
 import { shifts } from '../../../persistence/schema';
@@ -12,6 +11,7 @@ import { readFixes } from '../../shifts/storedPings';
 import { judgeUpload } from '../judgeUpload';
 import { readShifts } from '../readShifts';
 import { saveUploads } from '../saveUploads';
+import { toUpload } from '../upload';
 
 const clock = new TestClock().set('2027-03-01T09:00:00Z');
 const server = await serverForFile({ clock });
@@ -211,17 +211,12 @@ describe('off shift is private', () => {
     const { db } = server.services;
     const pings = [{ id: randomUUID(), ...PLACE, at: clock.iso() }];
     const request = { shiftId, sentAt: clock.iso(), pings };
-    const upload = {
-      request,
-      staffId: technician.id,
-      receivedAt: clock.now(),
-      verdicts: pings.map(readPing),
-    };
-    const withShifts = await readShifts(db, [upload], 0);
-    expect(judgeUpload(withShifts[0], 120)).toMatchObject({ results: [{ outcome: 'stored' }] });
+    const upload = toUpload({ staffId: technician.id, sessionId: null }, request, clock.now());
+    const withShifts = await readShifts(db, [upload]);
+    expect(judgeUpload(withShifts[0], 0, 120)).toMatchObject({ results: [{ outcome: 'stored' }] });
 
     await technician.endShift(shiftId, ago(30));
-    expect(await saveUploads(db, withShifts, 0)).toEqual(new Set());
+    expect(await saveUploads(db, withShifts, 0)).toEqual(new Map());
     expect([await storedTimes(), await marker()]).toEqual([[], null]);
   });
 
@@ -247,6 +242,64 @@ describe('off shift is private', () => {
       pings: [],
     });
     expect(reply.status).toBe(404);
+  });
+});
+
+describe('an ordinary ping', () => {
+  beforeEach(() => send({ at: ago(50) }).then(() => {}));
+  const next = (sender = technician) => {
+    const pings = [{ id: randomUUID(), ...PLACE, at: ago(1) }];
+    return sender.call('POST', '/pings', { shiftId, pings });
+  };
+
+  test('takes one statement, which also brings news of jobs', async () => {
+    const before = await send({ at: ago(40) });
+    await admin.createJob(technician);
+    const after = await send({ at: ago(30) });
+    expect(after.jobsRevision).not.toBe(before.jobsRevision);
+
+    const query = vi.spyOn(server.services.db.$client, 'query');
+    await send({ at: ago(20) });
+    const names = query.mock.calls.map(([{ name }]) => name);
+    query.mockRestore();
+    expect(names.filter((name) => /upload|session|fixes/.test(name))).toEqual(['save_uploads']);
+    expect(await storedTimes()).toEqual([50, 40, 30, 20].map(ago));
+  });
+
+  test.each([
+    ['removed', () => admin.ok('DELETE', `/staff/${technician.id}`)],
+    ['signed_out', () => server.anyone.ok('POST', '/auth/sign-out', technician.session)],
+    ['signed_out', () => admin.ok('POST', '/me/delete', { password: PASSWORD, deleteShop: true })],
+  ])('is refused at once when its sender is %s', async (code, endAccess) => {
+    await endAccess();
+    expect(await next()).toMatchObject({ status: 401, body: { code } });
+    expect(await storedTimes()).not.toContain(ago(1));
+  });
+
+  test('is stored beside one from a session of the same sender that has ended', async () => {
+    const login = { email: technician.session.email, password: PASSWORD };
+    const other = new TestMember(
+      server.url,
+      clock,
+      await server.anyone.ok('POST', '/auth/sign-in', login),
+    );
+    await other.ok('POST', '/me/password', { password: PASSWORD, newPassword: PASSWORD });
+    const replies = await Promise.all([other, technician, other, technician].map(next));
+    expect(replies.map(({ status }) => status)).toEqual([200, 401, 200, 401]);
+    expect(await storedTimes()).toHaveLength(3);
+  });
+
+  test('is a duplicate by its id, although its time is new', async () => {
+    const id = randomUUID();
+    await send({ id, at: ago(40) });
+    expect(await outcomes({ id, at: ago(30) }, { at: ago(35) })).toEqual(['duplicate', 'stored']);
+    expect(await storedTimes()).toEqual([50, 40, 35].map(ago));
+    expect((await marker()).at).toBe(ago(35));
+  });
+
+  test('is judged again when its shift has ended since the last', async () => {
+    await technician.endShift(shiftId, ago(30));
+    expect(await outcomes({ at: ago(20) })).toEqual(['after_shift']);
   });
 });
 

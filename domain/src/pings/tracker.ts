@@ -1,0 +1,50 @@
+import { z } from 'zod';
+import { instant } from '../common/fields';
+import { MINUTE } from '../common/time';
+import type { Fix } from './fix';
+import { PING_REFUSALS } from './schemas';
+
+export const trackerKeySchema = z.object({
+  key: z.string().describe('The device id to give the tracker. It is shown only this once'),
+  url: z.string().describe('Where the tracker sends to'),
+  link: z.string().describe('Sets up Traccar Client, when opened or scanned'),
+});
+export type TrackerKey = z.infer<typeof trackerKeySchema>;
+
+export const trackerSchema = z.object({
+  hasKey: z.boolean(),
+  heardAt: instant.nullable().describe('When a request last came with this key, on shift or not'),
+  positionAt: instant.nullable().describe("The tracker's newest position in the open shift"),
+});
+export type Tracker = z.infer<typeof trackerSchema>;
+
+export const trackerReceiptSchema = z.object({
+  outcome: z.enum(['stored', 'duplicate', 'refused']),
+  reason: z.enum([...PING_REFUSALS, 'off_shift', 'no_position']).optional(),
+});
+export type TrackerReceipt = z.infer<typeof trackerReceiptSchema>;
+
+export const TRACCAR_LINK = 'org.traccar.client://';
+export const TRACKER_INTERVAL_S = 15;
+
+/** Its defaults fall silent when parked, and so does Android with any `distance` above 0. */
+export function traccarSetUpLink(url: string, key: string): string {
+  const settings = `accuracy=high&distance=0&interval=${TRACKER_INTERVAL_S}&stop_detection=false&buffer=true`;
+  return `${TRACCAR_LINK}config?url=${encodeURIComponent(url)}&id=${key}&${settings}`;
+}
+
+/** The longest interval that trackers are commonly set to. */
+const TRACKER_LEADS_MS = MINUTE;
+
+/**
+ * Two senders differ a little in clock and place, so their fixes would zigzag. While a tracker is
+ * sending, the app's are left out. `trackerAt` is the time of its last fix before these.
+ */
+export function oneSenderAtATime(fixes: readonly Fix[], trackerAt: number | null = null): Fix[] {
+  return [...fixes]
+    .sort((a, b) => a.at - b.at || Number(!a.fromTracker) - Number(!b.fromTracker))
+    .filter(({ at, fromTracker }) => {
+      if (fromTracker) trackerAt = at;
+      return fromTracker || trackerAt === null || at - trackerAt > TRACKER_LEADS_MS;
+    });
+}

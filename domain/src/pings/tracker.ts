@@ -12,6 +12,7 @@ export const trackerKeySchema = z.object({
 export type TrackerKey = z.infer<typeof trackerKeySchema>;
 
 export const trackerSchema = z.object({
+  serverTime: instant,
   hasKey: z.boolean(),
   heardAt: instant.nullable().describe('When a request last came with this key, on shift or not'),
   positionAt: instant.nullable().describe("The tracker's newest position in the open shift"),

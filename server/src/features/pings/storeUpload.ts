@@ -2,8 +2,7 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import type { PingReceipt } from '@service-tracking/domain/pings/schemas';
 import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
-import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/marker';
-import { MAX_AHEAD_MS } from '@service-tracking/domain/shifts/limits';
+import { advanceMarker, canAdvance, isAhead } from '@service-tracking/domain/positions/marker';
 import { Failure, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
 import { inTransaction, isDatabaseAway, type Db } from '../../persistence/database';
@@ -33,7 +32,8 @@ async function moveMarker(db: Db, shift: ShiftDraft, now: number): Promise<void>
   let fixes: Fix[] = shift.newPings;
   if (!canAdvance(shift.marker, fixes)) {
     const stored = await readFixes(db, shift.id);
-    fixes = [...stored.filter(({ at }) => at <= now + MAX_AHEAD_MS), ...fixes];
+    const until = shift.marker && isAhead(shift.marker, now) ? now : Infinity;
+    fixes = [...stored.filter(({ at }) => at < until), ...fixes];
     shift.marker = shift.trackerAt = null;
   }
   fixes = oneSenderAtATime(fixes, shift.trackerAt);

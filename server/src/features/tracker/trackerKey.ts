@@ -12,6 +12,7 @@ import { randomCode } from '../../common/randomCode';
 import type { Db } from '../../persistence/database';
 import { shifts, staff, trackers } from '../../persistence/schema';
 import { WRONG_ROLE } from '../access/caller';
+import type { Services } from '../services';
 
 /** 130 bits, so guesses need no limit and the hash no salt. */
 const KEY_LENGTH = 26;
@@ -40,7 +41,7 @@ export async function deleteKey(db: Db, staffId: string): Promise<void> {
   await db.delete(trackers).where(eq(trackers.userId, userId));
 }
 
-export async function readTracker(db: Db, staffId: string): Promise<Tracker> {
+export async function readTracker({ db, clock }: Services, staffId: string): Promise<Tracker> {
   const [row] = await db
     .select({ heardAt: trackers.heardAt, positionAt: shifts.trackerAt })
     .from(staff)
@@ -48,6 +49,7 @@ export async function readTracker(db: Db, staffId: string): Promise<Tracker> {
     .leftJoin(shifts, and(eq(shifts.staffId, staff.id), isNull(shifts.endedAt)))
     .where(eq(staff.id, staffId));
   return {
+    serverTime: toIso(clock.now()),
     hasKey: row !== undefined,
     heardAt: row?.heardAt ? toIso(row.heardAt) : null,
     positionAt: row?.positionAt ? toIso(row.positionAt) : null,

@@ -37,7 +37,7 @@ export const trackerRoutes = [
     summary: "When the caller's own tracker was last heard. Nobody else can learn that",
     access: ROLES,
     reply: trackerSchema,
-    handle: ({ services, caller }) => readTracker(services.db, caller.staffId),
+    handle: ({ services, caller }) => readTracker(services, caller.staffId),
   }),
   route('DELETE /me/tracker', {
     summary: "End the caller's tracker key",

@@ -139,6 +139,7 @@ describe('the shift rules', () => {
     await get('lat=12.3456&lon=65.4321&batt=5');
 
     expect(await technician.ok('GET', '/me/tracker')).toEqual({
+      serverTime: clock.iso(),
       hasKey: true,
       heardAt: clock.iso(),
       positionAt: null,

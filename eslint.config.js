@@ -11,6 +11,8 @@ const TESTS = ['**/__tests__/**', '**/__mocks__/**', 'e2e/**'];
  */
 const IMPORT_ORDER = {
   'domain/src': [
+    ['streamEvents'],
+    ['plan'],
     ['slip', 'positions'],
     ['tickets'],
     ['accounts', 'jobs', 'timesheet'],
@@ -34,6 +36,7 @@ const IMPORT_ORDER = {
     ['jobs'],
     ['billing', 'membership', 'search'],
     ['live', 'shop', 'staff', 'tracker'],
+    ['plan'],
     ['accounts', 'pings', 'positions', 'trails'],
     ['addresses', 'customers', 'shifts'],
     ['messages', 'regions'],

@@ -1,6 +1,5 @@
 import { z } from 'zod';
 import { instant, uuid } from '../common/fields';
-import { SECOND } from '../common/time';
 import { healthSchema, positionSchema } from '../pings/schemas';
 import { END_REASONS, shiftSchema } from '../shifts/schemas';
 
@@ -35,17 +34,3 @@ export const positionsSchema = z.object({
     .describe('A time that has just ended, in which the server or its database was down'),
 });
 export type Positions = z.infer<typeof positionsSchema>;
-
-export const HEARTBEAT_INTERVAL_MS = 10 * SECOND;
-
-/** The data of each server-sent event. `GET /jobs/stream` sends the last three only. */
-export interface StreamEvents {
-  /** First, and again whenever someone becomes or stops being a technician. */
-  snapshot: Positions;
-  technician: Technician;
-  /** A job changed, so lists of jobs are out of date. */
-  job: { id: string };
-  /** The shop's settings, plan or staff changed, and with them perhaps the listener's own role. */
-  shop: Record<string, never>;
-  heartbeat: { serverTime: string };
-}

@@ -1,8 +1,5 @@
 import { SECOND } from '@service-tracking/domain/common/time';
-import {
-  HEARTBEAT_INTERVAL_MS,
-  type StreamEvents,
-} from '@service-tracking/domain/positions/schemas';
+import { HEARTBEAT_INTERVAL_MS, type StreamEvents } from '@service-tracking/domain/streamEvents';
 import { createParser } from 'eventsource-parser';
 import { fetch } from 'expo/fetch';
 import { serverUrl } from '../store/server';

@@ -4,6 +4,7 @@ import { tryEach } from '../common/tryEach';
 import { deleteIdleSessions } from '../features/accounts/sessions';
 import { eraseWhatWasDeleted } from '../features/membership/erasure';
 import { sendDueMessages } from '../features/messages/worker';
+import { alertAdmins } from '../features/plan/alerts';
 import { NOTE_ALIVE_EVERY_MS, noteAlive } from '../features/positions/outages';
 import { fillSearchText } from '../features/search/fillSearchText';
 import type { Services } from '../features/services';
@@ -53,6 +54,7 @@ export const chores: Chore[] = [
     eraseWhatWasDeleted(db, stop),
   ),
   chore('make older records searchable', HOUR, (db, _, stop) => fillSearchText(db, { stop })),
+  { name: 'alert admins', everyMs: MINUTE, run: alertAdmins },
   ...CHANNELS.map((channel): Chore => ({
     name: `send ${channel}`,
     everyMs: 0,

@@ -1,3 +1,4 @@
+import { z } from 'zod';
 import type { Failure } from '../common/failure';
 import type { Caller } from '../features/access/caller';
 import type { Watcher } from '../features/live/shopFeed';
@@ -6,9 +7,16 @@ import type { RouteInput } from './route';
 /** A watcher this far behind has stopped reading. It gets a fresh snapshot when it comes back. */
 export const MAX_UNSENT_BYTES = 1024 * 1024;
 
+export const streamQuerySchema = z.object({
+  plan: z
+    .stringbool()
+    .default(false)
+    .describe('Adds the event `plan`, for admins and counter staff'),
+});
+
 /** Turns the reply into a stream of server-sent events, unless the caller may not have another. */
 export async function streamEvents(
-  { live, caller, reply }: RouteInput<Caller>,
+  { live, caller, query, reply }: RouteInput<Caller, unknown, { plan: boolean }>,
   { wantsPositions }: Pick<Watcher, 'wantsPositions'>,
 ): Promise<Failure | undefined> {
   const refusal = live.refusalFor(caller);
@@ -30,6 +38,7 @@ export async function streamEvents(
   const watcher: Watcher = {
     caller,
     wantsPositions,
+    wantsPlan: query.plan && caller.role !== 'technician',
     send(event, json) {
       if (response.writableEnded) return;
       if (event === 'snapshot') roomForSnapshots = 2 * Buffer.byteLength(json);

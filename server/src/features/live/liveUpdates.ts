@@ -1,5 +1,5 @@
 import { SECOND, toIso } from '@service-tracking/domain/common/time';
-import { HEARTBEAT_INTERVAL_MS } from '@service-tracking/domain/positions/schemas';
+import { HEARTBEAT_INTERVAL_MS } from '@service-tracking/domain/streamEvents';
 import { Failure, tooFast } from '../../common/failure';
 import type { Connection } from '../../persistence/connection';
 import { callerOfSession, type Caller } from '../access/caller';
@@ -49,6 +49,7 @@ export class LiveUpdates {
     this.feeds.set(shopId, feed);
     feed.add(watcher);
     void feed.catchUp();
+    if (watcher.wantsPlan) void feed.sendPlans();
     if (!watcher.wantsPositions) this.sendHeartbeat([watcher]);
     // Access that ended just before the watcher was added was announced to nobody.
     void this.closeUnlessAllowed(watcher);
@@ -65,11 +66,15 @@ export class LiveUpdates {
     const changes = decodeChanges(payload);
     for (const change of changes) this.feeds.get(change.shopId)?.note(change);
     for (const { shopId } of changes) void this.feeds.get(shopId)?.catchUp();
+    // What pings and the passing of time do to a plan is sent with the heartbeat.
+    for (const { kind, shopId } of changes)
+      if (kind === 'job') void this.feeds.get(shopId)?.sendPlans();
   }
 
   private beat(): void {
     const watchers = this.allWatchers();
     this.sendHeartbeat(watchers);
+    for (const feed of this.feeds.values()) void feed.sendPlans();
     for (const watcher of watchers) void this.closeUnlessAllowed(watcher);
   }
 

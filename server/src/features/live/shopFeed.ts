@@ -1,13 +1,15 @@
-import type { StreamEvents } from '@service-tracking/domain/positions/schemas';
+import type { StreamEvents } from '@service-tracking/domain/streamEvents';
 import type { Caller } from '../access/caller';
 import type { Change } from '../changes';
+import { readPlan } from '../plan/readPlan';
 import { readPositions, readTechnicians } from '../positions/positions';
 import type { Services } from '../services';
 
 export interface Watcher {
   caller: Caller;
-  /** Everyone hears of jobs and the shop. Only the Staff map gets positions. */
+  /** Everyone hears of jobs and the shop. Only admins get positions. */
   wantsPositions: boolean;
+  wantsPlan: boolean;
   send: (event: keyof StreamEvents, json: string) => void;
   close: () => void;
 }
@@ -29,7 +31,9 @@ export class ShopFeed {
   readonly watchers = new Set<Watcher>();
   private readonly needSnapshot = new Set<Watcher>();
   private readonly changedStaffIds = new Set<string>();
+  private readonly sentPlans = new WeakMap<Watcher, string>();
   private isReading = false;
+  private planning: 'idle' | 'running' | 'outdated' = 'idle';
 
   constructor(
     private readonly services: Services,
@@ -76,6 +80,33 @@ export class ShopFeed {
       for (const watcher of this.watchers) watcher.close();
     } finally {
       this.isReading = false;
+    }
+  }
+
+  /** Apart from `catchUp`, so that no marker waits for a plan. Watchers of one role share theirs. */
+  async sendPlans(): Promise<void> {
+    if (this.planning !== 'idle') return void (this.planning = 'outdated');
+    do {
+      this.planning = 'running';
+      await Promise.all([this.sendPlan('admin'), this.sendPlan('counter')]);
+    } while (this.planning !== 'running');
+    this.planning = 'idle';
+  }
+
+  private async sendPlan(role: Caller['role']): Promise<void> {
+    const watchers = [...this.watchers].filter(
+      (each) => each.wantsPlan && each.caller.role === role,
+    );
+    if (watchers.length === 0) return;
+    try {
+      const json = JSON.stringify(await readPlan(this.services, { shopId: this.shopId, role }));
+      for (const watcher of watchers) {
+        if (this.sentPlans.get(watcher) !== json) watcher.send('plan', json);
+        this.sentPlans.set(watcher, json);
+      }
+    } catch (err) {
+      this.services.log.warn({ err }, 'Cannot work out the plan for a stream');
+      for (const watcher of watchers) watcher.close();
     }
   }
 

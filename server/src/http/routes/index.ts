@@ -3,6 +3,7 @@ import { authRoutes } from './auth';
 import { customerRoutes } from './customers';
 import { geoRoutes } from './geo';
 import { jobRoutes } from './jobs';
+import { planRoutes } from './plan';
 import { positionRoutes } from './positions';
 import { shiftRoutes } from './shifts';
 import { shopRoutes } from './shop';
@@ -23,6 +24,7 @@ export const routes: Route[] = [
   ...customerRoutes,
   ...ticketRoutes,
   ...jobRoutes,
+  ...planRoutes,
   ...geoRoutes,
   ...timesheetRoutes,
 ];

@@ -15,7 +15,7 @@ import { readJob } from '../../features/jobs/readJobs';
 import { updateJob } from '../../features/jobs/updateJob';
 import { readProof } from '../../features/trails/readProof';
 import { route } from '../route';
-import { streamEvents } from '../streamEvents';
+import { streamEvents, streamQuerySchema } from '../streamEvents';
 
 export const jobRoutes = [
   route('POST /jobs', {
@@ -35,6 +35,7 @@ export const jobRoutes = [
   route('GET /jobs/stream', {
     summary: 'The events `job`, when a job changes, and `heartbeat`',
     access: ROLES,
+    query: streamQuerySchema,
     streams: true,
     handle: (input) => streamEvents(input, { wantsPositions: false }),
   }),

@@ -1,7 +1,7 @@
 import { positionsSchema } from '@service-tracking/domain/positions/schemas';
 import { readDuty, readPositions } from '../../features/positions/positions';
 import { route } from '../route';
-import { streamEvents } from '../streamEvents';
+import { streamEvents, streamQuerySchema } from '../streamEvents';
 
 export const positionRoutes = [
   route('GET /staff/positions', {
@@ -19,6 +19,7 @@ export const positionRoutes = [
   route('GET /staff/positions/stream', {
     summary: 'The events `snapshot`, then `technician`, `job` and `heartbeat`',
     access: ['admin'],
+    query: streamQuerySchema,
     streams: true,
     handle: (input) => streamEvents(input, { wantsPositions: true }),
   }),

@@ -1,0 +1,59 @@
+import { HOUR, MINUTE, SECOND } from '../common/time';
+import type { Job } from '../jobs/schemas';
+import type { PlanItem } from './schemas';
+
+/** What can be amiss with a job, worst first. `unsure` is one due soon with no arrival to promise. */
+const JOB_CONCERNS = ['overdue', 'late', 'unsure', 'conflict'] as const;
+
+export interface JobConcern {
+  kind: (typeof JOB_CONCERNS)[number];
+  job: Job;
+}
+
+/** A job is listed from the first lateness on, and until it is under the second, so traffic cannot make it flicker. */
+const LATE_MS = { toEnter: 5 * MINUTE, toStay: MINUTE };
+/** Someone off shift needs longer to get going than someone on a break or out of signal. */
+const SOON_MS = { offShift: HOUR, otherwise: 15 * MINUTE };
+/** Jobs about equally late keep their order. */
+const LATENESS_STEP_S = 600;
+
+function timingOf(
+  job: Job,
+  item: PlanItem,
+  wasListed: boolean,
+  now: number,
+): JobConcern['kind'] | null {
+  if (item.arrived || (job.status !== 'assigned' && job.status !== 'en_route')) return null;
+  const dueInMs = Date.parse(job.scheduledAt) - now;
+  if (!item.unknown) {
+    if (item.lateS * SECOND < LATE_MS[wasListed ? 'toStay' : 'toEnter']) return null;
+    return dueInMs < 0 ? 'overdue' : 'late';
+  }
+  if (dueInMs < 0) return 'overdue';
+  // Losing sight of a technician who was running late settles nothing.
+  const soonMs = SOON_MS[item.unknown === 'off_shift' || wasListed ? 'offShift' : 'otherwise'];
+  return dueInMs <= soonMs || job.needsReassigning ? 'unsure' : null;
+}
+
+/** The jobs that need the owner, worst first. `listed` is the last answer. */
+export function jobConcerns(
+  jobs: readonly Job[],
+  plan: Partial<Record<string, PlanItem>>,
+  listed: readonly JobConcern[],
+  now: number,
+): JobConcern[] {
+  const listedIds = new Set(listed.map(({ job }) => job.id));
+  const lateness = ({ id }: Job): number => Math.floor((plan[id]?.lateS ?? 0) / LATENESS_STEP_S);
+  return jobs
+    .flatMap((job): JobConcern | [] => {
+      const item = plan[job.id];
+      const kind = item && timingOf(job, item, listedIds.has(job.id), now);
+      return kind ? { kind, job } : [];
+    })
+    .sort(
+      (a, b) =>
+        JOB_CONCERNS.indexOf(a.kind) - JOB_CONCERNS.indexOf(b.kind) ||
+        lateness(b.job) - lateness(a.job) ||
+        Date.parse(a.job.scheduledAt) - Date.parse(b.job.scheduledAt),
+    );
+}

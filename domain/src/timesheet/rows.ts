@@ -1,77 +1,65 @@
+import { startOfDay } from '../common/calendar';
 import { SECOND, toIso } from '../common/time';
-import { isOnBreak, type ShiftSpan } from '../shifts/span';
-import type { Span } from '../trails/span';
+import { lengthMs, type Span } from '../trails/span';
+import { breaksOf, isOpen, type PayDay } from './days';
+import { cutsOf, flagsOf } from './flags';
 import { minutesIn } from './minutes';
+import { gapsBetween, readAlike, sumOf, without } from './periods';
 import type { TimesheetRow } from './schemas';
-import { isForgotten, type ShiftSums } from './shiftSums';
 
-/** A settled shift, and the date in the shop's zone on which it began. */
-export interface DatedShift extends ShiftSpan {
-  staffId: string;
-  day: string;
+const secondsIn = (periods: readonly Span[]): number =>
+  Math.round(sumOf(periods, lengthMs) / SECOND);
+
+/**
+ * Unknown while any shift's is, or if no position came. Two phones in one van drove once: where
+ * shifts overlap, the one that recorded less counts only for its share of the remaining time.
+ */
+function measured(
+  { shifts }: PayDay,
+  sum: 'distanceM' | 'onSiteS' | 'onSiteMin',
+  now: number,
+): number | null {
+  const seen = shifts.filter(({ hadPings }) => hadPings);
+  if (seen.length === 0 || seen.some(({ sums }) => !sums)) return null;
+  const counted: Span[] = [];
+  let total = 0;
+  for (const shift of seen.sort((a, b) => Number(b.sums?.[sum]) - Number(a.sums?.[sum]))) {
+    const span = { from: shift.startedAt, to: shift.endedAt ?? now };
+    const share =
+      lengthMs(span) > 0 ? sumOf(without([span], counted), lengthMs) / lengthMs(span) : 1;
+    total += Number(shift.sums?.[sum]) * share;
+    counted.push(span);
+  }
+  return Math.round(total);
 }
 
-/** When the break after a shift ended. One that was never resumed is the end of the day. */
-export function resumedAt(shift: DatedShift, next: DatedShift | undefined): number | null {
-  if (shift.endReason !== 'break' || next?.staffId !== shift.staffId) return null;
-  return next.day === shift.day || isOnBreak(shift, next.startedAt) ? next.startedAt : null;
-}
-
-export interface SummedShift extends DatedShift {
-  resumedAt: number | null;
-  corrections: readonly unknown[] | null;
-  /** Null while they are still to be worked out. */
-  sums: ShiftSums | null;
-}
-
-const sumOf = <Item>(items: readonly Item[], value: (item: Item) => number): number =>
-  items.reduce((sum, item) => sum + value(item), 0);
-/** Unknown while any part is. */
-function knownSum(values: readonly (number | null)[]): number | null {
-  return values.includes(null) ? null : Math.round(sumOf(values, Number));
-}
-const secondsIn = ({ from, to }: Span): number => (to - from) / SECOND;
-
-/** One row for each technician and day. The shifts come in order of technician, then of time. */
-export function rowsOf(shifts: readonly SummedShift[], now: number): TimesheetRow[] {
-  const rows: TimesheetRow[] = [];
-  let ofDay: SummedShift[] = [];
-  shifts.forEach((shift, index) => {
-    ofDay.push(shift);
-    const next = shifts[index + 1];
-    if (next?.staffId === shift.staffId && next.day === shift.day) return;
-    rows.push(rowOf(ofDay, shift, now));
-    ofDay = [];
-  });
-  return rows;
-}
-
-function rowOf(shifts: readonly SummedShift[], last: SummedShift, now: number): TimesheetRow {
-  const worked = ({ startedAt, endedAt }: SummedShift): Span => ({
-    from: startedAt,
-    to: endedAt ?? Math.max(startedAt, now),
-  });
-  const breaks = shifts.flatMap(({ endedAt, resumedAt: to }) =>
-    endedAt === null || to === null ? [] : [{ from: endedAt, to }],
-  );
-  // A shift may be shortened after its pings are gone, when its sums can no longer follow.
-  const onSite = (sum: 'onSiteS' | 'onSiteMin', length: (span: Span) => number): number | null =>
-    knownSum(shifts.map((one) => one.sums && Math.min(one.sums[sum], length(worked(one)))));
-  const { startedAt } = shifts[0] ?? last;
+export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow {
+  const { shifts, tracked, paid } = day;
+  const entry = day.entries.at(-1);
+  const breaks = entry?.periods && !readAlike(paid, tracked) ? gapsBetween(paid) : breaksOf(day);
+  const startedAt = paid[0]?.from ?? shifts[0]?.startedAt ?? startOfDay(day.day, timeZone);
+  const [trackedS, trackedMin] = [secondsIn(tracked), sumOf(tracked, minutesIn)];
+  const [onSiteS, onSiteMin] = [measured(day, 'onSiteS', now), measured(day, 'onSiteMin', now)];
+  const flags = flagsOf(day);
   return {
-    staffId: last.staffId,
-    day: last.day,
+    staffId: day.staffId,
+    day: day.day,
     startedAt: toIso(startedAt),
-    endedAt: last.endedAt === null ? null : toIso(last.endedAt),
-    workedS: Math.round(sumOf(shifts.map(worked), secondsIn)),
-    breakS: Math.round(sumOf(breaks, secondsIn)),
-    distanceM: knownSum(shifts.map(({ sums }) => sums && sums.distanceM)),
-    onSiteS: onSite('onSiteS', secondsIn),
-    workedMin: sumOf(shifts.map(worked), minutesIn),
+    endedAt: isOpen(day) ? null : toIso(paid.at(-1)?.to ?? startedAt),
+    workedS: secondsIn(paid),
+    trackedS,
+    breakS: secondsIn(breaks),
+    distanceM: entry?.distanceM ?? measured(day, 'distanceM', now),
+    // A shift may be shortened after its pings are gone, when its sums can no longer follow.
+    onSiteS: onSiteS && Math.min(onSiteS, trackedS),
+    workedMin: sumOf(paid, minutesIn),
+    trackedMin,
     breakMin: sumOf(breaks, minutesIn),
-    onSiteMin: onSite('onSiteMin', minutesIn),
-    forgotten: shifts.some((shift) => isForgotten(shift, startedAt, now)),
-    corrected: shifts.some(({ corrections }) => corrections !== null),
+    onSiteMin: onSiteMin && Math.min(onSiteMin, trackedMin),
+    flags,
+    entered: !!entry,
+    forgotten: flags.includes('time_limit') || flags.includes('long'),
+    corrected: shifts.some((shift) => cutsOf(shift).length > 0),
   };
 }
 
@@ -79,7 +67,11 @@ export const MEASURES = ['workedMin', 'breakMin', 'distanceM', 'onSiteMin'] as c
 export type Measure = (typeof MEASURES)[number];
 export type Totals = Record<Measure, number | null>;
 
+/** Adds up what is known. A total is unknown only if every day's amount is. */
 export function totalOf(rows: readonly Totals[]): Totals {
-  const totals = MEASURES.map((measure) => [measure, knownSum(rows.map((row) => row[measure]))]);
+  const totals = MEASURES.map((measure) => {
+    const isUnknown = rows.length > 0 && rows.every((row) => row[measure] === null);
+    return [measure, isUnknown ? null : sumOf(rows, (row) => row[measure] ?? 0)];
+  });
   return Object.fromEntries(totals) as Totals;
 }

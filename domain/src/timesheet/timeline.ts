@@ -1,10 +1,12 @@
 import { MINUTE } from '../common/time';
 import { distanceM } from '../geo/distance';
+import { SLACK_MS } from '../shifts/limits';
 import type { ShopSummary } from '../shops/schemas';
 import { episodesOf, type Episode } from '../trails/episodes';
+import type { Stop } from '../trails/schemas';
 import { spanOf, type Span } from '../trails/span';
 import { JOB_RADIUS_M } from '../trails/thresholds';
-import { minutesIn } from './minutes';
+import { minutesIn, wholeMinute } from './minutes';
 import type { DayShift, WorkDay } from './schemas';
 
 export type DayEpisode = Episode & { atShop?: boolean };
@@ -48,31 +50,43 @@ function withBlanks(episodes: readonly DayPart[], { from, to }: Span): DayPart[]
   return [...parts, ...blankBefore(episodes.length)];
 }
 
+type ShopPoint = Pick<ShopSummary, 'lat' | 'lng'>;
+
+function isAtShop(stop: Stop, { lat, lng }: ShopPoint): boolean {
+  return lat !== null && lng !== null && distanceM({ lat, lng }, stop) <= JOB_RADIUS_M;
+}
+
+/** When they left the last job or the shop, if the shift ran on well past that. */
+export function leftWorkAt(stops: readonly Stop[], shop: ShopPoint, end: number): number | null {
+  const last = stops.findLast((stop) => stop.job ?? isAtShop(stop, shop));
+  const leftAt = last ? wholeMinute(Date.parse(last.to)) : end;
+  return end - leftAt >= SLACK_MS ? leftAt : null;
+}
+
 /** The whole day, with its stops numbered from the morning on. */
-export function timelineOf(
-  { shifts, serverTime }: WorkDay,
-  { lat, lng }: Pick<ShopSummary, 'lat' | 'lng'>,
-): ShiftSection[] {
+export function timelineOf({ shifts, serverTime }: WorkDay, shop: ShopPoint): ShiftSection[] {
   let stopCount = 0;
   const name = (episode: Episode): DayPart => {
     if (episode.kind !== 'stop') return episode;
-    const atShop =
-      lat !== null && lng !== null && distanceM({ lat, lng }, episode.stop) <= JOB_RADIUS_M;
-    return { ...episode, number: ++stopCount, atShop };
+    return { ...episode, number: ++stopCount, atShop: isAtShop(episode.stop, shop) };
   };
 
+  let reached = 0;
   return shifts.map((shift, index) => {
     const episodes = shift.trail ? episodesOf(shift.trail).map(name) : [];
     const from = Date.parse(shift.startedAt);
     const to = Math.max(from, Date.parse(shift.endedAt ?? serverTime));
-    const nextAt = shift.resumedAt ?? shifts[index + 1]?.startedAt;
-    const kind = shift.resumedAt ? 'break' : 'off';
+    // A spare phone's shift may lie within another.
+    reached = Math.max(reached, to);
+    const nextAt = shifts[index + 1]?.startedAt;
+    const kind = shifts.some(({ resumedAt }) => resumedAt === nextAt) ? 'break' : 'off';
+    const until = nextAt ? Date.parse(nextAt) : reached;
     return {
       shift,
       from,
       to,
       parts: shift.trail ? withBlanks(episodes, { from, to }) : [],
-      pause: nextAt ? { kind, from: to, to: Date.parse(nextAt) } : null,
+      pause: until > reached ? { kind, from: reached, to: until } : null,
     };
   });
 }

@@ -13,6 +13,7 @@ import { deleteOldPositions, deleteOldShifts } from '../features/shifts/retentio
 import { deleteLapsedInvites } from '../features/staff/invites';
 import { deleteLapsedThrottles } from '../features/throttling/throttle';
 import { clearLapsedUnlockCodes } from '../features/tickets/unlockCodes';
+import { deleteOldEntries } from '../features/timesheet/entries';
 import { sumFinishedShifts } from '../features/timesheet/storedSums';
 import type { Database } from '../persistence/database';
 import type { Chore } from './scheduler';
@@ -41,6 +42,7 @@ export const chores: Chore[] = [
     (_db, _now, stop, services) => sumFinishedShifts(services, stop),
     deleteOldPositions,
     deleteOldShifts,
+    deleteOldEntries,
   ),
   chore(
     'delete what has lapsed',

@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { addDays } from '@service-tracking/domain/common/period';
 import type { RouteCase, RouteCases } from './routeCase';
 
@@ -19,6 +20,19 @@ const cases: RouteCases = {
       await technician.startShift();
       return { path: `/staff/${technician.id}/day` };
     },
+  },
+  'PUT /staff/:id/hours/:day': {
+    allowed: ['admin'],
+    namesRecord: true,
+    request: ({ technician }) => ({
+      path: `/staff/${technician.id}/hours/${addDays(technician.clock.iso().slice(0, 10), -1)}`,
+      body: { id: randomUUID(), periods: [], reason: 'A day off' },
+    }),
+  },
+  'GET /me/new-hours': { allowed: ['admin', 'technician'] },
+  'POST /me/new-hours/seen': {
+    allowed: ['admin', 'technician'],
+    request: () => ({ body: { day: '2027-03-01', count: 1 } }),
   },
 };
 export default cases;

@@ -2,32 +2,42 @@ import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
-import { rowsOf, type SummedShift } from '@service-tracking/domain/timesheet/rows';
+import { breaksOf, type PayDay } from '@service-tracking/domain/timesheet/days';
+import { revisionOf, workedOnUntil } from '@service-tracking/domain/timesheet/flags';
+import { rowOf } from '@service-tracking/domain/timesheet/rows';
 import type { DayShift, WorkDay, WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
-import { isForgotten, SUM_RULES } from '@service-tracking/domain/timesheet/shiftSums';
-import { and, desc, eq, lte, type SQL } from 'drizzle-orm';
+import { SUM_RULES } from '@service-tracking/domain/timesheet/shiftSums';
+import { leftWorkAt } from '@service-tracking/domain/timesheet/timeline';
+import { toIsoSpan } from '@service-tracking/domain/timesheet/periods';
+import { eq, max } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
-import { shifts } from '../../persistence/schema';
+import { shifts, staff } from '../../persistence/schema';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import type { Services } from '../services';
 import { toShift } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
-import { readDatedShifts, readStaff } from './readTimesheet';
+import { dayOf, readPayDays } from './payDays';
 import { renewSums, sumsOf } from './storedSums';
 
-const isoOrNull = (time: number | null): string | null => (time === null ? null : toIso(time));
+const isoOrNull = (time: number | null | undefined): string | null => (time ? toIso(time) : null);
 
-/** A time on the wanted day: after midnight, a shift still belongs to the day before. */
-async function findDay(db: Db, whose: SQL, at: number | null, now: number): Promise<number> {
-  const [shift] = await db
-    .select()
+async function latestStart(db: Db, staffId: string): Promise<number | null> {
+  const [latest] = await db
+    .select({ at: max(shifts.startedAt) })
     .from(shifts)
-    .where(and(whose, at === null ? undefined : lte(shifts.startedAt, at)))
-    .orderBy(desc(shifts.startedAt))
-    .limit(1);
-  return shift && (at === null || at <= latestEnd(shift)) ? shift.startedAt : (at ?? now);
+    .where(eq(shifts.staffId, staffId));
+  return latest?.at ?? null;
+}
+
+/** After midnight, work may still belong to the day before. */
+function dayAround(time: number, days: readonly PayDay[]): string | undefined {
+  return days.findLast(
+    (day) =>
+      day.shifts.some(({ startedAt }) => startedAt <= time) &&
+      day.shifts.some((shift) => time <= latestEnd(shift)),
+  )?.day;
 }
 
 export async function readWorkDay(
@@ -36,44 +46,64 @@ export async function readWorkDay(
   staffId: string,
   query: WorkDayQuery,
 ): Outcome<WorkDay> {
-  const names = new Map(
-    (await readStaff(db, caller.shopId)).map((one) => [one.id, one.displayName]),
-  );
-  const displayName = names.get(staffId);
-  const mayLook = caller.role === 'admin' || caller.staffId === staffId;
-  if (displayName === undefined || !mayLook) return notFound('technician');
-
+  if (caller.role !== 'admin' && caller.staffId !== staffId) return notFound('technician');
   const now = clock.now();
-  const cutoff = now - RETENTION_MS;
-  const { timeZone } = await shopOf(db, caller.shopId);
-  const whose = eq(shifts.staffId, staffId);
-  const at = query.at ? Date.parse(query.at) : null;
-  const day = query.day ?? calendarDay(await findDay(db, whose, at, now), timeZone);
+  const shop = await shopOf(db, caller.shopId);
+  const moment = query.at ? Date.parse(query.at) : ((await latestStart(db, staffId)) ?? now);
+  const date = query.day ?? calendarDay(moment, shop.timeZone);
+  const [person] = await readPayDays(db, shop, staffId, { from: date, to: date }, now);
+  if (!person) return notFound('technician');
 
-  const summed: SummedShift[] = [];
-  const shown: DayShift[] = [];
-  for (const shift of await readDatedShifts(db, whose, { from: day, to: day, timeZone }, now)) {
-    const { row } = shift;
-    const trail = latestEnd(shift) > cutoff ? await traceShift(db, row, now, cutoff) : null;
+  const day = dayOf(person, query.day ?? dayAround(moment, person.days) ?? date);
+  const members = await db.select().from(staff).where(eq(staff.shopId, shop.id));
+  const nameOf = (id: string): string => members.find((one) => one.id === id)?.displayName ?? '';
+  const cutoff = now - RETENTION_MS;
+  const shown: Omit<DayShift, 'forgotten'>[] = [];
+  for (const shift of day.shifts) {
+    const [row] = await db.select().from(shifts).where(eq(shifts.id, shift.id));
+    if (!row) continue;
+    const isDeleted = latestEnd(shift) <= cutoff || (row.pingsExpired && row.pingCount === 0);
+    const trail = isDeleted ? null : await traceShift(db, row, now, cutoff);
     const isWhole = trail && shift.startedAt > cutoff;
-    const sums = isWhole ? renewSums(row, trail).sums : await sumsOf(db, row, now);
-    const suggestedEnd = sums?.suggestedEnd;
-    summed.push({ ...shift, sums });
+    shift.sums = isWhole ? renewSums(row, trail).sums : await sumsOf(db, row, now);
     shown.push({
       ...toShift(row, now),
       trail,
       byEarlierRules: Object.values(row.sumRules ?? {}).some((rules) => rules < SUM_RULES),
-      resumedAt: isoOrNull(shift.resumedAt),
-      forgotten: isForgotten({ ...shift, sums }, (summed[0] ?? shift).startedAt, now),
-      suggestedEnd: suggestedEnd && suggestedEnd < latestEnd(shift) ? toIso(suggestedEnd) : null,
+      resumedAt: isoOrNull(breaksOf(day).find(({ from }) => from === shift.endedAt)?.to),
+      suggestedEnd: isoOrNull(trail && leftWorkAt(trail.stops, shop, shift.endedAt ?? now)),
       corrections: (row.corrections ?? []).map((correction) => ({
-        by: names.get(correction.staffId) ?? '',
+        by: nameOf(correction.staffId),
         at: toIso(correction.at),
         was: isoOrNull(correction.was),
         endedAt: toIso(correction.endedAt),
+        byPhone: !!correction.byPhone,
       })),
     });
   }
-  const [totals = null] = rowsOf(summed, now);
-  return { staffId, displayName, day, serverTime: toIso(now), totals, shifts: shown };
+
+  const totals = person.days.includes(day) ? rowOf(day, shop.timeZone, now) : null;
+  return {
+    staffId,
+    displayName: person.displayName,
+    day: day.day,
+    serverTime: toIso(now),
+    totals,
+    tracked: day.tracked.map(toIsoSpan),
+    paid: day.paid.map(toIsoSpan),
+    entries: day.entries.map(({ byStaffId, at, periods, distanceM, reason }) => ({
+      by: nameOf(byStaffId),
+      at: toIso(at),
+      periods: periods && periods.map(toIsoSpan),
+      distanceM,
+      reason,
+    })),
+    movesOffShift: day.movesOffShift.map(toIso),
+    workedUntil: isoOrNull(workedOnUntil(day)),
+    revision: revisionOf(day),
+    shifts: shown.map((one) => ({
+      ...one,
+      forgotten: !!totals?.forgotten && one === shown.at(-1),
+    })),
+  };
 }

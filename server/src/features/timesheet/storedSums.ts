@@ -9,16 +9,18 @@ import type { ShiftRow } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
 
 /** Whether the stored sums are the answer, even if that answer is "unknown". */
-export function sumsHold({ outdated, pingsExpired }: ShiftRow): boolean {
+function sumsHold({ outdated, pingsExpired }: ShiftRow): boolean {
   return pingsExpired || outdated === null || outdated === 'visits';
 }
 
 /** Only what new facts have outdated is replaced: the rest may have been paid. */
 export function renewSums(shift: ShiftRow, trail: Trail): Pick<ShiftRow, 'sums' | 'sumRules'> {
   const { sums, sumRules, outdated } = shift;
-  if (sumsHold(shift)) return { sums, sumRules };
-  const kept = outdated === 'time_on_site' ? shift : null;
+  if (shift.pingsExpired) return { sums, sumRules };
   const fresh = sumShift(trail);
+  // An earlier release stored fewer of them.
+  if (sumsHold(shift)) return { sums: sums && { ...fresh, ...sums }, sumRules };
+  const kept = outdated === 'time_on_site' ? shift : null;
   return {
     sums: { ...fresh, distanceM: kept?.sums?.distanceM ?? fresh.distanceM },
     sumRules: { distance: kept?.sumRules?.distance ?? SUM_RULES, timeOnSite: SUM_RULES },

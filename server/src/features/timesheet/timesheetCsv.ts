@@ -1,36 +1,66 @@
 import { toWallClock } from '@service-tracking/domain/common/wallClock';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
-import type { CsvQuery, Timesheet, TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
+import { totalOf, type Totals } from '@service-tracking/domain/timesheet/rows';
+import type {
+  CsvQuery,
+  Flag,
+  Timesheet,
+  TimesheetRow,
+} from '@service-tracking/domain/timesheet/schemas';
 import { stringify } from 'csv-stringify/sync';
 import type { ShopUnits } from './readTimesheet';
 
 /** A spreadsheet would run a name such as `=A1` as a formula, and read `007` as a number. */
 const asText = (name: string): string => (/^[\p{L}']/u.test(name) ? name : `'${name}`);
 
-function noteOf({ endedAt, distanceM, forgotten, corrected }: TimesheetRow): string {
+const FLAG_NAMES: Record<Flag, string> = {
+  changed: 'Changed after its last entry',
+  worked_on: 'Worked on after the shift was ended',
+  time_limit: 'Hit the time limit',
+  break_not_resumed: 'Break not resumed',
+  job_off_shift: 'Job moved outside any shift',
+  silence: 'Long silence',
+  no_pings: 'No positions',
+  long: 'Long day',
+  two_phones: 'Two phones at once',
+  shortened: 'Shift shortened',
+  late: 'Arrived days late',
+  clock: 'Clock unsure',
+};
+
+function noteOf({ endedAt, distanceM, forgotten, corrected, entered }: TimesheetRow): string {
   const notes = [
     endedAt === null && 'Still on shift',
     forgotten && 'Check the end: it may be a forgotten clock-out',
     corrected && 'End set by hand',
-    distanceM === null && 'Distance and time on site are still being worked out',
+    entered && 'Hours set or confirmed by an admin',
+    distanceM === null && 'Distance not known',
   ];
   return notes.filter(Boolean).join('. ');
 }
 
-export function toCsv(timesheet: Timesheet & ShopUnits, decimal: CsvQuery['decimal']): string {
+export function toCsv(timesheet: Timesheet & ShopUnits, { decimal, separator }: CsvQuery): string {
   const { items, technicians, timeZone, distanceUnit } = timesheet;
   const names = new Map(technicians.map(({ staffId, displayName }) => [staffId, displayName]));
-  const [point, delimiter] = decimal === 'comma' ? [',', ';'] : ['.', ','];
+  const point = decimal === 'comma' ? ',' : '.';
+  const hasSemicolons = separator ? separator === 'semicolon' : decimal === 'comma';
   const number = (value: number | null, unit: number): string =>
     value === null ? '' : (value / unit).toFixed(2).replace('.', point);
-  const clock = (time: string | null): string =>
-    time === null ? '' : toWallClock(Date.parse(time), timeZone).slice(-5);
+  // A day that pays nothing has no start or end.
+  const wallClock = (row: TimesheetRow, time: string | null): string =>
+    time === null || row.startedAt === row.endedAt ? '' : toWallClock(Date.parse(time), timeZone);
+  // Totals stand beside a person's last day. In a row of their own they would be summed as a day.
+  const lastRows = new Map(items.map((row) => [row.staffId, row]));
+  const total = (cell: (totals: Totals) => string) => (row: TimesheetRow) =>
+    lastRows.get(row.staffId) === row
+      ? cell(totalOf(items.filter(({ staffId }) => staffId === row.staffId)))
+      : '';
 
   const columns: Record<string, (row: TimesheetRow) => string | number> = {
     Technician: (row) => asText(names.get(row.staffId) ?? ''),
     Date: (row) => row.day,
-    Start: (row) => clock(row.startedAt),
-    End: (row) => clock(row.endedAt),
+    Start: (row) => wallClock(row, row.startedAt).slice(-5),
+    End: (row) => wallClock(row, row.endedAt).slice(-5),
     'Worked (h)': (row) => number(row.workedMin, 60),
     'Breaks (h)': (row) => number(row.breakMin, 60),
     [`Distance (${distanceUnit})`]: (row) => number(row.distanceM, METRES_PER[distanceUnit]),
@@ -39,12 +69,21 @@ export function toCsv(timesheet: Timesheet & ShopUnits, decimal: CsvQuery['decim
     'Worked (min)': (row) => row.workedMin,
     Note: noteOf,
     'Staff id': (row) => row.staffId,
+    'End date': (row) => wallClock(row, row.endedAt).slice(0, 10),
+    'Tracked (h)': (row) => number(row.trackedMin, 60),
+    'Tracked (min)': (row) => row.trackedMin,
+    Flags: (row) => row.flags.map((flag) => FLAG_NAMES[flag]).join('. '),
+    'Total worked (h)': total(({ workedMin }) => number(workedMin, 60)),
+    'Total worked (min)': total(({ workedMin }) => String(workedMin)),
+    [`Total distance (${distanceUnit})`]: total(({ distanceM }) =>
+      number(distanceM, METRES_PER[distanceUnit]),
+    ),
   };
   const lines = items.map((row) => Object.values(columns).map((cell) => cell(row)));
   return stringify([Object.keys(columns), ...lines], {
     // Without the mark, Excel reads the names in the system's old code page.
     bom: true,
-    delimiter,
+    delimiter: hasSemicolons ? ';' : ',',
     record_delimiter: 'windows',
     // A spreadsheet may split at any of these, whichever this file uses.
     quoted_match: /[;\t\r\n]|,\D/,

@@ -1,10 +1,15 @@
 import {
   csvQuerySchema,
+  entriesSeenSchema,
+  entryParamsSchema,
+  entryRequestSchema,
+  newEntriesSchema,
   timesheetQuerySchema,
   timesheetSchema,
   workDayQuerySchema,
   workDaySchema,
 } from '@service-tracking/domain/timesheet/schemas';
+import { enterHours, listNewEntries, markEntriesSeen } from '../../features/timesheet/entries';
 import { readTimesheet } from '../../features/timesheet/readTimesheet';
 import { readWorkDay } from '../../features/timesheet/readWorkDay';
 import { toCsv } from '../../features/timesheet/timesheetCsv';
@@ -24,7 +29,7 @@ export const timesheetRoutes = [
     query: csvQuerySchema,
     file: 'text/csv; charset=utf-8',
     async handle({ services, caller, query, reply }) {
-      const csv = toCsv(await readTimesheet(services, caller, query), query.decimal);
+      const csv = toCsv(await readTimesheet(services, caller, query), query);
       const name = `timesheet-${query.from}-to-${query.to}.csv`;
       reply.header('content-disposition', `attachment; filename="${name}"`);
       return csv;
@@ -37,5 +42,24 @@ export const timesheetRoutes = [
     reply: workDaySchema,
     handle: ({ services, caller, params, query }) =>
       readWorkDay(services, caller, params.id, query),
+  }),
+  route('PUT /staff/:id/hours/:day', {
+    summary: "Set or confirm a day's paid time. Earlier entries stay, and no position is deleted",
+    access: ['admin'],
+    params: entryParamsSchema,
+    body: entryRequestSchema,
+    handle: ({ services, caller, params, body }) => enterHours(services, caller, params, body),
+  }),
+  route('GET /me/new-hours', {
+    summary: "One's own days with an entry that one has not yet seen",
+    access: ['admin', 'technician'],
+    reply: newEntriesSchema,
+    handle: ({ services, caller }) => listNewEntries(services, caller),
+  }),
+  route('POST /me/new-hours/seen', {
+    summary: "Say that one has seen a day's entries",
+    access: ['admin', 'technician'],
+    body: entriesSeenSchema,
+    handle: ({ services, caller, body }) => markEntriesSeen(services, caller, body),
   }),
 ];

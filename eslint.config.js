@@ -31,10 +31,11 @@ const IMPORT_ORDER = {
     ['common', 'operatorError'],
   ],
   'server/src/features': [
+    ['membership'],
     ['backup', 'timesheet', 'tracking'],
     ['tickets'],
     ['jobs'],
-    ['billing', 'membership', 'search'],
+    ['billing', 'search'],
     ['live', 'shop', 'staff', 'tracker'],
     ['plan'],
     ['accounts', 'pings', 'positions', 'trails'],

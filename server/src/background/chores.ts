@@ -52,9 +52,7 @@ export const chores: Chore[] = [
     deleteLapsedThrottles,
     clearLapsedUnlockCodes,
   ),
-  chore('erase deleted shops and accounts', 2 * SECOND, (db, _, stop) =>
-    eraseWhatWasDeleted(db, stop),
-  ),
+  { name: 'erase deleted shops and accounts', everyMs: 2 * SECOND, run: eraseWhatWasDeleted },
   chore('make older records searchable', HOUR, (db, _, stop) => fillSearchText(db, { stop })),
   { name: 'alert admins', everyMs: MINUTE, run: alertAdmins },
   ...CHANNELS.map((channel): Chore => ({

@@ -63,7 +63,7 @@ export const deleteShopCommand: Command = {
     const [shop] = shopId ? await db.select().from(shops).where(eq(shops.id, shopId)) : [];
     if (!shop) throw noSuchShop(typedId);
 
-    await inTransaction(db, (tx) => shutShop(services, tx, shop.id));
+    await inTransaction(db, (tx) => shutShop(tx, shop.id));
     terminal.progress('The shop is shut. Deleting its records…');
     await eraseShop(db, shop.id);
     terminal.print(`Deleted ${printable(shop.name)}.`);

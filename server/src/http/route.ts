@@ -51,7 +51,7 @@ export type Route = AnyDefinition & { method: string; url: string };
 
 /** Gives the handler the types of its route's schemas, and a caller unless the route is public. */
 export function route<
-  Name extends `${'GET' | 'POST' | 'PATCH' | 'DELETE'} /${string}`,
+  Name extends `${'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE'} /${string}`,
   Allowed extends Access,
   Query,
   Body,

@@ -1,11 +1,12 @@
 import type { Role } from '@service-tracking/domain/accounts/schemas';
 import { SECOND } from '@service-tracking/domain/common/time';
 import { LruMap } from 'toad-cache';
+import { and, eq, isNull } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
 import { preparedQuery, type Db } from '../../persistence/database';
+import { sessions } from '../../persistence/schema';
 import { perServer, type Services } from '../services';
-import { hasFarewell, SHOP_DELETED } from './farewells';
 import { tokensOf, type AccessClaims } from './tokens';
 
 /** Who is asking. Every query is limited to this shop. */
@@ -20,6 +21,11 @@ export interface Caller {
 export const SIGNED_OUT = new Failure('unauthenticated', 'signed_out', 'Sign in to continue');
 export const REMOVED = new Failure('unauthenticated', 'removed', 'You were removed from this shop');
 export const WRONG_ROLE = new Failure('forbidden', 'wrong_role', 'Your role does not allow this');
+
+/** The code is one that every release of the app takes for the end of its session. */
+const SHOP_DELETED = new Failure('unauthenticated', 'signed_out', 'This shop was deleted', {
+  reason: 'shop_deleted',
+});
 
 type SessionRow = Omit<Caller, 'tokenExpiresAt'> & { active: boolean };
 
@@ -39,7 +45,8 @@ const sessionFinder = perServer(({ db }) =>
 );
 
 export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> {
-  return (await hasFarewell(db, sessionId)) ? SHOP_DELETED : SIGNED_OUT;
+  const isNobodys = and(eq(sessions.id, sessionId), isNull(sessions.staffId));
+  return (await db.$count(sessions, isNobodys)) ? SHOP_DELETED : SIGNED_OUT;
 }
 
 const knownCallers = perServer(() => new LruMap<Caller>(10_000));

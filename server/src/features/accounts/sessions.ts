@@ -6,7 +6,6 @@ import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow, type Db } from '../../persistence/database';
 import { sessions, staff, users } from '../../persistence/schema';
 import { SIGNED_OUT, whySignedOut } from '../access/caller';
-import { deleteFarewellsUntil } from '../access/farewells';
 import { tokensOf, type RefreshClaims } from '../access/tokens';
 import { announce } from '../changes';
 import type { Services } from '../services';
@@ -100,7 +99,7 @@ export async function refreshSession(services: Services, refreshToken: string): 
 
   let [session] = await rotate();
   if (!session && (await recoverSession(services, claims))) [session] = await rotate();
-  if (!session) return whySignedOut(db, claims.sid);
+  if (!session?.staffId) return whySignedOut(db, claims.sid);
   return withTokens(services, db, session.staffId, { ...claims, gen });
 }
 
@@ -117,7 +116,7 @@ export async function closeSession(services: Services, token: string): Promise<v
       .set({ ended: true })
       .where(eq(sessions.id, claims.sid))
       .returning();
-    if (!closed) return;
+    if (!closed?.staffId) return;
     const { shopId } = onlyRow(await tx.select().from(staff).where(eq(staff.id, closed.staffId)));
     await announce(tx, 'session', shopId, closed.id);
   });
@@ -141,5 +140,4 @@ export async function closeSessionsOf(
 /** A deleted shop's staff can be told of it for as long as their sessions would have lasted. */
 export async function deleteIdleSessions(db: Db, now: number): Promise<void> {
   await db.delete(sessions).where(lte(sessions.refreshedAt, now - MAX_IDLE_MS));
-  await deleteFarewellsUntil(db, now - MAX_IDLE_MS);
 }

@@ -3,7 +3,6 @@ import { and, eq } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction } from '../../persistence/database';
 import { users } from '../../persistence/schema';
-import { farewellKeyOf, hasFarewell, SHOP_DELETED } from '../access/farewells';
 import type { Services } from '../services';
 import { limitGuesses } from '../throttling/guesses';
 import { findAccount } from './account';
@@ -23,9 +22,7 @@ export async function signIn(
 ): Outcome<Session> {
   const account = await limitGuesses(services, { address, account: email }, async () => {
     const found = await findAccount(services.db, eq(users.email, email));
-    if ((await isPasswordRight(password, found?.passwordHash)) && found) return found;
-    const isGone = await hasFarewell(services.db, farewellKeyOf(services.keys, email));
-    return isGone && !found ? SHOP_DELETED : WRONG_CREDENTIALS;
+    return ((await isPasswordRight(password, found?.passwordHash)) && found) || WRONG_CREDENTIALS;
   });
   if (account instanceof Failure) return account;
 

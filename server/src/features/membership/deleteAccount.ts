@@ -11,7 +11,7 @@ import { REMOVED, type Caller } from '../access/caller';
 import { confirmPassword } from '../accounts/ownPassword';
 import type { Services } from '../services';
 import { dismiss, lockStaffList } from '../staff/members';
-import { eraseShiftsOf } from './erasure';
+import { erasePositionsOf } from './erasure';
 import { shutShop } from './shutShop';
 
 const SHOP_GOES_TOO = conflict(
@@ -34,7 +34,7 @@ export async function deleteAccount(
     if (!member) return REMOVED;
     if (isLastAdmin(members, member.id)) {
       if (!request.deleteShop) return SHOP_GOES_TOO;
-      await shutShop(services, tx, caller.shopId);
+      await shutShop(tx, caller.shopId);
       return { shopDeleted: true };
     }
     await dismiss(tx, member, services.clock.now());
@@ -44,8 +44,8 @@ export async function deleteAccount(
   if (outcome instanceof Failure || outcome.shopDeleted) return outcome;
 
   // The account is gone whatever happens now, and a chore finishes what this leaves.
-  await eraseShiftsOf(services.db, caller.staffId).catch((err: unknown) =>
-    services.log.warn({ err }, "A deleted account's shifts will be erased later"),
+  await erasePositionsOf(services, caller.staffId).catch((err: unknown) =>
+    services.log.warn({ err }, "A deleted account's positions will be erased later"),
   );
   return outcome;
 }

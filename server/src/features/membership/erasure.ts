@@ -1,12 +1,16 @@
+import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { eq, getTableColumns, inArray, is, sql, type SQL } from 'drizzle-orm';
 import { getTableConfig, PgTable } from 'drizzle-orm/pg-core';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database } from '../../persistence/database';
 import { deleterInSteps } from '../../persistence/deleteInSteps';
 import * as schema from '../../persistence/schema';
+import type { Services } from '../services';
+import { positionEraser } from '../shifts/retention';
 import { deleteShifts } from '../shifts/shiftRows';
 import { pingEraser } from '../shifts/storedPings';
 import { lockTechnicians } from '../shifts/technicianLock';
+import { sumFinishedShifts } from '../timesheet/storedSums';
 
 const { shifts, shops, staff, users } = schema;
 
@@ -39,8 +43,19 @@ async function eraseShifts(db: Database, which: SQL, stop?: AbortSignal): Promis
   }
 }
 
-export async function eraseShiftsOf(db: Database, id: string, stop?: AbortSignal): Promise<void> {
-  await eraseShifts(db, eq(shifts.staffId, id), stop);
+/** Their hours are the shop's record too, so each shift is summed first, and stays. */
+export async function erasePositionsOf(
+  services: Services,
+  id: string,
+  stop?: AbortSignal,
+): Promise<void> {
+  const { db, clock, log } = services;
+  await sumFinishedShifts(services, stop).catch((err: unknown) =>
+    log.warn({ err }, "A deleted account's last distances could not be worked out"),
+  );
+  const theirs = await db.select().from(shifts).where(eq(shifts.staffId, id));
+  const located = theirs.filter(({ pingCount, health }) => pingCount > 0 || health);
+  await tryEach(located, positionEraser(db, clock.now() + RETENTION_MS, stop), stop);
   await db.update(staff).set({ erasing: false }).where(eq(staff.id, id));
 }
 
@@ -53,15 +68,24 @@ export async function eraseShop(db: Database, shopId: string, stop?: AbortSignal
   await db.delete(shops).where(eq(shops.id, shopId));
 }
 
-export async function eraseWhatWasDeleted(db: Database, stop?: AbortSignal): Promise<void> {
+export async function eraseWhatWasDeleted(services: Services, stop?: AbortSignal): Promise<void> {
+  const { db } = services;
   const leavers = await db
     .select({ id: staff.id })
     .from(staff)
     .where(sql`${staff.erasing}`);
   const shut = await db.select({ id: shops.id }).from(shops).where(eq(shops.shut, true));
   const erasures = [
-    ...leavers.map(({ id }) => ({ id, erase: eraseShiftsOf })),
-    ...shut.map(({ id }) => ({ id, erase: eraseShop })),
+    ...leavers.map(
+      ({ id }) =>
+        () =>
+          erasePositionsOf(services, id, stop),
+    ),
+    ...shut.map(
+      ({ id }) =>
+        () =>
+          eraseShop(db, id, stop),
+    ),
   ];
-  await tryEach(erasures, ({ id, erase }) => erase(db, id, stop), stop);
+  await tryEach(erasures, (erase) => erase(), stop);
 }

@@ -1,17 +1,15 @@
 import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { notifications, sessions, shops, staff, users } from '../../persistence/schema';
-import { farewellKeyOf, leaveFarewells } from '../access/farewells';
 import { NO_RESET_CODE } from '../accounts/resetCodes';
 import { announce } from '../changes';
-import type { Services } from '../services';
 import { revokeAllInvites } from '../staff/invites';
 
 /**
  * Closes every way into the shop and frees its e-mails. `eraseWhatWasDeleted` does the long part.
  * No staff row is touched: each of the shop's writes holds some, and would deadlock with this.
  */
-export async function shutShop({ keys, clock }: Services, tx: Db, shopId: string): Promise<void> {
+export async function shutShop(tx: Db, shopId: string): Promise<void> {
   const { rowCount } = await tx
     .update(shops)
     .set({ shut: true })
@@ -23,16 +21,14 @@ export async function shutShop({ keys, clock }: Services, tx: Db, shopId: string
 
   // Before the sessions, for the same reason: a sign-in holds its user.
   const isUser = inArray(users.id, tx.select({ id: staff.userId }).from(staff).where(ofShop));
-  const accounts = await tx.select().from(users).where(isUser);
   const nobody = { email: sql`${users.id}::text`, passwordHash: '', ...NO_RESET_CODE };
   await tx.update(users).set(nobody).where(isUser);
   const closed = await tx
-    .delete(sessions)
+    .update(sessions)
+    .set({ staffId: null, ended: true })
     .where(inArray(sessions.staffId, tx.select({ id: staff.id }).from(staff).where(ofShop)))
     .returning();
 
-  const emailKeys = accounts.map(({ email }) => farewellKeyOf(keys, email));
-  await leaveFarewells(tx, [...emailKeys, ...closed.map(({ id }) => id)], clock.now());
   await tx
     .delete(notifications)
     .where(and(eq(notifications.shopId, shopId), isNotNull(notifications.nextAttemptAt)));

@@ -13,7 +13,6 @@ import { TRIAL_MS } from '@service-tracking/domain/shops/plan';
 import { Failure, fieldFailure, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shops, staff, users } from '../../persistence/schema';
-import { deleteFarewell, farewellKeyOf } from '../access/farewells';
 import { hashPassword } from '../accounts/passwords';
 import { openSession } from '../accounts/sessions';
 import { orSignInOnRepeat } from '../accounts/signIn';
@@ -55,7 +54,6 @@ async function admit(services: Services, tx: Db, member: NewMember): Outcome<Ses
     .onConflictDoNothing()
     .returning();
   if (!user) return EMAIL_TAKEN;
-  await deleteFarewell(tx, farewellKeyOf(services.keys, email));
 
   const id = randomUUID();
   const inField = worksInField(role);

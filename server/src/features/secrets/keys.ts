@@ -12,7 +12,6 @@ export interface Keys {
   refreshTokens: Buffer;
   signOutTokens: Buffer;
   unlockCodes: Buffer;
-  farewells: Buffer;
   /** Names the secret without giving it away. */
   fingerprint: string;
 }
@@ -25,7 +24,6 @@ export function deriveKeys(secret: Buffer): Keys {
     refreshTokens: keyFor('refresh tokens'),
     signOutTokens: keyFor('sign-out tokens'),
     unlockCodes: keyFor('unlock codes'),
-    farewells: keyFor('farewells'),
     fingerprint: keyFor('fingerprint').toString('hex'),
   };
 }

@@ -1,12 +1,12 @@
 import { DAY } from '@service-tracking/domain/common/time';
 import { RETENTION_MS, SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
-import { latestEnd } from '@service-tracking/domain/shifts/span';
+import { latestEnd, type ShiftSpan } from '@service-tracking/domain/shifts/span';
 import { and, eq, gt, isNotNull, isNull, lt, or, sql } from 'drizzle-orm';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database } from '../../persistence/database';
 import { pings, shifts } from '../../persistence/schema';
 import { announce } from '../changes';
-import { deleteShifts } from './shiftRows';
+import { deleteShifts, type ShiftRow } from './shiftRows';
 import { deletePings, pingEraser } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
@@ -39,22 +39,32 @@ export async function deleteOldPositions(
     .from(shifts)
     .where(and(lt(startedAt, cutoff), hasPositions, or(isSettled, isOverdue)));
 
+  await tryEach(old, positionEraser(db, cutoff, stop), stop);
+}
+
+/** Gives a way to delete a shift's positions from before `cutoff`. Its times and sums stay. */
+export function positionEraser(
+  db: Database,
+  cutoff: number,
+  stop?: AbortSignal,
+): (shift: ShiftSpan & Pick<ShiftRow, 'id' | 'shopId' | 'staffId'>) => Promise<void> {
   const erasePings = pingEraser(db, stop);
-  async function deleteFrom(shift: (typeof old)[number]): Promise<void> {
+  return async (shift) => {
+    const isIt = eq(shifts.id, shift.id);
     const isAllOld = latestEnd(shift) < cutoff;
     await db
       .update(shifts)
       .set(EXPIRED)
-      .where(and(eq(id, shift.id), eq(shifts.pingsExpired, false)));
+      .where(and(isIt, eq(shifts.pingsExpired, false)));
     if (isAllOld) await erasePings(shift.id);
     await inTransaction(db, async (tx) => {
       await lockTechnicians(tx, shift.staffId);
-      if (isAllOld) await tx.update(shifts).set(EMPTIED).where(eq(id, shift.id));
-      else await deletePings(tx, shift.id, lt(pings.at, cutoff));
+      // This also takes the pings of an upload that was already on its way.
+      await deletePings(tx, shift.id, lt(pings.at, cutoff));
+      if (isAllOld) await tx.update(shifts).set(EMPTIED).where(isIt);
       await announce(tx, 'technician', shift.shopId, shift.staffId);
     });
-  }
-  await tryEach(old, deleteFrom, stop);
+  };
 }
 
 export function deleteOldShifts(db: Database, now: number): Promise<void> {

@@ -35,7 +35,7 @@ export const staff = pgTable(
     active: boolean().notNull().default(true),
     /** How an admin wants to hear of overdue jobs and silent phones, if at all. */
     alertChannel: text({ enum: CHANNELS }),
-    /** They deleted their account, and their shifts are not all gone yet. */
+    /** They deleted their account, and their positions are not all gone yet. */
     erasing: boolean().notNull().default(false),
   },
   (table) => [
@@ -52,9 +52,8 @@ export const sessions = pgTable(
   'sessions',
   {
     id: uuid().primaryKey().defaultRandom(),
-    staffId: uuid()
-      .notNull()
-      .references(() => staff.id, { onDelete: 'cascade' }),
+    /** Null once its shop is deleted. The row stays, so that its phone can be told. */
+    staffId: uuid().references(() => staff.id, { onDelete: 'cascade' }),
     /** How often the refresh token has been rotated. The tokens themselves are not stored. */
     generation: integer().notNull().default(0),
     refreshedAt: time().notNull(),
@@ -86,10 +85,3 @@ export const invites = pgTable(
   },
   (table) => [index('invites_by_shop').on(table.shopId)],
 );
-
-/** All that outlasts a deleted shop, for a while, so that its staff can be told what happened. */
-export const farewells = pgTable('farewells', {
-  /** A session's id, or a keyed hash of an e-mail. */
-  key: text().primaryKey(),
-  at: time().notNull(),
-});

@@ -45,17 +45,36 @@ const requestFields = jobFields.extend({
 export const createJobSchema = requestFields.extend({ id: uuid });
 export type CreateJobRequest = z.infer<typeof createJobSchema>;
 
+export const MAX_NOTE_LENGTH = 500;
+
 export const updateJobSchema = requestFields
   .extend({
     status: jobStatusSchema,
     waitedMs: z.number().min(0).describe('How long ago the status was chosen, if it had to wait'),
+    note: freeText(MAX_NOTE_LENGTH).describe('Goes with `status`, such as "Needs a part" for Done'),
     expected: z
       .object({ status: jobStatusSchema, assigneeId: uuid })
       .partial()
       .describe('The job as the sender saw it. If it is no longer so, the reply is 409'),
   })
-  .partial();
+  .partial()
+  .refine(({ note, status }) => !note || status, { path: ['note'], error: 'Goes with a status' });
 export type UpdateJobRequest = z.infer<typeof updateJobSchema>;
+
+const lateMoveSchema = z.object({
+  id: z.int(),
+  status: jobStatusSchema,
+  at: instant,
+  byName: z.string(),
+  note: z.string().nullable(),
+});
+export type LateMove = z.infer<typeof lateMoveSchema>;
+
+export const settleSchema = z.object({
+  moveId: z.int().min(1).describe("The id of the job's `lateMove`"),
+  accept: z.boolean().describe('Finish the job as that move says. Otherwise it stays as it is'),
+});
+export type SettleRequest = z.infer<typeof settleSchema>;
 
 export const jobSchema = jobFields.extend({
   id: uuid,
@@ -72,15 +91,24 @@ export const jobSchema = jobFields.extend({
   needsReassigning: z.boolean(),
   /** When the job entered each status that it has had since it was last assigned. */
   movedAt: z.partialRecord(jobStatusSchema, instant),
+  doneNote: z.string().nullable(),
+  lateMove: lateMoveSchema
+    .nullable()
+    .describe('Arrived after the job was reassigned or cancelled, and is not settled yet'),
 });
 export type Job = z.infer<typeof jobSchema>;
 
+export const updatedJobSchema = jobSchema.or(
+  z.object({ recorded: z.literal(true) }).describe('For a technician who no longer has the job'),
+);
+export type UpdatedJob = z.infer<typeof updatedJobSchema>;
+
 export const jobQuerySchema = pageQuery.extend({
   view: z
-    .enum(['all', 'map', 'open', 'closed'])
+    .enum(['all', 'map', 'open', 'closed', 'late'])
     .default('all')
     .describe(
-      "`map` is one day's jobs, and today's also has the overdue ones and those under way. `map` and `open` come soonest first, the others latest first",
+      "`map` is one day's jobs, and today's also has the overdue ones, those under way and the `late` ones, which have a `lateMove`. `map` and `open` come soonest first, the others latest first",
     ),
   q: freeText(200)
     .optional()
@@ -90,17 +118,22 @@ export const jobQuerySchema = pageQuery.extend({
 });
 export type JobQuery = z.infer<typeof jobQuerySchema>;
 
-export const jobEventSchema = z.object({
-  at: instant,
-  changed: z.enum(['assignee', 'status', 'point', 'time']),
-  /** The job as that change left it. */
+const historyItemSchema = z.object({
+  at: instant.describe('When it happened'),
+  receivedAt: instant,
+  late: z.boolean().describe('It had to wait before it reached the server'),
+  changed: z
+    .enum(['assignee', 'status', 'point', 'time', 'accepted', 'dismissed'])
+    .describe('The last two settled a late move'),
+  /** The status that was chosen, or else the job's at the time. */
   status: jobStatusSchema,
   assigneeId: uuid,
   assigneeName: z.string(),
   scheduledAt: instant,
   /** Who made the change, where that is known. */
   byName: z.string().nullable(),
+  note: z.string().nullable(),
 });
-export type JobEvent = z.infer<typeof jobEventSchema>;
+export type JobHistoryItem = z.infer<typeof historyItemSchema>;
 
-export const jobHistorySchema = z.object({ items: z.array(jobEventSchema) });
+export const jobHistorySchema = z.object({ items: z.array(historyItemSchema) });

@@ -16,48 +16,64 @@ const visitSchema = z.object({
   from: instant,
   to: instant,
   unconfirmedS: z.number(),
+  fromPinM: z.number().describe("How far from the job's pin most of it was spent"),
 });
 export type JobVisit = z.infer<typeof visitSchema>;
 
 /** What is known of a technician with no visit, at the time when there should have been one. */
 const absenceSchema = z.object({
   ...technician,
-  /** `nearby` is within reach of the address, but with no stop there. `expired` is over 30 days ago. */
-  reason: z.enum(['not_seen', 'nearby', 'no_signal', 'off_shift', 'expired']),
+  /**
+   * `nearby` is within reach of the address, but with no stop there. With `expired` and `deleted`
+   * the records that could tell are gone, for their age or on request.
+   */
+  reason: z.enum(['not_seen', 'nearby', 'no_signal', 'off_shift', 'expired', 'deleted']),
   /** When the job was marked On site, or else Done, or else was due. */
   at: instant,
   moment: z.enum(['on_site', 'done', 'due']),
   /** How near the phone came at that time, if it was seen. */
   nearestM: z.number().nullable(),
+  /** The pin was moved after the positions had gone, so this is about an earlier one. */
+  earlierPin: z.boolean(),
 });
 export type Absence = z.infer<typeof absenceSchema>;
 
 export const proofSchema = z.object({
   items: z.array(visitSchema),
-  /** Null when the job's last technician has a visit, or none is due yet. */
-  absence: absenceSchema.nullable(),
+  absences: z.array(absenceSchema),
+  absence: absenceSchema.nullable().describe("The latest of the job's present assignment"),
 });
 export type Proof = z.infer<typeof proofSchema>;
 
+/** What a shift's trail says of its technician's jobs. It outlasts the pings, so it holds no position. */
+export interface ShiftProof {
+  visits: (Omit<JobVisit, keyof typeof technician> & { jobId: string })[];
+  /** `pins` counts the job's pins that it was checked against. */
+  absences: (Pick<Absence, 'reason' | 'nearestM'> & { jobId: string; at: number; pins: number })[];
+}
+
 /** One stop can serve several jobs in a building, but not a job that is clearly further off. */
-export function isVisitTo(jobId: string, stop: Stop, held: readonly JobSite[]): boolean {
-  const calls = held.filter((job) => isCallOn({ ...stop, ...spanOf(stop) }, job));
-  const awayM = (id: string | undefined): number =>
-    Math.min(...calls.filter((job) => job.id === id).map((job) => distanceM(stop, job)));
-  return stop.job !== null && awayM(jobId) <= awayM(stop.job.id) + NEXT_DOOR_M;
+export function visitsIn(stop: Stop, held: readonly JobSite[]): ShiftProof['visits'] {
+  const { from, to, unconfirmedS, job } = stop;
+  if (!job) return [];
+  const calls = held.filter((site) => isCallOn({ ...stop, ...spanOf(stop) }, site));
+  const awayM = (jobId: string): number =>
+    Math.min(...calls.filter(({ id }) => id === jobId).map((site) => distanceM(stop, site)));
+  return [...new Set(calls.map(({ id }) => id))]
+    .filter((jobId) => awayM(jobId) <= awayM(job.id) + NEXT_DOOR_M)
+    .map((jobId) => ({ jobId, from, to, unconfirmedS, fromPinM: Math.round(awayM(jobId)) }));
 }
 
 /** What a shift's fixes, in order of time, say of a visit that is said to have filled a span. */
 export function absenceFrom(
-  address: Point,
-  { from, to }: Span,
+  { from, to, pins }: Span & { pins: readonly Point[] },
   fixes: readonly Fix[],
 ): Pick<Absence, 'reason' | 'nearestM'> {
   const seen = fixes.filter(
     (fix) => !isCoarse(fix) && fix.at >= from - GAP_MS && fix.at <= to + GAP_MS,
   );
   const nearestM = Math.round(
-    seen.reduce((m, fix) => Math.min(m, distanceM(fix, address)), Infinity),
+    seen.reduce((m, fix) => Math.min(m, ...pins.map((pin) => distanceM(fix, pin))), Infinity),
   );
   if (nearestM <= JOB_RADIUS_M) return { reason: 'nearby', nearestM };
 

@@ -1,0 +1,44 @@
+import { toIso } from '../common/time';
+import { assignmentsOf, furthest, wasOffline, type JobEvent } from './events';
+import type { JobHistoryItem } from './schemas';
+import { isJobOpen } from './status';
+
+type Change = JobHistoryItem['changed'];
+
+function changesIn(event: JobEvent, events: readonly JobEvent[]): Change[] {
+  if (event.kind === 'move') return ['status'];
+  if (event.kind === 'accepted' || event.kind === 'dismissed') return [event.kind];
+  const before = events.slice(0, event.number - 1).findLast(({ kind }) => kind !== 'move') ?? event;
+  const changes: Change[] = event.kind === 'assignment' ? ['assignee'] : [];
+  if (event.lat !== before.lat || event.lng !== before.lng) changes.push('point');
+  if (event.scheduledAt !== before.scheduledAt) changes.push('time');
+  return changes;
+}
+
+/** A job's events as people read them: in the order in which they happened, one change a line. */
+export function historyOf(
+  events: readonly JobEvent[],
+  nameOf: (staffId: string) => string,
+): JobHistoryItem[] {
+  const items = assignmentsOf(events).flatMap((assignment) =>
+    assignment.events.flatMap((event, index) => {
+      const { at, assigneeId, byId, note } = event;
+      // The office may have edited a job without knowing how far along it was.
+      const isBehind = event.kind === 'edit' && isJobOpen(event.status);
+      const wasOvertaken = events.slice(0, event.number).some((other) => other.at > at);
+      return changesIn(event, events).map((changed) => ({
+        at: toIso(at),
+        receivedAt: toIso(event.receivedAt),
+        late: wasOffline(event) || wasOvertaken,
+        changed,
+        status: isBehind ? furthest(assignment.events.slice(0, index)) : event.status,
+        assigneeId,
+        assigneeName: nameOf(assigneeId),
+        scheduledAt: toIso(event.scheduledAt),
+        byName: byId && nameOf(byId),
+        note,
+      }));
+    }),
+  );
+  return items.sort((a, b) => a.at.localeCompare(b.at));
+}

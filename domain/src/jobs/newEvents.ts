@@ -1,0 +1,138 @@
+import {
+  assignmentsOf,
+  effectiveAt,
+  furthest,
+  isByHolder,
+  stateOf,
+  wasOffline,
+  type Booking,
+  type JobEvent,
+} from './events';
+import type { JobStatus } from './schemas';
+import { canMoveJob, isJobOpen } from './status';
+
+/** Who acts, and the server's time. */
+export interface Actor {
+  staffId: string;
+  now: number;
+}
+
+export type JobRefusal = 'not_theirs' | 'closed' | 'backward' | 'changed';
+
+/** None, if the job already is as asked, which makes a repeated request harmless. */
+export type NewEvents = JobEvent[] | JobRefusal;
+
+function bookingOf({ address, lat, lng, scheduledAt, ticketId }: Booking): Booking {
+  return { address, lat, lng, scheduledAt, ticketId };
+}
+
+function nextEvent(events: readonly JobEvent[], booking: Booking, by: Actor): JobEvent {
+  const { assignment, assigneeId, status } = stateOf(events);
+  // A server's clock may be set back, or differ from that of another process.
+  const at = Math.max(by.now, events.at(-1)?.receivedAt ?? 0);
+  const origin = { number: events.length + 1, at, receivedAt: at, byId: by.staffId };
+  return {
+    ...bookingOf(booking),
+    ...origin,
+    kind: 'edit',
+    assignment,
+    assigneeId,
+    status,
+    note: null,
+  };
+}
+
+/** For a job that the office has just made or edited. */
+export function editEvents(
+  events: readonly JobEvent[],
+  job: Booking & { assigneeId: string },
+  by: Actor,
+): JobEvent[] {
+  const edit = nextEvent(events, job, by);
+  const { assigneeId } = job;
+  if (assigneeId !== edit.assigneeId) {
+    const assignment = edit.assignment + 1;
+    return [{ ...edit, kind: 'assignment', assignment, assigneeId, status: 'assigned' }];
+  }
+  const last = events.findLast(({ kind }) => kind !== 'move');
+  return last && JSON.stringify(bookingOf(last)) === JSON.stringify(bookingOf(job)) ? [] : [edit];
+}
+
+export interface Move {
+  status: JobStatus;
+  waitedMs?: number;
+  note?: string;
+}
+
+/** A move is judged by the job as it stood when the move was made, and joins that assignment. */
+export function moveEvents(
+  events: readonly JobEvent[],
+  { status, waitedMs = 0, note }: Move,
+  by: Actor & { isOffice: boolean },
+): NewEvents {
+  const job = stateOf(events);
+  const all = assignmentsOf(events);
+  const madeAt = Math.max(by.now, events.at(-1)?.receivedAt ?? 0) - Math.round(waitedMs);
+
+  // Cancelling is about the job, whoever has it by now.
+  if (status === 'cancelled' && !isJobOpen(job.status))
+    return job.status === status ? [] : 'closed';
+  const theirs = all
+    .slice(status === 'cancelled' ? -1 : 0)
+    .filter(({ start }) => by.isOffice || start.assigneeId === by.staffId);
+  const hasJob = by.isOffice || job.assigneeId === by.staffId;
+  const turn = theirs.findLast(({ start }) => start.at <= madeAt) ?? (hasJob && theirs[0]);
+  if (!turn) return 'not_theirs';
+
+  const ownMoves = turn.events.filter(
+    ({ kind, byId }) => kind === 'move' && (byId ?? by.staffId) === by.staffId,
+  );
+  if (ownMoves.some((own) => own.status === status)) return [];
+
+  // Only a wrong clock puts a move ahead of its assignment, or of the sender's own earlier steps.
+  const ahead = [turn.start, ...ownMoves.filter((own) => canMoveJob(own.status, status))];
+  const { assignment, assigneeId } = turn.start;
+  const move: JobEvent = {
+    ...nextEvent(events, turn.start, by),
+    kind: 'move',
+    at: Math.max(madeAt, ...ahead.map(({ at }) => at)),
+    assignment,
+    assigneeId,
+    status,
+    note: note || null,
+  };
+  const next = all[all.indexOf(turn) + 1];
+  if (next && next.start.at <= move.at) return 'not_theirs';
+
+  const before = turn.events.filter((event) => effectiveAt(event) <= move.at);
+  // A technician who was offline could not know of the steps that the office had marked.
+  const isKnown = (event: JobEvent): boolean =>
+    event.kind !== 'move' || event.status === 'cancelled' || ownMoves.includes(event);
+  const then = furthest(isByHolder(move) && wasOffline(move) ? before.filter(isKnown) : before);
+  if (then !== status && !canMoveJob(then, status)) return isJobOpen(then) ? 'backward' : 'closed';
+  // The technician's own word, and a note, are worth keeping even if someone else was quicker.
+  const saysMore = status !== turn.start.status && (isByHolder(move) || move.note);
+  if (then === status && !saysMore) return [];
+
+  const booked = turn.events.findLast((event) => effectiveAt(event) <= effectiveAt(move));
+  return [{ ...move, ...bookingOf(booked ?? move) }];
+}
+
+/** The office's answer to the late move that it was shown. Only a Done can be accepted. */
+export function settlementEvents(
+  events: readonly JobEvent[],
+  booking: Booking,
+  { moveId, accept }: { moveId: number; accept: boolean },
+  by: Actor,
+): NewEvents {
+  const { lateMove, status } = stateOf(events);
+  const kind = accept ? 'accepted' : 'dismissed';
+  if (lateMove?.number !== moveId) {
+    return events.slice(moveId).some((event) => event.kind === kind) ? [] : 'changed';
+  }
+  const answer: JobEvent = { ...nextEvent(events, booking, by), kind };
+  if (!accept) return [answer];
+  if (lateMove.status !== 'done' || status === 'done') return 'changed';
+  const { assigneeId } = lateMove;
+  return [{ ...answer, assignment: answer.assignment + 1, assigneeId, status: 'done' }];
+}

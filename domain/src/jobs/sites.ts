@@ -1,0 +1,52 @@
+import type { Point } from '../geo/distance';
+import { GAP_MS } from '../pings/grading';
+import type { JobSite } from '../trails/jobsAtStops';
+import { effectiveAt, furthest, type Assignment, type JobEvent } from './events';
+import { isJobOpen } from './status';
+
+const isSamePin = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;
+
+/** A move which says that the technician is at the address. */
+export const isArrival = ({ kind, status }: JobEvent): boolean =>
+  kind === 'move' && (status === 'on_site' || status === 'done');
+
+/** The events in which the office moved the pin. */
+export function pinChanges(events: readonly JobEvent[]): JobEvent[] {
+  return events
+    .filter(({ kind }) => kind !== 'move')
+    .filter((event, index, edits) => !isSamePin(event, edits[index - 1] ?? event));
+}
+
+/**
+ * Where and when a stop counts for the job in one assignment. A pin that is moved later may be a
+ * correction, so it counts too: throughout if the address stayed, else only where work was marked.
+ */
+export function sitesOf(
+  job: { id: string; title: string; events: readonly JobEvent[] },
+  { events, since, until }: Assignment,
+): JobSite[] {
+  const { id, title } = job;
+  const pins = pinChanges(job.events);
+  const held = events.filter((event) => effectiveAt(event) <= (until ?? Infinity));
+  return held.flatMap((event, index) => {
+    const [at, next] = [effectiveAt(event), held[index + 1]];
+    const status = furthest(held.slice(0, index + 1));
+    const siteAt = ({ lat, lng }: Point): JobSite => ({
+      id,
+      title,
+      status,
+      lat,
+      lng,
+      scheduledAt: event.scheduledAt,
+      since: index === 0 ? since : at,
+      until: next ? effectiveAt(next) : until,
+    });
+    const later = pins.filter((pin) => pin.at >= at && !isSamePin(pin, event));
+    const corrected = later.filter(({ address }) => address === event.address);
+    const aroundMark = { since: Math.max(since, event.at - GAP_MS), until: event.at + GAP_MS };
+    return [
+      ...(isJobOpen(status) ? [event, ...corrected].map(siteAt) : []),
+      ...(isArrival(event) ? later.map((pin) => ({ ...siteAt(pin), ...aroundMark })) : []),
+    ];
+  });
+}

@@ -36,7 +36,7 @@ const IMPORT_ORDER = {
     ['tickets'],
     ['jobs'],
     ['billing', 'search'],
-    ['live', 'shop', 'staff', 'tracker'],
+    ['live', 'shop', 'staff', 'tracker', 'visits'],
     ['plan'],
     ['accounts', 'pings', 'positions', 'trails'],
     ['addresses', 'customers', 'shifts'],

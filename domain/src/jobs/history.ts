@@ -1,6 +1,6 @@
 import { toIso } from '../common/time';
-import { assignmentsOf, furthest, wasOffline, type JobEvent } from './events';
-import type { JobHistoryItem } from './schemas';
+import { assignmentsOf, furthest, wasOffline, type Booking, type JobEvent } from './events';
+import { JOB_STATUSES, type Job, type JobHistoryItem } from './schemas';
 import { isJobOpen } from './status';
 
 type Change = JobHistoryItem['changed'];
@@ -41,4 +41,15 @@ export function historyOf(
     }),
   );
   return items.sort((a, b) => a.at.localeCompare(b.at));
+}
+
+/** What a job itself tells when its events are not at hand: its moves since it was last assigned. */
+export function eventsFromTimes(job: Booking & Pick<Job, 'assigneeId' | 'movedAt'>): JobEvent[] {
+  const { assigneeId, address, lat, lng, scheduledAt, ticketId, movedAt } = job;
+  const known = { assigneeId, address, lat, lng, scheduledAt, ticketId, byId: null, note: null };
+  return JOB_STATUSES.filter((status) => movedAt[status]).map((status, index) => {
+    const at = Date.parse(movedAt[status] ?? '');
+    const kind = index === 0 ? 'assignment' : 'move';
+    return { ...known, number: index + 1, assignment: 1, kind, status, at, receivedAt: at };
+  });
 }

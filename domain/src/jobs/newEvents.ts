@@ -26,10 +26,14 @@ function bookingOf({ address, lat, lng, scheduledAt, ticketId }: Booking): Booki
   return { address, lat, lng, scheduledAt, ticketId };
 }
 
+/** A server's clock may be set back, or differ from that of another process. */
+function arrivalTime(events: readonly JobEvent[], { now }: Actor): number {
+  return Math.max(now, events.at(-1)?.receivedAt ?? now);
+}
+
 function nextEvent(events: readonly JobEvent[], booking: Booking, by: Actor): JobEvent {
   const { assignment, assigneeId, status } = stateOf(events);
-  // A server's clock may be set back, or differ from that of another process.
-  const at = Math.max(by.now, events.at(-1)?.receivedAt ?? 0);
+  const at = arrivalTime(events, by);
   const origin = { number: events.length + 1, at, receivedAt: at, byId: by.staffId };
   return {
     ...bookingOf(booking),
@@ -72,7 +76,7 @@ export function moveEvents(
 ): NewEvents {
   const job = stateOf(events);
   const all = assignmentsOf(events);
-  const madeAt = Math.max(by.now, events.at(-1)?.receivedAt ?? 0) - Math.round(waitedMs);
+  const madeAt = waitedMs > 0 ? by.now - Math.round(waitedMs) : arrivalTime(events, by);
 
   // Cancelling is about the job, whoever has it by now.
   if (status === 'cancelled' && !isJobOpen(job.status))
@@ -81,7 +85,7 @@ export function moveEvents(
     .slice(status === 'cancelled' ? -1 : 0)
     .filter(({ start }) => by.isOffice || start.assigneeId === by.staffId);
   const hasJob = by.isOffice || job.assigneeId === by.staffId;
-  const turn = theirs.findLast(({ start }) => start.at <= madeAt) ?? (hasJob && theirs[0]);
+  const turn = theirs.findLast(({ since }) => since <= madeAt) ?? (hasJob && theirs[0]);
   if (!turn) return 'not_theirs';
 
   const ownMoves = turn.events.filter(

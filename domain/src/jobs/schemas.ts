@@ -45,13 +45,11 @@ const requestFields = jobFields.extend({
 export const createJobSchema = requestFields.extend({ id: uuid });
 export type CreateJobRequest = z.infer<typeof createJobSchema>;
 
-export const MAX_NOTE_LENGTH = 500;
-
 export const updateJobSchema = requestFields
   .extend({
     status: jobStatusSchema,
     waitedMs: z.number().min(0).describe('How long ago the status was chosen, if it had to wait'),
-    note: freeText(MAX_NOTE_LENGTH).describe('Goes with `status`, such as "Needs a part" for Done'),
+    note: freeText(500).describe('Goes with `status`, such as "Needs a part" for Done'),
     expected: z
       .object({ status: jobStatusSchema, assigneeId: uuid })
       .partial()

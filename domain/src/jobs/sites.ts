@@ -1,7 +1,7 @@
 import type { Point } from '../geo/distance';
 import { GAP_MS } from '../pings/grading';
 import type { JobSite } from '../trails/jobsAtStops';
-import { effectiveAt, furthest, type Assignment, type JobEvent } from './events';
+import { effectiveAt, furthest, isByHolder, type Assignment, type JobEvent } from './events';
 import { isJobOpen } from './status';
 
 const isSamePin = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;
@@ -49,4 +49,15 @@ export function sitesOf(
       ...(isArrival(event) ? later.map((pin) => ({ ...siteAt(pin), ...aroundMark })) : []),
     ];
   });
+}
+
+/** The earliest time at which new events can change what counts as a visit or an absence. */
+export function reachesBackTo(events: readonly JobEvent[], added: readonly JobEvent[]): number {
+  if (added.some((event) => event.number === 1 || pinChanges(events).includes(event))) return 0;
+  // On site and Done are checked as one span.
+  const marks = added.filter(isArrival).filter(isByHolder);
+  const paired = events.filter(
+    (event) => isArrival(event) && marks.some(({ assignment }) => assignment === event.assignment),
+  );
+  return Math.min(...[...added, ...paired].map(({ at }) => at)) - GAP_MS;
 }

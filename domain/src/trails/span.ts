@@ -5,6 +5,8 @@ export interface Span {
 
 export const lengthMs = ({ from, to }: Span): number => to - from;
 
+export const overlaps = (a: Span, b: Span): boolean => a.from <= b.to && b.from <= a.to;
+
 export function sharedMs(a: Span, b: Span): number {
   return Math.max(0, Math.min(a.to, b.to) - Math.max(a.from, b.from));
 }

@@ -2,8 +2,9 @@ import { MAX_PAGE_SIZE, type Page } from '@service-tracking/domain/common/fields
 import type {
   CreateJobRequest,
   Job,
-  JobEvent,
+  JobHistoryItem,
   JobQuery,
+  SettleRequest,
   UpdateJobRequest,
 } from '@service-tracking/domain/jobs/schemas';
 import { api } from './client';
@@ -30,10 +31,13 @@ export async function getJobs(filter: JobFilter): Promise<Job[]> {
 
 export const getJob = (id: string): Promise<Job> => api.get(`/jobs/${encodeURIComponent(id)}`);
 
-export const getJobHistory = async (id: string): Promise<JobEvent[]> =>
-  (await api.get<{ items: JobEvent[] }>(`/jobs/${id}/history`)).items;
+export const getJobHistory = async (id: string): Promise<JobHistoryItem[]> =>
+  (await api.get<{ items: JobHistoryItem[] }>(`/jobs/${id}/history`)).items;
 
 export const createJob = (job: CreateJobRequest): Promise<Job> => api.post('/jobs', job);
 
 export const updateJob = (id: string, change: UpdateJobRequest): Promise<Job> =>
   api.patch(`/jobs/${id}`, change);
+
+export const settleLateMove = (id: string, answer: SettleRequest): Promise<Job> =>
+  api.post(`/jobs/${id}/settle`, answer);

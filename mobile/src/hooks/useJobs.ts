@@ -4,7 +4,8 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import type {
   CreateJobRequest,
   Job,
-  JobEvent,
+  JobHistoryItem,
+  SettleRequest,
   UpdateJobRequest,
 } from '@service-tracking/domain/jobs/schemas';
 import type { Proof } from '@service-tracking/domain/trails/proof';
@@ -25,6 +26,7 @@ import {
   getJobHistory,
   getJobPage,
   getJobs,
+  settleLateMove,
   updateJob,
   type JobFilter,
 } from '../api/jobs.api';
@@ -46,8 +48,11 @@ const REFRESH_MS = 5 * MINUTE;
 
 type JobPages = InfiniteData<Page<Job>>;
 
-/** The whole of a short view: the map's jobs for `day`, or else today, or every unfinished one. */
-export function useJobs(view: 'map' | 'open', day?: string): UseQueryResult<Job[], ApiError> {
+/** The whole of a short view: the map's jobs for `day`, or else today, or every open or late one. */
+export function useJobs(
+  view: 'map' | 'open' | 'late',
+  day?: string,
+): UseQueryResult<Job[], ApiError> {
   return useQuery({
     queryKey: day ? [...jobKeys.lists, view, day] : [...jobKeys.lists, view],
     queryFn: () => getJobs({ view, day }),
@@ -76,7 +81,7 @@ export function useLatestJobs(): Job[] {
   return useQuery({ queryKey: jobKeys.latest, queryFn, staleTime: MINUTE }).data?.items ?? [];
 }
 
-export function useJobHistory(id: string): JobEvent[] | undefined {
+export function useJobHistory(id: string): JobHistoryItem[] | undefined {
   const queryFn = () => getJobHistory(id);
   return useQuery({ queryKey: jobKeys.history(id), queryFn, gcTime: 0, meta: { persist: false } })
     .data;
@@ -87,7 +92,7 @@ export function useJobProof(id: string): UseQueryResult<Proof> {
   return useQuery({
     queryKey: [...jobKeys.all, 'proof', id],
     queryFn: () => getJobProof(id),
-    // A copy on the phone's disk could outlast the 30 days.
+    // A copy on the phone's disk could outlast positions that were deleted.
     meta: { persist: false },
     gcTime: 0,
     subscribed: useIsFocused(),
@@ -119,6 +124,8 @@ export function useJob(id: string): UseQueryResult<Job, ApiError> {
 
 export function refreshJobs(queryClient: QueryClient): void {
   void queryClient.invalidateQueries({ queryKey: jobKeys.all });
+  // A ticket lists its jobs, and a technician sees it only while they have one of them.
+  void queryClient.invalidateQueries({ queryKey: ticketKeys.each });
 }
 
 /** Shows the server's answer at once wherever the job is listed, then asks for the lists again. */
@@ -128,8 +135,6 @@ export function showSavedJob(queryClient: QueryClient, saved: Job): void {
     jobs?.map((job) => (job.id === saved.id ? saved : job)),
   );
   refreshJobs(queryClient);
-  // A ticket lists its jobs.
-  void queryClient.invalidateQueries({ queryKey: ticketKeys.all });
 }
 
 function useJobSave<Request>(
@@ -147,3 +152,6 @@ export const useCreateJob = (): Mutation<CreateJobRequest, Job> => useJobSave(cr
 
 export const useUpdateJob = (): Mutation<UpdateJobRequest & { id: string }, Job> =>
   useJobSave(({ id, ...change }) => updateJob(id, change));
+
+export const useSettleLateMove = (): Mutation<SettleRequest & { id: string }, Job> =>
+  useJobSave(({ id, ...answer }) => settleLateMove(id, answer));

@@ -9,12 +9,14 @@ import { dismiss, enqueue, isWaiting, replay, useOutboxStore } from '../api/outb
 import type { OutboxItem } from '../api/outbox/outboxDisk';
 import type { Mutation } from './queries';
 import { useIdentity } from './useIdentity';
-import { showSavedJob } from './useJobs';
+import { refreshJobs, showSavedJob } from './useJobs';
 import { ticketKeys } from './useTickets';
 
 /** Puts the server's answer where the pending change stood, so that nothing flickers back. */
 function showReceipt(queryClient: QueryClient, receipt: Receipt): void {
-  if (receipt.kind === 'jobMove') return showSavedJob(queryClient, receipt.job);
+  if (receipt.kind === 'jobMove') {
+    return receipt.job ? showSavedJob(queryClient, receipt.job) : refreshJobs(queryClient);
+  }
   const { entry } = receipt;
   const queryKey = ticketKeys.one(entry.ticketId);
   queryClient.setQueryData<Ticket>(queryKey, (ticket) =>
@@ -38,17 +40,17 @@ export function useRefusedItems(): OutboxItem[] {
   return useOutboxStore(useShallow(({ items }) => items.filter((item) => !isWaiting(item))));
 }
 
-export function useDismissItem(): Mutation<string> {
+export function useDismissItems(): Mutation<OutboxItem[]> {
   const staffId = useIdentity().staff.id;
-  return useMutation({ mutationFn: (key) => dismiss(staffId, key) });
+  return useMutation({ mutationFn: (items) => dismiss(staffId, ...items.map(({ key }) => key)) });
 }
 
 /** Succeeds once the move is saved on the phone. */
-export function useMoveJob(): Mutation<{ job: Job; status: JobStatus }> {
+export function useMoveJob(): Mutation<{ job: Job; status: JobStatus; note?: string }> {
   const staffId = useIdentity().staff.id;
   return useMutation({
-    mutationFn: ({ job, status }) =>
-      enqueue(staffId, { kind: 'jobMove', jobId: job.id, jobTitle: job.title, status }),
+    mutationFn: ({ job, ...move }) =>
+      enqueue(staffId, { kind: 'jobMove', jobId: job.id, jobTitle: job.title, ...move }),
   });
 }
 

@@ -14,6 +14,7 @@ import { BY_CURSOR, rowsOf } from './queries';
 export const ticketKeys = {
   all: ['tickets'],
   lists: ['tickets', 'list'],
+  each: ['tickets', 'one'],
   one: (id: string) => ['tickets', 'one', id],
 } as const;
 

@@ -17,19 +17,34 @@ import {
 } from '../components/common';
 import { useFormat } from '../hooks/useFormat';
 import { useMoney } from '../hooks/useMoney';
-import { useDismissItem, useRefusedItems } from '../hooks/useOutbox';
+import { useDismissItems, useRefusedItems } from '../hooks/useOutbox';
 import { translateSentence } from '../i18n';
 
-function RefusedItem({ item }: { item: OutboxItem }): ReactElement {
+/** What gets one message: a work entry, or all the moves of one job. */
+type Refusal = [OutboxItem, ...OutboxItem[]];
+
+function inRefusals(items: OutboxItem[]): Refusal[] {
+  const refusals = new Map<string, Refusal>();
+  for (const item of items) {
+    const subject = item.change.kind === 'jobMove' ? item.change.jobId : item.key;
+    const earlier = refusals.get(subject);
+    refusals.set(subject, earlier ? [...earlier, item] : [item]);
+  }
+  return [...refusals.values()];
+}
+
+function RefusalPanel({ items }: { items: Refusal }): ReactElement {
   const { t } = useTranslation(['outbox', 'jobStatus']);
   const format = useFormat();
   const money = useMoney();
-  const dismiss = useDismissItem();
-  const { key, change, queuedAt, refusal } = item;
+  const dismiss = useDismissItems();
+  const [{ change, queuedAt, refusal }] = items;
+  const moves = items.flatMap((item) => (item.change.kind === 'jobMove' ? item.change : []));
+  const statuses = moves.map(({ status }) => t(`jobStatus:${status}`)).join(', ');
   const [subject, text] =
     change.kind === 'work'
       ? [t('work', { trackingNo: change.trackingNo }), change.entry.text]
-      : [change.jobTitle, t('jobMove', { status: t(`jobStatus:${change.status}`) })];
+      : [change.jobTitle, moves.flatMap(({ note }) => note ?? []).join('\n')];
   const cost = change.kind === 'work' && change.entry.cost;
 
   return (
@@ -40,12 +55,13 @@ function RefusedItem({ item }: { item: OutboxItem }): ReactElement {
           {t('savedAt', { date: format.date(queuedAt), time: format.time(queuedAt) })}
         </Caption>
       </View>
-      <Text selectable>{text}</Text>
+      {!!statuses && <Text>{t('jobMove', { status: statuses })}</Text>}
+      {!!text && <Text selectable>{text}</Text>}
       {!!cost && <Text>{t('cost', { cost: money.format(cost) })}</Text>}
       <Banner accent="amber" message={translateSentence(refusal ?? '')} />
       <ErrorBanner error={dismiss.error} />
       <Row wrap gap="sm" justify="flex-end">
-        {change.kind === 'work' && (
+        {!!text && (
           <Button
             compact
             variant="secondary"
@@ -54,13 +70,18 @@ function RefusedItem({ item }: { item: OutboxItem }): ReactElement {
             onPress={() => void copyText(text, t('copied'))}
           />
         )}
-        <Button compact variant="danger" label={t('discard')} onPress={() => dismiss.mutate(key)} />
+        <Button
+          compact
+          variant="danger"
+          label={t('discard')}
+          onPress={() => dismiss.mutate(items)}
+        />
       </Row>
     </Panel>
   );
 }
 
-function RefusedList({ items }: { items: OutboxItem[] }): ReactElement {
+function RefusedList({ refusals }: { refusals: Refusal[] }): ReactElement {
   const { t } = useTranslation('outbox');
   const sheet = useOverlay();
   return (
@@ -69,12 +90,12 @@ function RefusedList({ items }: { items: OutboxItem[] }): ReactElement {
         strip
         accent="red"
         icon={mdiSyncAlert}
-        message={t('banner', { count: items.length })}
+        message={t('banner', { count: refusals.length })}
         action={{ label: t('review'), onPress: sheet.open }}
       />
       <Sheet {...sheet} title={t('title')} subtitle={t('hint')}>
-        {items.map((item) => (
-          <RefusedItem key={item.key} item={item} />
+        {refusals.map((items) => (
+          <RefusalPanel key={items[0].key} items={items} />
         ))}
       </Sheet>
     </>
@@ -84,5 +105,5 @@ function RefusedList({ items }: { items: OutboxItem[] }): ReactElement {
 /** A strip over every screen while the server has refused a change, and the list that it opens. */
 export function NotSynced(): ReactElement | null {
   const items = useRefusedItems();
-  return items.length > 0 ? <RefusedList items={items} /> : null;
+  return items.length > 0 ? <RefusedList refusals={inRefusals(items)} /> : null;
 }

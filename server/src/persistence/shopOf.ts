@@ -6,3 +6,11 @@ import { shops } from './schema';
 export async function shopOf(db: Db, shopId: string): Promise<typeof shops.$inferSelect> {
   return onlyRow(await db.select().from(shops).where(eq(shops.id, shopId)));
 }
+
+/**
+ * Makes changes to a shop's staff, jobs, tickets and customers take turns. Locks have one order:
+ * this one, then `lockTechnicians` in a single call, and only then other rows that those may hold.
+ */
+export function lockShop(tx: Db, shopId: string): Promise<(typeof shops.$inferSelect)[]> {
+  return tx.select().from(shops).where(eq(shops.id, shopId)).for('no key update');
+}

@@ -1,4 +1,4 @@
-import { jobStatusSchema, type Job } from '@service-tracking/domain/jobs/schemas';
+import { jobStatusSchema, type Job, type UpdatedJob } from '@service-tracking/domain/jobs/schemas';
 import type { WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { z } from 'zod';
 import { apiClient } from '../client';
@@ -8,6 +8,7 @@ const jobMoveSchema = z.object({
   jobId: z.string(),
   jobTitle: z.string(),
   status: jobStatusSchema,
+  note: z.string().optional(),
 });
 
 const workSchema = z.object({
@@ -30,7 +31,8 @@ export const changeSchema = z.discriminatedUnion('kind', [jobMoveSchema, workSch
 export type Change = z.infer<typeof changeSchema>;
 export type QueuedWork = z.infer<typeof workSchema>['entry'];
 
-export type Receipt = { kind: 'jobMove'; job: Job } | { kind: 'work'; entry: WorkEntry };
+/** `job` is null once it is someone else's. */
+export type Receipt = { kind: 'jobMove'; job: Job | null } | { kind: 'work'; entry: WorkEntry };
 
 export async function sendChange(
   change: Change,
@@ -43,7 +45,7 @@ export async function sendChange(
     const { data } = await apiClient.post<WorkEntry>(path, body, { asStaffId });
     return { kind: 'work', entry: data };
   }
-  const move = { status: change.status, waitedMs };
-  const { data } = await apiClient.patch<Job>(`/jobs/${change.jobId}`, move, { asStaffId });
-  return { kind: 'jobMove', job: data };
+  const move = { status: change.status, note: change.note, waitedMs };
+  const { data } = await apiClient.patch<UpdatedJob>(`/jobs/${change.jobId}`, move, { asStaffId });
+  return { kind: 'jobMove', job: 'recorded' in data ? null : data };
 }

@@ -19,7 +19,7 @@ export const useOutboxStore = create<{ items: OutboxItem[] }>(() => ({ items: []
 const disk = new Mutex();
 const sending = new Mutex();
 
-function editDisk(staffId: string, edit?: () => Promise<void>): Promise<OutboxItem[]> {
+function editDisk(staffId: string, edit?: () => Promise<unknown>): Promise<OutboxItem[]> {
   return disk.runExclusive(async () => {
     await edit?.();
     const items = await readItems(staffId);
@@ -33,8 +33,8 @@ export async function enqueue(staffId: string, change: Change): Promise<void> {
   await editDisk(staffId, () => appendItem(staffId, change));
 }
 
-export async function dismiss(staffId: string, key: string): Promise<void> {
-  await editDisk(staffId, () => removeItem(key));
+export async function dismiss(staffId: string, ...keys: string[]): Promise<void> {
+  await editDisk(staffId, () => Promise.all(keys.map(removeItem)));
 }
 
 export function isWaiting(item: OutboxItem): boolean {

@@ -1,17 +1,17 @@
-import { mdiAccountAlertOutline } from '@mdi/js';
+import { mdiAccountAlertOutline, mdiClockAlertOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useClock } from '../../hooks/useClock';
 import { useIsNewJob } from '../../hooks/useNewJobs';
 import type { ShownJob } from '../../hooks/useOutbox';
 import { spacing } from '../../theme';
-import { Pill, Row } from '../common';
+import { Pill, Row, Text } from '../common';
 import { PendingPill } from '../common/PendingPill';
 import { JobStatusPill } from './JobStatusPill';
 
 /** A job's status, and whatever about it needs attention. */
 export function JobPills({ job }: { job: ShownJob }): ReactElement {
-  const { t } = useTranslation(['jobs', 'shift']);
+  const { t } = useTranslation(['jobs', 'jobStatus', 'shift']);
   const notBegun = job.status === 'assigned' || job.status === 'en_route';
   const overdue = useClock((now) => notBegun && now > Date.parse(job.scheduledAt));
   const isNew = useIsNewJob(job);
@@ -21,9 +21,17 @@ export function JobPills({ job }: { job: ShownJob }): ReactElement {
       <JobStatusPill status={job.status} />
       {job.pending && <PendingPill />}
       {overdue && <Pill label={t('overdue')} accent="red" />}
+      {job.lateMove && (
+        <Pill
+          label={t('late.pill', { status: t(`jobStatus:${job.lateMove.status}`) })}
+          accent="amber"
+          icon={mdiClockAlertOutline}
+        />
+      )}
       {job.needsReassigning && (
         <Pill label={t('needsReassigning')} accent="red" icon={mdiAccountAlertOutline} />
       )}
+      {!!job.doneNote && <Text variant="label">{job.doneNote}</Text>}
     </Row>
   );
 }

@@ -1,12 +1,30 @@
 import { mdiCloseCircleOutline } from '@mdi/js';
 import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
 import { stepsAhead } from '@service-tracking/domain/jobs/status';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Dialog, ErrorBanner, Row, useOverlayAbout } from '../../components/common';
+import { Button, Chip, Dialog, ErrorBanner, Row, useOverlayAbout } from '../../components/common';
+import { TextField } from '../../components/form/TextField';
 import { JOB_STATUS_LOOKS } from '../../components/jobs/JobStatusPill';
 import { useIsOffice } from '../../hooks/useIdentity';
 import { useMoveJob } from '../../hooks/useOutbox';
+
+function DoneNote(props: { value: string; onChangeText: (note: string) => void }): ReactElement {
+  const { t } = useTranslation('jobs');
+  const typed = props.value.trim();
+  const add = (note: string): void =>
+    props.onChangeText(typed.includes(note) ? typed : [note, typed].filter(Boolean).join('. '));
+  return (
+    <>
+      <TextField {...props} label={t('doneNote.label')} maxLength={400} />
+      <Row wrap gap="sm">
+        {[t('doneNote.needsPart'), t('doneNote.nobodyHome')].map((note) => (
+          <Chip key={note} label={note} onPress={() => add(note)} />
+        ))}
+      </Row>
+    </>
+  );
+}
 
 /** An open job's next step, the later ones that it may skip to, and for the office, cancelling. */
 export function JobMoves({ job }: { job: Job }): ReactElement {
@@ -15,10 +33,11 @@ export function JobMoves({ job }: { job: Job }): ReactElement {
   const { mutate, isPending, error } = useMoveJob();
   const question = useOverlayAbout<'done' | 'cancelled'>('done');
   const asked = question.subject;
+  const [note, setNote] = useState('');
 
   function move(status: JobStatus): void {
     question.onClose();
-    if (!isPending) mutate({ job, status });
+    if (!isPending) mutate({ job, status, note: (status === 'done' && note.trim()) || undefined });
   }
 
   function choose(status: JobStatus): void {
@@ -62,7 +81,9 @@ export function JobMoves({ job }: { job: Job }): ReactElement {
           danger: asked === 'cancelled',
           onPress: () => move(asked),
         }}
-      />
+      >
+        {asked === 'done' && <DoneNote value={note} onChangeText={setNote} />}
+      </Dialog>
     </>
   );
 }

@@ -1,5 +1,6 @@
 import {
   mdiClockRemoveOutline,
+  mdiDeleteOutline,
   mdiMapMarkerCheckOutline,
   mdiMapMarkerOffOutline,
   mdiMapMarkerQuestionOutline,
@@ -9,12 +10,14 @@ import {
 } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import { MINUTE, SECOND, toIso } from '@service-tracking/domain/common/time';
+import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { Absence, JobVisit } from '@service-tracking/domain/trails/proof';
 import { lengthMs, spanOf } from '@service-tracking/domain/trails/span';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner, Caption, ListRow, Section } from '../../components/common';
 import { errorText } from '../../components/common/errorText';
+import { useClock } from '../../hooks/useClock';
 import { useFormat } from '../../hooks/useFormat';
 import { useJobProof } from '../../hooks/useJobs';
 
@@ -24,16 +27,33 @@ const ABSENCE_LOOKS = {
   no_signal: { icon: mdiSignalOff, accent: 'grey' },
   off_shift: { icon: mdiSleep, accent: 'grey' },
   expired: { icon: mdiClockRemoveOutline, accent: 'grey' },
+  deleted: { icon: mdiDeleteOutline, accent: 'grey' },
 } as const;
 
-function VisitRow({ staffId, displayName, unconfirmedS, ...times }: JobVisit): ReactElement {
-  const { t } = useTranslation('proof');
+/** Opens the trail at that time, unless its positions have expired. */
+function useTrailLink(trail: {
+  staffId: string;
+  displayName: string;
+  at: string;
+}): (() => void) | undefined {
   const navigation = useNavigation();
+  const isKept = useClock((now) => Date.parse(trail.at) > now - RETENTION_MS);
+  return isKept ? () => navigation.navigate('Trail', trail) : undefined;
+}
+
+function VisitRow({
+  staffId,
+  displayName,
+  unconfirmedS,
+  fromPinM,
+  ...times
+}: JobVisit): ReactElement {
+  const { t } = useTranslation('proof');
   const format = useFormat();
   const span = spanOf(times);
   const isSeen = lengthMs(span) - unconfirmedS * SECOND >= MINUTE;
   // The trail shows whole minutes, and the one in which the visit began may start on the road.
-  const at = toIso(span.from + MINUTE);
+  const openTrail = useTrailLink({ staffId, displayName, at: toIso(span.from + MINUTE) });
   return (
     <ListRow
       whole
@@ -48,8 +68,9 @@ function VisitRow({ staffId, displayName, unconfirmedS, ...times }: JobVisit): R
         date: format.date(span.from),
         length: format.duration(lengthMs(span)),
       })}
-      onPress={() => navigation.navigate('Trail', { staffId, displayName, at })}
+      onPress={openTrail}
     >
+      <Caption>{t('fromPin', { distance: format.distance(fromPinM) })}</Caption>
       {unconfirmedS > 0 && (
         <Caption tone="amber">
           {isSeen
@@ -61,11 +82,11 @@ function VisitRow({ staffId, displayName, unconfirmedS, ...times }: JobVisit): R
   );
 }
 
-function AbsenceRow({ staffId, displayName, reason, at, moment, nearestM }: Absence): ReactElement {
+function AbsenceRow(absence: Absence): ReactElement {
+  const { staffId, displayName, reason, at, moment, nearestM } = absence;
   const { t } = useTranslation('proof');
-  const navigation = useNavigation();
   const format = useFormat();
-  const hasTrail = reason !== 'expired' && reason !== 'off_shift';
+  const openTrail = useTrailLink({ staffId, displayName, at });
   return (
     <ListRow
       whole
@@ -76,11 +97,10 @@ function AbsenceRow({ staffId, displayName, reason, at, moment, nearestM }: Abse
         date: format.date(at),
         time: format.time(at),
       })}
-      onPress={
-        hasTrail ? () => navigation.navigate('Trail', { staffId, displayName, at }) : undefined
-      }
+      onPress={reason === 'deleted' || reason === 'off_shift' ? undefined : openTrail}
     >
       <Caption>{t(`detail.${reason}`, { distance: format.distance(nearestM ?? 0) })}</Caption>
+      {absence.earlierPin && <Caption tone="amber">{t('earlierPin')}</Caption>}
     </ListRow>
   );
 }
@@ -94,13 +114,14 @@ export function JobProof({ jobId }: { jobId: string }): ReactElement | null {
     const action = { label: t('common:retry'), onPress: () => void refetch() };
     return error && <Banner message={t('failed', { why: errorText(error) })} action={action} />;
   }
-  if (data.items.length === 0 && !data.absence) return null;
+  const timeOf = (row: JobVisit | Absence): string => ('at' in row ? row.at : row.from);
+  const rows = [...data.items, ...data.absences].sort((a, b) => timeOf(a).localeCompare(timeOf(b)));
+  if (rows.length === 0) return null;
   return (
     <Section title={t('title')}>
-      {data.items.map((visit) => (
-        <VisitRow key={visit.staffId + visit.from} {...visit} />
-      ))}
-      {data.absence && <AbsenceRow {...data.absence} />}
+      {rows.map((row, index) =>
+        'at' in row ? <AbsenceRow key={index} {...row} /> : <VisitRow key={index} {...row} />,
+      )}
     </Section>
   );
 }

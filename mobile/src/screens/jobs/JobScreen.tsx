@@ -19,6 +19,7 @@ import {
 } from '../../components/common';
 import { CandidateFacts } from '../../components/jobs/CandidateFacts';
 import { JobPills } from '../../components/jobs/JobPills';
+import { LateMoveBanner } from '../../components/jobs/LateMoveBanner';
 import { useAddressCredit } from '../../hooks/useAddress';
 import { useIdentity, useIsOffice } from '../../hooks/useIdentity';
 import { useJob } from '../../hooks/useJobs';
@@ -67,6 +68,7 @@ function JobView({ stored, onEdit }: { stored: Job; onEdit: () => void }): React
           action={{ label: t('reassign'), onPress: onEdit }}
         />
       )}
+      <LateMoveBanner job={job} />
       <Panel testID="job-summary">
         <View>
           <Text role="heading" aria-level={2} variant="title">

@@ -1,3 +1,4 @@
+import { setTimeout } from 'node:timers/promises';
 import { EVERY_ROLE, type RouteCases, type Team } from './routeCase';
 
 async function pathOfNewJob({ admin, technician }: Team) {
@@ -26,6 +27,18 @@ const cases: RouteCases = {
     allowed: EVERY_ROLE,
     namesRecord: true,
     request: async (team) => ({ path: await pathOfNewJob(team), body: { status: 'en_route' } }),
+  },
+  'POST /jobs/:id/settle': {
+    allowed: ['admin', 'counter'],
+    namesRecord: true,
+    async request(team) {
+      const path = await pathOfNewJob(team);
+      await setTimeout(2);
+      await team.admin.ok('PATCH', path, { status: 'cancelled' });
+      const move = { status: 'done', waitedMs: 60_000 };
+      const { lateMove } = await team.technician.ok('PATCH', path, move);
+      return { path: `${path}/settle`, body: { moveId: lateMove.id, accept: true } };
+    },
   },
 };
 export default cases;

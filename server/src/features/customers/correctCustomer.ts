@@ -5,6 +5,7 @@ import pg from 'pg';
 import { Failure, fieldFailure, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow } from '../../persistence/database';
 import { customers } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { readdressMessages } from '../messages/queueMessages';
 import type { Services } from '../services';
@@ -29,6 +30,7 @@ export function correctCustomer(
   request: CorrectCustomerRequest,
 ): Outcome<Customer> {
   return inTransaction(db, async (tx) => {
+    await lockShop(tx, shopId);
     const thisCustomer = and(eq(customers.shopId, shopId), eq(customers.id, id));
     const [stored] = await tx.select().from(customers).where(thisCustomer).for('no key update');
     if (!stored) return notFound('customer');

@@ -1,8 +1,15 @@
 import { isNullIsland, type Point } from '@service-tracking/domain/geo/distance';
+import type { UpdateJobRequest } from '@service-tracking/domain/jobs/schemas';
 import { and, eq } from 'drizzle-orm';
-import { fieldFailure, invalidField, type Failure } from '../../common/failure';
+import { Failure, fieldFailure, invalidField, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
-import { staff } from '../../persistence/schema';
+import { customers, staff, tickets } from '../../persistence/schema';
+import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
+
+const NO_SUCH_CUSTOMER = fieldFailure('missing', 'not_found', 'customerId', 'No such customer');
+const NO_SUCH_TICKET = fieldFailure('missing', 'not_found', 'ticketId', 'No such ticket');
+
+type Links = Pick<UpdateJobRequest, 'customer' | 'customerId' | 'ticketId'>;
 
 export function refusePoint(point: Point): Failure | null {
   if (!isNullIsland(point)) return null;
@@ -25,4 +32,21 @@ export async function refuseAssignee(
     'assigneeId',
     'Jobs go only to those who work in the field',
   );
+}
+
+/** Checks that a request's links stay within the shop, and turns its `customer` into an id. */
+export async function resolveLinks<Request extends Links>(
+  tx: Db,
+  shopId: string,
+  { customer, ...fields }: Request,
+  now: number,
+): Outcome<Omit<Request, 'customer'>> {
+  const isMissing = async (table: typeof customers | typeof tickets, id?: string | null) =>
+    !!id && (await tx.$count(table, and(eq(table.shopId, shopId), eq(table.id, id)))) === 0;
+
+  if (await isMissing(tickets, fields.ticketId)) return NO_SUCH_TICKET;
+  if (await isMissing(customers, fields.customerId)) return NO_SUCH_CUSTOMER;
+  if (!customer) return fields;
+  const found = await findOrCreateCustomer(tx, shopId, customer, now);
+  return found instanceof Failure ? found : { ...fields, customerId: found.id };
 }

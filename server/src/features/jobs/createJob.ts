@@ -1,26 +1,23 @@
-import { toIso } from '@service-tracking/domain/common/time';
+import { editEvents } from '@service-tracking/domain/jobs/newEvents';
 import type { CreateJobRequest, Job } from '@service-tracking/domain/jobs/schemas';
-import { jobSearchText } from '@service-tracking/domain/jobs/searchText';
-import { Failure, ID_TAKEN, type Outcome } from '../../common/failure';
+import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction } from '../../persistence/database';
-import { jobs } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { refuseExpiredPlan } from '../billing/plans';
-import { announceJob } from '../changes';
-import { recordChange } from '../jobHistory/recordChange';
 import type { Services } from '../services';
-import { noteJobsChanged } from '../shifts/technicianLock';
-import { refuseAssignee, refusePoint } from './checkJob';
-import { resolveLinks, savePlaceOfCustomer } from './jobLinks';
+import { refuseAssignee, refusePoint, resolveLinks } from './checkJob';
 import { readJob } from './readJobs';
+import { saveJobs } from './saveJobs';
 
 export function createJob(
   { db, clock }: Services,
   caller: Caller,
   request: CreateJobRequest,
 ): Outcome<Job> {
-  const { shopId } = caller;
+  const { shopId, staffId } = caller;
   return inTransaction(db, async (tx) => {
+    await lockShop(tx, shopId);
     const known = await readJob(tx, caller, request.id);
     if (!(known instanceof Failure)) return known;
 
@@ -33,24 +30,9 @@ export function createJob(
     const fields = await resolveLinks(tx, shopId, request, now);
     if (fields instanceof Failure) return fields;
 
-    const [created] = await tx
-      .insert(jobs)
-      .values({
-        ...fields,
-        shopId,
-        scheduledAt: Date.parse(request.scheduledAt),
-        search: jobSearchText(request),
-        status: 'assigned',
-        movedAt: { assigned: toIso(now) },
-      })
-      .onConflictDoNothing()
-      .returning();
-    if (created) await recordChange(tx, created, caller.staffId, now);
-    await noteJobsChanged(tx, request.assigneeId);
-    await announceJob(tx, shopId, request.id, request.assigneeId);
-    const job = await readJob(tx, caller, request.id);
-    if (job instanceof Failure) return ID_TAKEN;
-    await savePlaceOfCustomer(tx, job);
-    return job;
+    const scheduledAt = Date.parse(request.scheduledAt);
+    const job = { ...fields, shopId, scheduledAt, ticketId: fields.ticketId ?? null };
+    const added = editEvents([], job, { staffId, now });
+    return (await saveJobs(tx, { before: null, job, added })) ?? readJob(tx, caller, job.id);
   });
 }

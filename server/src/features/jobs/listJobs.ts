@@ -5,10 +5,10 @@ import { timesOf } from '@service-tracking/domain/common/period';
 import { toIso } from '@service-tracking/domain/common/time';
 import type { Job, JobQuery } from '@service-tracking/domain/jobs/schemas';
 import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
-import { and, eq, gte, inArray, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';
+import { and, eq, gte, inArray, isNotNull, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';
 import type { Database, Db } from '../../persistence/database';
 import { pageByTime } from '../../persistence/paging';
-import { customers, jobs, jobSpells, staff } from '../../persistence/schema';
+import { customers, jobEvents, jobs } from '../../persistence/schema';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { fillSearchText } from '../search/fillSearchText';
@@ -17,25 +17,22 @@ import type { Services } from '../services';
 import { jobsVisibleTo, selectJobs } from './readJobs';
 
 const isOpen = inArray(jobs.status, OPEN_JOB_STATUSES);
+const hasLateMove = isNotNull(jobs.lateMove);
 
-/** A job that is finished ends a spell at that moment, and spells have an index by their end. */
 function doneBetween(db: Db, shopId: string, from: number, until: number): SQL | undefined {
-  const crew = db.select({ id: staff.id }).from(staff).where(eq(staff.shopId, shopId));
-  const changed = db
-    .select({ id: jobSpells.jobId })
-    .from(jobSpells)
+  const markedDone = db
+    .select({ id: jobEvents.jobId })
+    .from(jobEvents)
     .where(
       and(
-        sql`${jobSpells.assigneeId} = any(array(${crew}))`,
-        inArray(jobSpells.status, OPEN_JOB_STATUSES),
-        gte(jobSpells.until, from),
-        lt(jobSpells.until, until),
+        eq(jobEvents.shopId, shopId),
+        eq(jobEvents.kind, 'move'),
+        eq(jobEvents.status, 'done'),
+        gte(jobEvents.at, from),
+        lt(jobEvents.at, until),
       ),
     );
-  return and(
-    sql`${jobs.id} = any(array(${changed}))`,
-    sql`(${jobs.movedAt} ->> 'done')::timestamptz < ${toIso(until)}`,
-  );
+  return and(sql`${jobs.id} = any(array(${markedDone}))`, eq(jobs.status, 'done'));
 }
 
 /** The ways in which a job can belong to the day that a query asks for. */
@@ -51,7 +48,7 @@ async function waysOntoDay(
   const planned = and(gte(jobs.scheduledAt, from), lt(jobs.scheduledAt, until));
   const ways = [planned, doneBetween(db, shopId, from, until)];
   const overdueOrBegun = and(isOpen, or(lt(jobs.scheduledAt, from), ne(jobs.status, 'assigned')));
-  return view === 'map' && day === today ? [...ways, overdueOrBegun] : ways;
+  return view === 'map' && day === today ? [...ways, overdueOrBegun, hasLateMove] : ways;
 }
 
 /** Each word must be in the job or in its customer's name, unless all of it is their number. */
@@ -85,7 +82,7 @@ export async function listJobs(
   const paging = pageByTime(jobs.scheduledAt, jobs.id, direction, query);
   let where = and(
     jobsVisibleTo(caller),
-    { all: undefined, map: undefined, open: isOpen, closed: not(isOpen) }[view],
+    { all: undefined, map: undefined, open: isOpen, closed: not(isOpen), late: hasLateMove }[view],
     assigneeId ? eq(jobs.assigneeId, assigneeId) : undefined,
     await jobsMatching(db, caller.shopId, query.q ?? ''),
     paging.where,

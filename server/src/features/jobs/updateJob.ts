@@ -1,114 +1,134 @@
-import { toIso } from '@service-tracking/domain/common/time';
-import type { Job, UpdateJobRequest } from '@service-tracking/domain/jobs/schemas';
-import { jobSearchText } from '@service-tracking/domain/jobs/searchText';
-import { canMoveJob, isJobOpen } from '@service-tracking/domain/jobs/status';
+import {
+  editEvents,
+  moveEvents,
+  settlementEvents,
+  type JobRefusal,
+} from '@service-tracking/domain/jobs/newEvents';
+import type {
+  Job,
+  SettleRequest,
+  UpdatedJob,
+  UpdateJobRequest,
+} from '@service-tracking/domain/jobs/schemas';
+import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import { and, eq } from 'drizzle-orm';
 import { conflict, Failure, type Outcome } from '../../common/failure';
-import { inTransaction } from '../../persistence/database';
-import { jobs } from '../../persistence/schema';
+import { inTransaction, type Database, type Db } from '../../persistence/database';
+import { jobs, tickets } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import { WRONG_ROLE, type Caller } from '../access/caller';
-import { announceJob } from '../changes';
-import { recordChange, recordMove } from '../jobHistory/recordChange';
+import { readJobRecords, type JobRecord, type JobRow } from '../jobHistory/jobRecords';
 import type { Services } from '../services';
-import { noteJobsChanged } from '../shifts/technicianLock';
-import { refuseAssignee, refusePoint } from './checkJob';
-import { resolveLinks, savePlaceOfCustomer, takePlaceFromCustomer } from './jobLinks';
-import { jobsVisibleTo, NO_SUCH_JOB, readJob } from './readJobs';
+import { refuseAssignee, refusePoint, resolveLinks } from './checkJob';
+import { NO_SUCH_JOB, readJob } from './readJobs';
+import { saveJobs } from './saveJobs';
 
-const JOB_CLOSED = conflict('job_closed', 'This job is already done or cancelled');
-const MOVE_BACKWARD = conflict('job_moved_on', 'This job is already further along');
-const JOB_CHANGED = conflict(
-  'job_changed',
-  'This job has just been moved on or given to someone else. Look at it again',
-);
+const REFUSALS: Record<JobRefusal, Failure> = {
+  not_theirs: NO_SUCH_JOB,
+  closed: conflict('job_closed', 'This job is already done or cancelled'),
+  backward: conflict('job_moved_on', 'This job is already further along'),
+  changed: conflict(
+    'job_changed',
+    'This job has just been moved on or given to someone else. Look at it again',
+  ),
+};
 
-type JobRow = typeof jobs.$inferSelect;
+/** All that can be corrected on a closed job: a misplaced pin shows only after the visit. */
+const PLACE_FIELDS = ['address', 'lat', 'lng', 'approximate'];
+
+type Edits = Omit<UpdateJobRequest, 'status' | 'waitedMs' | 'note' | 'expected'>;
 
 /** Leaves out what is already so, which makes a repeated request harmless. */
-function changesTo(
-  job: JobRow,
-  { scheduledAt, ...rest }: Omit<UpdateJobRequest, 'customer' | 'waitedMs' | 'expected'>,
-): Partial<JobRow> {
-  const { lat = job.lat, lng = job.lng } = rest;
-  const wanted = {
-    ...rest,
-    scheduledAt: scheduledAt ? Date.parse(scheduledAt) : undefined,
-    approximate: rest.approximate ?? (job.approximate && lat === job.lat && lng === job.lng),
-  };
-  const differing = Object.entries(wanted).filter(
-    ([field, value]) => value !== undefined && value !== job[field as keyof JobRow],
+function differing(job: JobRow, wanted: Partial<JobRow>): Partial<JobRow> {
+  return Object.fromEntries(
+    Object.entries(wanted).filter(
+      ([field, value]) => value !== undefined && value !== job[field as keyof JobRow],
+    ),
   );
-  return Object.fromEntries(differing);
 }
 
-/** A move that waited offline is dated when it was made, but never before the move ahead of it. */
-function timeOfMove({ movedAt }: JobRow, chosenAt: number): string {
-  return toIso(Math.max(chosenAt, ...Object.values(movedAt).map((time) => Date.parse(time))));
+async function changesTo(tx: Db, job: JobRow, edits: Edits, now: number): Outcome<Partial<JobRow>> {
+  const wanted = await resolveLinks(tx, job.shopId, edits, now);
+  if (wanted instanceof Failure) return wanted;
+  const scheduledAt = wanted.scheduledAt ? Date.parse(wanted.scheduledAt) : undefined;
+  const changes = differing(job, { ...wanted, scheduledAt });
+
+  if ('lat' in changes || 'lng' in changes) changes.approximate = wanted.approximate ?? false;
+  // The former customer's ticket stays only if the request says so.
+  if (changes.customerId && job.customerId && job.ticketId && wanted.ticketId === undefined) {
+    const isTheirs = and(eq(tickets.id, job.ticketId), eq(tickets.customerId, job.customerId));
+    if (await tx.$count(tickets, isTheirs)) changes.ticketId = null;
+  }
+  return changes;
 }
 
-function applyChanges(
-  job: JobRow,
-  { status, ...edits }: Partial<JobRow>,
-  now: number,
-  waitedMs: number,
-): JobRow | Failure {
-  if (!isJobOpen(job.status)) return JOB_CLOSED;
-
-  const edited: JobRow = edits.assigneeId
-    ? { ...job, ...edits, status: 'assigned', movedAt: { assigned: toIso(now) } }
-    : { ...job, ...edits };
-  if (!status || status === edited.status) return edited;
-  if (!canMoveJob(edited.status, status)) return MOVE_BACKWARD;
-  const movedAt = { ...edited.movedAt, [status]: timeOfMove(edited, now - waitedMs) };
-  return { ...edited, status, movedAt };
-}
-
-function isTechnicianAllowed({ status, ...edits }: UpdateJobRequest): boolean {
-  return status !== 'cancelled' && Object.keys(edits).length === 0;
+function withJob<Result>(
+  db: Database,
+  { shopId }: Caller,
+  id: string,
+  change: (tx: Db, record: JobRecord) => Outcome<Result>,
+): Outcome<Result> {
+  return inTransaction(db, async (tx) => {
+    await lockShop(tx, shopId);
+    const [record] = await readJobRecords(tx, and(eq(jobs.shopId, shopId), eq(jobs.id, id)));
+    return record ? change(tx, record) : NO_SUCH_JOB;
+  });
 }
 
 export function updateJob(
   { db, clock }: Services,
   caller: Caller,
   id: string,
-  { waitedMs = 0, expected = {}, ...request }: UpdateJobRequest,
+  { status, waitedMs, note, expected = {}, ...edits }: UpdateJobRequest,
+): Outcome<UpdatedJob> {
+  // Taken before the lock, so that waiting for it does not date the move later.
+  const by = { staffId: caller.staffId, isOffice: caller.role !== 'technician', now: clock.now() };
+  return withJob<UpdatedJob>(db, caller, id, async (tx, before) => {
+    // Whoever no longer has the job learns nothing about it from a refusal.
+    const seesJob = by.isOffice || before.job.assigneeId === caller.staffId;
+    const refuse = (failure: Failure): Failure => (seesJob ? failure : NO_SUCH_JOB);
+    if (!seesJob && !status) return NO_SUCH_JOB;
+    if (!by.isOffice && (status === 'cancelled' || Object.keys(edits).length > 0)) {
+      return refuse(WRONG_ROLE);
+    }
+
+    const changes = await changesTo(tx, before.job, edits, by.now);
+    if (changes instanceof Failure) return changes;
+    const job = { ...before.job, ...changes };
+    const fields = Object.keys(changes);
+    const edited = fields.length > 0 ? editEvents(before.events, job, by) : [];
+    const moved = status
+      ? moveEvents([...before.events, ...edited], { status, waitedMs, note }, by)
+      : [];
+
+    if (fields.length > 0 || moved.length > 0) {
+      if (seesJob && Object.keys(differing(before.job, expected)).length > 0)
+        return REFUSALS.changed;
+      if (typeof moved === 'string') return refuse(REFUSALS[moved]);
+      if (!isJobOpen(job.status) && fields.some((field) => !PLACE_FIELDS.includes(field))) {
+        return REFUSALS.closed;
+      }
+      const refusal =
+        refusePoint(job) ??
+        (changes.assigneeId && (await refuseAssignee(tx, job.shopId, changes.assigneeId)));
+      if (refusal) return refusal;
+      await saveJobs(tx, { before, job, added: [...edited, ...moved] });
+    }
+    return seesJob ? readJob(tx, caller, id) : { recorded: true };
+  });
+}
+
+export function settleLateMove(
+  { db, clock }: Services,
+  caller: Caller,
+  id: string,
+  request: SettleRequest,
 ): Outcome<Job> {
-  const { shopId } = caller;
-  return inTransaction(db, async (tx) => {
-    const [job] = await tx
-      .select()
-      .from(jobs)
-      .where(and(jobsVisibleTo(caller), eq(jobs.id, id)))
-      .for('update');
-    if (!job) return NO_SUCH_JOB;
-    if (caller.role === 'technician' && !isTechnicianAllowed(request)) return WRONG_ROLE;
-
-    const now = clock.now();
-    const wanted = await resolveLinks(tx, shopId, request, now);
-    if (wanted instanceof Failure) return wanted;
-    const changes = changesTo(job, wanted);
-    if (Object.keys(changes).length === 0) return readJob(tx, caller, id);
-    if (Object.keys(changesTo(job, expected)).length > 0) return JOB_CHANGED;
-
-    const updated = applyChanges(job, changes, now, waitedMs);
-    if (updated instanceof Failure) return updated;
-    const refusal =
-      refusePoint(updated) ??
-      (changes.assigneeId && (await refuseAssignee(tx, shopId, changes.assigneeId)));
-    if (refusal) return refusal;
-
-    await tx
-      .update(jobs)
-      .set({ ...updated, search: jobSearchText(updated) })
-      .where(eq(jobs.id, id));
-    const status = changes.assigneeId ? 'assigned' : job.status;
-    await recordChange(tx, { ...updated, status }, caller.staffId, now);
-    if (updated.status !== status) await recordMove(tx, updated, caller.staffId);
-    if (updated.customerId !== job.customerId) await takePlaceFromCustomer(tx, job);
-    if (Object.keys(changes).some((field) => field !== 'status'))
-      await savePlaceOfCustomer(tx, updated);
-    await noteJobsChanged(tx, job.assigneeId, updated.assigneeId);
-    await announceJob(tx, shopId, id, job.assigneeId, updated.assigneeId);
+  return withJob(db, caller, id, async (tx, before) => {
+    const by = { staffId: caller.staffId, now: clock.now() };
+    const added = settlementEvents(before.events, before.job, request, by);
+    if (typeof added === 'string') return REFUSALS[added];
+    if (added.length > 0) await saveJobs(tx, { before, job: before.job, added });
     return readJob(tx, caller, id);
   });
 }

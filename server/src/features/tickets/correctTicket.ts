@@ -10,7 +10,7 @@ import type { Db } from '../../persistence/database';
 import { tickets } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
-import { handOverJobs } from '../jobs/jobLinks';
+import { handOverJobs } from '../jobs/ticketJobs';
 import { dropWaiting, queueMessages } from '../messages/queueMessages';
 import { mayHaveBeenTold } from '../messages/readNotifications';
 import type { Services } from '../services';

@@ -2,6 +2,7 @@ import { and, eq, sql, type SQL } from 'drizzle-orm';
 import { conflict, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, type Database, type Db } from '../../persistence/database';
 import { jobs, tickets } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { jobsVisibleTo } from '../jobs/readJobs';
 
@@ -31,6 +32,7 @@ export function changeTicket<Result>(
   change: (tx: Db, ticket: TicketRow) => Outcome<Result>,
 ): Outcome<Result> {
   return inTransaction(db, async (tx) => {
+    await lockShop(tx, shopId);
     const isWanted = and(eq(tickets.shopId, shopId), eq(tickets.id, id));
     const [ticket] = await tx.select().from(tickets).where(isWanted).for('no key update');
     return ticket ? change(tx, ticket) : NO_SUCH_TICKET;

@@ -1,12 +1,13 @@
 import type { AddWorkRequest, CorrectWorkRequest } from '@service-tracking/domain/tickets/requests';
 import type { Ticket, WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { canCorrectWork, isTicketOpen } from '@service-tracking/domain/tickets/status';
-import { and, eq, gt, isNull, lte, ne, or } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import { conflict, Failure, ID_TAKEN, notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
-import { jobs, jobSpells, workEntries } from '../../persistence/schema';
+import { jobs, workEntries } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { jobsVisibleTo } from '../jobs/readJobs';
+import { hadJobFor } from '../jobs/ticketJobs';
 import type { Services } from '../services';
 import { ofTicket, readWorkEntries } from './history';
 import { readShopPrice } from './readShopPrice';
@@ -36,14 +37,7 @@ async function refuseNewWork(tx: Db, caller: Caller, ticket: TicketRow): Promise
 
 async function wasAllowed(tx: Db, caller: Caller, ticket: TicketRow, at: number): Promise<boolean> {
   if (at < ticket.createdAt || at >= (ticket.closedAt ?? Infinity)) return false;
-  const hadJob = and(
-    eq(jobSpells.ticketId, ticket.id),
-    eq(jobSpells.assigneeId, caller.staffId),
-    ne(jobSpells.status, 'cancelled'),
-    lte(jobSpells.since, at),
-    or(isNull(jobSpells.until), gt(jobSpells.until, at)),
-  );
-  return caller.role !== 'technician' || (await tx.$count(jobSpells, hadJob)) > 0;
+  return caller.role !== 'technician' || hadJobFor(tx, ticket.id, caller.staffId, at);
 }
 
 /** An entry is dated when it was written. If it was allowed then but is not now, it is late. */

@@ -7,6 +7,7 @@ import { shifts } from '../../persistence/schema';
 import type { Services } from '../services';
 import type { ShiftRow } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
+import { proofOfShift, storeProof } from '../visits/shiftProof';
 
 /** Whether the stored sums are the answer, even if that answer is "unknown". */
 function sumsHold({ outdated, pingsExpired }: ShiftRow): boolean {
@@ -42,12 +43,14 @@ async function storeSums({ db, clock }: Services, id: string): Promise<void> {
   if (!shift) return;
 
   const trail = await traceShift(db, shift, clock.now());
+  const proof = await proofOfShift(db, shift, trail, clock.now());
   await inTransaction(db, async (tx) => {
     // Any write to the row changes its version, and leaves the shift to the next round.
-    await tx
+    const { rowCount } = await tx
       .update(shifts)
       .set({ ...renewSums(shift, trail), outdated: null })
       .where(and(eq(shifts.id, id), sql`xmin::text = ${shift.version}`));
+    if (rowCount && !shift.pingsExpired) await storeProof(tx, id, proof);
   });
 }
 

@@ -5,6 +5,8 @@ import {
   jobHistorySchema,
   jobQuerySchema,
   jobSchema,
+  settleSchema,
+  updatedJobSchema,
   updateJobSchema,
 } from '@service-tracking/domain/jobs/schemas';
 import { proofSchema } from '@service-tracking/domain/trails/proof';
@@ -12,8 +14,8 @@ import { createJob } from '../../features/jobs/createJob';
 import { listJobs } from '../../features/jobs/listJobs';
 import { readJobHistory } from '../../features/jobs/readJobHistory';
 import { readJob } from '../../features/jobs/readJobs';
-import { updateJob } from '../../features/jobs/updateJob';
-import { readProof } from '../../features/trails/readProof';
+import { settleLateMove, updateJob } from '../../features/jobs/updateJob';
+import { readProof } from '../../features/visits/readProof';
 import { route } from '../route';
 import { streamEvents, streamQuerySchema } from '../streamEvents';
 
@@ -62,7 +64,15 @@ export const jobRoutes = [
     summary: 'Edit, reassign or move a job. A technician may only move their own forward',
     access: ROLES,
     body: updateJobSchema,
-    reply: jobSchema,
+    reply: updatedJobSchema,
     handle: ({ services, caller, params, body }) => updateJob(services, caller, params.id, body),
+  }),
+  route('POST /jobs/:id/settle', {
+    summary: 'Answer a move that arrived after its job was reassigned or cancelled',
+    access: ['admin', 'counter'],
+    body: settleSchema,
+    reply: jobSchema,
+    handle: ({ services, caller, params, body }) =>
+      settleLateMove(services, caller, params.id, body),
   }),
 ];

@@ -8,7 +8,6 @@ import {
 import type { ShiftProof } from '@service-tracking/domain/trails/proof';
 import { isNotNull, isNull, sql } from 'drizzle-orm';
 import {
-  bigint,
   boolean,
   doublePrecision,
   index,
@@ -126,33 +125,3 @@ export const shiftProofs = pgTable('shift_proofs', {
   visits: json().$type<ShiftProof['visits']>().notNull(),
   absences: json().$type<ShiftProof['absences']>().notNull(),
 });
-
-/** A job's history: a row for each stretch in which its assignee, ticket, status, point and plan held. */
-export const jobSpells = pgTable(
-  'job_spells',
-  {
-    id: bigint({ mode: 'number' }).primaryKey().generatedAlwaysAsIdentity(),
-    shopId: uuid().notNull(),
-    jobId: uuid().notNull(),
-    assigneeId: uuid().notNull(),
-    ticketId: uuid(),
-    status: text({ enum: JOB_STATUSES }).notNull(),
-    lat: doublePrecision().notNull(),
-    lng: doublePrecision().notNull(),
-    scheduledAt: time().notNull(),
-    since: time().notNull(),
-    /** Null in the job's last spell. */
-    until: time(),
-    /** Who made the change. 0.1.0 did not keep it. */
-    changedBy: uuid(),
-  },
-  (table) => [
-    ofSameShop(jobs)('job_spells_job', table.shopId, table.jobId),
-    staffOfSameShop('job_spells_assignee', table.shopId, table.assigneeId),
-    staffOfSameShop('job_spells_author', table.shopId, table.changedBy),
-    ticketOfSameShop('job_spells_ticket', table.shopId, table.ticketId),
-    index('job_spells_by_ticket').on(table.ticketId),
-    index('job_spells_by_job').on(table.jobId),
-    index('open_job_spells').on(table.assigneeId, table.until).where(IS_OPEN),
-  ],
-);

@@ -1,0 +1,137 @@
+import { DAY, toIso } from '@service-tracking/domain/common/time';
+import { assignmentsOf, type Assignment } from '@service-tracking/domain/jobs/events';
+import { expectedVisits, type ExpectedVisit } from '@service-tracking/domain/jobs/expectedVisits';
+import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
+import { latestEnd } from '@service-tracking/domain/shifts/span';
+import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/domain/trails/proof';
+import { overlaps, spanOf, type Span } from '@service-tracking/domain/trails/span';
+import { and, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
+import { notFound, type Outcome } from '../../common/failure';
+import type { Db } from '../../persistence/database';
+import { jobs, shiftProofs, shifts, staff } from '../../persistence/schema';
+import type { Caller } from '../access/caller';
+import { namesIn, readJobRecords } from '../jobHistory/jobRecords';
+import type { Services } from '../services';
+import type { ShiftRow } from '../shifts/shiftRows';
+import { traceShift } from '../trails/readTrail';
+import { proofOfShift } from './shiftProof';
+
+type Finding = Pick<Absence, 'reason' | 'nearestM' | 'earlierPin'>;
+type WorkedShift = ShiftRow & Span & ShiftProof;
+
+const unknown = (reason: Finding['reason']): Finding => ({
+  reason,
+  nearestM: null,
+  earlierPin: false,
+});
+
+/** The shifts that can hold a visit. Nobody calls on a job that is neither due soon nor changed. */
+function isShiftOf({ start, events, since, until }: Assignment, now: number): SQL | undefined {
+  const reasons = events.map((event) =>
+    event === start ? event.scheduledAt : Math.min(event.scheduledAt, event.at),
+  );
+  const from = Math.max(since, Math.min(...reasons, until ?? Infinity) - DAY);
+  return and(
+    eq(shifts.staffId, start.assigneeId),
+    lte(shifts.startedAt, until ?? now),
+    or(isNull(shifts.endedAt), gte(shifts.endedAt, from)),
+  );
+}
+
+/** Each with what it says of the job: as stored, or from its pings while that is outdated. */
+async function shiftsWorked(
+  { db, clock }: Services,
+  jobId: string,
+  assignments: Assignment[],
+): Promise<WorkedShift[]> {
+  const now = clock.now();
+  const isKept = gte(shifts.startedAt, now - SHIFT_RETENTION_MS);
+  const rows = await db
+    .select({ shift: shifts, stored: shiftProofs })
+    .from(shifts)
+    .leftJoin(shiftProofs, eq(shiftProofs.shiftId, shifts.id))
+    .where(and(isKept, or(...assignments.map((assignment) => isShiftOf(assignment, now)))))
+    .orderBy(shifts.startedAt);
+
+  const worked: WorkedShift[] = [];
+  for (const { shift, stored } of rows) {
+    const proof =
+      shift.outdated && !shift.pingsExpired
+        ? await proofOfShift(db, shift, await traceShift(db, shift, now), now)
+        : stored;
+    worked.push({
+      ...shift,
+      from: shift.startedAt,
+      to: latestEnd(shift),
+      visits: proof?.visits.filter((visit) => visit.jobId === jobId) ?? [],
+      absences: proof?.absences.filter((absence) => absence.jobId === jobId) ?? [],
+    });
+  }
+  return worked;
+}
+
+function findingIn(shift: WorkedShift, expected: ExpectedVisit): Finding {
+  const found = shift.absences.find(({ at }) => at === expected.from);
+  if (!found) return unknown('expired');
+  const { reason, nearestM, pins } = found;
+  return { reason, nearestM, earlierPin: pins < expected.pins.length };
+}
+
+async function whyNoShift(db: Db, staffId: string, at: number, now: number): Promise<Finding> {
+  if (at < now - SHIFT_RETENTION_MS + DAY) return unknown('expired');
+  // Up to 0.2.0, deleting an account took all of its shifts along.
+  const hasLeft = await db.$count(staff, and(eq(staff.id, staffId), eq(staff.active, false)));
+  const isErased = hasLeft && !(await db.$count(shifts, eq(shifts.staffId, staffId)));
+  return unknown(isErased ? 'deleted' : 'off_shift');
+}
+
+/** Who was at a job's address and when, and who was not, for everyone who has had the job. */
+export async function readProof(services: Services, caller: Caller, jobId: string): Outcome<Proof> {
+  const { db, clock } = services;
+  const [record] = await readJobRecords(
+    db,
+    and(eq(jobs.shopId, caller.shopId), eq(jobs.id, jobId)),
+  );
+  const events = record?.events ?? [];
+  const all = assignmentsOf(events);
+  const shown = all.filter(
+    ({ start }) => caller.role === 'admin' || start.assigneeId === caller.staffId,
+  );
+  if (shown.length === 0) return notFound('job');
+
+  const now = clock.now();
+  const nameOf = await namesIn(db, events);
+  const worked = await shiftsWorked(services, jobId, shown);
+  const items = worked
+    .flatMap(({ staffId, visits }) =>
+      visits.map((visit): JobVisit => ({ ...visit, staffId, displayName: nameOf(staffId) })),
+    )
+    .sort((a, b) => a.from.localeCompare(b.from));
+
+  const proof: Proof = { items, absences: [], absence: null };
+  for (const assignment of shown) {
+    const staffId = assignment.start.assigneeId;
+    const visits = items.filter((visit) => visit.staffId === staffId).map(spanOf);
+    for (const expected of expectedVisits(events, assignment, now)) {
+      if (visits.some((visit) => overlaps(visit, expected.window))) continue;
+      const findings = worked
+        .filter((shift) => shift.staffId === staffId && overlaps(shift, expected))
+        .map((shift) => findingIn(shift, expected));
+      const finding =
+        findings.find(({ reason }) => reason === 'nearby') ??
+        findings[0] ??
+        (await whyNoShift(db, staffId, expected.from, now));
+      const { moment, from } = expected;
+      const absence = {
+        staffId,
+        displayName: nameOf(staffId),
+        at: toIso(from),
+        moment,
+        ...finding,
+      };
+      proof.absences.push(absence);
+      if (assignment === all.at(-1)) proof.absence = absence;
+    }
+  }
+  return proof;
+}

@@ -2,7 +2,6 @@ import { calendarDay } from '@service-tracking/domain/common/calendar';
 import type { Page } from '@service-tracking/domain/common/fields';
 import { fold } from '@service-tracking/domain/common/fold';
 import { timesOf } from '@service-tracking/domain/common/period';
-import { toIso } from '@service-tracking/domain/common/time';
 import type { Job, JobQuery } from '@service-tracking/domain/jobs/schemas';
 import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { and, eq, gte, inArray, isNotNull, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';

@@ -15,7 +15,8 @@ import { toIso } from '@service-tracking/domain/common/time';
 import { and, eq } from 'drizzle-orm';
 import { conflict, Failure, invalidField, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow, type Db } from '../../persistence/database';
-import { shops, staff, users } from '../../persistence/schema';
+import { staff, users } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import { WRONG_ROLE, type Caller } from '../access/caller';
 import { readIdentity, staffColumns } from '../accounts/identity';
 import { issueResetCode, revokeResetCodes } from '../accounts/resetCodes';
@@ -59,7 +60,7 @@ export async function listStaff(
 
 /** The shop's active staff, which nobody else can change until the transaction ends. */
 export async function lockStaffList(tx: Db, shopId: string): Promise<StaffRow[]> {
-  const [shop] = await tx.select().from(shops).where(eq(shops.id, shopId)).for('no key update');
+  const [shop] = await lockShop(tx, shopId);
   if (!shop || shop.shut) return [];
   return tx
     .select()
@@ -174,12 +175,13 @@ export async function giveResetCode(
 /** Their sessions stay, dead, so that their phone can be told why it was signed out. */
 export async function dismiss(tx: Db, member: StaffRow, now: number): Promise<void> {
   const { id, shopId, userId } = member;
+  // First, for its lock: a shift that is starting holds that one, and then needs the staff row.
+  await endOpenShift(tx, id, 'removed', now);
   await revokeCodesKnownTo(tx, member);
   if (userId) await tx.delete(users).where(eq(users.id, userId));
   await tx
     .update(staff)
     .set({ active: false, inField: false, phone: null })
     .where(eq(staff.id, id));
-  await endOpenShift(tx, id, 'removed', now);
   await announce(tx, 'staff', shopId, id);
 }

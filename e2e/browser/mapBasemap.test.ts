@@ -50,8 +50,7 @@ test('with no streets, it draws land and sea, never a town as sea, and says how 
   await expectShare(page, MAP_COLORS.light.land).toBeGreaterThan(0.05);
 
   await marker(page, await onShift(admin, 'Ana', MONACO)).waitFor();
-  await expectShare(page, MAP_COLORS.light.land).toBeGreaterThan(0.8);
-  expect(await shareOf(page, MAP_COLORS.light.land)).toBeLessThan(0.97);
+  await expectShare(page, MAP_COLORS.light.unmapped).toBeGreaterThan(0.97);
   await screenshot(page, 'map-no-streets');
 });
 

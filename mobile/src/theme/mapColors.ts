@@ -2,6 +2,7 @@
 export const MAP_COLORS = {
   light: {
     land: '#f1f4f6',
+    unmapped: '#e6ebf0',
     water: '#aad3ee',
     park: '#cde7d5',
     district: '#e8edf1',
@@ -15,6 +16,7 @@ export const MAP_COLORS = {
   },
   dark: {
     land: '#0d1c2b',
+    unmapped: '#091521',
     water: '#0f3a5c',
     park: '#0e2f30',
     district: '#112334',

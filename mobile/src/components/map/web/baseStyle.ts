@@ -54,29 +54,16 @@ const FIRST_ZOOMS: Partial<Record<string, number>> = {
 
 /** The outlines are tens of kilometres out, so they fade before they put a town in the sea. */
 const OUTLINES_FADE = [4, 6] as const;
-const GRID_SIZE = 32;
 
-/** Squared paper, for where the map knows nothing. The style calls it by its scheme. */
-export function gridImage(scheme: BaseLook['scheme']): ImageData {
-  const { land, building } = MAP_COLORS[scheme];
-  const paper = new OffscreenCanvas(GRID_SIZE, GRID_SIZE).getContext('2d');
-  if (!paper) return new ImageData(1, 1);
-  paper.fillStyle = building;
-  paper.fillRect(0, 0, GRID_SIZE, GRID_SIZE);
-  paper.fillStyle = land;
-  paper.fillRect(1, 1, GRID_SIZE, GRID_SIZE);
-  return paper.getImageData(0, 0, GRID_SIZE, GRID_SIZE);
-}
-
-/** Countries from afar, and squared paper from close by. */
+/** Countries from afar. From close by, where the map knows nothing, one plain tone. */
 function outlineLayers(scheme: BaseLook['scheme']): LayerSpecification[] {
-  const { water, land, border } = MAP_COLORS[scheme];
+  const { water, land, border, unmapped } = MAP_COLORS[scheme];
   const [from, maxzoom] = OUTLINES_FADE;
   const fade: ExpressionSpecification = ['interpolate', ['linear'], ['zoom'], from, 1, maxzoom, 0];
   const sea = { 'background-color': water, 'background-opacity': fade };
   const outline = { source: 'countries', maxzoom };
   return [
-    { id: 'paper', type: 'background', minzoom: from, paint: { 'background-pattern': scheme } },
+    { id: 'unmapped', type: 'background', minzoom: from, paint: { 'background-color': unmapped } },
     { id: 'sea', type: 'background', maxzoom, paint: sea },
     { id: 'land', type: 'fill', ...outline, paint: { 'fill-color': land } },
     { id: 'borders', type: 'line', ...outline, paint: { 'line-color': border, 'line-width': 0.7 } },

@@ -4,7 +4,7 @@ import { Map as MapLibreMap, Marker, addProtocol, setWorkerUrl } from 'maplibre-
 import { PMTiles, Protocol } from 'pmtiles';
 import { MAX_ZOOM, MIN_ZOOM } from '../constants';
 import type { MapPadding } from '../types';
-import { baseStyle, gridImage, type BaseLook } from './baseStyle';
+import { baseStyle, type BaseLook } from './baseStyle';
 import { OVERLAY, ZOOM_SHIFT, toLngLat, type LiveMap } from './liveMap';
 
 export interface MapStart {
@@ -44,7 +44,6 @@ export async function paintBase(
 ): Promise<void> {
   const style = await baseStyle(look);
   if (signal.aborted) return;
-  if (!map.hasImage(look.scheme)) map.addImage(look.scheme, gridImage(look.scheme));
   const { sources, layers } = map.getStyle();
   const overlays = Object.entries(sources).filter(([id]) => id.startsWith(OVERLAY));
   map.setStyle({

@@ -11,6 +11,8 @@ export const EXTENT = 4096;
 const INDEX_ZOOMS = [0, 10, 13];
 /** An area shows once it is this share of a tile across: 3 pixels. */
 const SMALLEST_AREA = 3 / 512;
+/** A tile of this zoom, 10 to 20 km wide, is cut further only if a point lies in or beside it. */
+const NEARBY_ZOOM = 11;
 
 /** A layer of the Protomaps schema, the zoom from which a shape is in it, and its tags there. */
 export interface Look {
@@ -36,8 +38,24 @@ export interface Tile {
   data: Buffer;
 }
 
-/** Each shape's box on the flat map and its first zoom, five numbers apiece. */
-function measure(shapes: Shape[]): Float32Array {
+const keyOf = (z: number, x: number, y: number): string => `${z}/${x}/${y}`;
+
+/**
+ * Each shape's box on the flat map and its first zoom, five numbers apiece, and the tiles down to
+ * `NEARBY_ZOOM` that hold any of their points.
+ */
+function measure(shapes: Shape[]): { measures: Float32Array; occupied: Set<string> } {
+  const occupied = new Set<string>();
+  let [lastX, lastY] = [NaN, NaN];
+  function occupy(lng: number, lat: number): void {
+    const flat = flatten({ lat, lng });
+    const [x, y] = [Math.floor(flat.x * 2 ** NEARBY_ZOOM), Math.floor(flat.y * 2 ** NEARBY_ZOOM)];
+    if (x === lastX && y === lastY) return;
+    [lastX, lastY] = [x, y];
+    for (let up = 0; up <= NEARBY_ZOOM; up++)
+      occupied.add(keyOf(NEARBY_ZOOM - up, x >> up, y >> up));
+  }
+
   const measures = new Float32Array(shapes.length * 5);
   for (const [index, { look, geometry }] of shapes.entries()) {
     const degrees = ([geometry.coordinates] as Position[][][][]).flat(4);
@@ -46,6 +64,7 @@ function measure(shapes: Shape[]): Float32Array {
       const [lng = 0, lat = 0] = [degrees[at], degrees[at + 1]];
       [west, east] = [Math.min(west, lng), Math.max(east, lng)];
       [south, north] = [Math.min(south, lat), Math.max(north, lat)];
+      occupy(lng, lat);
     }
     const [from, to] = [flatten({ lat: north, lng: west }), flatten({ lat: south, lng: east })];
     const size = Math.max(to.x - from.x, to.y - from.y);
@@ -53,7 +72,7 @@ function measure(shapes: Shape[]): Float32Array {
     const minZoom = Math.min(MAX_ZOOM, Math.max(look.minZoom, Math.ceil(largeEnough)));
     measures.set([from.x, from.y, to.x, to.y, minZoom], index * 5);
   }
-  return measures;
+  return { measures, occupied };
 }
 
 /** Whether a shape's outline only runs round the outside of the tile. */
@@ -89,7 +108,12 @@ function encode(pieces: [Look, GeoJSONVTFeature][]): Buffer {
 
 /** Every tile that shows any of the shapes, one at a time. */
 export function* cutTiles(shapes: Shape[]): Generator<Tile> {
-  const measures = measure(shapes);
+  const { measures, occupied } = measure(shapes);
+  const isNearData = (z: number, x: number, y: number): boolean =>
+    z > NEARBY_ZOOM ||
+    [-1, 0, 1].some((east) =>
+      [-1, 0, 1].some((south) => occupied.has(keyOf(z, x + east, y + south))),
+    );
   const measureOf = (id: number, which: number): number => measures[id * 5 + which] ?? NaN;
   const minZoomOf = (id: number): number => measureOf(id, 4);
 
@@ -144,7 +168,7 @@ export function* cutTiles(shapes: Shape[]): Generator<Tile> {
       return look ? [[look, feature]] : [];
     });
     if (pieces.length > 0) yield { z, x, y, isPlain, data: encode(pieces) };
-    if (isPlain || z === MAX_ZOOM) return;
+    if (isPlain || z === MAX_ZOOM || !isNearData(z, x, y)) return;
     for (const n of [0, 1, 2, 3])
       yield* tilesFrom(z + 1, 2 * x + (n % 2), 2 * y + (n >> 1), ids, index);
   }

@@ -1,30 +1,27 @@
-import createGraph from 'ngraph.graph';
-import { aStar } from 'ngraph.path';
-import { edgesOf, gap, type Edge, type Spot } from './plane';
+import { packRoads, type Road } from '../../server/src/features/roads/road';
+import { Router } from '../../server/src/features/roads/router';
+import { edgesOf, gap, toPoint, toSpot, type Edge, type Spot } from './plane';
 
-/** Cruising speed in metres a second, by the street's rank. */
-const SPEEDS = { primary: 13, secondary: 11, residential: 8 };
+const SPEEDS_KMH = { primary: 47, secondary: 40, residential: 29 };
 
 export interface Street {
   name: string;
-  rank: keyof typeof SPEEDS;
+  rank: keyof typeof SPEEDS_KMH;
   line: Spot[];
 }
 
-const idOf = ({ x, y }: Spot): string => `${x},${y}`;
-
-/** The streets as a graph: any two that share a point have a junction there. */
 export class Network {
-  private readonly graph = createGraph<Spot, number>();
+  /** One for each step of a street, so that a route's junctions follow its bends. */
+  readonly roads: Road[];
+  private readonly router: Router;
   private readonly kerbs: Spot[];
 
   constructor(readonly streets: Street[]) {
     this.kerbs = streets.flatMap(({ line }) => line);
-    for (const spot of this.kerbs) this.graph.addNode(idOf(spot), spot);
-    for (const { line, rank } of streets) {
-      for (const [from, to] of edgesOf(line))
-        this.graph.addLink(idOf(from), idOf(to), SPEEDS[rank]);
-    }
+    this.roads = streets.flatMap(({ line, rank }) =>
+      edgesOf(line).map((edge) => ({ line: edge.map(toPoint), speedKmh: SPEEDS_KMH[rank] })),
+    );
+    this.router = new Router([[packRoads(this.roads)]]);
   }
 
   /** The nearest place where a van can stop. */
@@ -34,15 +31,11 @@ export class Network {
 
   /** The quickest way by road; empty when both places share a kerb. */
   route(from: Spot, to: Spot): { edge: Edge; speedMps: number }[] {
-    const finder = aStar(this.graph, {
-      distance: (a, b, link) => gap(a.data, b.data) / link.data,
-      heuristic: (a, b) => gap(a.data, b.data) / SPEEDS.primary,
-    });
-    // The finder lists a path from its end.
-    const nodes = finder.find(idOf(this.kerbAt(to)), idOf(this.kerbAt(from)));
-    return edgesOf(nodes).map(([a, b]) => {
-      const link = this.graph.getLink(a.id, b.id) ?? this.graph.getLink(b.id, a.id);
-      return { edge: [a.data, b.data], speedMps: link?.data ?? SPEEDS.residential };
-    });
+    const [start, goal] = [this.kerbAt(from), this.kerbAt(to)];
+    const [route] = this.router.routesTo([toPoint(start)], toPoint(goal));
+    if (!route) return [];
+    return edgesOf([start, ...route.via.map(toSpot), goal])
+      .filter((edge) => gap(...edge) > 0.1)
+      .map((edge) => ({ edge, speedMps: route.distanceM / route.durationS }));
   }
 }

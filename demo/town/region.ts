@@ -73,7 +73,7 @@ function shapesOf({ network, houses, parks }: Town): Shape[] {
   return shapes;
 }
 
-/** The town's houses, streets and map, as `import-addresses` would read them from an extract. */
+/** The town's houses, roads and map, as `import-addresses` would read them from an extract. */
 export function regionOf(town: Town): Region {
   const place = (spot: Spot, street: string, houseNumber: string | null): Place => ({
     ...toPoint(spot),
@@ -89,5 +89,11 @@ export function regionOf(town: Town): Region {
   ];
   const bounds = [-MAP_RADIUS_M, MAP_RADIUS_M].flatMap((far) => positionOf({ x: far, y: far }));
   const map = { bounds: bounds as Box, tiles: cutTiles(shapesOf(town)) };
-  return { name: TOWN_NAME, credit: `${TOWN_NAME} is an invented town`, places, map };
+  return {
+    name: TOWN_NAME,
+    credit: `${TOWN_NAME} is an invented town`,
+    places,
+    roads: town.network.roads,
+    map,
+  };
 }

@@ -16,6 +16,7 @@ export async function buildServer(outDir: string): Promise<void> {
     entryPoints: {
       main: 'server/src/main.ts',
       reader: 'server/src/features/regions/osm/reader.ts',
+      roads: 'server/src/features/roads/worker.ts',
       worker: 'server/src/persistence/embedded/worker.ts',
     },
     outdir: outDir,

@@ -2,10 +2,13 @@ import { backupCommand, restoreCommand, restoreWithoutCodesCommand } from './bac
 import type { Command } from './command';
 import { importAddressesCommand } from './importAddresses';
 import { forgetUnlockCodesCommand, resetPasswordCommand } from './lostSecrets';
+import { listRegionsCommand, removeRegionCommand } from './regions';
 import { deleteShopCommand, listShopsCommand, setPlanCommand } from './shops';
 
 export const commands: Command[] = [
   importAddressesCommand,
+  listRegionsCommand,
+  removeRegionCommand,
   listShopsCommand,
   setPlanCommand,
   deleteShopCommand,

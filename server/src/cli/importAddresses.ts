@@ -3,11 +3,13 @@ import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
 import { IMPORT_VERSION, liveRegions } from '../features/regions/coverage';
 import { importExtract } from '../features/regions/importExtract';
 import type { Area } from '../features/regions/place';
+import { describeSize } from '../features/regions/sameArea';
 import { OperatorError } from '../operatorError';
 import type { Command } from './command';
 
-const PER_REPORT = { places: 100_000, tiles: 2000 };
+const PER_REPORT = { places: 100_000, roads: 100_000, tiles: 2000 };
 const MAX_RADIUS_M = 500_000;
+const REPLACE = '--replace';
 
 const count = (value: number): string => value.toLocaleString('en');
 
@@ -28,18 +30,20 @@ function areaOf(words: string[]): Area | undefined {
 
 export const importAddressesCommand: Command = {
   name: 'import-addresses',
-  parameters: ['FILE', '[LAT,LNG RADIUS_KM]'],
-  summary: "Load a region's map and addresses from an .osm.pbf file",
+  parameters: ['FILE', '[LAT,LNG RADIUS_KM]', `[${REPLACE}]`],
+  summary: "Load a region's map, addresses and roads from an .osm.pbf file",
   mayCreateDatabase: true,
-  async run({ db }, [file = '', ...area], terminal) {
+  async run({ db, settings }, [file = '', ...rest], terminal) {
     const reported = new Set<string>();
     function progress(step: number, line: (step: number) => string): void {
       const text = line(Math.floor(step));
       if (step >= 1 && !reported.has(text)) terminal.progress(text);
       reported.add(text);
     }
-    const { name, houses, streets, tiles, replaced, passedOver } = await importExtract(db, file, {
-      area: areaOf(area),
+    const region = await importExtract(db, file, {
+      area: areaOf(rest.filter((word) => word !== REPLACE)),
+      mayShrink: rest.includes(REPLACE),
+      disk: settings.DATABASE_URL ? undefined : settings.DATA_DIR,
       onRead: (share) => progress(share * 10, (tenths) => `Reading: ${tenths * 10}%`),
       onStored: (stored, what) =>
         progress(
@@ -47,18 +51,19 @@ export const importAddressesCommand: Command = {
           (n) => `Storing: ${count(n * PER_REPORT[what])} ${what} so far`,
         ),
     });
+    const { name, tiles, replaced, passedOver } = region;
+    const verb = replaced.length > 0 ? `Replaced "${replaced.join('" and "')}" with` : 'Added';
     terminal.print(
-      `${replaced ? 'Replaced' : 'Added'} the region "${name}": ` +
-        `${count(houses)} addresses, ${count(streets)} street names and ${count(tiles)} map tiles.`,
+      `${verb} the region "${name}": ${describeSize(region)} and ${count(tiles)} map tiles.`,
     );
     if (passedOver > 0) {
       terminal.print(
         `Passed over: ${count(passedOver)} with a house number or name, but no street, quarter or position.`,
       );
     }
-    for (const region of await liveRegions(db)) {
-      if (region.importVersion < IMPORT_VERSION)
-        terminal.print(`"${region.name}" is from an older release. A new import gives more.`);
+    for (const other of await liveRegions(db)) {
+      if (other.importVersion < IMPORT_VERSION)
+        terminal.print(`"${other.name}" is from an older release. A new import gives more.`);
     }
   },
 };

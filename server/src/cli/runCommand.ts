@@ -27,7 +27,10 @@ export async function runCommand([name, ...typed]: string[]): Promise<void> {
   if (typed.length < required.length || (typed.length > required.length && !takesMore))
     throw new OperatorError(`Usage: ${usageOf(command)}`);
 
-  const args = typed.map((arg, at) => (command.parameters[at] === 'FILE' ? resolve(arg) : arg));
+  const optionsLast = typed.toSorted((a, b) => +a.startsWith('--') - +b.startsWith('--'));
+  const args = optionsLast.map((arg, at) =>
+    command.parameters[at] === 'FILE' ? resolve(arg) : arg,
+  );
   const settings = readSettings(process.env);
   if (await runInServer(settings, { name: command.name, args }, terminal)) return;
 

@@ -19,7 +19,7 @@ export function liveRegions(db: Db): Promise<(typeof addressRegions.$inferSelect
 
 export async function readCoverage({ db, settings }: Services): Promise<MapCoverage> {
   const regions = await liveRegions(db);
-  // Every import adds a newest region, so this changes whenever any tile does.
+  // An import adds a newest region and a removal renews every edition, so this changes with any tile.
   const edition = regions.findLast(({ mapBounds }) => mapBounds)?.edition;
   return {
     hasStreets: !!(settings.BASEMAP_FILE ?? edition),

@@ -1,4 +1,5 @@
 import { fork } from 'node:child_process';
+import { statfsSync } from 'node:fs';
 import { stat } from 'node:fs/promises';
 import { basename } from 'node:path';
 import { fileURLToPath } from 'node:url';
@@ -7,21 +8,36 @@ import type { Database } from '../../persistence/database';
 import { MAX_FILE_MB, MAX_HEAP_MB, tooLarge } from './osm/limits';
 import type { Answer, Answers, Request } from './osm/reader';
 import type { Area } from './place';
-import { storeRegion, type StoredRegion } from './storeRegion';
+import { storeRegion, type StoredRegion, type StoreOptions } from './storeRegion';
 
 const OSM_CREDIT = '© OpenStreetMap contributors';
 
-interface ImportOptions {
+/** Left free for pings, and for the database's log, which grows by 16 MB at a time. */
+const SPARE_BYTES = 50e6;
+
+interface ImportOptions extends StoreOptions {
   area?: Area;
   onRead?: (share: number) => void;
-  onStored?: Parameters<typeof storeRegion>[2];
+  /** A folder on the database's disk, if this machine has it. */
+  disk?: string;
 }
 
-/** `Monaco-latest.osm.pbf`, `monaco-270105.osm.pbf` and `monaco (1).pbf` are all one region. */
+/** `Monaco-latest.osm.pbf`, `monaco-270105.osm.pbf` and `monaco (1).pbf` are all called monaco. */
 function regionNameOf(file: string): string {
   return basename(file)
     .toLowerCase()
     .replace(/(?<=.)(-latest|-\d{6}|-\d{8}| ?\(\d+\)|\.osm|\.pbf)+$/, '');
+}
+
+function checkRoom(disk: string | undefined, bytes: number): void {
+  if (!disk) return;
+  const { bavail, bsize } = statfsSync(disk);
+  if (bavail * bsize >= bytes + SPARE_BYTES) return;
+  const megabytes = (value: number): string => `${Math.round(value / 1e6)} MB`;
+  throw new OperatorError(
+    `Nothing was imported, because the disk of ${disk} is too full: ${megabytes(bavail * bsize)} is free, ` +
+      `and at least ${megabytes(bytes + SPARE_BYTES)} is needed. Free some space, or import a smaller area.`,
+  );
 }
 
 /** A process of its own, so that neither its work nor its memory is the server's. */
@@ -70,8 +86,8 @@ async function* untilEmpty<Item>(nextBatch: () => Promise<Item[]>): AsyncGenerat
 export async function importExtract(
   db: Database,
   file: string,
-  { area, onRead, onStored }: ImportOptions = {},
-): Promise<StoredRegion & { name: string; passedOver: number }> {
+  { area, onRead, onStored, mayShrink, disk }: ImportOptions = {},
+): Promise<StoredRegion & { passedOver: number }> {
   const stats = await stat(file).catch(() => null);
   if (!stats?.isFile()) throw new OperatorError(`There is no file at ${file}. Check the path.`);
   if (!area && stats.size > MAX_FILE_MB * 1e6) throw tooLarge(`${file} is over ${MAX_FILE_MB} MB`);
@@ -82,12 +98,22 @@ export async function importExtract(
   async function read() {
     const summary = await ask({ kind: 'read', file, area });
     passedOver = summary.passedOver;
+    // All of it is written to the log as well.
+    checkRoom(disk, 2 * summary.bytes);
     return {
       name,
       credit: OSM_CREDIT,
       places: untilEmpty(() => ask({ kind: 'places' })),
+      roads: untilEmpty(() => ask({ kind: 'roads' })),
       map: { bounds: summary.bounds, tiles: untilEmpty(() => ask({ kind: 'tiles' })) },
     };
   }
-  return { name, ...(await storeRegion(db, read, onStored).finally(stop)), passedOver };
+  const stored = await storeRegion(db, read, {
+    mayShrink,
+    onStored(count, what) {
+      checkRoom(disk, 0);
+      onStored?.(count, what);
+    },
+  }).finally(stop);
+  return { ...stored, passedOver };
 }

@@ -1,19 +1,20 @@
-import { setTimeout as sleep } from 'node:timers/promises';
-import { SECOND } from '@service-tracking/domain/common/time';
-import { eq, sql } from 'drizzle-orm';
+import { eq, inArray, sql } from 'drizzle-orm';
 import { OperatorError } from '../../operatorError';
 import { columnsOf } from '../../persistence/arrays';
 import { onlyRow, preparedQuery, type Database, type Db } from '../../persistence/database';
 import { addressRegions } from '../../persistence/schema';
 import { IMPORT_VERSION } from './coverage';
 import { bandOf, type Box, type Place } from './place';
+import { inTurn, sweep } from './removeRegion';
+import { refuseIfMuchSmaller, regionsOfSameArea, type RegionRow } from './sameArea';
+import { packRoads, type Road } from '../roads/road';
 import type { Tile } from '../tiles/cutTiles';
 
 // The embedded database serves nobody else during a statement, so each one does this much at most.
 const STEP_ROWS = 2000;
 const STEP_BYTES = 500_000;
-/** One vacuum of all that a region leaves behind would be a long statement too. */
-const STEPS_PER_VACUUM = 50;
+/** A backup reads a thousand rows at a time, so each is kept small. */
+const ROADS_PER_ROW = 50;
 
 type Stream<Item> = Iterable<Item> | AsyncIterable<Item>;
 
@@ -22,18 +23,23 @@ export interface Region {
   /** Shown beside each of its addresses, and on its map. */
   credit: string;
   places: Stream<Place>;
+  roads?: Stream<Road>;
   map?: { bounds: Box; tiles: Stream<Tile> };
 }
 
-export interface StoredRegion {
-  houses: number;
-  streets: number;
+export interface StoredRegion extends RegionRow {
   tiles: number;
-  /** Whether it took the place of an earlier import. */
-  replaced: boolean;
+  /** The names of the regions whose place it took. */
+  replaced: string[];
 }
 
-type OnStored = (count: number, what: 'places' | 'tiles') => void;
+type OnStored = (count: number, what: 'places' | 'roads' | 'tiles') => void;
+
+export interface StoreOptions {
+  onStored?: OnStored;
+  /** It may replace a region that holds much more. */
+  mayShrink?: boolean;
+}
 
 const insertPlaces = preparedQuery(
   'insert addresses',
@@ -70,21 +76,9 @@ const insertTiles = preparedQuery(
    from unnest($2::int[], $3::int[], $4::int[], $5::bool[], $6::text[]) as tile(z, x, y, is_plain, data)`,
 );
 
-// Two extracts may both be called region.osm.pbf, so a namesake goes only if it is the same area.
-const switchOver = preparedQuery(
-  'switch to a region',
-  `with extents as (
-     select region_id,
-       box(point(min(lng) - 0.02, min(lat) - 0.02), point(max(lng) + 0.02, max(lat) + 0.02)) as extent,
-       point(sum(lng * points) / sum(points), sum(lat * points) / sum(points)) as middle
-     from streets
-     where region_id in (select id from address_regions where name = $2)
-     group by region_id
-   )
-   update address_regions set is_live = (id = $1)
-   from extents earlier, extents latest
-   where id = earlier.region_id and latest.region_id = $1 and latest.extent @> earlier.middle
-   returning id`,
+const insertRoads = preparedQuery(
+  'insert roads',
+  `insert into roads (region_id, batch, data) select $1, * from unnest($2::int[], $3::bytea[])`,
 );
 
 async function* stepsOf<Item>(
@@ -128,6 +122,24 @@ async function storePlaces(db: Db, id: number, places: Stream<Place>, onStored: 
   return { houses, streets: streets.size };
 }
 
+async function storeRoads(db: Db, id: number, roads: Stream<Road>, onStored: OnStored) {
+  let [count, rows] = [0, 0];
+  for await (const step of stepsOf(
+    stepsOf(roads, () => 1 / ROADS_PER_ROW),
+    ({ length }) => length / STEP_ROWS,
+  )) {
+    const packed = step.map((row) => Buffer.from(packRoads(row).buffer));
+    await insertRoads(
+      db,
+      id,
+      packed.map(() => rows++),
+      packed,
+    );
+    onStored((count += step.flat().length), 'roads');
+  }
+  return count;
+}
+
 async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnStored) {
   let count = 0;
   for await (const step of stepsOf(tiles, ({ data }) => data.length / STEP_BYTES + 1 / STEP_ROWS)) {
@@ -138,43 +150,6 @@ async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnS
   return count;
 }
 
-/** Deletes regions that were replaced, or whose import failed or was cut short. */
-async function sweep(db: Db): Promise<void> {
-  const rowsPerStep = { addresses: STEP_ROWS, streets: STEP_ROWS, map_tiles: 50 };
-  const dead = await db.select().from(addressRegions).where(eq(addressRegions.isLive, false));
-  for (const { id } of dead) {
-    for (const [table, rows] of Object.entries(rowsPerStep)) {
-      const order = table === 'addresses' ? 'order by street' : '';
-      const step = `delete from ${table} where ctid = any(array(
-        select ctid from ${table} where region_id = $1 ${order} limit ${rows}))`;
-      for (let steps = 1; (await db.$client.query(step, [id])).rowCount; steps++) {
-        if (steps % STEPS_PER_VACUUM === 0) await db.$client.query(`vacuum ${table}`);
-      }
-    }
-    await db.delete(addressRegions).where(eq(addressRegions.id, id));
-  }
-}
-
-const TAKE_TURN = `select where pg_try_advisory_lock(hashtext('import a region'))`;
-const lastImports = new WeakMap<Database, Promise<unknown>>();
-
-/** Imports take turns, or one would sweep another's rows away. Only PostgreSQL has other processes. */
-function inTurn<Result>(db: Database, work: () => Promise<Result>): Promise<Result> {
-  async function underLock(): Promise<Result> {
-    if (db.$client.options.max === 1) return work();
-    const holder = (await db.$client.connect()).on('error', () => {});
-    try {
-      while (!(await holder.query(TAKE_TURN)).rowCount) await sleep(SECOND);
-      return await work();
-    } finally {
-      holder.release(true);
-    }
-  }
-  const turn = Promise.resolve(lastImports.get(db)).then(underLock, underLock);
-  lastImports.set(db, turn);
-  return turn;
-}
-
 /**
  * Stores a region beside the others, in small steps that nothing reads until one statement switches
  * over. A function that gives the region is called when its turn has come.
@@ -182,10 +157,16 @@ function inTurn<Result>(db: Database, work: () => Promise<Result>): Promise<Resu
 export function storeRegion(
   db: Database,
   region: Region | (() => Promise<Region>),
-  onStored: OnStored = () => {},
+  { onStored = () => {}, mayShrink }: StoreOptions = {},
 ): Promise<StoredRegion> {
   return inTurn(db, async () => {
-    const { name, credit, places, map } = typeof region === 'function' ? await region() : region;
+    const {
+      name,
+      credit,
+      places,
+      roads = [],
+      map,
+    } = typeof region === 'function' ? await region() : region;
     await sweep(db);
     const draft = {
       name,
@@ -202,8 +183,19 @@ export function storeRegion(
           `"${name}" has no addresses or named streets. Give a fuller extract.`,
         );
       }
+      const sizes = { ...stored, roads: await storeRoads(db, id, roads, onStored) };
+      const isThis = eq(addressRegions.id, id);
+      const latest = onlyRow(await db.update(addressRegions).set(sizes).where(isThis).returning());
+      const replaced = await regionsOfSameArea(db, latest);
+      if (!mayShrink) for (const earlier of replaced) refuseIfMuchSmaller(latest, earlier);
+
       const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
-      return { ...stored, tiles, replaced: (await switchOver(db, id, name)).length > 1 };
+      const ids = [latest, ...replaced].map((one) => one.id);
+      await db
+        .update(addressRegions)
+        .set({ isLive: isThis })
+        .where(inArray(addressRegions.id, ids));
+      return { ...latest, tiles, replaced: replaced.map((one) => one.name) };
     } finally {
       // What cannot be deleted now goes with the next import.
       await sweep(db).catch(() => {});

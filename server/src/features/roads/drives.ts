@@ -1,17 +1,25 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 import { estimateDrive, type Drive } from '@service-tracking/domain/geo/drive';
 import type { Services } from '../services';
+import { readShopPace } from './pace';
+import { openRoads } from './roadThread';
 
 /** A drive from each start to one point, in their order and at the shop's pace. It is one search. */
 export async function drivesTo(
-  services: Services,
+  { db, log }: Services,
   shopId: string,
   starts: readonly Point[],
   to: Point,
 ): Promise<Drive[]> {
-  return starts.map((from) => {
-    const { durationS, distanceM, byRoad } = estimateDrive(from, to);
-    return { durationS: Math.round(durationS), distanceM: Math.round(distanceM), byRoad };
+  const search = openRoads(db)
+    .then((findDrives) => findDrives(starts, to))
+    .catch((err: unknown) =>
+      log.error({ err }, 'Could not use the roads, so drives are estimated'),
+    );
+  const [drives, pace] = await Promise.all([search, readShopPace(db, shopId)]);
+  return starts.map((from, at) => {
+    const { durationS, distanceM, byRoad } = drives?.[at] ?? estimateDrive(from, to);
+    return { durationS: Math.round(durationS * pace), distanceM: Math.round(distanceM), byRoad };
   });
 }
 

@@ -4,6 +4,7 @@ import { and, desc, eq, getTableColumns, isNotNull, sql } from 'drizzle-orm';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shifts } from '../../persistence/schema';
+import { pacesOf, updateShopPace } from '../roads/pace';
 import type { Services } from '../services';
 import type { ShiftRow } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
@@ -44,14 +45,16 @@ async function storeSums({ db, clock }: Services, id: string): Promise<void> {
 
   const trail = await traceShift(db, shift, clock.now());
   const proof = await proofOfShift(db, shift, trail, clock.now());
+  const paces = await pacesOf(db, trail);
   await inTransaction(db, async (tx) => {
     // Any write to the row changes its version, and leaves the shift to the next round.
     const { rowCount } = await tx
       .update(shifts)
-      .set({ ...renewSums(shift, trail), outdated: null })
+      .set({ ...renewSums(shift, trail), paces, outdated: null })
       .where(and(eq(shifts.id, id), sql`xmin::text = ${shift.version}`));
     if (rowCount && !shift.pingsExpired) await storeProof(tx, id, proof);
   });
+  if (paces.length > 0 || shift.paces?.length) await updateShopPace(db, shift.shopId);
 }
 
 /** The only writer of what outlasts a finished shift's pings. */

@@ -8,6 +8,7 @@ import type { Db } from '../../persistence/database';
 import { shifts } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { jobsHeld } from '../jobHistory/jobsHeld';
+import { withGapsByRoad } from '../roads/unseenTravel';
 import type { Services } from '../services';
 import { shiftsVisibleTo, toShift, type ShiftRow } from '../shifts/shiftRows';
 import { readFixes } from '../shifts/storedPings';
@@ -40,5 +41,12 @@ export async function traceShift(
   const stored = await readFixes(db, row.id);
   const fixes = stored.filter(({ at }) => at > since && at <= now + MAX_AHEAD_MS);
   const jobs = await jobsHeld(db, row, from, to);
-  return { shift: toShift(row, now), ...traceTrail(fixes, { from, to, health: row.health, jobs }) };
+  const trail = {
+    shift: toShift(row, now),
+    ...traceTrail(fixes, { from, to, health: row.health, jobs }),
+  };
+  // Roads that came after a shift was summed do not change it.
+  const isSummedWithoutRoads =
+    row.outdated !== 'everything' && row.sums?.distanceM === trail.distanceM;
+  return isSummedWithoutRoads ? trail : withGapsByRoad(db, trail);
 }

@@ -11,8 +11,8 @@ import {
   text,
   uuid,
 } from 'drizzle-orm/pg-core';
+import { bytes } from './columns';
 
-const bytes = customType<{ data: Buffer }>({ dataType: () => 'bytea' });
 const polygon = customType<{ data: string }>({ dataType: () => 'polygon' });
 
 /** One import. Addresses are public facts, so every shop on the server shares them. */
@@ -26,6 +26,10 @@ export const addressRegions = pgTable('address_regions', {
   edition: uuid().notNull().defaultRandom(),
   /** West, south, east and north. Null for a region with no tiles, as all from 0.1.0 are. */
   mapBounds: jsonb().$type<[number, number, number, number]>(),
+  /** How many it holds. Streets count by name. */
+  houses: integer().notNull().default(0),
+  streets: integer().notNull().default(0),
+  roads: integer().notNull().default(0),
   /** Which importer stored it. Those of 0.1.0 and 0.2.0 count as 0. */
   importVersion: integer().notNull().default(0),
 });

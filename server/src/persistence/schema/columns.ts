@@ -18,6 +18,8 @@ export const time = customType<{ data: number; driverData: string }>({
   fromDriver: (text) => parseTimestamp(text).getTime(),
 });
 
+export const bytes = customType<{ data: Buffer }>({ dataType: () => 'bytea' });
+
 type Link = (name: string, shopId: AnyPgColumn, id: AnyPgColumn) => ForeignKeyBuilder;
 
 /** Makes links to `table` that can only point to a row of the linking row's own shop. */

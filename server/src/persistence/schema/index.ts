@@ -5,6 +5,7 @@ export * from './hours';
 export * from './installation';
 export * from './jobs';
 export * from './notifications';
+export * from './roads';
 export * from './shifts';
 export * from './shops';
 export * from './tickets';

@@ -12,6 +12,7 @@ import {
   json,
   pgTable,
   primaryKey,
+  real,
   text,
   uniqueIndex,
   uuid,
@@ -49,6 +50,8 @@ export const shifts = pgTable(
     pingsExpired: boolean().notNull().default(false),
     /** The time of its newest ping from a tracker. */
     trackerAt: time(),
+    /** Each drive's time, divided by that of its route in light traffic. */
+    paces: real().array(),
     pingCount: integer().notNull().default(0),
     marker: json().$type<MarkerState>(),
     health: json().$type<Technician['health']>(),

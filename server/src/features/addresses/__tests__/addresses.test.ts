@@ -158,7 +158,7 @@ describe('after an import', () => {
     }));
     await importFile('li-270101.osm.pbf', pbfFile([house(vaduz(), '1', 'Razed'), ...kept]));
     const again = await importFile('LI-latest (1).osm.pbf', pbfFile(kept));
-    expect(again).toMatchObject({ name: 'li', houses: 2, replaced: true });
+    expect(again).toMatchObject({ name: 'li', houses: 2, replaced: ['li'] });
     expect(await addressAt(vaduz())).toBe('Vaduz');
   });
 
@@ -260,8 +260,8 @@ describe('storing a region', () => {
   });
 
   it('lets two imports take turns', async () => {
-    const results = await Promise.all([store(placesOf('One', 3000)), store(placesOf('Two'))]);
-    expect(results.map(({ replaced }) => replaced)).toEqual([false, true]);
-    expect(await db.$count(addresses)).toBe(1);
+    const results = await Promise.all([store(placesOf('One', 3000)), store(placesOf('Two', 2500))]);
+    expect(results.map(({ replaced }) => replaced)).toEqual([[], ['li']]);
+    expect(await db.$count(addresses)).toBe(2500);
   });
 });

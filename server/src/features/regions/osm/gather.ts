@@ -7,6 +7,7 @@ import { areaLook, COAST, lineLook, nodeLook } from './mapTags';
 import { NodeTable } from './nodeTable';
 import { passesOver, type OsmObject, type Tags } from './readObjects';
 import { isClosed } from './rings';
+import { isBarrier, roadRulesOf, type RoadRules } from './roadTags';
 
 /** Something that has an address or shows on the map, and the nodes that give it its place. */
 export interface Thing {
@@ -23,6 +24,10 @@ export interface Gathered {
   coasts: number[][];
   /** Lines along which the numbers between two houses lie, `step` apart. */
   interpolations: { ids: number[]; step: number }[];
+  roads: { ids: number[]; rules: RoadRules }[];
+  /** The nodes that stop a van, and those with traffic lights. */
+  barriers: Set<number>;
+  signals: Set<number>;
   nodes: NodeTable;
   /** Objects with a house number or name, and nothing to say where that is. */
   streetless: number;
@@ -47,10 +52,13 @@ export async function gather(
     things: [],
     coasts: [],
     interpolations: [],
+    roads: [],
+    barriers: new Set(),
+    signals: new Set(),
     nodes: new NodeTable(),
     streetless: 0,
   };
-  const { things, coasts, interpolations, nodes } = gathered;
+  const { things, coasts, interpolations, roads, nodes } = gathered;
 
   const relatedStreets = new Map<string, string>();
   let houses = 0;
@@ -83,6 +91,8 @@ export async function gather(
       if (box && (lon < box[0] || lat < box[1] || lon > box[2] || lat > box[3])) return;
       if (box) inBox.add(id);
       if (!tags) return;
+      if (isBarrier(tags)) gathered.barriers.add(id);
+      if (tags.highway === 'traffic_signals') gathered.signals.add(id);
       if (hasAddress(tags) && !tags['addr:street']) awaitingStreet.push({ id, tags });
       else keep('point', [id], addressOf('', tags) ?? localityOf(tags), nodeLook(tags));
     },
@@ -106,6 +116,8 @@ export async function gather(
       const house = addressOf(`way${id}`, tags);
       const step = INTERPOLATION_STEPS.get(tags['addr:interpolation']);
       if (step) interpolations.push({ ids: refs, step });
+      const rules = roadRulesOf(tags);
+      if (rules) roads.push({ ids: refs, rules });
       if (line === COAST) coasts.push(refs);
       keep('area', refs, house, area);
       keep('line', refs, streetOf(tags), area && line !== COAST ? undefined : line);
@@ -131,7 +143,7 @@ export async function gather(
   for (const { ids, ways } of things) {
     for (const id of ways ? [ids, ...ways.inner].flat() : ids) nodes.add(id);
   }
-  for (const { ids } of interpolations) for (const id of ids) nodes.add(id);
+  for (const { ids } of [...interpolations, ...roads]) for (const id of ids) nodes.add(id);
   nodes.seal();
   await read(['node'], ({ id, lat, lon }) => nodes.offer(id, lat, lon), progressOf(3));
   return gathered;

@@ -4,12 +4,14 @@ import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Position } from 'geojson';
 import { OperatorError } from '../../../operatorError';
 import type { Area, Box, Place } from '../place';
+import type { Road } from '../../roads/road';
 import type { Drawing, Look, Shape } from '../../tiles/cutTiles';
 import { gather, type Thing } from './gather';
 import { interpolatedHouses, outlineOf } from './houseShapes';
 import { EARTH, numberLook, SEA } from './mapTags';
 import type { NodeTable } from './nodeTable';
 import { isClosed, joinWays, polygonsOf, ringOf, toPoint } from './rings';
+import { roadsOf } from './roadLines';
 import { seaWithin } from './sea';
 
 /** A street is stored as points about this far apart. */
@@ -17,10 +19,14 @@ const STREET_SPACING_M = 30;
 /** The map reaches this far past the outermost places. */
 const MARGIN_M = 100;
 const SEA_SAMPLES = 200;
+const BYTES_PER = { place: 200, shape: 100 };
 
 interface Extract {
   places: Iterator<Place>;
+  roads: IterableIterator<Road>;
   shapes: Shape[];
+  /** About how much room it takes in the database. */
+  bytes: number;
   /** Where most of its places lie. */
   bounds: Box;
   /** Objects with a house number or name that gave no address. */
@@ -120,6 +126,7 @@ export async function readExtract(
 
   const shapes: Shape[] = [];
   const samples: Position[] = [];
+  let placeCount = 0;
   let [west, south, east, north, passedOver] = [180, 90, -180, -90, streetless];
   for (const thing of things) {
     const number = thing.parts?.houseNumber;
@@ -128,6 +135,7 @@ export async function readExtract(
     if (number && !thing.ids.some((id) => nodes.get(id))) passedOver++;
     if (thing.parts?.kind === 'locality') continue;
     for (const [index, { lat, lng }] of pointsOf(thing).entries()) {
+      placeCount++;
       [west, east] = [Math.min(west, lng), Math.max(east, lng)];
       [south, north] = [Math.min(south, lat), Math.max(north, lat)];
       if (index === 0 && shapes.length % Math.ceil(things.length / SEA_SAMPLES) === 0)
@@ -147,5 +155,12 @@ export async function readExtract(
       geometry: { type: 'MultiPolygon', coordinates: seaWithin(bounds, coastLines, samples) },
     },
   );
-  return { places: places(), shapes, bounds: coreOf(samples, bounds), passedOver };
+  return {
+    places: places(),
+    roads: roadsOf(gathered),
+    shapes,
+    bytes: placeCount * BYTES_PER.place + shapes.length * BYTES_PER.shape,
+    bounds: coreOf(samples, bounds),
+    passedOver,
+  };
 }

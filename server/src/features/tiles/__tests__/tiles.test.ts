@@ -73,12 +73,12 @@ it('has no tiles until an import, and then each kind of thing from its own zoom'
 
 it('shows neighbouring regions in one tile, and a new address for tiles after each import', async () => {
   const urls = new Set();
-  for (const [file, name] of [
-    ['west', 'Old'],
-    ['east', 'East'],
-    ['west', 'West'],
+  for (const [name, end] of [
+    ['Old', -2],
+    ['East', 2],
+    ['West', -2],
   ]) {
-    await importThings(file, [street(name, [0, 0], [0.1, 0.1])]);
+    await importThings('town', [street(name, [0, 0], [end, 0.1])]);
     urls.add((await admin.ok('GET', '/map/coverage')).tilesUrl);
   }
   expect((await tagsAt(at(0, 0), 14, 'roads')).map(({ name }) => name).sort()).toEqual([

@@ -1,0 +1,59 @@
+import { setTimeout as sleep } from 'node:timers/promises';
+import { SECOND } from '@service-tracking/domain/common/time';
+import { eq, ne, sql } from 'drizzle-orm';
+import type { Database, Db } from '../../persistence/database';
+import { addressRegions } from '../../persistence/schema';
+
+/** The embedded database serves nobody else during a statement, so each deletes this many at most. */
+const ROWS_PER_STEP = { addresses: 2000, streets: 2000, roads: 100, map_tiles: 50 };
+/** One vacuum of all that a region leaves behind would be a long statement too. */
+const STEPS_PER_VACUUM = 50;
+
+/** Deletes regions that were replaced, or whose import failed or was cut short. */
+export async function sweep(db: Db): Promise<void> {
+  const dead = await db.select().from(addressRegions).where(eq(addressRegions.isLive, false));
+  for (const { id } of dead) {
+    for (const [table, rows] of Object.entries(ROWS_PER_STEP)) {
+      const order = table === 'addresses' ? 'order by street' : '';
+      const step = `delete from ${table} where ctid = any(array(
+        select ctid from ${table} where region_id = $1 ${order} limit ${rows}))`;
+      for (let steps = 1; (await db.$client.query(step, [id])).rowCount; steps++) {
+        if (steps % STEPS_PER_VACUUM === 0) await db.$client.query(`vacuum ${table}`);
+      }
+      // Gives the room back to the disk, which an import that failed may have filled.
+      await db.$client.query(`vacuum ${table}`);
+    }
+    await db.delete(addressRegions).where(eq(addressRegions.id, id));
+  }
+}
+
+const TAKE_TURN = `select where pg_try_advisory_lock(hashtext('import a region'))`;
+const lastImports = new WeakMap<Database, Promise<unknown>>();
+
+/** Imports take turns, or one would sweep another's rows away. Only PostgreSQL has other processes. */
+export function inTurn<Result>(db: Database, work: () => Promise<Result>): Promise<Result> {
+  async function underLock(): Promise<Result> {
+    if (db.$client.options.max === 1) return work();
+    const holder = (await db.$client.connect()).on('error', () => {});
+    try {
+      while (!(await holder.query(TAKE_TURN)).rowCount) await sleep(SECOND);
+      return await work();
+    } finally {
+      holder.release(true);
+    }
+  }
+  const turn = Promise.resolve(lastImports.get(db)).then(underLock, underLock);
+  lastImports.set(db, turn);
+  return turn;
+}
+
+export function removeRegion(db: Database, id: number): Promise<void> {
+  return inTurn(db, async () => {
+    // The others get new editions, since browsers keep tiles that show this region beside them.
+    await db
+      .update(addressRegions)
+      .set({ isLive: ne(addressRegions.id, id), edition: sql`default` })
+      .where(eq(addressRegions.isLive, true));
+    await sweep(db);
+  });
+}

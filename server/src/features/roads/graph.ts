@@ -1,0 +1,166 @@
+import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import Flatbush from 'flatbush';
+import { UNITS_PER_DEGREE, unpackRoads } from './road';
+
+/** The end of a list of arcs. */
+export const NONE = -1;
+
+/** Each point as one number, so that a typed array can sort them. */
+const keysOf = ({ buffer }: Int32Array): BigInt64Array => new BigInt64Array(buffer);
+
+function indexIn(sorted: BigInt64Array, key: bigint): number {
+  let [low, high] = [0, sorted.length];
+  while (low < high) {
+    const middle = (low + high) >>> 1;
+    if ((sorted[middle] ?? key) < key) low = middle + 1;
+    else high = middle;
+  }
+  return sorted[low] === key ? low : NONE;
+}
+
+/** All roads' points in a row, and the junction at each: where a road ends, or meets another. */
+function findJunctions(regions: readonly Int32Array[][]) {
+  const starts = [0];
+  let size = 0;
+  for (const { coordinates } of unpackRoads(regions)) starts.push((size += coordinates.length / 2));
+  const coordinates = new Int32Array(2 * size);
+  let roads = 0;
+  for (const road of unpackRoads(regions))
+    coordinates.set(road.coordinates, 2 * (starts[roads++] ?? 0));
+
+  // With each end listed once more, a junction is any point that is listed twice.
+  const keys = keysOf(coordinates);
+  const listed = new BigInt64Array(size + 2 * roads);
+  listed.set(keys);
+  for (let road = 0; road < roads; road++) {
+    listed[size + 2 * road] = keys[starts[road] ?? 0] ?? 0n;
+    listed[size + 2 * road + 1] = keys[(starts[road + 1] ?? 0) - 1] ?? 0n;
+  }
+  let junctions = 0;
+  listed.sort().forEach((key, at) => {
+    if (key === listed[at + 1] && key !== listed[at + 2]) listed[junctions++] = key;
+  });
+  const shared = listed.subarray(0, junctions);
+  const junctionAt = new Int32Array(size).map((_, point) => indexIn(shared, keys[point] ?? 0n));
+  const links = junctionAt.reduce((sum, junction) => sum + Number(junction !== NONE), -roads);
+  return { coordinates, junctionAt, junctions, links };
+}
+
+/**
+ * Roads in typed arrays. A link is the piece of a road between two junctions. Link `n` has two
+ * arcs: `2n` runs along it and `2n + 1` against it, so `arc ^ 1` is an arc's opposite.
+ */
+export class RoadGraph {
+  private readonly coordinates: Int32Array;
+  /** By arc: the point and the junction that it leaves, and the next arc to leave that junction. */
+  readonly pointOf: Int32Array;
+  private readonly junctionOf: Int32Array;
+  private readonly nextArcs: Int32Array;
+  /** By arc. Infinite against a one-way street. */
+  private readonly seconds: Float32Array;
+  /** By link. */
+  readonly metres: Float32Array;
+  readonly isFenced: Uint8Array;
+  readonly linkBoxes: Flatbush;
+  /** By junction. */
+  private readonly firstArcs: Int32Array;
+  readonly junctions: number;
+
+  constructor(regions: readonly Int32Array[][]) {
+    const { coordinates, junctionAt, junctions, links } = findJunctions(regions);
+    this.coordinates = coordinates;
+    this.junctions = junctions;
+    this.pointOf = new Int32Array(2 * links);
+    this.junctionOf = new Int32Array(2 * links);
+    this.nextArcs = new Int32Array(2 * links);
+    this.seconds = new Float32Array(2 * links);
+    this.metres = new Float32Array(links);
+    this.isFenced = new Uint8Array(links);
+    this.linkBoxes = new Flatbush(links, undefined, Float32Array);
+    this.firstArcs = new Int32Array(junctions).fill(NONE);
+
+    const addArc = (arc: number, point: number, seconds: number): void => {
+      const junction = junctionAt[point] ?? NONE;
+      this.pointOf[arc] = point;
+      this.junctionOf[arc] = junction;
+      this.seconds[arc] = seconds;
+      this.nextArcs[arc] = this.firstArc(junction);
+      this.firstArcs[junction] = arc;
+    };
+    let end = 0;
+    for (const road of unpackRoads(regions)) {
+      let from = end;
+      end += road.coordinates.length / 2;
+      for (let to = from + 1; to < end; to++) {
+        if (junctionAt[to] === NONE) continue;
+        const link = this.addLink(from, to);
+        const seconds = ((this.metres[link] ?? 0) * 3.6) / road.speedKmh;
+        this.isFenced[link] = Number(road.isFenced);
+        addArc(2 * link, from, seconds);
+        addArc(2 * link + 1, to, road.isOneWay ? Infinity : seconds);
+        from = to;
+      }
+    }
+    this.linkBoxes.finish();
+  }
+
+  private addLink(from: number, to: number): number {
+    let [west, south, east, north, metres] = [180, 90, -180, -90, 0];
+    for (let at = from; at <= to; at++) {
+      const point = this.point(at);
+      [west, east] = [Math.min(west, point.lng), Math.max(east, point.lng)];
+      [south, north] = [Math.min(south, point.lat), Math.max(north, point.lat)];
+      if (at > from) metres += distanceM(this.point(at - 1), point);
+    }
+    const link = this.linkBoxes.add(west, south, east, north);
+    this.metres[link] = metres;
+    return link;
+  }
+
+  point(index: number): Point {
+    return {
+      lng: (this.coordinates[2 * index] ?? NaN) / UNITS_PER_DEGREE,
+      lat: (this.coordinates[2 * index + 1] ?? NaN) / UNITS_PER_DEGREE,
+    };
+  }
+
+  firstArc = (junction: number): number => this.firstArcs[junction] ?? NONE;
+  nextArc = (arc: number): number => this.nextArcs[arc] ?? NONE;
+  startOf = (arc: number): number => this.junctionOf[arc] ?? NONE;
+  endOf = (arc: number): number => this.junctionOf[arc ^ 1] ?? NONE;
+  secondsOf = (arc: number): number => this.seconds[arc] ?? Infinity;
+}
+
+/**
+ * Gives each junction its network: those between which a van can drive both ways. An island is
+ * one, and so is a yard behind a gate. They are Kosaraju's strongly connected components.
+ */
+export function findNetworks(graph: RoadGraph): Int32Array {
+  const { junctions, firstArc, nextArc, endOf, secondsOf } = graph;
+
+  /** Depth first from each root in turn. Gives each junction's root, and the order of finishing. */
+  function explore(roots: Int32Array, backwards: 0 | 1) {
+    const rootOf = new Int32Array(junctions).fill(NONE);
+    const untried = rootOf.map((_, junction) => firstArc(junction));
+    const finished = new Int32Array(junctions);
+    let count = 0;
+    for (const root of roots) {
+      const path = rootOf[root] === NONE ? [root] : [];
+      for (let junction; (junction = path.at(-1)) !== undefined;) {
+        rootOf[junction] = root;
+        const arc = untried[junction] ?? NONE;
+        if (arc === NONE) {
+          finished[count++] = junction;
+          path.pop();
+          continue;
+        }
+        untried[junction] = nextArc(arc);
+        if (rootOf[endOf(arc)] === NONE && secondsOf(arc ^ backwards) < Infinity)
+          path.push(endOf(arc));
+      }
+    }
+    return { rootOf, finished };
+  }
+  const all = new Int32Array(junctions).map((_, junction) => junction);
+  return explore(explore(all, 0).finished.reverse(), 1).rootOf;
+}

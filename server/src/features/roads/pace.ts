@@ -1,0 +1,81 @@
+import { SECOND } from '@service-tracking/domain/common/time';
+import { distanceM } from '@service-tracking/domain/geo/distance';
+import type { Segment, Trail } from '@service-tracking/domain/trails/schemas';
+import { preparedQuery, type Db } from '../../persistence/database';
+import { openRoads, type FindDrives } from './roadThread';
+
+/** A pace is a real time divided by the time in light traffic. This is a usual working day's. */
+const DEFAULT_PACE = 1.2;
+/** The default weighs as much as this many of a shop's own drives. */
+const DEFAULT_DRIVES = 4;
+/** Enough for a steady median, and few enough to follow a change of season. */
+const LATEST_DRIVES = 300;
+
+/** In a shorter drive, parking and a single red light outweigh the road. */
+const MIN_DRIVE_M = 500;
+/** A drive this many times as long or as short as the route went some other way. */
+const MAX_DETOUR = 1.3;
+/** Faster than anyone walks. */
+const DRIVING_M_PER_S = 2.5;
+
+async function paceOfDrive(findDrives: FindDrives, { points }: Segment): Promise<number | null> {
+  const legs = points.slice(1).map((to, at) => {
+    const from = points[at] ?? to;
+    const seconds = (Date.parse(to.at) - Date.parse(from.at)) / SECOND;
+    return { from, to, seconds, metres: distanceM(from, to) };
+  });
+  // Leaves out the walk to the van and from it, and so all of a walk.
+  const isDriven = legs.map(
+    ({ metres, seconds }) => seconds > 0 && metres / seconds > DRIVING_M_PER_S,
+  );
+  const driven = legs.slice(isDriven.indexOf(true), isDriven.lastIndexOf(true) + 1);
+  const total = (of: 'metres' | 'seconds'): number => driven.reduce((sum, leg) => sum + leg[of], 0);
+  const [first, last, metres] = [driven[0], driven.at(-1), total('metres')];
+  if (!first || !last || metres < MIN_DRIVE_M) return null;
+
+  const [route] = await findDrives([first.from], last.to);
+  if (!route || Math.max(metres / route.distanceM, route.distanceM / metres) > MAX_DETOUR)
+    return null;
+  return Number((total('seconds') / route.durationS).toFixed(2));
+}
+
+/** The pace of each drive that the phone saw, and that took about the quickest route. */
+export async function pacesOf(db: Db, { segments }: Trail): Promise<number[]> {
+  const drives = segments.filter(({ kind }) => kind === 'drive');
+  if (drives.length === 0) return [];
+  const findDrives = await openRoads(db);
+  const paces: (number | null)[] = [];
+  // One at a time, so that nobody who is booking a job waits behind a whole day.
+  for (const drive of drives) paces.push(await paceOfDrive(findDrives, drive));
+  return paces.filter((pace) => pace !== null);
+}
+
+const updatePace = preparedQuery(
+  'update a pace',
+  `insert into shop_paces (shop_id, median, drives)
+   select $1::uuid, percentile_cont(0.5) within group (order by pace), count(*) from (
+     select pace from staff, lateral (
+       select paces, started_at from shifts where staff_id = staff.id
+       order by started_at desc limit ${LATEST_DRIVES / 3}
+     ) latest_shifts, unnest(paces) as pace
+     where shop_id = $1 order by started_at desc limit ${LATEST_DRIVES}
+   ) latest_drives
+   on conflict (shop_id) do update set median = excluded.median, drives = excluded.drives`,
+);
+
+/** Call it when a shift's paces have been stored. */
+export async function updateShopPace(db: Db, shopId: string): Promise<void> {
+  await updatePace(db, shopId);
+}
+
+const selectPace = preparedQuery<{ median: number; drives: number }>(
+  'select a pace',
+  'select median, drives from shop_paces where shop_id = $1 and drives > 0',
+);
+
+export async function readShopPace(db: Db, shopId: string): Promise<number> {
+  const [{ median, drives } = { median: DEFAULT_PACE, drives: 0 }] = await selectPace(db, shopId);
+  // Squared, so that one or two drives count for little, and a dozen for nearly all.
+  const weight = drives ** 2 / (drives ** 2 + DEFAULT_DRIVES ** 2);
+  return DEFAULT_PACE * (median / DEFAULT_PACE) ** weight;
+}

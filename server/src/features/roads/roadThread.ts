@@ -1,0 +1,108 @@
+import { Worker } from 'node:worker_threads';
+import type { Point } from '@service-tracking/domain/geo/distance';
+import type { Drive } from '@service-tracking/domain/geo/drive';
+import { preparedQuery, type Db } from '../../persistence/database';
+
+/** A drive in light traffic from each start, or null where no imported road leads to the goal. */
+type Drives = (Drive | null)[];
+export type FindDrives = (starts: readonly Point[], goal: Point) => Promise<Drives>;
+
+type Page = Int32Array<ArrayBuffer>;
+
+const ROWS_PER_PAGE = 50;
+
+const selectRegions = preparedQuery<{ id: number; edition: string }>(
+  'select regions with roads',
+  'select id, edition from address_regions where is_live and roads > 0 order by id desc',
+);
+
+const selectPage = preparedQuery<{ data: Buffer | null }>(
+  'select roads',
+  `select string_agg(data, '') as data from roads
+   where region_id = $1 and batch >= $2 and batch < $2 + ${ROWS_PER_PAGE}`,
+);
+
+async function readPages(db: Db, regionId: number): Promise<Page[]> {
+  const pages: Page[] = [];
+  for (;;) {
+    const [page] = await selectPage(db, regionId, pages.length * ROWS_PER_PAGE);
+    if (!page?.data) return pages;
+    pages.push(new Int32Array(new Uint8Array(page.data).buffer));
+  }
+}
+
+/** It answers in the order of asking, and keeps the process alive only while it owes an answer. */
+class RoadThread {
+  private readonly worker = new Worker(new URL('./roads.mjs', import.meta.url), {
+    execArgv: [],
+    // What a search makes is short-lived, and the default would hold on to 30 MB of it.
+    resourceLimits: { maxYoungGenerationSizeMb: 4 },
+  });
+  private readonly waiting: {
+    resolve: (drives: Drives) => void;
+    reject: (error: Error) => void;
+  }[] = [];
+  private isRetired = false;
+
+  constructor(regions: Page[][], onFailure: () => void) {
+    this.worker.on('message', (drives: Drives) => {
+      this.waiting.shift()?.resolve(drives);
+      this.rest();
+    });
+    this.worker.on('error', (error: Error) => {
+      this.isRetired = true;
+      onFailure();
+      for (const { reject } of this.waiting.splice(0)) reject(error);
+    });
+    this.worker.postMessage(
+      regions,
+      regions.flat().map(({ buffer }) => buffer),
+    );
+    this.rest();
+  }
+
+  async find(starts: readonly Point[], goal: Point): Promise<Drives> {
+    if (this.isRetired) return starts.map(() => null);
+    const bare = ({ lat, lng }: Point): Point => ({ lat, lng });
+    this.worker.ref();
+    this.worker.postMessage({ starts: starts.map(bare), goal: bare(goal) });
+    return new Promise((resolve, reject) => this.waiting.push({ resolve, reject }));
+  }
+
+  retire(): void {
+    this.isRetired = true;
+    this.rest();
+  }
+
+  private rest(): void {
+    if (this.waiting.length > 0) return;
+    if (this.isRetired) void this.worker.terminate();
+    else this.worker.unref();
+  }
+}
+
+/** One for the process. No two databases share an edition. */
+let loaded: { editions: string; thread: Promise<RoadThread | null> } | undefined;
+
+/** The imported roads, loaded anew when the regions have changed, whichever process changed them. */
+export async function openRoads(db: Db): Promise<FindDrives> {
+  const regions = await selectRegions(db);
+  const editions = regions.map(({ edition }) => edition).join();
+
+  function forget(): void {
+    if (loaded?.editions === editions) loaded = undefined;
+  }
+  async function load(): Promise<RoadThread | null> {
+    const pages: Page[][] = [];
+    for (const { id } of regions) pages.push(await readPages(db, id));
+    return pages.flat().length > 0 ? new RoadThread(pages, forget) : null;
+  }
+  if (loaded?.editions !== editions) {
+    loaded?.thread.then((earlier) => earlier?.retire()).catch(() => {});
+    loaded = { editions, thread: load() };
+    loaded.thread.catch(forget);
+  }
+
+  const thread = await loaded.thread;
+  return async (starts, goal) => thread?.find(starts, goal) ?? starts.map(() => null);
+}

@@ -1,0 +1,18 @@
+// The thread that holds the road graph, so that neither building nor searching it delays a ping.
+import { parentPort } from 'node:worker_threads';
+import type { Point } from '@service-tracking/domain/geo/distance';
+import { Router } from './router';
+
+parentPort?.once('message', (regions: Int32Array[][]) => {
+  const router = new Router(regions);
+  parentPort?.on('message', ({ starts, goal }: { starts: Point[]; goal: Point }) =>
+    parentPort?.postMessage(
+      router
+        .routesTo(starts, goal)
+        .map(
+          (route) =>
+            route && { durationS: route.durationS, distanceM: route.distanceM, byRoad: true },
+        ),
+    ),
+  );
+});

@@ -55,8 +55,7 @@ describe.each([
       satelliteStamps: true,
     });
     await phone.goOnShift();
-    // The first cannot be told from a cached fix.
-    const [, ...times] = await world.drive(phone, 5);
+    const times = await world.drive(phone, 5);
     phone.kill();
     times.push(...(await world.drive(phone, 3, 2000)));
     phone.clockAheadMs = 0;
@@ -87,6 +86,23 @@ test('a cached fix from home, taken just before the shift began', async () => {
   await phone.sight({ ...along(-9000), ageMs: 3 * SECOND });
   expect(phone.network.requestsTo('/pings')).toEqual([]);
   await expectStoredAt(await world.drive(phone, 1));
+});
+
+test.each([
+  ['1,024 weeks early', 1024 * 7 * DAY, [0, 5]],
+  ['1,024 weeks early', 1024 * 7 * DAY, [5, 0]],
+  ['3 hours late', -3 * HOUR, [0, 12, 3, 14]],
+  ['rightly', 0, [0, 12, 3, 14]],
+])('fixes dated %s (%i ms) come %j seconds late in turn', async (_name, earlyMs, lagsS) => {
+  const { world, phone, expectStoredAt } = await hireWith({});
+  await phone.goOnShift();
+  const times = Array.from({ length: 20 }, (_, fix) => world.now + (fix + 1) * 15 * SECOND);
+  for (const [fix, at] of times.entries()) {
+    const lagMs = lagsS[fix % lagsS.length] * SECOND;
+    await world.pass(at + lagMs - world.now);
+    await phone.sight({ ...along(fix * 150), ageMs: earlyMs + lagMs });
+  }
+  await expectStoredAt(times);
 });
 
 test('two shifts that each begin with an equally old cached fix send neither', async () => {
@@ -179,58 +195,69 @@ test.each(['/shifts', '/pings', '/health'])('%s waits minutes for the server', a
 });
 
 describe("the server's clock is put back", () => {
-  function putBack({ world, phone }: { world: World; phone: Phone }, ms: number) {
-    world.jump(-ms);
-    phone.clockAheadMs += ms;
-    phone.sleptMs -= ms;
+  async function driveAcrossChange(earlierFixes: number, aheadMs: number) {
+    const hired = await hireWith({});
+    const { world, phone } = hired;
+    const startedAt = world.now;
+    await phone.goOnShift();
+    const times = await world.drive(phone, earlierFixes, 0, 5 * MINUTE);
+    phone.suspend(MINUTE);
+    world.setServerAhead(aheadMs);
+    times.push(...(await world.drive(phone, 4, 9000, MINUTE)));
+
+    async function expectTrueShift() {
+      await hired.expectStoredAt(times);
+      expect((await hired.stored()).shifts).toMatchObject([
+        { startedAt: expect.closeTo(startedAt, -3), endedAt: expect.closeTo(times.at(-1)!, -3) },
+      ]);
+    }
+    return { ...hired, expectTrueShift };
   }
 
-  test('no ping is lost as being from the future, even if the phone has napped', async () => {
-    const hired = await hireWith({});
-    const { world, phone, expectStoredAt } = hired;
-    await phone.goOnShift();
-    await world.pass(HOUR);
-    phone.network.fate = 'offline';
-    const [before] = await world.drive(phone, 1);
-    phone.suspend(MINUTE);
-    putBack(hired, 30 * MINUTE);
-    const [after] = await world.drive(phone, 1, 500);
-    await phone.reconnect();
-    await expectStoredAt([before - 30 * MINUTE, after]);
+  describe.each([
+    ['into the shift', 20],
+    ['to before its start', 2],
+  ])('%s', (_name, earlierFixes) => {
+    test.each([HOUR, DAY])('by %i ms, and put right again: all times are true', async (ms) => {
+      const { world, phone, expectTrueShift } = await driveAcrossChange(earlierFixes, -ms);
+      expect(phone.problems).toContain('server_failing');
+      world.setServerAhead(0);
+      await phone.goOffShift();
+      await expectTrueShift();
+    });
+
+    test('and left wrong: the end and the pings wait until it reaches them', async () => {
+      const { world, phone, expectTrueShift } = await driveAcrossChange(earlierFixes, -HOUR);
+      await phone.goOffShift();
+      await world.pass(HOUR + 3 * MINUTE);
+      await expectTrueShift();
+    });
   });
 
-  describe('to before the start of the shift', () => {
-    async function driveWhileAhead(aheadMs: number) {
-      const hired = await hireWith({});
-      await hired.phone.goOnShift();
-      const times = await hired.world.drive(hired.phone, 3);
-      putBack(hired, aheadMs);
-      return { ...hired, times: times.map((at) => at - aheadMs) };
-    }
+  test('because it ran ahead: the start stays, the marker is live, and the end is in doubt', async () => {
+    const { world, phone, stored } = await hireWith({});
+    world.setServerAhead(HOUR);
+    world.jump(HOUR);
+    const startedAt = world.now + HOUR;
+    await phone.goOnShift();
+    world.jump(2 * HOUR);
+    world.setServerAhead(0);
+    const times = await world.drive(phone, 2);
+    await phone.goOffShift();
 
-    test('the shift moves with it, and the marker follows the next ping', async () => {
-      const { world, phone, admin, technician, times, expectStoredAt } = await driveWhileAhead(
-        30 * MINUTE,
-      );
-      times.push(...(await world.drive(phone, 2, 450)));
-      await expectStoredAt(times, 15 * SECOND);
-      expect((await admin.rowOf(technician)).position.lat).toBeCloseTo(along(600).lat, 5);
-    });
+    const { shifts, pings } = await stored();
+    expect(shifts[0].startedAt).toBeCloseTo(startedAt, -3);
+    expect(pings.map(({ at }) => at)).toEqual(times.map((at) => expect.closeTo(at, -3)));
+    expect(phone.network.requestsTo(`/shifts/${shifts[0].id}/end`)).toMatchObject([
+      { body: { clockUnsure: true } },
+    ]);
+  });
 
-    test('an end that comes first deletes no ping', async () => {
-      const { phone, times, expectStoredAt } = await driveWhileAhead(30 * MINUTE);
-      await phone.goOffShift();
-      await expectStoredAt(times);
-    });
-
-    test('by a day, and later put right: the pings have waited on the phone', async () => {
-      const hired = await driveWhileAhead(DAY);
-      const { world, phone, times, expectStoredAt } = hired;
-      times.push(...(await world.drive(phone, 2, 450)));
-      expect(phone.problems).toEqual(['server_failing']);
-      putBack(hired, -DAY);
-      await world.pass(3 * MINUTE);
-      await expectStoredAt(times.map((at) => at + DAY));
-    });
+  test('just before a shift starts', async () => {
+    const { world, phone, stored } = await hireWith({});
+    world.setServerAhead(-HOUR);
+    await phone.goOnShift();
+    await world.drive(phone, 2);
+    expect([phone.switchedOn, (await stored()).pings.length]).toEqual([true, 2]);
   });
 });

@@ -21,3 +21,10 @@ export class Random {
     return items[this.between(0, items.length - 1)];
   }
 }
+
+/** SIMULATION_SEEDS=200 runs seeds 1 to 200, and SIMULATION_SEEDS=57-57 repeats one. */
+export function seedsToRun(usually: number) {
+  const wanted = process.env.SIMULATION_SEEDS ?? String(usually);
+  const [last, first = 1] = wanted.split('-').map(Number).reverse();
+  return Array.from({ length: last - first + 1 }, (_, index) => first + index);
+}

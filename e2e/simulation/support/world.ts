@@ -16,6 +16,7 @@ export function along(metres: number) {
 export class World {
   private readonly timers = new Map<number, { at: number; ring: () => void }>();
   private timersSet = 0;
+  private serverAheadMs = 0;
   private readonly inFlight = new Set<Promise<unknown>>();
 
   constructor(public server: TestServer) {
@@ -23,7 +24,17 @@ export class World {
   }
 
   get now() {
-    return this.server.clock.now();
+    return this.server.clock.now() - this.serverAheadMs;
+  }
+
+  private set now(time: number) {
+    this.server.clock.set(time + this.serverAheadMs);
+  }
+
+  setServerAhead(ms: number) {
+    const { now } = this;
+    this.serverAheadMs = ms;
+    this.now = now;
   }
 
   setTimer(ring: () => void, ms: number) {
@@ -53,16 +64,16 @@ export class World {
       const [next] = [...this.timers].sort(([, a], [, b]) => a.at - b.at);
       if (!next || next[1].at > until) break;
       this.timers.delete(next[0]);
-      this.server.clock.set(Math.max(this.now, next[1].at));
+      this.now = Math.max(this.now, next[1].at);
       next[1].ring();
       await this.settle();
     }
-    this.server.clock.set(Math.max(this.now, until));
+    this.now = Math.max(this.now, until);
   }
 
   /** Lets time pass with nothing happening, as for a phone in deep sleep. */
   jump(ms: number) {
-    this.server.clock.set(this.now + ms);
+    this.now += ms;
   }
 
   request(method: string, path: string, headers: Record<string, string>, body?: string) {

@@ -139,8 +139,8 @@ export class Lifecycle {
     const { identity, endReason } = useSessionStore.getState();
     if (identity?.staff.id !== shift.staffId)
       return endedForGood(endReason) ? 'removed' : 'sign_out';
-    if (identity.staff.role !== 'technician') return 'role_changed';
-    if ((await this.clock.peek()).since(shift.startedAt) >= MAX_SHIFT_MS) return 'time_limit';
+    if (!identity.staff.inField) return 'role_changed';
+    if (await this.clock.hasPassed(MAX_SHIFT_MS, shift.startedAt)) return 'time_limit';
 
     // Not knowing is no reason to stop, or to drop the fixes that have just come.
     const access = await permissions.read().catch(() => null);

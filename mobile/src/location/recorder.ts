@@ -33,6 +33,7 @@ export async function record(
   if (!shift || !newest) return null;
   shift.fixClock = observeStamp(shift.fixClock, newest.stamp, deliveredAt);
   await packFullChunks(shift);
+  if (shift.undated && shift.fixClock.skewMs !== 0) inOrder.unshift(shift.undated);
 
   let newestFix: Fix | null = null;
   for (const reading of inOrder) {
@@ -46,6 +47,8 @@ export async function record(
     shift.mocked = reading.mocked;
     sample(shift, fix, moment);
   }
+  if (shift.lastFixAt !== null) shift.undated = null;
+  else if (shift.fixClock.suspected?.stamp === newest.stamp) shift.undated = newest;
   return newestFix;
 }
 

@@ -15,7 +15,7 @@ wakeUps?.deliverTo(() => sharing.catchUp());
 
 useSessionStore.subscribe(({ status, identity, endReason }, before) => {
   const [staff, staffBefore] = [identity?.staff, before.identity?.staff];
-  const isSameUser = staff?.id === staffBefore?.id && staff?.role === staffBefore?.role;
+  const isSameUser = staff?.id === staffBefore?.id && staff?.inField === staffBefore?.inField;
   // An app that starts signed out may still have to finish that sign-out.
   if (isSameUser && status === before.status) return;
   // A task that starts the app does all of this itself.

@@ -1,5 +1,6 @@
 import { toIso } from '@service-tracking/domain/common/time';
 import type { Health, PingReceipt } from '@service-tracking/domain/pings/schemas';
+import { MAX_AHEAD_MS } from '@service-tracking/domain/shifts/limits';
 import { endShiftSchema, type Shift } from '@service-tracking/domain/shifts/schemas';
 import { ApiError, foreignReplyError, toApiError } from '../api/apiError';
 import { postPings, postShiftEnd, postShiftStart, type Owner } from '../api/shifts.api';
@@ -18,8 +19,25 @@ import type { PlannedRequest, ShiftRequest } from './uploadPlan';
 
 type Answer = Omit<PingReceipt, 'results'>;
 
-/** The one correction of a queued time. No `sentAt` goes with it, so the server adds none. */
-const isoOf = (moment: Moment, time: number): string => toIso(moment.onServerClock(time));
+/** How far the server's clock has been put back since it recorded this shift's start. */
+function serverChangeMs({ startedAt, recordedStart }: ShiftRecord, moment: Moment): number {
+  const changeMs = recordedStart === null ? 0 : recordedStart - moment.onServerClock(startedAt);
+  return Math.abs(changeMs) > MAX_AHEAD_MS ? changeMs : 0;
+}
+
+/**
+ * The one correction of a queued time. No `sentAt` goes with it, so the server adds none. If the
+ * server's clock was changed during the shift, the phone's own decides which setting is the true one.
+ */
+function trueTime(shift: ShiftRecord, moment: Moment, time: number): number {
+  const changeMs = serverChangeMs(shift, moment);
+  const aheadMs = moment.serverTime - moment.wallTime;
+  const wasTruerBefore = Math.abs(aheadMs + changeMs) < Math.abs(aheadMs);
+  return moment.onServerClock(time) + (wasTruerBefore ? changeMs : 0);
+}
+
+const serverClockError = (): ApiError =>
+  new ApiError(503, { code: 'server_clock', message: "The server's clock is behind." });
 
 /** An end by the user's own choice that this phone hears of from the server was made on another. */
 function toStopReason(reason: Shift['endReason']): StopReason {
@@ -43,6 +61,8 @@ export class RequestSender {
   }
 
   private async sendForShift({ kind, shift }: ShiftRequest): Promise<void> {
+    // An end deletes the pings after it, so it is never dated by an old look at the server's clock.
+    if (kind === 'end') await this.clock.doubt();
     const moment = await this.clock.readVerified();
     const owner = { staffId: shift.staffId, signedOut: shift.staffId !== currentStaffId() };
     try {
@@ -51,6 +71,7 @@ export class RequestSender {
       const error = toApiError(cause);
       if (owner.signedOut && error.status === 401) return this.tokenRefused(owner, error);
       if (error.temporary) throw error;
+      if (error.code === 'shift_in_future' && !moment.isJustVerified) return this.clock.doubt();
       if (kind !== 'pings') await logFailure(`Sending a shift's ${kind}`, error);
       if (kind === 'start') return this.startRefused(shift, error.code);
       if (kind === 'end' && error.status !== 404) return this.endAnswered(shift);
@@ -80,17 +101,25 @@ export class RequestSender {
   }
 
   private async start(owner: Owner, shift: ShiftRecord, moment: Moment): Promise<Answer> {
-    const startedAt = isoOf(moment, shift.startedAt);
-    const reply = await postShiftStart(owner, { id: shift.id, startedAt });
+    const reply = await postShiftStart(owner, {
+      id: shift.id,
+      startedAt: toIso(moment.onServerClock(shift.startedAt)),
+      clockUnsure: moment.isGuessed(shift.startedAt),
+    });
     await this.storage.updateShift(shift.id, (draft) => {
       draft.start = 'sent';
+      draft.recordedStart = Date.parse(reply.startedAt);
     });
     return { shift: reply };
   }
 
   private async end(owner: Owner, shift: ShiftRecord, moment: Moment): Promise<Answer> {
+    const at = shift.end?.at ?? moment.now;
+    const endedAt = trueTime(shift, moment, at);
+    if (endedAt > moment.serverTime) throw serverClockError();
     const reply = await postShiftEnd(owner, shift.id, {
-      endedAt: isoOf(moment, shift.end?.at ?? moment.now),
+      endedAt: toIso(endedAt),
+      clockUnsure: moment.isGuessed(at) || serverChangeMs(shift, moment) !== 0,
       // For any other reason the server has ended the shift itself, and keeps its own.
       reason: endShiftSchema.shape.reason.catch('toggle').parse(shift.end?.reason),
     });
@@ -108,28 +137,29 @@ export class RequestSender {
     const batch = await newestBatch(shift);
     const { results, ...answer } = await postPings(owner, {
       shiftId: shift.id,
-      pings: batch.pings.map((ping) => ({ ...ping, at: isoOf(moment, ping.at) })),
+      pings: batch.pings.map((ping) => ({ ...ping, at: toIso(trueTime(shift, moment, ping.at)) })),
       health: shift.end ? undefined : await this.health(shift, batch.pings.length),
     });
-    const reasons = new Set(results.flatMap(({ reason }) => reason ?? []));
-    // The server's clock has been put back, so these pings are good, and only need dating again.
-    if (reasons.has('in_the_future') && !moment.isJustVerified) {
-      await this.clock.doubt();
-      return answer;
-    }
-    // They wait until the server's clock is put right, or reaches the shift's start.
-    if (reasons.has('before_shift') && Date.parse(answer.shift.startedAt) > moment.serverTime) {
-      await this.clock.doubt();
-      throw new ApiError(503, { code: 'server_clock', message: "The server's clock is behind." });
-    }
+    // The server's clock has been put back. Such pings are good, and wait until it is right or reaches them.
+    const startsLater = Date.parse(answer.shift.startedAt) > moment.serverTime;
+    const final = results.filter(
+      ({ reason }) => reason !== 'in_the_future' && !(reason === 'before_shift' && startsLater),
+    );
+    const reasons = new Set(final.flatMap(({ reason }) => reason ?? []));
     if (reasons.size > 0) await log(`Pings were refused: ${[...reasons].join(', ')}`);
 
-    const answered = new Set(results.map(({ id }) => id));
+    const answered = new Set(final.map(({ id }) => id));
     await this.storage.updateShift(shift.id, async (draft) => {
       await dequeue(draft, batch, answered);
       draft.lastUploadAt = moment.now;
       if (shift.asksNow) draft.asksNow = false;
     });
+    if (final.length < results.length) {
+      await this.clock.doubt();
+      const mustStop = answer.shift.endedAt !== null && !shift.end;
+      if (mustStop || !moment.isJustVerified) return answer;
+      throw serverClockError();
+    }
     // Going straight on would send the same batch for ever.
     if (batch.pings.some(({ id }) => !answered.has(id))) throw foreignReplyError();
     return answer;

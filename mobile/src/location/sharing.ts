@@ -22,6 +22,7 @@ import { record } from './recorder';
 import { RequestSender } from './requestSender';
 import { publishShifts, useShiftStatus } from './shiftStatus';
 import { SteadyClock } from './time/steadyClock';
+import { waitAtMost } from './time/waitAtMost';
 import { Uploader } from './uploader';
 import { planRequests } from './uploadPlan';
 
@@ -33,7 +34,7 @@ const LONGEST_WAIT_MS = 10 * SECOND;
  * what is on disk and then sending what is due. None rejects: trouble shows in `useShiftStatus`.
  */
 class Sharing {
-  private readonly clock = new SteadyClock();
+  private readonly clock = new SteadyClock(() => useShiftStatus.getState().shift !== null);
   private readonly storage = new ShiftStorage();
   private readonly lifecycle = new Lifecycle(this.storage, this.clock);
   private readonly uploader = new Uploader(
@@ -83,7 +84,7 @@ class Sharing {
     });
     // Android rations this task's time too, and an app that gets deliveries lives on without it.
     if (Math.abs(Date.now() - this.lastDeliveryAt) < MINUTE) void this.upload();
-    else await waitBriefly(this.upload());
+    else await waitAtMost(LONGEST_WAIT_MS, this.upload());
   }
 
   /** The app has come to the front, or its user has changed. */
@@ -205,7 +206,7 @@ class Sharing {
     await restoreSession();
     await this.lifecycle.restartCapture();
     await this.lifecycle.sweep();
-    if (useSessionStore.getState().identity?.staff.role !== 'technician') return;
+    if (!useSessionStore.getState().identity?.staff.inField) return;
     // A shift that starts offline needs to know how the clock stood before it.
     this.clock.readVerified().catch(() => {});
     useShiftStatus.setState({ powerSaving: (await readBattery()).powerSaving ?? false });
@@ -222,7 +223,7 @@ class Sharing {
 
   private async applyAndUpload(change: () => Promise<unknown>): Promise<void> {
     await this.apply(change);
-    await waitBriefly(this.upload());
+    await waitAtMost(LONGEST_WAIT_MS, this.upload());
   }
 
   /** Uploading goes ahead after a failed change, since that is what frees a full disk. */
@@ -260,13 +261,6 @@ class Sharing {
     this.wantsWakeUps = hasWork;
     await wakeUps?.want(hasWork).catch(logAs('Scheduling the background task'));
   }
-}
-
-function waitBriefly(upload: Promise<void>): Promise<void> {
-  return new Promise((resolve) => {
-    const timer = setTimeout(resolve, LONGEST_WAIT_MS);
-    void upload.then(resolve).finally(() => clearTimeout(timer));
-  });
 }
 
 const logAs = (what: string) => (error: unknown) => logFailure(what, error);

@@ -97,7 +97,9 @@ function isFinished(shift: ShiftRecord, moment: Moment): boolean {
   if (!shift.end) return false;
   const delivered = shift.end.sent && countWaiting([shift]) === 0;
   return (
-    delivered || shift.end.reason === 'removed' || moment.since(shift.startedAt) > RETENTION_MS
+    delivered ||
+    shift.end.reason === 'removed' ||
+    moment.safelySince(shift.startedAt) > RETENTION_MS
   );
 }
 

@@ -12,6 +12,10 @@ const fixSchema = z.object({
   at: z.number(),
 });
 
+const readingSchema = fixSchema
+  .omit({ at: true })
+  .extend({ stamp: z.number(), mocked: z.boolean() });
+
 export const queuedPingSchema = fixSchema.extend({ id: z.string() });
 export type QueuedPing = z.infer<typeof queuedPingSchema>;
 
@@ -29,6 +33,8 @@ export const shiftRecordSchema = z.object({
   startedAt: z.number(),
   start: z.enum(['queued', 'sent', 'refused']),
   end: endSchema.nullable(),
+  /** The start as the server has it, on the server's clock of that moment. */
+  recordedStart: z.number().nullable().default(null),
   /** The full chunks of older waiting pings, oldest first. */
   chunks: z.array(z.number()),
   nextChunk: z.number(),
@@ -40,6 +46,8 @@ export const shiftRecordSchema = z.object({
   mocked: z.boolean(),
   /** Learnt anew in each shift, or the cached fixes of two shifts could vouch for each other. */
   fixClock: fixClockSchema,
+  /** The shift's first reading, until `fixClock` shows whether it was live or cached. */
+  undated: readingSchema.nullable().default(null),
   /** Whether `lastKept` is a leap, or the second fix that follows one. */
   leap: z.enum(['unconfirmed', 'followed']).nullable().default(null),
   /** The next upload is due at once, with or without pings. */

@@ -1,3 +1,4 @@
+import { SECOND } from '@service-tracking/domain/common/time';
 import { Mutex } from 'async-mutex';
 import { unreachableError } from '../../api/apiError';
 import { fetchServerTime } from '../../api/shifts.api';
@@ -5,6 +6,7 @@ import { REQUEST_TIMEOUT_MS } from '../../api/transport';
 import { readableFields, storedValue } from '../../store/storage';
 import {
   advance,
+  withLikelyOffset,
   withServerOffset,
   needsServerTime,
   newClockState,
@@ -12,14 +14,20 @@ import {
   toServerTime,
   type ClockState,
 } from './clockState';
+import { forwardMs } from './jumps';
+import { waitAtMost } from './waitAtMost';
 
 /** One look at the clocks. */
 export class Moment {
+  private readonly likely: ClockState;
+
   constructor(
     readonly state: ClockState,
     /** What the phone's own clock showed. */
     readonly wallTime: number,
-  ) {}
+  ) {
+    this.likely = withLikelyOffset(state);
+  }
 
   /** In steady time. */
   get now(): number {
@@ -36,17 +44,24 @@ export class Moment {
   }
 
   onServerClock(steadyTime: number): number {
-    return toServerTime(this.state, steadyTime);
+    return toServerTime(this.likely, steadyTime);
+  }
+
+  /** Whether `onServerClock` can only guess at this time. */
+  isGuessed(steadyTime: number): boolean {
+    return this.likely.guessed.some(
+      ({ after, until }) => after < steadyTime && steadyTime <= until,
+    );
   }
 
   onPhoneClock(steadyTime: number): number {
     return this.wallTime - this.since(steadyTime);
   }
 
-  /** Whether the phone's clock was changed between two times. A nap can hide in such a change. */
+  /** Whether the phone's clock was changed between two times. A sleep can hide in such a change. */
   wasChangedBetween(from: number, to: number): boolean {
-    const { leaps, earlierOffsets } = this.state;
-    const putBack = leaps.filter(({ lengthMs }) => lengthMs < 0).map(({ after }) => after);
+    const { leaps: jumps, earlierOffsets } = this.state;
+    const putBack = jumps.filter(({ lengthMs }) => lengthMs < 0).map(({ after }) => after);
     return [...putBack, ...earlierOffsets.map(({ until }) => until)].some(
       (at) => from <= at && at < to,
     );
@@ -54,6 +69,12 @@ export class Moment {
 
   since(steadyTime: number): number {
     return this.serverTime - this.onServerClock(steadyTime);
+  }
+
+  /** For what cannot be undone. It leaves out the longest jump, which may be a wrong clock. */
+  safelySince(steadyTime: number): number {
+    const jumps = this.state.leaps.filter(({ after }) => after >= steadyTime);
+    return this.since(steadyTime) - Math.max(0, ...jumps.map(forwardMs));
   }
 }
 
@@ -66,6 +87,8 @@ export class SteadyClock {
   }));
   private readonly lock = new Mutex();
   private previous: { steadyTime: number; monotonicTime: number } | null = null;
+
+  constructor(private readonly isSharing: () => boolean) {}
 
   /** For decisions. It spares the disk. */
   async peek(): Promise<Moment> {
@@ -91,7 +114,14 @@ export class SteadyClock {
     });
   }
 
-  /** The server has refused a time, so the next upload asks for its clock first. */
+  /** Before it says yes, it asks the server if it can: the clock may just have been put forward. */
+  async hasPassed(ms: number, steadyTime: number): Promise<boolean> {
+    if ((await this.peek()).since(steadyTime) < ms) return false;
+    await waitAtMost(5 * SECOND, this.readVerified());
+    return (await this.peek()).since(steadyTime) >= ms;
+  }
+
+  /** Makes the next upload ask for the server's clock first. */
   async doubt(): Promise<void> {
     await this.update((state) => ({ ...state, verifiedAt: 0 }));
   }
@@ -111,9 +141,9 @@ export class SteadyClock {
     const wallTime = Date.now();
     const monotonicTime = Math.round(performance.now());
     const before = stored ?? newClockState(wallTime);
-    const atLeast = this.previous
-      ? this.previous.steadyTime + monotonicTime - this.previous.monotonicTime
-      : before.lastSeen;
-    return { state: advance(before, wallTime, atLeast), wallTime, monotonicTime };
+    const { previous } = this;
+    const counted = previous && previous.steadyTime + monotonicTime - previous.monotonicTime;
+    const state = advance(before, { wallTime, counted, isSharing: this.isSharing() });
+    return { state, wallTime, monotonicTime };
   }
 }

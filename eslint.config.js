@@ -59,6 +59,7 @@ const IMPORT_ORDER = {
   // One row, so that no feature's screens import another's.
   'mobile/src/screens': [
     ['auth', 'day', 'jobs', 'settings', 'shift', 'staffMap', 'tickets', 'tracking'],
+    ['newJob'],
     ['routes'],
   ],
   'mobile/src/components': [

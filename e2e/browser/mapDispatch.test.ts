@@ -53,11 +53,11 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     await expect
       .poll(() => texts(page.getByTestId(/^candidate-/)))
       .toEqual([
-        expect.stringMatching(/^Ana \| 1,1 km · Free until 14:0\d \| Send$/),
-        'Cem | 4,4 km · Free | Send',
-        expect.stringMatching(/^Ben \| 560 m · On site for \d min/),
-        expect.stringMatching(/^Lou \| On break, 2\d min/),
-        expect.stringMatching(/^Sam \| 110 m · Free \| Last seen 3\d min ago/),
+        expect.stringMatching(/^Ana \| Can be there 11:\d\d · roughly \d min drive \| Send$/),
+        expect.stringMatching(/^Cem \| Can be there/),
+        expect.stringMatching(/^Ben \| Busy until 12:0\d \| Can be there 12:/),
+        'Lou | On break · No other job then | Send',
+        'Sam | No recent position · No other job then | Send',
       ]);
     await expectAllInSight(page, [marker(page, ana), marker(page, cem)]);
     await expectAccessible(page);
@@ -81,7 +81,7 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     await button(page, /^Technician:/).click();
     await expectText(
       page.getByRole('dialog'),
-      /km · Free[^]*Ben\s+.* · On site[^]*On break[^]*Sam/,
+      /Can be there[^]*Ben\s+Busy until[^]*On break[^]*Sam/,
     );
     await page.goto('map');
     await press(page, 'New job');
@@ -91,13 +91,13 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     const form = await openApp(server, { as: clerk, viewport, path: 'job-form?lat=41&lng=29' });
     await button(form, /^Technician:/).click();
     const list = form.getByRole('dialog');
-    await expectText(list, /Ana\s+Free until[^]*Ben\s+On site for[^]*Lou\s+On break/);
-    expect(await list.innerText()).not.toMatch(/\d k?m\b|position|seen/);
+    await expectText(list, /Ana\s+No other job then[^]*Ben\s+Busy until[^]*Lou\s+On break/);
+    expect(await list.innerText()).not.toMatch(/there|drive|position/);
   });
 
-  test('nobody is called free while the jobs have not loaded', async () => {
+  test('nobody is called free while the plan has not loaded', async () => {
     const { admin, ben } = await crew();
-    const prepare = (page) => page.route(/\/jobs\?/, (route) => route.abort());
+    const prepare = (page) => page.route(/\/plan\/candidates/, (route) => route.abort());
     const page = await openMap(server, admin, { viewport, prepare });
     await row(page, ben).waitFor();
     await page.locator('canvas').waitFor();
@@ -139,6 +139,12 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     await page.route(`**/jobs/${later.id}`, overtake, { times: 1 });
     await press(page, 'Undo');
     await expectText(page.getByRole('alert'), /someone else/);
+    await expectText(page.getByTestId(`candidate-${cem.id}`), /Has this job/);
+
+    const loseReply = (route) => route.fetch().then(() => route.abort());
+    await page.route(`**/jobs/${later.id}`, loseReply, { times: 1 });
+    await press(page, 'Send Ben');
+    await press(page, 'Undo');
     await expectText(page.getByTestId(`candidate-${cem.id}`), /Has this job/);
 
     await page.route(`**/jobs/${later.id}`, (route) => route.abort());
@@ -187,11 +193,11 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     const page = await openApp(server, { as: admin, viewport, path: 'jobs' });
     await page.getByRole('searchbox').fill('isik');
     await page.getByTestId(`job-${job.id}`).click();
-    await expectText(button(page, /^Where is Ana\?/), /2\.2 km · En route/);
+    await expectText(button(page, /^Where is Ana\?/), /About (5|10) min away/);
     await button(page, /^Where is Ana\?/).click();
 
     await ana.moveTo({ lat: 41.02 });
-    await expectText(page.getByTestId(`candidate-${ana.id}`), /1\.1 km · En route/);
+    await expectText(page.getByTestId(`candidate-${ana.id}`), /5 min away/);
     const [van, pin] = await expectAllInSight(page, [marker(page, ana), marker(page, job)]);
     expect(pin.y - van.y).toBeGreaterThan(80);
     await press(page, 'Back');

@@ -88,7 +88,7 @@ test('the roster leads with those who need attention, and a filter shows its sig
     .toEqual(['Zoe', 'Quentin', 'Ida', 'Wil', 'Bea', 'Cem', 'João', 'Lou', 'Abe']);
   await marker(page, team.moving).waitFor();
 
-  await press(page, 'Needs attention 3');
+  await press(page, 'Silent 3');
   await expect.poll(() => names(page)).toEqual(['Zoe', 'Quentin', 'Ida']);
   expect(await marker(page, team.moving).count()).toBe(0);
 

@@ -5,6 +5,8 @@ import { flatten, longitudeNear, unflatten, worldWidth } from './mercator';
 /** A marker, and the room in dp that it takes on the screen around its point. */
 export interface Footprint extends Size {
   point: Point;
+  /** Where it stood last, if it had to give way. It stays there for as long as there is room. */
+  stoodAt?: Offset | null;
 }
 
 /** The first member is drawn, and stands for the rest. */
@@ -68,6 +70,8 @@ const OFFSETS = STEPS.flatMap((y) => STEPS.map((x) => ({ x, y })));
 /** A marker that has to move leaves a pin at anyone's point in sight. */
 const PIN_ROOM = { width: 26, height: 26 };
 const POINT_ROOM = { width: 12, height: 12 };
+/** A marker goes back only with this much to spare, so that a wandering fix does not toss it about. */
+const RETURN_ROOM = 16;
 
 interface Spread extends Camera {
   /** Where a marker stands when nothing is in its way. */
@@ -76,17 +80,21 @@ interface Spread extends Camera {
   room: Size;
   /** This many of the first markers never move. */
   fixed?: number;
+  /** A further point to keep in sight. */
+  pin?: Point;
 }
 
 /** Finds each marker a place of its own: null for the usual one, or else the nearest gap. */
 export function spreadOut(markers: readonly Footprint[], spread: Spread): (Offset | null)[] {
-  const { centre, zoom, usually, room, fixed = 0 } = spread;
+  const { centre, zoom, usually, room, pin, fixed = 0 } = spread;
   const scale = worldWidth(zoom);
   const middle = flatten(centre);
-  const points = markers.map(({ point: { lat, lng } }) => {
-    const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
-    return { x: (x - middle.x) * scale, y: (y - middle.y) * scale, ...POINT_ROOM };
-  });
+  const points = [...markers.map(({ point }) => point), ...(pin ? [pin] : [])].map(
+    ({ lat, lng }) => {
+      const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
+      return { x: (x - middle.x) * scale, y: (y - middle.y) * scale, ...POINT_ROOM };
+    },
+  );
   const outside = ({ x, y }: Offset): number =>
     Math.max(0, Math.abs(x) - room.width / 2) + Math.max(0, Math.abs(y) - room.height / 2);
   type Box = Offset & Size;
@@ -102,22 +110,30 @@ export function spreadOut(markers: readonly Footprint[], spread: Spread): (Offse
   }
 
   const taken: Box[] = [];
-  const stays = markers.map((_, index) => {
+  const stays = markers.map(({ stoodAt }, index) => {
     const box = boxOf(index, usually);
+    const spare = stoodAt ? RETURN_ROOM : 0;
+    const needed = { ...box, width: box.width + spare, height: box.height + spare };
     // It may touch the points that are level with its own, but cover none.
     const higher = (): Box[] => points.filter(({ y }) => y < box.y + box.height / 2);
-    const staying = index < fixed || isClear(box, [...taken, ...higher()]);
+    const staying = index < fixed || isClear(needed, [...taken, ...higher()]);
     if (staying) taken.push(box);
     return staying;
   });
   taken.push(...points.map((point) => ({ ...point, ...PIN_ROOM })));
-  return stays.map((staying, index) => {
-    if (staying) return null;
+  const kept = markers.map(({ stoodAt }, index) => {
+    if (stays[index] || !stoodAt || !isClear(boxOf(index, stoodAt), taken)) return null;
+    taken.push(boxOf(index, stoodAt));
+    return stoodAt;
+  });
+  return kept.map((place, index) => {
+    if (place || stays[index]) return place;
+    const from = markers[index]?.stoodAt ?? { x: 0, y: 0 };
     let best: { offset: Offset; cost: number } | undefined;
     for (const offset of OFFSETS) {
       const box = boxOf(index, offset);
       const strays = Math.max(0, outside(box) - outside(boxOf(index, usually)));
-      const cost = Math.hypot(offset.x, offset.y) + 20 * strays;
+      const cost = Math.hypot(offset.x - from.x, offset.y - from.y) + 20 * strays;
       if (cost < (best?.cost ?? Infinity) && isClear(box, taken)) best = { offset, cost };
     }
     if (best) taken.push(boxOf(index, best.offset));

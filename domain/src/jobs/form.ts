@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { DAY } from '../common/time';
 import { customerDetailsSchema, customerFormSchema } from '../customers/schemas';
 import { placeSchema } from '../geo/place';
-import { createJobSchema, type CreateJobRequest } from './schemas';
+import { createJobSchema, jobSchema, type CreateJobRequest } from './schemas';
 
 const { title, scheduledAt, ticketId, notes } = createJobSchema.shape;
 
@@ -19,6 +19,7 @@ export const jobFormSchema = z
     place: placeSchema,
     assigneeId: z.string().min(1, 'Choose a technician'),
     scheduledAt: z.string().min(1, 'Choose a date and time').pipe(scheduledAt),
+    durationMin: jobSchema.shape.durationMin,
     ticketId,
     notes,
   })

@@ -51,7 +51,7 @@ export const updateJobSchema = requestFields
     waitedMs: z.number().min(0).describe('How long ago the status was chosen, if it had to wait'),
     note: freeText(500).describe('Goes with `status`, such as "Needs a part" for Done'),
     expected: z
-      .object({ status: jobStatusSchema, assigneeId: uuid })
+      .object({ status: jobStatusSchema, assigneeId: uuid, scheduledAt: instant })
       .partial()
       .describe('The job as the sender saw it. If it is no longer so, the reply is 409'),
   })

@@ -4,7 +4,7 @@ import type { Technician } from './schemas';
 
 /** In the roster's order. */
 export const STANDINGS = [
-  'attention',
+  'silent',
   'unknown',
   'waiting',
   'moving',
@@ -14,11 +14,11 @@ export const STANDINGS = [
 ] as const;
 export type Standing = (typeof STANDINGS)[number];
 
-/** The one heading that a technician is counted under. Every silence needs attention. */
+/** The one heading that a technician is counted under. */
 export function standingOf(technician: Technician, now: number, outage: Outage = null): Standing {
   const presence = presenceOf(technician, now, outage);
-  if (presence === 'grey' || presence === 'quiet' || presence === 'no_gps') return 'attention';
-  return silenceOf(technician, now, outage) ? 'attention' : presence;
+  if (presence === 'grey' || presence === 'quiet' || presence === 'no_gps') return 'silent';
+  return silenceOf(technician, now, outage) ? 'silent' : presence;
 }
 
 function rankOf(technician: Technician, now: number, outage: Outage): number {
@@ -31,7 +31,7 @@ function rankOf(technician: Technician, now: number, outage: Outage): number {
 
 const compare = (a: string, b: string): number => Number(a > b) - Number(a < b);
 
-/** Those who need attention, then the rest on shift, then those off shift; by name within each. */
+/** Those who are silent, then the rest on shift, then those off shift; by name within each. */
 export function inRosterOrder(
   technicians: readonly Technician[],
   now: number,

@@ -16,7 +16,7 @@ type StreamHandlers = {
 };
 
 /** A dead connection often gives no other sign. One heartbeat may be lost, and the next be late. */
-const SILENCE_LIMIT_MS = 2.5 * HEARTBEAT_INTERVAL_MS;
+export const SILENCE_LIMIT_MS = 2.5 * HEARTBEAT_INTERVAL_MS;
 const BACK_OFF = { firstMs: SECOND, longestMs: 15 * SECOND };
 
 async function request(path: string, signal: AbortSignal): ReturnType<typeof fetch> {

@@ -3,7 +3,5 @@ import { api } from './client';
 
 export const POSITIONS_STREAM = '/staff/positions/stream';
 
-export const getDuty = (): Promise<Positions> => api.get('/staff/duty');
-
 export const getPositions = (signal?: AbortSignal): Promise<Positions> =>
   api.get('/staff/positions', { signal });

@@ -16,10 +16,12 @@ import { Icon, type IconPath } from '../components/common';
 import { useIdentity } from '../hooks/useIdentity';
 import { MyDayScreen } from '../screens/day/DayScreen';
 import { JobsScreen } from '../screens/jobs/JobsScreen';
+import { useNewJobAction } from '../screens/newJob';
 import type { TabRoutes } from '../screens/routes';
 import { AccountScreen } from '../screens/settings/account/AccountScreen';
 import { SetupChecklist } from '../screens/settings/SetupChecklist';
 import { ShiftPanel } from '../screens/shift/ShiftPanel';
+import { useAttentionCount } from '../screens/staffMap/attention/useAttention';
 import { StaffMapScreen } from '../screens/staffMap/StaffMapScreen';
 import { ServicesScreen } from '../screens/tickets/ServicesScreen';
 import { useRegisterAction } from '../screens/tickets/useRegisterAction';
@@ -34,15 +36,23 @@ function tab(title: string, icon: IconPath): BottomTabNavigationOptions {
 
 /** Each role lands on the first of its tabs. */
 export function RoleTabs(): ReactElement {
-  const { t } = useTranslation();
+  const { t } = useTranslation(['common', 'plan']);
   const { role } = useIdentity().staff;
   const register = useRegisterAction();
+  const newJob = useNewJobAction();
+  const count = useAttentionCount();
+  const actionOn = (tab = ''): typeof newJob => (['Map', 'Jobs'].includes(tab) ? newJob : register);
   const atCounter = role !== 'technician';
   return (
     <Tabs.Navigator
       screenLayout={inBoundary}
       screenOptions={{ headerShown: false }}
-      tabBar={(bar) => <TabBar {...bar} centreAction={atCounter ? register : undefined} />}
+      tabBar={(bar) => (
+        <TabBar
+          {...bar}
+          centreAction={atCounter ? actionOn(bar.state.routeNames[bar.state.index]) : undefined}
+        />
+      )}
     >
       {atCounter && (
         <Tabs.Screen name="Services" options={tab(t('tabs.services'), mdiDevices)}>
@@ -53,7 +63,13 @@ export function RoleTabs(): ReactElement {
         <Tabs.Screen
           name="Map"
           component={StaffMapScreen}
-          options={tab(t('tabs.map'), mdiMapOutline)}
+          options={{
+            ...tab(t('tabs.map'), mdiMapOutline),
+            tabBarBadge: count,
+            tabBarAccessibilityLabel: count
+              ? `${t('tabs.map')}, ${t('plan:attention.count', { count })}`
+              : undefined,
+          }}
         />
       )}
       <Tabs.Screen name="Jobs" options={tab(t('tabs.jobs'), mdiBriefcaseOutline)}>

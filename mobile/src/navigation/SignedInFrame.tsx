@@ -4,17 +4,20 @@ import { useEffect, useMemo, useRef, useState, type ReactElement, type ReactNode
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useStore } from 'zustand';
 import { dropAnswersOfOldRole } from '../api/queryClient';
 import { Banner, showToast } from '../components/common';
+import { LiveContext } from '../hooks/live/liveStore';
+import { useLiveConnection } from '../hooks/live/useLiveConnection';
 import { identityQuery, useIdentity } from '../hooks/useIdentity';
 import { useIsOnline } from '../hooks/useIsOnline';
 import { useJobs } from '../hooks/useJobs';
-import { useShopStream } from '../hooks/useShopStream';
 import { usePrefetchTickets } from '../hooks/useTickets';
 import { i18n } from '../i18n';
 import { PlanPrompt } from '../screens/settings/billing/PlanPrompt';
 import { TrialWarning } from '../screens/settings/billing/TrialWarning';
 import { ShiftNotices } from '../screens/shift/ShiftNotices';
+import { WatchJobs } from '../screens/staffMap/attention/useAttention';
 import { NotSynced } from './NotSynced';
 import { useOutboxReplay } from './useOutboxReplay';
 
@@ -47,7 +50,8 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
   const online = useIsOnline();
   // Asks who the user is now: at start, in the foreground again, and on reconnecting.
   useQuery(identityQuery);
-  useShopStream();
+  const live = useLiveConnection();
+  const isLost = useStore(live, ({ link }) => link === 'lost');
   useRoleChange();
   useOutboxReplay();
 
@@ -60,7 +64,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
   );
 
   return (
-    <>
+    <LiveContext value={live}>
       <View
         style={hasBanner && { marginTop: insets.top }}
         onLayout={({ nativeEvent }) => setHasBanner(nativeEvent.layout.height > 0)}
@@ -68,13 +72,14 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
         <ShiftNotices />
         <NotSynced />
         <TrialWarning />
-        {!online && (
+        {!online && isLost && (
           <Banner strip accent="amber" icon={mdiCloudOffOutline} message={t('offline')} />
         )}
       </View>
       <SafeAreaInsetsContext value={screenInsets}>{children}</SafeAreaInsetsContext>
       <PlanPrompt />
+      {role === 'admin' && <WatchJobs />}
       {role === 'technician' && <PrefetchJobTickets />}
-    </>
+    </LiveContext>
   );
 }

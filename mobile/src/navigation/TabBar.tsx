@@ -23,7 +23,12 @@ export function TabBar(props: Props): ReactElement | null {
   if (useKeyboardOpen()) return null;
 
   const tabs = state.routes.map(({ key, name, params }, index) => {
-    const { title = name, tabBarIcon } = descriptors[key]?.options ?? {};
+    const {
+      title = name,
+      tabBarIcon,
+      tabBarBadge,
+      tabBarAccessibilityLabel: label,
+    } = descriptors[key]?.options ?? {};
     const focused = index === state.index;
     const color = focused ? accents.blue.text : colors.muted;
     function open(): void {
@@ -31,13 +36,27 @@ export function TabBar(props: Props): ReactElement | null {
       if (!focused && !event.defaultPrevented) navigation.navigate(name, params);
     }
     return (
-      <Touchable key={key} role="tab" aria-selected={focused} onPress={open} style={styles.tab}>
+      <Touchable
+        key={key}
+        role="tab"
+        aria-label={label}
+        aria-selected={focused}
+        onPress={open}
+        style={styles.tab}
+      >
         <View style={[styles.icon, focused && styles.focusedIcon]}>
           {tabBarIcon?.({ focused, color, size: 22 })}
         </View>
         <Text variant="badge" numberOfLines={1} maxFontSizeMultiplier={1.4} style={{ color }}>
           {title}
         </Text>
+        {!!tabBarBadge && (
+          <View style={styles.badge}>
+            <Text variant="badge" allowFontScaling={false} style={{ color: colors.onSolid }}>
+              {tabBarBadge}
+            </Text>
+          </View>
+        )}
       </Touchable>
     );
   });
@@ -85,6 +104,19 @@ const useStyles = themedStyles(({ colors, accents }) => ({
   tab: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 3 },
   icon: { paddingHorizontal: 16, paddingVertical: 4, borderRadius: radius.pill },
   focusedIcon: { backgroundColor: accents.blue.tint },
+  badge: {
+    position: 'absolute',
+    top: 4,
+    left: '50%',
+    marginLeft: 6,
+    minWidth: 18,
+    height: 18,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: 5,
+    borderRadius: radius.pill,
+    backgroundColor: accents.red.solid,
+  },
   centreGap: { width: CENTRE_SIZE + 12 },
   // Opaque, so that the list does not show through the button while it is dimmed.
   centreGround: {

@@ -1,7 +1,7 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 
-// The clock behind every relative time on screen. It tells the device's time until the Staff map
-// hears the server's, so that a wrong device clock changes no marker's age.
+// The clock behind every relative time on screen. It tells the device's time until the office's
+// stream brings the server's, so that a wrong device clock changes no marker's age.
 
 const listeners = new Set<() => void>();
 let aheadOfDeviceMs = 0;

@@ -72,3 +72,41 @@ it('spreads ten tags so that none touches another, however close they lie', () =
     { seed: 6, examples: [[Array(10).fill([0, 0])]] },
   );
 });
+
+describe('tags that were moved apart', () => {
+  const view = {
+    centre: { lat: 0, lng: 0 },
+    zoom: 15,
+    usually: { x: 0, y: -24 },
+    room: { width: 900, height: 700 },
+  };
+  const tagAt = (x, y) => ({
+    point: offsetPoint(view.centre, { x, y }, 15),
+    width: 102,
+    height: 38,
+  });
+
+  it('keep their sides while the fixes wander', () => {
+    const wander = fc.array(fc.integer({ min: -2, max: 2 }), { minLength: 8, maxLength: 8 });
+    const property = fc.property(fc.array(wander, { minLength: 5 }), (steps) => {
+      let before = spreadOut(Array(4).fill(tagAt(0, 0)), view);
+      for (const step of steps) {
+        const after = spreadOut(
+          before.map((stoodAt, i) => ({ ...tagAt(step[i], step[i + 4]), stoodAt })),
+          view,
+        );
+        after.forEach((offset, i) => {
+          const [from, to] = [before[i] ?? view.usually, offset ?? view.usually];
+          expect(Math.hypot(to.x - from.x, to.y - from.y)).toBeLessThan(38);
+        });
+        before = after;
+      }
+    });
+    fc.assert(property, { seed: 7 });
+  });
+
+  it('leave the selected pin in sight', () => {
+    expect(spreadOut([tagAt(0, 0)], view)).toEqual([null]);
+    expect(spreadOut([tagAt(0, 0)], { ...view, pin: tagAt(20, -24).point })).not.toEqual([null]);
+  });
+});

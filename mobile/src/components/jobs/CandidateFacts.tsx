@@ -1,46 +1,53 @@
-import { MINUTE } from '@service-tracking/domain/common/time';
-import type { Availability, Candidate } from '@service-tracking/domain/positions/dispatch';
-import { ageMs } from '@service-tracking/domain/positions/presence';
+import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
+import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useClock } from '../../hooks/useClock';
 import { useFormat } from '../../hooks/useFormat';
-import type { AccentName } from '../../theme';
 import { Caption, Text } from '../common';
 
-const ACCENTS: Record<Availability['state'], AccentName> = {
-  free: 'green',
-  free_until: 'green',
-  that_day: 'blue',
-  due: 'violet',
-  en_route: 'indigo',
-  on_site: 'amber',
-  break: 'violet',
-  off_shift: 'grey',
-};
-
-/** How far off someone is and whether they are free, and any reason to doubt the distance. */
-export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactElement {
-  const { availability, distanceM, doubt } = candidate;
-  const { t } = useTranslation('map');
+/** What stands against giving someone the job: "Busy until 15:00". */
+export function useClashTexts(): (candidate: Candidate) => string[] {
+  const { t } = useTranslation('plan');
   const format = useFormat();
-  const minutesSince = (at: string, now: number): string =>
-    format.duration(Math.max(MINUTE, ageMs(at, now)));
-  const span = useClock((now) => ('at' in availability ? minutesSince(availability.at, now) : ''));
-  const unseen = useClock((now) => (doubt?.reason === 'old' ? minutesSince(doubt.at, now) : ''));
-  const time = 'at' in availability ? format.time(availability.at) : '';
-  const words =
-    availability.state === 'that_day'
-      ? t('availability.that_day', { count: availability.jobs })
-      : t(`availability.${availability.state}`, { span, time });
+  return ({ busyUntil, delays }) =>
+    [
+      busyUntil && t('candidate.busy', { time: format.time(busyUntil) }),
+      delays &&
+        t('candidate.delays', {
+          time: format.time(delays.scheduledAt),
+          span: format.duration(delays.lateS * SECOND),
+        }),
+    ].flatMap((text) => text || []);
+}
 
+/** When someone can be there, or why that is not known, and what it would clash with. */
+export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactElement {
+  const { arrivesAt, driveS, byRoad, unknown } = candidate;
+  const { t } = useTranslation('plan');
+  const format = useFormat();
+  const clashes = useClashTexts()(candidate);
+  const isAway = unknown !== null && unknown !== 'withheld' && unknown !== 'not_today';
+  const span = format.minutes(Math.max(1, Math.round(((driveS ?? 0) * SECOND) / MINUTE)));
+  const facts = [
+    isAway && t(`unknown.${unknown}`),
+    arrivesAt && t('candidate.there', { time: format.time(arrivesAt) }),
+    driveS && t(byRoad ? 'candidate.drive' : 'candidate.roughDrive', { span }),
+    !arrivesAt && clashes.length === 0 && t('candidate.noClash'),
+  ].filter(Boolean);
   return (
     <>
-      <Text variant="label" tone={ACCENTS[availability.state]}>
-        {distanceM !== null && <Text variant="label">{`${format.distance(distanceM)} · `}</Text>}
-        {words}
-      </Text>
-      {doubt && <Caption tone="red">{t(`doubt.${doubt.reason}`, { span: unseen })}</Caption>}
+      {clashes.map((text) => (
+        <Text key={text} variant="label" tone="red">
+          {text}
+        </Text>
+      ))}
+      {clashes.length > 0 || isAway ? (
+        facts.length > 0 && <Caption>{facts.join(' · ')}</Caption>
+      ) : (
+        <Text variant="label" tone="green">
+          {facts.join(' · ')}
+        </Text>
+      )}
     </>
   );
 }

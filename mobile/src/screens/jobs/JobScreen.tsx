@@ -1,8 +1,6 @@
-import { mdiBriefcaseOffOutline, mdiMapMarkerDistance, mdiPencilOutline } from '@mdi/js';
-import { useNavigation } from '@react-navigation/native';
+import { mdiBriefcaseOffOutline, mdiPencilOutline } from '@mdi/js';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobOpen } from '@service-tracking/domain/jobs/status';
-import { errandOf } from '@service-tracking/domain/positions/dispatch';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -11,13 +9,11 @@ import {
   Caption,
   EmptyState,
   IconButton,
-  ListRow,
   Panel,
   QueryView,
   Screen,
   Text,
 } from '../../components/common';
-import { CandidateFacts } from '../../components/jobs/CandidateFacts';
 import { JobPills } from '../../components/jobs/JobPills';
 import { LateMoveBanner } from '../../components/jobs/LateMoveBanner';
 import { useAddressCredit } from '../../hooks/useAddress';
@@ -33,25 +29,7 @@ import { JobMoves } from './JobMoves';
 import { JobNotes } from './JobNotes';
 import { JobProof } from './JobProof';
 import { NavigateButton } from './NavigateButton';
-import { useCandidates } from './useCandidates';
-
-/** "Where is he?": how far off the job's technician is, and the way to both on the Staff map. */
-function JobOnMap({ job }: { job: Job }): ReactElement {
-  const { t } = useTranslation('map');
-  const navigation = useNavigation();
-  const assignee = useCandidates(errandOf(job))?.find((c) => c.staffId === job.assigneeId);
-  const map = { screen: 'Map', params: { jobId: job.id } } as const;
-  return (
-    <ListRow
-      icon={mdiMapMarkerDistance}
-      accent="indigo"
-      title={t('jobs.where', { name: job.assigneeName })}
-      onPress={() => navigation.navigate('Tabs', map, { pop: true })}
-    >
-      {assignee && <CandidateFacts candidate={assignee} />}
-    </ListRow>
-  );
-}
+import { Whereabouts } from './Whereabouts';
 
 function JobView({ stored, onEdit }: { stored: Job; onEdit: () => void }): ReactElement {
   const { t } = useTranslation('jobs');
@@ -83,7 +61,9 @@ function JobView({ stored, onEdit }: { stored: Job; onEdit: () => void }): React
         <JobNotes job={job} />
         <NavigateButton job={job} />
       </Panel>
-      {role === 'admin' && isJobOpen(job.status) && <JobOnMap job={job} />}
+      {role !== 'technician' && isJobOpen(job.status) && !job.needsReassigning && (
+        <Whereabouts job={job} />
+      )}
       {isJobOpen(job.status) && <JobMoves job={job} />}
       {job.pending && <Banner message={t('pendingHint')} />}
       {role !== 'counter' && <JobProof jobId={job.id} />}

@@ -1,17 +1,10 @@
-import {
-  mdiAccountHardHatOutline,
-  mdiBriefcaseOutline,
-  mdiClose,
-  mdiMagnify,
-  mdiPlus,
-} from '@mdi/js';
+import { mdiAccountHardHatOutline, mdiBriefcaseOutline, mdiClose, mdiMagnify } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import { nextJob } from '@service-tracking/domain/jobs/status';
 import { useCallback, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
 import {
-  Button,
   Chip,
   ChipRow,
   Column,
@@ -25,8 +18,8 @@ import {
 import { JobRow } from '../../components/jobs/JobRow';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useShownJobs } from '../../hooks/useOutbox';
-import { usePlanGuard } from '../../hooks/usePlanGuard';
-import { spacing } from '../../theme';
+import { spacing, useIsWide } from '../../theme';
+import { useNewJobStartsWith } from '../newJob';
 import { ArrivalOffer } from './ArrivalOffer';
 import { NextJob } from './NextJob';
 import { TechnicianSheet } from './TechnicianSheet';
@@ -37,7 +30,7 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
   const { t } = useTranslation(['jobs', 'common']);
   const navigation = useNavigation();
   const { shop, staff } = useIdentity();
-  const guard = usePlanGuard();
+  const wide = useIsWide();
   const [view, setView] = useState<'open' | 'finished'>('open');
   const [search, setSearch] = useState('');
   const [assignee, setAssignee] = useState<{ id: string; displayName: string }>();
@@ -51,11 +44,7 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
     ({ id }: { id: string }) => navigation.navigate('Job', { id }),
     [navigation],
   );
-  const newJob = {
-    icon: mdiPlus,
-    label: t('new'),
-    onPress: () => guard(() => navigation.navigate('JobForm', { assigneeId: assignee?.id })),
-  };
+  useNewJobStartsWith({ assigneeId: assignee?.id });
 
   function nothing(): ReactNode {
     if (view === 'open' && next) return null;
@@ -77,20 +66,15 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
   }
 
   return (
-    <Screen
-      title={t('common:tabs.jobs')}
-      subtitle={shop.name}
-      scroll={false}
-      actions={!isTechnician && <Button compact {...newJob} />}
-    >
+    <Screen title={t('common:tabs.jobs')} subtitle={shop.name} scroll={false}>
       <FlatList
         data={list.jobs?.filter((job) => !isOnTop(job))}
         keyExtractor={({ id }) => id}
-        renderItem={({ item }) => <JobRow job={item} onOpen={openJob} />}
+        renderItem={({ item }) => <JobRow job={item} wide={wide} onOpen={openJob} />}
         onEndReached={list.loadMore}
         windowSize={7}
         keyboardShouldPersistTaps="handled"
-        contentContainerStyle={styles.list}
+        contentContainerStyle={[styles.list, wide && styles.dense]}
         ListHeaderComponent={
           <Column gap="md">
             {isTechnician ? (
@@ -132,6 +116,7 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
 }
 
 const styles = StyleSheet.create({
+  dense: { gap: spacing.xs },
   list: {
     flexGrow: 1,
     gap: spacing.sm,

@@ -1,6 +1,6 @@
 import { mdiAccountHardHatOutline } from '@mdi/js';
 import { matchesSearch } from '@service-tracking/domain/common/fold';
-import type { Candidate } from '@service-tracking/domain/positions/dispatch';
+import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {

@@ -4,8 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Chip } from '../../components/common';
 import { useFormat, useToday } from '../../hooks/useFormat';
-import { layout, spacing } from '../../theme';
-import { ConnectionBanner } from './connection';
+import { spacing } from '../../theme';
 import { useStaffMap } from './staffMapContext';
 
 /** Says what the map is not showing, or why it moves. A press puts that right. */
@@ -22,9 +21,6 @@ export function MapNotes(): ReactElement {
   );
   return (
     <View style={styles.notes}>
-      <View style={styles.banner}>
-        <ConnectionBanner />
-      </View>
       {shown < all && note(t('filters.showing', { shown, all }), () => roster.setFilter('all'))}
       {!!jobs.otherDay && note(t('jobs.pinsFor', { day }), () => jobs.setDay(null))}
       {jobs.hideDone && note(t('jobs.doneHidden'), jobs.toggleDone)}
@@ -49,5 +45,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: spacing.md,
     pointerEvents: 'box-none',
   },
-  banner: { width: '100%', maxWidth: layout.formWidth, marginTop: spacing.xs, marginRight: '100%' },
 });

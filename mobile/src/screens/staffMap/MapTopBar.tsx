@@ -1,4 +1,4 @@
-import { mdiClose, mdiMagnify } from '@mdi/js';
+import { mdiAlertCircleOutline, mdiClose, mdiMagnify } from '@mdi/js';
 import { addressWithDetails } from '@service-tracking/domain/geo/place';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { STANDINGS } from '@service-tracking/domain/positions/roster';
@@ -8,7 +8,8 @@ import { StyleSheet, View } from 'react-native';
 import { PlaceSearch } from '../../components/address/PlaceSearch';
 import { Chip, ChipRow, IconButton } from '../../components/common';
 import { spacing } from '../../theme';
-import type { RosterFilter } from './live/useRoster';
+import { useAttentionCount } from './attention/useAttention';
+import type { RosterFilter } from './useRoster';
 import { PRESENCE_LOOKS } from './presenceLook';
 import { useStaffMap } from './staffMapContext';
 import { TOP_BAR_HEIGHT } from './useStaffMapLayout';
@@ -18,8 +19,10 @@ const ALWAYS: RosterFilter[] = ['all', 'moving', 'stopped'];
 
 /** The chips that filter people, and the search for a place, which on a phone takes their room. */
 export function MapTopBar(): ReactElement {
-  const { t } = useTranslation(['map', 'common']);
-  const { layout, roster, selected, setList } = useStaffMap();
+  const { t } = useTranslation(['map', 'common', 'plan']);
+  const { layout, roster, selected, list, setList } = useStaffMap();
+  const needAttention = useAttentionCount();
+  const isAttending = list === 'attention' && !selected.selection;
   const { counts, filter } = roster;
   const { wide } = layout;
   const [opened, setOpened] = useState(false);
@@ -46,6 +49,12 @@ export function MapTopBar(): ReactElement {
     selected.clear();
   }
 
+  function attend(): void {
+    setList(isAttending ? 'technicians' : 'attention');
+    selected.clear();
+    if (layout.stop === 'low') layout.setStop('half');
+  }
+
   return (
     <View style={styles.bar}>
       {!wide && (
@@ -61,6 +70,17 @@ export function MapTopBar(): ReactElement {
       {!searching && (
         <View onLayout={layout.onChipsLayout} style={[styles.chips, wide && styles.ownHeight]}>
           <ChipRow label={t('filters.label')} wrap={wide} inset={wide ? spacing.md : spacing.sm}>
+            {needAttention > 0 && (
+              <Chip
+                floating
+                accent="red"
+                icon={mdiAlertCircleOutline}
+                label={t('plan:attention.title')}
+                count={needAttention}
+                selected={isAttending}
+                onPress={attend}
+              />
+            )}
             {filters.map((each) => (
               <Chip
                 key={each}

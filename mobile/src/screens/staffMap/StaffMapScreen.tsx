@@ -1,14 +1,17 @@
 import { useNavigation, type NavigationProp, type RouteProp } from '@react-navigation/native';
+import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import { useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { MapCanvas, type MapHandle } from '../../components/map';
+import { bookingOf, earliestOn, useCandidates } from '../../hooks/useCandidates';
+import { useToday } from '../../hooks/useFormat';
+import { useIdentity } from '../../hooks/useIdentity';
 import { usePlanGuard } from '../../hooks/usePlanGuard';
 import { themedStyles } from '../../theme';
+import { useNewJobStartsWith } from '../newJob';
 import type { StackRoutes, TabRoutes } from '../routes';
-import { useLivePositions } from './live/useLivePositions';
-import { PositionsContext } from './live/usePositions';
-import { useRoster } from './live/useRoster';
+import { useRoster } from './useRoster';
 import { MapControls } from './MapControls';
 import { MapNotes } from './MapNotes';
 import { MapTopBar } from './MapTopBar';
@@ -20,19 +23,12 @@ import { SelectionPanel } from './panel/SelectionPanel';
 import { SidePanel } from './panel/SidePanel';
 import { StaffMapContext, type OverviewList } from './staffMapContext';
 import { useMapJobs } from './useMapJobs';
-import { useSelection, type NewPlace } from './useSelection';
+import { useSelection } from './useSelection';
 import { useStaffCamera } from './useStaffCamera';
 import { useStaffMapLayout } from './useStaffMapLayout';
 
 export function StaffMapScreen({ route }: { route?: RouteProp<TabRoutes, 'Map'> }): ReactElement {
-  return (
-    <PositionsContext value={useLivePositions()}>
-      <StaffMap linkedJobId={route?.params?.jobId} />
-    </PositionsContext>
-  );
-}
-
-function StaffMap({ linkedJobId }: { linkedJobId?: string }): ReactElement {
+  const linkedJobId = route?.params?.jobId;
   const { t } = useTranslation('map');
   const styles = useStyles();
   const navigation = useNavigation<NavigationProp<StackRoutes & TabRoutes, 'Map'>>();
@@ -44,8 +40,12 @@ function StaffMap({ linkedJobId }: { linkedJobId?: string }): ReactElement {
   const roster = useRoster();
   const jobs = useMapJobs();
   const selected = useSelection(jobs, layout.setStop);
-  const camera = useStaffCamera(map, { layout, roster, jobs, selected });
-  const { selection, pick, clear } = selected;
+  const { selection, job, pick, clear } = selected;
+  const place = selection?.kind === 'place' ? selection : undefined;
+  const at = earliestOn(jobs.day, useToday(), useIdentity().shop.timeZone);
+  const openJob = job && isJobOpen(job.status) ? bookingOf(job) : null;
+  const candidates = useCandidates(place ? { lat: place.lat, lng: place.lng, at } : openJob);
+  const camera = useStaffCamera(map, { layout, roster, jobs, selected, candidates });
   const { wide, measured, padding } = layout;
 
   const openLink = useEffectEvent((id: string) => {
@@ -56,16 +56,29 @@ function StaffMap({ linkedJobId }: { linkedJobId?: string }): ReactElement {
     if (linkedJobId) openLink(linkedJobId);
   }, [linkedJobId]);
 
-  function newJob(place?: NewPlace, assigneeId?: string): void {
-    const { lat, lng, address, approximate } = place ?? {};
-    const given = { lat, lng, address, approximate, assigneeId, day: jobs.otherDay };
+  const { lat, lng, address, approximate } = place ?? {};
+  const given = { lat, lng, address, approximate, day: jobs.otherDay, afterSave: 'back' } as const;
+  useNewJobStartsWith(given);
+
+  function newJob(assigneeId?: string): void {
     guard(() => {
-      navigation.navigate('JobForm', { ...given, afterSave: 'back' });
+      navigation.navigate('JobForm', { ...given, assigneeId });
       clear();
     });
   }
 
-  const state = { layout, roster, jobs, selected, camera, list, setList, offsets, newJob };
+  const state = {
+    layout,
+    roster,
+    jobs,
+    selected,
+    candidates,
+    camera,
+    list,
+    setList,
+    offsets,
+    newJob,
+  };
   const panel = selection ? <SelectionPanel selection={selection} /> : <Overview />;
 
   // The panel comes first, so that a keyboard or screen reader need not pass every marker.
@@ -89,7 +102,7 @@ function StaffMap({ linkedJobId }: { linkedJobId?: string }): ReactElement {
         >
           <JobsLayer />
           <PeopleLayer />
-          {selection?.kind === 'place' && <NewJobMarker point={selection} />}
+          {place && <NewJobMarker point={place} />}
         </MapCanvas>
       </View>
     </StaffMapContext>

@@ -1,4 +1,5 @@
 import type { Camera, Size } from '@service-tracking/domain/geo/bounds';
+import type { Point } from '@service-tracking/domain/geo/distance';
 import { groupOverlapping, spreadOut, type Offset } from '@service-tracking/domain/geo/grouping';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobOpen } from '@service-tracking/domain/jobs/status';
@@ -29,9 +30,9 @@ export interface MarkerGroup {
 }
 
 /** By the id of the one who is drawn. */
-type Groups = Record<string, MarkerGroup>;
+export type Groups = Record<string, MarkerGroup>;
 
-interface People extends Camera {
+export interface People extends Camera {
   technicians: Technician[];
   names: Record<string, string>;
   /** Those who are being looked at, and so never lie under another's tag. */
@@ -39,11 +40,13 @@ interface People extends Camera {
   now: number;
   /** The part of the map that nothing lies over. */
   view: Size;
+  /** The selected job or place, which no tag may cover. */
+  pin: Point | undefined;
 }
 
 /** A small team's tags step aside for each other. A large team's merge, and the liveliest leads. */
-export function peopleGroups(people: People): Groups {
-  const { technicians, names, centre, zoom, watchedIds, now, view } = people;
+export function peopleGroups(people: People, before: Groups): Groups {
+  const { technicians, names, centre, zoom, watchedIds, now, view, pin } = people;
   const tags = technicians.flatMap((row) => {
     if (!row.position) return [];
     const { width, height } = tagSize(row, names[row.staffId] ?? '');
@@ -60,7 +63,12 @@ export function peopleGroups(people: People): Groups {
     tags.filter((tag) => !isAlone(tag)),
     zoom,
   );
-  const drawn = [...merged.map(([leader]) => leader), ...tags.filter(isAlone)];
+  // Whoever has the usual place keeps it, whatever their state, or tags would swap as vans stop and start.
+  const alone = tags
+    .filter(isAlone)
+    .map((tag) => ({ ...tag, stoodAt: before[tag.id]?.offset }))
+    .sort((a, b) => Number(!!a.stoodAt) - Number(!!b.stoodAt) || a.id.localeCompare(b.id));
+  const drawn = [...merged.map(([leader]) => leader), ...alone];
   const usually = { x: 0, y: -TAIL - TAG_HEIGHT / 2 };
   const room = {
     width: view.width - CLEAR_OF_EDGES.width,
@@ -68,7 +76,7 @@ export function peopleGroups(people: People): Groups {
   };
   const offsets =
     drawn.length > merged.length
-      ? spreadOut(drawn, { centre, zoom, usually, room, fixed: merged.length })
+      ? spreadOut(drawn, { centre, zoom, usually, room, pin, fixed: merged.length })
       : [];
   return Object.fromEntries(
     drawn.map(({ id }, index) => {

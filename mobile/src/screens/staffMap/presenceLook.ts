@@ -1,5 +1,4 @@
 import {
-  mdiAlertCircleOutline,
   mdiAccountGroupOutline,
   mdiClockAlertOutline,
   mdiCloudOffOutline,
@@ -13,7 +12,7 @@ import {
 } from '@mdi/js';
 import type { Presence } from '@service-tracking/domain/positions/presence';
 import type { Looks } from '../../components/common';
-import type { RosterFilter } from './live/useRoster';
+import type { RosterFilter } from './useRoster';
 
 /** Each state has a symbol of its own, so that none is told by colour alone. */
 export const PRESENCE_LOOKS: Looks<Presence | RosterFilter> = {
@@ -26,6 +25,6 @@ export const PRESENCE_LOOKS: Looks<Presence | RosterFilter> = {
   break: { accent: 'violet', icon: mdiCoffeeOutline },
   grey: { accent: 'grey', icon: mdiSignalOff },
   off_shift: { accent: 'grey', icon: mdiMoonWaningCrescent },
-  attention: { accent: 'red', icon: mdiAlertCircleOutline },
+  silent: { accent: 'amber', icon: mdiSignalOff },
   all: { accent: 'blue', icon: mdiAccountGroupOutline },
 };

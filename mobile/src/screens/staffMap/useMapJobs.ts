@@ -1,21 +1,25 @@
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobOpen } from '@service-tracking/domain/jobs/status';
-import {
-  soonestFirst,
-  whoToSend,
-  workloadsByStaffId,
-  type Candidate,
-  type Errand,
-  type Workloads,
-} from '@service-tracking/domain/positions/dispatch';
 import type { UseQueryResult } from '@tanstack/react-query';
 import { useCallback, useMemo, useState } from 'react';
 import { useToday } from '../../hooks/useFormat';
-import { useIdentity } from '../../hooks/useIdentity';
 import { useJobs } from '../../hooks/useJobs';
-import type { Rows } from './live/usePositions';
 
 const NO_JOBS: Job[] = [];
+
+/** Each technician's open jobs, soonest first. */
+type Workloads = Partial<Record<string, Job[]>>;
+
+const soonestFirst = (a: Job, b: Job): number =>
+  Date.parse(a.scheduledAt) - Date.parse(b.scheduledAt);
+
+function workloadsByStaffId(jobs: readonly Job[]): Workloads {
+  const workloads: Workloads = {};
+  for (const job of jobs.filter(({ status }) => isJobOpen(status)).sort(soonestFirst)) {
+    (workloads[job.assigneeId] ??= []).push(job);
+  }
+  return workloads;
+}
 
 export interface MapJobs {
   day: string;
@@ -34,13 +38,10 @@ export interface MapJobs {
   workloads: Workloads;
   /** A technician's jobs of the day, in the order that numbers them. */
   roundOf: (staffId: string | null) => Job[];
-  /** Missing until the open jobs are known, since without them everyone would seem free. */
-  rank?: (errand: Errand, rows: Rows, now: number) => Candidate[];
 }
 
 export function useMapJobs(): MapJobs {
   const today = useToday();
-  const { timeZone } = useIdentity().shop;
   // Null follows the calendar, so that a map left open overnight moves on.
   const [chosenDay, setDay] = useState<string | null>(null);
   const [hideDone, setHideDone] = useState(false);
@@ -49,13 +50,8 @@ export function useMapJobs(): MapJobs {
   const query = useJobs('map', otherDay);
   const openQuery = useJobs('open');
   const days = query.data ?? NO_JOBS;
-  const knownOpen = openQuery.data ?? (otherDay ? undefined : query.data);
-  const open = knownOpen ?? NO_JOBS;
+  const open = openQuery.data ?? (otherDay ? NO_JOBS : days);
   const workloads = useMemo(() => workloadsByStaffId(open), [open]);
-  const rank = useCallback<Required<MapJobs>['rank']>(
-    (errand, rows, now) => whoToSend(Object.values(rows), workloads, errand, { now, timeZone }),
-    [workloads, timeZone],
-  );
   return {
     day,
     otherDay,
@@ -77,6 +73,5 @@ export function useMapJobs(): MapJobs {
           .sort(soonestFirst),
       [days],
     ),
-    rank: knownOpen && rank,
   };
 }

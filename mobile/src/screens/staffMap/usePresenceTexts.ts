@@ -9,7 +9,7 @@ import {
 import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../hooks/useFormat';
-import { useOutage } from './live/usePositions';
+import { useOutage } from './usePositions';
 
 /** Each is a function of the time, to be read through the clock. */
 interface PresenceTexts {

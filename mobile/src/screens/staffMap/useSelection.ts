@@ -3,7 +3,7 @@ import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useCallback, useMemo, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
-import { usePositions } from './live/usePositions';
+import { useLive } from '../../hooks/live/liveStore';
 import type { MapJobs } from './useMapJobs';
 import type { Stop } from './useStaffMapLayout';
 
@@ -49,7 +49,7 @@ export function useSelection(jobs: MapJobs, setStop: (stop: Stop) => void): Sele
   const selection = trail.at(-1) ?? null;
   const id = selection && 'id' in selection ? selection.id : null;
   const job = jobs.find(id);
-  const exists = usePositions(({ known }) => {
+  const exists = useLive(({ known }) => {
     if (selection?.kind === 'technician') return !!known?.rows[selection.id];
     return selection?.kind !== 'job' || !jobs.loaded || !!job;
   });

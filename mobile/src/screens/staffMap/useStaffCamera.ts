@@ -1,18 +1,18 @@
+import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { isInView, STREET_ZOOM, WORLD_CAMERA } from '@service-tracking/domain/geo/bounds';
 import type { Camera } from '@service-tracking/domain/geo/bounds';
 import { pointOf, type Point } from '@service-tracking/domain/geo/distance';
 import { isJobOpen, isUnderWay } from '@service-tracking/domain/jobs/status';
-import { errandOf, type Errand } from '@service-tracking/domain/positions/dispatch';
 import { shiftPosition } from '@service-tracking/domain/positions/presence';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
 import type { MapHandle } from '../../components/map';
+import { useLive, useLiveStore } from '../../hooks/live/liveStore';
 import { useIdentity } from '../../hooks/useIdentity';
-import { serverNow } from '../../store/clock';
-import { rowsOf, usePositions, usePositionsStore } from './live/usePositions';
+import { rowsOf } from './usePositions';
 import type { StaffMapState } from './staffMapContext';
 import type { Selection } from './useSelection';
 
-type Scene = Pick<StaffMapState, 'layout' | 'roster' | 'jobs' | 'selected'>;
+type Scene = Pick<StaffMapState, 'layout' | 'roster' | 'jobs' | 'selected' | 'candidates'>;
 
 /** Its centre and zoom are as of the last rest at a new zoom, so that a pan renders nothing. */
 export interface StaffCamera extends Camera {
@@ -32,16 +32,19 @@ const FRAMED_CANDIDATES = 3;
 
 /** The camera is the user's. It waits at the shop, fits once, and then moves only when they ask. */
 export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): StaffCamera {
-  const { layout, roster, jobs, selected } = scene;
+  const { layout, roster, jobs, selected, candidates } = scene;
   const { selection, pins, followedId, follow } = selected;
   const { query, otherDay: day } = jobs;
   // The first fit waits for the layout and the jobs, so that it has to happen only once.
   const measured = layout.measured && (layout.chipsMeasured || roster.counts.all === 0);
   const waiting = !measured || (query.isPending && query.fetchStatus !== 'paused');
-  const store = usePositionsStore();
+  const store = useLiveStore();
   const [{ centre, zoom }, setZoomed] = useState(WORLD_CAMERA);
   const [newcomers, setNewcomers] = useState<string[]>([]);
-  const placed = useRef(false);
+  /** When the user last moved it, or it was fitted to what is current. Null while it may still be. */
+  const placedAt = useRef<number>(null);
+  const isCurrent =
+    useLive(({ link }) => link === 'live' || link === 'polling') && !query.isFetching;
   const resting = useRef(WORLD_CAMERA);
   const shop = pointOf(useIdentity().shop);
 
@@ -50,22 +53,22 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
     return ids.flatMap<Point>((id) => rows[id]?.position ?? pins.filter((job) => job.id === id));
   }
 
-  function bestFor(errand: Errand): string[] {
-    return (jobs.rank?.(errand, rowsOf(store), serverNow()) ?? [])
-      .flatMap(({ staffId, distanceM, doubt }) => (distanceM === null || doubt ? [] : staffId))
-      .slice(0, FRAMED_CANDIDATES);
+  function withBest(...ids: string[]): string[] | null {
+    if (candidates.isLoading) return null;
+    const placeable = candidates.data?.filter(({ unknown }) => !unknown) ?? [];
+    return [...ids, ...placeable.slice(0, FRAMED_CANDIDATES).map(({ staffId }) => staffId)];
   }
 
   /** The ids of the people and jobs to show with a selection. Null while they are not known. */
   function framed(picked: Selection): string[] | null {
     if (picked.kind === 'spot') return picked.members.map(({ id }) => id);
-    if (picked.kind === 'place') return bestFor({ point: picked, day });
+    if (picked.kind === 'place') return withBest();
     const { kind, id } = picked;
     if (kind === 'technician') return [id, ...jobs.roundOf(id).map((job) => job.id)];
     const { job } = selected;
     if (!job) return null;
     if (isUnderWay(job.status)) return [id, job.assigneeId];
-    return isJobOpen(job.status) ? [id, ...bestFor(errandOf(job))] : [id];
+    return isJobOpen(job.status) ? withBest(id) : [id];
   }
 
   function isOutOfView(id: string): boolean {
@@ -75,20 +78,21 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
   function fitAll(animated: boolean): void {
     const points = [...pins, ...pointsOf(roster.staffIds)];
     if (points.length > 0) {
-      placed.current = true;
+      // What was saved on the device may be from yesterday, so the fit is made again without it.
+      if (animated || isCurrent) placedAt.current = Date.now();
       map.current?.fit(points, { animated });
     } else if (shop) map.current?.fit([shop], { animated, maxZoom: DISTRICT_ZOOM });
   }
 
   // Null until the first snapshot.
-  const hasSomethingToShow = usePositions(
+  const hasSomethingToShow = useLive(
     ({ known }) =>
       known && (pins.length > 0 || roster.staffIds.some((id) => known.rows[id]?.position)),
   );
-  const fitOnce = useEffectEvent(() => !placed.current && fitAll(false));
+  const fitOnce = useEffectEvent(() => !placedAt.current && fitAll(false));
   useEffect(() => {
     if (hasSomethingToShow !== null && !waiting) fitOnce();
-  }, [hasSomethingToShow, waiting, shop?.lat, shop?.lng]);
+  }, [hasSomethingToShow, waiting, isCurrent, shop?.lat, shop?.lng]);
 
   const shownDay = useRef(day);
   useEffect(() => {
@@ -106,17 +110,20 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
     revealed.current = selection;
     const points = [...pointsOf(ids), ...(selection?.kind === 'place' ? [selection] : [])];
     if (points.length === 0) return;
-    placed.current = true;
+    placedAt.current = Date.now();
     const closest = selection?.kind === 'spot' ? STREET_ZOOM : DISTRICT_ZOOM;
     map.current?.fit(points, { maxZoom: Math.max(zoom, closest) });
   });
 
   const noteNewcomer = useEffectEvent((id: string) => {
-    if (placed.current && isOutOfView(id)) setNewcomers((ids) => [...new Set([...ids, id])]);
+    if (placedAt.current && isOutOfView(id)) setNewcomers((ids) => [...new Set([...ids, id])]);
   });
   useEffect(
     () =>
       store.subscribe(({ known }, { known: before }) => {
+        // An app that lay in the background overnight opens anew too, unless it has just been moved.
+        const wasAway = known && before && known.asOf - before.heardAt > HOUR;
+        if (wasAway && Date.now() - (placedAt.current ?? 0) > MINUTE) placedAt.current = null;
         for (const [id, row] of Object.entries(before ? (known?.rows ?? {}) : {})) {
           const was = before?.rows[id];
           if (row === was) continue;
@@ -151,7 +158,7 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
     },
     zoomBy: (levels) => map.current?.zoomBy(levels),
     onUserPan() {
-      placed.current = true;
+      placedAt.current = Date.now();
       follow(null);
     },
     onCameraRest(camera) {

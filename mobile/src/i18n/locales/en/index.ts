@@ -5,6 +5,7 @@ import billing from './billing.json';
 import common from './common.json';
 import customers from './customers.json';
 import outbox from './outbox.json';
+import plan from './plan.json';
 import proof from './proof.json';
 import settings from './settings.json';
 import setup from './setup.json';
@@ -34,6 +35,7 @@ export const en = {
   jobStatus,
   map,
   messages,
+  plan,
   proof,
   sentences: {},
   settings,

@@ -1,28 +1,30 @@
 import { mdiAccountHardHatOutline } from '@mdi/js';
 import type { JobFormValues } from '@service-tracking/domain/jobs/form';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
+import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import { useImperativeHandle, type ReactElement } from 'react';
-import { useController, useWatch } from 'react-hook-form';
+import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useOverlay } from '../../../components/common';
 import { Choice, ChoiceField } from '../../../components/form/ChoiceField';
 import { useStaff } from '../../../hooks/useStaff';
 import { TechnicianSheet } from '../TechnicianSheet';
-import { useCandidates } from '../useCandidates';
 
 /** `job` is the one that is being edited. */
-export function AssigneeField({ job }: { job?: Job }): ReactElement {
+export function AssigneeField({
+  job,
+  candidates,
+}: {
+  job?: Job;
+  candidates?: Candidate[];
+}): ReactElement {
   const { t } = useTranslation('jobs');
   const { field, fieldState } = useController<JobFormValues, 'assigneeId'>({ name: 'assigneeId' });
   const { ref, value, onChange } = field;
   const sheet = useOverlay();
   // Save, which may be far from this field, opens its list if nobody is chosen.
   useImperativeHandle(ref, () => ({ focus: sheet.open }));
-  const [point, scheduledAt] = useWatch<JobFormValues, ['place.point', 'scheduledAt']>({
-    name: ['place.point', 'scheduledAt'],
-  });
-  const candidates = useCandidates({ id: job?.id, point, scheduledAt });
-  const chosen = useStaff().data?.find(({ id, role }) => id === value && role === 'technician');
+  const chosen = useStaff().data?.find(({ id, inField }) => id === value && inField);
   const startsAgain = !!job && job.status !== 'assigned' && ![job.assigneeId, ''].includes(value);
   const label = t('form.assignee');
 

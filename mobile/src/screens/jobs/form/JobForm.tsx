@@ -1,6 +1,6 @@
 import { mdiBriefcaseOutline, mdiHelpCircleOutline, mdiNoteTextOutline } from '@mdi/js';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Dialog, Panel, useOverlayAbout } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
@@ -10,9 +10,10 @@ import { AssigneeField } from './AssigneeField';
 import { useDoubts } from './doubts';
 import type { JobFormStart } from './firstValues';
 import { JobPlace } from './JobPlace';
-import { ScheduleField } from './ScheduleField';
 import { TicketField } from './TicketField';
+import { useBooking } from './useBooking';
 import { useJobForm } from './useJobForm';
+import { WhenFields } from './WhenFields';
 
 interface Props extends JobFormStart {
   title: string;
@@ -24,11 +25,17 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
   const { t } = useTranslation('jobs');
   const form = useJobForm(start, onSaved);
   const findDoubts = useDoubts(form, !job);
+  const booking = useBooking(form, start);
+  const [isChecking, setIsChecking] = useState(false);
   const question = useOverlayAbout('');
 
-  function submit(): void {
-    const text = findDoubts().join('\n\n');
-    if (text && form.stage() === 'editing') question.open(text);
+  async function submit(): Promise<void> {
+    if (isChecking || form.stage() !== 'editing') return;
+    setIsChecking(true);
+    const clashes = await booking.findClashes();
+    setIsChecking(false);
+    const text = [...findDoubts(), ...clashes].join('\n\n');
+    if (text) question.open(text);
     else form.submit();
   }
 
@@ -39,7 +46,7 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
 
   return (
     <Form
-      form={{ ...form, submit }}
+      form={{ ...form, busy: form.busy || isChecking, submit: () => void submit() }}
       frame={{ kind: 'screen', title }}
       button={{ label: t('form.save') }}
     >
@@ -56,8 +63,8 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
         <JobPlace form={form} job={job} />
       </Panel>
       <Panel>
-        <AssigneeField job={job} />
-        <ScheduleField />
+        <AssigneeField job={job} candidates={booking.candidates} />
+        <WhenFields {...booking} />
         <TicketField {...start} />
         <FormField
           multiline

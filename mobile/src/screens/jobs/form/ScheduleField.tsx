@@ -2,18 +2,21 @@ import { mdiCalendarClockOutline } from '@mdi/js';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { getCalendars } from 'expo-localization';
 import type { ReactElement } from 'react';
-import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { Choice, ChoiceField } from '../../../components/form/ChoiceField';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useDateAndTime } from '../useDateAndTime';
 
+export interface ScheduleProps {
+  value: string;
+  error: string | undefined;
+  onChange: (time: string) => void;
+}
+
 /** The system's own pickers, set to the shop's zone. */
-export function ScheduleField(): ReactElement {
+export function ScheduleField({ value, error, onChange }: ScheduleProps): ReactElement {
   const { t } = useTranslation('jobs');
-  const { field, fieldState } = useController<Record<string, string>>({ name: 'scheduledAt' });
-  const { value, onChange } = field;
   const { timeZone } = useIdentity().shop;
   const when = useDateAndTime();
   const label = t('form.scheduled');
@@ -37,7 +40,7 @@ export function ScheduleField(): ReactElement {
       label={label}
       icon={mdiCalendarClockOutline}
       hint={t('form.zone', { timeZone })}
-      error={fieldState.error?.message}
+      error={error}
     >
       {Platform.OS === 'android' ? (
         <Choice label={label} value={when(value)} onPress={() => ask('date', new Date(value))} />

@@ -1,12 +1,12 @@
 import { mdiCalendarClockOutline } from '@mdi/js';
 import { toIso } from '@service-tracking/domain/common/time';
 import { fromWallClock, toWallClock } from '@service-tracking/domain/common/wallClock';
-import { useState, type CSSProperties, type ReactElement } from 'react';
-import { useController } from 'react-hook-form';
+import { useEffect, useRef, useState, type CSSProperties, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChoiceField } from '../../../components/form/ChoiceField';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useTheme } from '../../../theme';
+import type { ScheduleProps } from './ScheduleField';
 
 const INPUT: CSSProperties = {
   flex: 1,
@@ -20,15 +20,20 @@ const INPUT: CSSProperties = {
 };
 
 /** The browser's own input, which knows no zones: its clock time is read in the shop's. */
-export function ScheduleField(): ReactElement {
+export function ScheduleField({ value, error, onChange }: ScheduleProps): ReactElement {
   const { t } = useTranslation('jobs');
-  const { field, fieldState } = useController<Record<string, string>>({ name: 'scheduledAt' });
-  const { value, onChange } = field;
   const { timeZone } = useIdentity().shop;
   const { colors, dark } = useTheme();
-  const [typed, setTyped] = useState(() => value && toWallClock(Date.parse(value), timeZone));
-  const error = fieldState.error?.message;
+  const [typed, setTyped] = useState('');
   const label = t('form.scheduled');
+  const input = useRef<HTMLInputElement>(null);
+
+  // Only a time that the form has set is written, or a half-typed one would be lost.
+  useEffect(() => {
+    const shown = input.current;
+    if (shown && value && fromWallClock(shown.value, timeZone) !== Date.parse(value))
+      shown.value = toWallClock(Date.parse(value), timeZone);
+  }, [value, timeZone]);
 
   function change(wallClock: string): void {
     const time = fromWallClock(wallClock, timeZone);
@@ -48,7 +53,7 @@ export function ScheduleField(): ReactElement {
         max="9998-12-31T23:59"
         aria-label={label}
         aria-invalid={!!error}
-        defaultValue={typed}
+        ref={input}
         onChange={(event) => change(event.currentTarget.value)}
         style={{ ...INPUT, color: colors.text, colorScheme: dark ? 'dark' : 'light' }}
       />

@@ -1,15 +1,16 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { latitude, longitude } from '@service-tracking/domain/common/fields';
 import { HOUR, toIso } from '@service-tracking/domain/common/time';
-import { fromWallClock } from '@service-tracking/domain/common/wallClock';
 import { formatPhone } from '@service-tracking/domain/customers/phone';
 import { NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import type { JobFormValues } from '@service-tracking/domain/jobs/form';
-import type { Job } from '@service-tracking/domain/jobs/schemas';
+import { DEFAULT_DURATION_MIN, type Job } from '@service-tracking/domain/jobs/schemas';
+import { roundedUp } from '@service-tracking/domain/plan/candidates';
 import type { Shop } from '@service-tracking/domain/shops/schemas';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import type { TicketSummary } from '@service-tracking/domain/tickets/schemas';
 import { NO_CUSTOMER } from '../../../components/customers/customerInputs';
+import { earliestOn } from '../../../hooks/useCandidates';
 import { serverNow } from '../../../store/clock';
 import type { StackRoutes } from '../../routes';
 
@@ -24,9 +25,6 @@ export interface JobFormStart {
   given: Given;
 }
 
-const HALF_HOUR = HOUR / 2;
-const START_OF_WORK = '09:00';
-
 function givenPlace({ address = '', approximate, ...given }: Given): Place {
   const lat = latitude.safeParse(parseFloat(`${given.lat}`)).data;
   const lng = longitude.safeParse(parseFloat(`${given.lng}`)).data;
@@ -34,11 +32,10 @@ function givenPlace({ address = '', approximate, ...given }: Given): Place {
   return placeAt({ lat, lng }, address, `${approximate}` === 'true');
 }
 
-function firstTime(day: string | undefined, timeZone: string): number {
+/** Stands until a technician is chosen, whose first free time then takes its place. */
+function firstTime(day: string | undefined, timeZone: string): string {
   const now = serverNow();
-  const soon = (Math.ceil(now / HALF_HOUR) + 1) * HALF_HOUR;
-  if (!day || day === calendarDay(now, timeZone)) return soon;
-  return fromWallClock(`${day}T${START_OF_WORK}`, timeZone) ?? soon;
+  return earliestOn(day, calendarDay(now, timeZone), timeZone) ?? toIso(roundedUp(now + HOUR / 2));
 }
 
 export function firstValues(
@@ -51,7 +48,8 @@ export function firstValues(
     customer: { ...NO_CUSTOMER, phone: phone ? formatPhone(phone, country) : '' },
     place: job ? placeAt(job, job.address) : givenPlace(given),
     assigneeId: (job?.needsReassigning ? '' : job?.assigneeId) ?? given.assigneeId ?? '',
-    scheduledAt: job?.scheduledAt ?? toIso(firstTime(given.day, timeZone)),
+    scheduledAt: job?.scheduledAt ?? firstTime(given.day, timeZone),
+    durationMin: job?.durationMin ?? DEFAULT_DURATION_MIN,
     ticketId: job?.ticketId ?? ticket?.id ?? null,
     notes: job?.notes ?? '',
   };

@@ -19,6 +19,7 @@ import { firstValues, type JobFormStart } from './firstValues';
 export type JobFormState = SchemaForm<JobFormValues, JobFormResult> & {
   /** The names of the fields that differ from how the form opened. */
   edited: () => string[];
+  jobId: string;
 };
 
 /** Leaves out what the form fills in by itself, such as a known customer's name. */
@@ -67,6 +68,7 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
   const form = useSchemaForm(jobFormSchema, first, save, onSaved);
   return {
     ...form,
+    jobId: start.job?.id ?? id,
     edited: () => editedIn(form.getValues()),
     submit() {
       submitted.current = form.getValues();

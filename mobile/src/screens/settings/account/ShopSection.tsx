@@ -14,6 +14,7 @@ import { ListRow, Section } from '../../../components/common';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useShop } from '../../../hooks/useShop';
 import { PLAN_LOOKS } from '../billing/planLooks';
+import { AlertsRow } from './AlertsRow';
 
 function deliveryOf({ sms, email }: Shop['delivers']): 'both' | 'sms' | 'email' | 'none' {
   if (sms) return email ? 'both' : 'sms';
@@ -55,6 +56,7 @@ export function ShopSection(): ReactElement {
         subtitle={t('timesheet:summary')}
         onPress={() => navigate('Timesheet')}
       />
+      <AlertsRow />
       <ListRow
         icon={mdiMessageTextOutline}
         accent="indigo"

@@ -9,6 +9,7 @@ import { AppState } from 'react-native';
 import MapView, { Circle, Marker } from 'react-native-maps';
 import { acceptStreams, connections } from '../../../api/__tests__/fakeStream';
 import { getJobs, updateJob } from '../../../api/jobs.api';
+import { getCandidates, getPlan } from '../../../api/plan.api';
 import { getPositions } from '../../../api/positions.api';
 import { createQueryClient } from '../../../api/queryClient';
 import {
@@ -16,7 +17,10 @@ import {
   googleMap,
   startGoogleMap,
 } from '../../../components/map/__tests__/googleMap';
+import { LiveContext } from '../../../hooks/live/liveStore';
+import { useLiveConnection } from '../../../hooks/live/useLiveConnection';
 import { IdentityContext } from '../../../hooks/useIdentity';
+import { WatchJobs } from '../attention/useAttention';
 import * as summary from '../panel/TechnicianSummary';
 import { StaffMapScreen } from '../StaffMapScreen';
 
@@ -26,6 +30,7 @@ jest.mock('../../../api/geo.api', () => ({
   getAddressAt: async () => ({ address: '2 Mill Lane', credit: 'Town survey' }),
 }));
 jest.mock('../../../api/jobs.api');
+jest.mock('../../../api/plan.api');
 jest.mock('../../../hooks/usePlanGuard', () => ({ usePlanGuard: () => (action) => action() }));
 jest.mock('../../../hooks/useStaff', () => ({
   ...jest.requireActual('../../../hooks/useStaff'),
@@ -33,6 +38,7 @@ jest.mock('../../../hooks/useStaff', () => ({
 }));
 jest.mock('../../../api/positions.api');
 
+const NOT_UPDATING = /^This map is not updating/;
 const pass = (ms = 0) => act(() => jest.advanceTimersByTimeAsync(ms));
 const marker = (id) => screen.getByTestId(`marker-${id}`);
 const rowOf = (id) => within(screen.getByTestId(`row-${id}`));
@@ -44,6 +50,15 @@ async function send(event, data) {
   await pass(10);
 }
 
+function App() {
+  return (
+    <LiveContext value={useLiveConnection()}>
+      <WatchJobs />
+      <StaffMapScreen />
+    </LiveContext>
+  );
+}
+
 async function mount(queryClient = createQueryClient()) {
   render(
     <QueryClientProvider client={queryClient}>
@@ -51,7 +66,7 @@ async function mount(queryClient = createQueryClient()) {
         <IdentityContext
           value={{ staff: { id: 'owner', role: 'admin' }, shop: { lat: null, lng: null } }}
         >
-          <StaffMapScreen />
+          <App />
         </IdentityContext>
       </NavigationContainer>
     </QueryClientProvider>,
@@ -78,6 +93,7 @@ beforeEach(() => {
   // The admin's own clock is three hours fast throughout.
   jest.useFakeTimers({ now: NOW + 3 * 3_600_000 });
   acceptStreams();
+  getPlan.mockResolvedValue({ items: [] });
   getPositions.mockReset().mockRejectedValue(new Error('No network'));
 });
 afterEach(() => jest.useRealTimers());
@@ -91,9 +107,9 @@ it("A wrong clock on the admin's device changes no age", async () => {
 it('The stream dies without an error', async () => {
   await openMap([row('Ana', { age: 9 })]);
   await pass(24_000);
-  expect(screen.queryByText('This map is not updating')).toBeNull();
+  expect(screen.queryByText(NOT_UPDATING)).toBeNull();
   await pass(2000);
-  screen.getByText('This map is not updating');
+  screen.getByText(NOT_UPDATING);
   expect(connections.map(({ signal }) => signal.aborted)).toEqual([true, false]);
 
   await pass(40_000);
@@ -102,7 +118,7 @@ it('The stream dies without an error', async () => {
   expect(screen.queryByText(/No signal/)).toBeNull();
 
   await send('snapshot', snapshot([row('Ana', { age: -1, revision: 2 })], NOW + 66_000));
-  expect(screen.queryByText('This map is not updating')).toBeNull();
+  expect(screen.queryByText(NOT_UPDATING)).toBeNull();
   rowOf('Ana').getByText('Moving');
 });
 
@@ -113,7 +129,7 @@ it('polls only while the stream is down, and an old reply never replaces a newer
 
   getPositions.mockResolvedValue(snapshot([row('Ana', { age: 4, revision: 2 })], NOW + 25_000));
   await pass(26_000);
-  screen.getByText(/Live updates are interrupted/);
+  screen.getByText('Delayed');
   rowOf('Ana').getByText('2 min ago');
 
   await send('heartbeat', { serverTime: toIso(NOW + 26_000) });
@@ -174,7 +190,11 @@ it('blames nobody for an outage, until their phones have had time to catch up', 
   await pass(11 * 60_000);
   screen.getByRole('button', { name: 'Needs attention 1' });
 
-  getPositions.mockImplementation(async () => snapshot(team, Date.now() - 3 * 3_600_000));
+  const outage = { from: toIso(NOW), to: minutesAgo(-11) };
+  getPositions.mockImplementation(async () => ({
+    ...snapshot(team, Date.now() - 3 * 3_600_000),
+    outage,
+  }));
   await pass(40_000);
   rowOf('Ana').getByText('Unknown · Not heard since the outage');
   await pass(5 * 60_000);
@@ -187,7 +207,7 @@ it('draws the circle of a coarse position only', async () => {
   expect(screen.UNSAFE_getAllByType(Circle).map(({ props }) => props.radius)).toEqual([1500]);
 });
 
-it('sends someone from the lists alone, in a build with no map', async () => {
+it('settles a late job from the lists alone, in a build with no map', async () => {
   Constants.expoConfig.extra = {};
   getJobs.mockResolvedValue([job('Boiler', 'Ana')]);
   updateJob.mockImplementation(async (id, { assigneeId }) => {
@@ -197,8 +217,15 @@ it('sends someone from the lists alone, in a build with no map', async () => {
   await mount();
   await send('snapshot', snapshot([row('Ana'), row('Ben', { lat: 41.02 })]));
   await pass(1);
-  fireEvent.press(screen.getByRole('tab', { name: /Jobs/ }));
-  fireEvent.press(screen.getByTestId('job-Boiler'));
+  const late = { jobId: 'Boiler', staffId: 'Ana', expectedAt: minutesAgo(-20), lateS: 1200 };
+  await send('plan', { items: [late] });
+  getCandidates.mockResolvedValue([
+    { staffId: 'Ben', displayName: 'Ben', clashesWith: [], unknown: null },
+  ]);
+  press('Needs attention 1');
+  screen.getByText(/20 min late/);
+  press('Reassign Boiler');
+  await pass(1000);
   press('Send Ben');
   await pass(1);
   within(screen.getByTestId('candidate-Ben')).getByText('Has this job');
@@ -211,7 +238,47 @@ it('shows the last snapshot offline, with ages that went on rising', async () =>
   fetch.mockRejectedValue(new Error('No network'));
   await mount(queryClient);
   rowOf('Ana').getByText('7 min ago');
-  screen.getByText('This map is not updating');
+  screen.getByText(NOT_UPDATING);
+});
+
+it('frames today’s positions when it is opened with yesterday’s', async () => {
+  const queryClient = await openMap([row('Ana')]);
+  screen.unmount();
+  jest.setSystemTime(Date.now() + 86_400_000);
+  await mount(queryClient);
+  await startGoogleMap();
+  const framed = () => googleMap.setCamera.mock.lastCall[0].center.latitude;
+  expect(framed()).toBeCloseTo(41.01, 1);
+  await send('snapshot', snapshot([row('Ana', { lat: 42, age: -1440 })], NOW + 86_400_000));
+  await pass(1000);
+  expect(framed()).toBeCloseTo(42, 1);
+
+  // And once more, when it has only slept.
+  jest.setSystemTime(Date.now() + 86_400_000);
+  await pass(27_000);
+  await send('snapshot', snapshot([row('Ana', { lat: 43, age: -2880 })], NOW + 2 * 86_400_000));
+  await pass(1000);
+  expect(framed()).toBeCloseTo(43, 1);
+});
+
+it('says nothing of a restart of a few seconds, and blames the server for a longer one', async () => {
+  await openMap([row('Ana')]);
+  async function stopServerFor(ms) {
+    await pass(2000);
+    fetch.mockRejectedValue(new Error('Refused'));
+    connections.at(-1).end();
+    await pass(ms);
+  }
+  await stopServerFor(6000);
+  expect(screen.queryByText(NOT_UPDATING)).toBeNull();
+  acceptStreams();
+  getPositions.mockResolvedValueOnce(snapshot([row('Ana')], NOW + 12_000));
+  await pass(9500);
+  expect(screen.queryByText(NOT_UPDATING)).toBeNull();
+
+  await send('snapshot', snapshot([row('Ana')], NOW + 18_000));
+  await stopServerFor(13_000);
+  screen.getByText(/The server is not answering/);
 });
 
 it('closes the stream while the app is in the background', async () => {

@@ -9,7 +9,7 @@ import { Icon } from '../../../components/common';
 import { JobGlyph, jobColors } from '../../../components/jobs/JobGlyph';
 import { MapLine, MapMarker } from '../../../components/map';
 import { useTheme } from '../../../theme';
-import { useTechnician } from '../live/usePositions';
+import { useTechnician } from '../usePositions';
 import { PIN_SIZE } from '../markerGroups';
 import { MarkerFrame, TAIL_TIP, useGroupPress, type GroupProps } from './MarkerFrame';
 
@@ -34,7 +34,7 @@ export const JobMarker = memo(function JobMarker({ job, number, faded, ...props 
       {...press}
       point={job}
       anchor={ON_POINT}
-      zIndex={selected || number ? 2 : 1}
+      zIndex={selected ? 6 : number ? 2 : 1}
       testID={`marker-${job.id}`}
     >
       <MarkerFrame

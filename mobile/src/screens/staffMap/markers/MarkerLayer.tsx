@@ -1,7 +1,8 @@
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { useCallback, useMemo, type ReactNode } from 'react';
-import { rowsOf, useFromPositions, usePositionsStore, type Rows } from '../live/usePositions';
-import { jobGroups, peopleGroups } from '../markerGroups';
+import { useCallback, useMemo, useState, type ReactNode } from 'react';
+import { useLiveStore } from '../../../hooks/live/liveStore';
+import { rowsOf, useFromPositions, type Rows } from '../usePositions';
+import { jobGroups, peopleGroups, type Groups, type People } from '../markerGroups';
 import { useStaffMap } from '../staffMapContext';
 import type { Member, Selection } from '../useSelection';
 import { JobMarker, WayLeft } from './JobMarker';
@@ -11,14 +12,26 @@ function selectionOf(members: Member[]): Selection {
   return members[0] && members.length === 1 ? members[0] : { kind: 'spot', members };
 }
 
+/** Remembers where the tags stand, until the zoom or the room changes. */
+function tagPlacer(): (people: People) => Groups {
+  let last: (People & { groups: Groups }) | undefined;
+  return (people) => {
+    const before = last?.zoom === people.zoom && last.view === people.view ? last.groups : {};
+    last = { ...people, groups: peopleGroups(people, before) };
+    return last.groups;
+  };
+}
+
 /** Decides which tags are drawn. Each follows its own technician, so a move seldom comes here. */
 export function PeopleLayer(): ReactNode {
   const { roster, selected, camera, layout } = useStaffMap();
-  const store = usePositionsStore();
+  const store = useLiveStore();
   const { staffIds, names } = roster;
   const { centre, zoom } = camera;
   const { view } = layout;
-  const { followedId, pick } = selected;
+  const { followedId, selection, pick } = selected;
+  const pin = selection?.kind === 'place' ? selection : selected.job;
+  const [placeTags] = useState(tagPlacer);
   const watchedId = selected.job?.assigneeId ?? selected.id;
 
   const derive = useCallback(
@@ -28,9 +41,9 @@ export function PeopleLayer(): ReactNode {
       const technicians = [...new Set([...staffIds, ...watchedIds])].flatMap(
         (id) => rows[id] ?? [],
       );
-      return peopleGroups({ technicians, names, centre, zoom, watchedIds, now, view });
+      return placeTags({ technicians, names, centre, zoom, watchedIds, now, view, pin });
     },
-    [staffIds, names, centre, zoom, view, watchedId, followedId],
+    [staffIds, names, centre, zoom, view, watchedId, followedId, pin, placeTags],
   );
   const onPress = useCallback(
     (ids: string[]) => {

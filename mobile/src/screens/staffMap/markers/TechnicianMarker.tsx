@@ -10,7 +10,7 @@ import { Icon, Text } from '../../../components/common';
 import { MapCircle, MapLine, MapMarker } from '../../../components/map';
 import { useClock } from '../../../hooks/useClock';
 import { radius, useTheme } from '../../../theme';
-import { useTechnician } from '../live/usePositions';
+import { useTechnician } from '../usePositions';
 import { tagSize } from '../markerGroups';
 import { PRESENCE_LOOKS } from '../presenceLook';
 import { usePresenceTexts } from '../usePresenceTexts';

@@ -2,12 +2,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row, Text, Touchable } from '../../../components/common';
 import { layout, radius, themedStyles } from '../../../theme';
+import { useAttentionCount } from '../attention/useAttention';
 import { useStaffMap, type OverviewList } from '../staffMapContext';
 
 export function ListTabs(): ReactElement {
   const { t } = useTranslation('map');
   const styles = useStyles();
   const { roster, jobs, list, setList } = useStaffMap();
+  const needAttention = useAttentionCount();
 
   function tab(name: OverviewList, count: number | undefined): ReactElement {
     const isOn = name === list;
@@ -18,7 +20,7 @@ export function ListTabs(): ReactElement {
             {t(`roster.${name}`)}
           </Text>
           {count !== undefined && (
-            <Text variant="label" tone="muted">
+            <Text variant="label" tone={name === 'attention' ? 'red' : 'muted'}>
               {count}
             </Text>
           )}
@@ -29,6 +31,7 @@ export function ListTabs(): ReactElement {
 
   return (
     <Row role="tablist" fill align="stretch" style={styles.track}>
+      {tab('attention', needAttention || undefined)}
       {tab('technicians', roster.counts.all)}
       {tab('jobs', jobs.query.data?.length)}
     </Row>

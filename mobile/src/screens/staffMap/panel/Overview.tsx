@@ -1,22 +1,23 @@
-import { mdiCalendarBlankOutline, mdiPlus, mdiTableClock } from '@mdi/js';
+import { mdiCalendarBlankOutline, mdiTableClock } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { Button, Chip, EmptyState, IconButton, QueryView, Row } from '../../../components/common';
+import { Chip, EmptyState, IconButton, QueryView, Row } from '../../../components/common';
 import { DateNavigator } from '../../../components/common/DateNavigator';
 import { JobRow } from '../../../components/jobs/JobRow';
 import { spacing } from '../../../theme';
+import { AttentionList } from '../attention/AttentionList';
 import { useStaffMap } from '../staffMapContext';
 import { KeptList } from './KeptList';
 import { ListTabs } from './ListTabs';
 import { PanelHeader } from './PanelHeader';
 import { RosterList } from './RosterList';
 
-/** Everything on the map as two lists, which serve without a map and with a screen reader. */
+/** Everything on the map as lists, which serve without a map and with a screen reader. */
 export function Overview(): ReactElement {
-  const { t } = useTranslation(['map', 'timesheet', 'jobs']);
-  const { roster, list, newJob } = useStaffMap();
+  const { t } = useTranslation(['map', 'timesheet']);
+  const { roster, list } = useStaffMap();
   const { navigate } = useNavigation();
   const { all, onShift } = roster.counts;
   const toHours = (): void => navigate('Timesheet');
@@ -29,9 +30,10 @@ export function Overview(): ReactElement {
       />
       <Row gap="sm" align="stretch" style={styles.bar}>
         <ListTabs />
-        <Button compact icon={mdiPlus} label={t('jobs:new')} onPress={() => newJob()} />
       </Row>
-      {list === 'technicians' ? <RosterList /> : <JobList />}
+      {list === 'attention' && <AttentionList />}
+      {list === 'technicians' && <RosterList />}
+      {list === 'jobs' && <JobList />}
     </>
   );
 }

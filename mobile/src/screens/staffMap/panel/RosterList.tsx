@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState, SearchField, Spinner } from '../../../components/common';
-import { usePositions } from '../live/usePositions';
+import { useLive } from '../../../hooks/live/liveStore';
 import { SMALL_TEAM } from '../markerGroups';
 import { useStaffMap } from '../staffMapContext';
 import { KeptList } from './KeptList';
@@ -13,8 +13,8 @@ export function RosterList(): ReactElement {
   const { t } = useTranslation('map');
   const { roster, jobs, selected, layout } = useStaffMap();
   const { navigate } = useNavigation();
-  const loaded = usePositions(({ known }) => known !== null);
-  const lost = usePositions(({ link }) => link === 'lost');
+  const loaded = useLive(({ known }) => known !== null);
+  const lost = useLive(({ link }) => link === 'lost');
 
   if (!loaded && !lost) return <Spinner />;
   if (!loaded) {

@@ -1,13 +1,13 @@
 import { mdiMapMarkerPlusOutline } from '@mdi/js';
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import { DRIFT_M } from '@service-tracking/domain/pings/grading';
-import { useCallback, useMemo, type ReactElement } from 'react';
+import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList } from 'react-native';
 import { Button, ListRow } from '../../../components/common';
 import { JobRow } from '../../../components/jobs/JobRow';
 import { useAddressAt } from '../../../hooks/useAddress';
-import { useFromPositions, type Rows } from '../live/usePositions';
+import { useFromPositions, type Rows } from '../usePositions';
 import { useStaffMap } from '../staffMapContext';
 import type { Member, NewPlace, Selection } from '../useSelection';
 import { JobDetail } from './JobDetail';
@@ -59,14 +59,13 @@ function SpotList({ members }: { members: Member[] }): ReactElement {
 /** A place from the search or a long press, and who could go there. */
 function NewJobHere({ place }: { place: NewPlace }): ReactElement {
   const { t } = useTranslation(['map', 'address']);
-  const { jobs, newJob } = useStaffMap();
+  const { newJob } = useStaffMap();
   const found = useAddressAt(place.address ? null : place).data;
-  const errand = useMemo(() => ({ point: place, day: jobs.otherDay }), [place, jobs.otherDay]);
-  const book = (): void => newJob(place);
+  const book = (): void => newJob();
   return (
     <>
       <PanelHeader title={t('place.title')} />
-      <WhoToSend errand={errand} onSend={({ staffId }) => newJob(place, staffId)}>
+      <WhoToSend onSend={({ staffId }) => newJob(staffId)}>
         <ListRow
           icon={mdiMapMarkerPlusOutline}
           title={place.address || found?.address || t('place.unnamed')}

@@ -7,15 +7,15 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 import { Banner, Button, Caption, Row, Text } from '../../../components/common';
+import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobRow } from '../../../components/jobs/JobRow';
 import { useAddressNear } from '../../../hooks/useAddress';
 import { useFormat, useToday } from '../../../hooks/useFormat';
 import { spacing, themedStyles } from '../../../theme';
-import { useTechnician } from '../live/usePositions';
+import { useTechnician } from '../usePositions';
 import { useStaffMap } from '../staffMapContext';
 import { PanelHeader } from './PanelHeader';
 import { Heading, TickingText, usePanelStyles } from './panelParts';
-import { CallTechnician } from './TechnicianRow';
 import { TechnicianSummary } from './TechnicianSummary';
 
 export function TechnicianDetail({ staffId }: { staffId: string }): ReactElement | null {
@@ -33,10 +33,7 @@ export function TechnicianDetail({ staffId }: { staffId: string }): ReactElement
 
   return (
     <>
-      <PanelHeader
-        title={t('technician.title')}
-        actions={<CallTechnician technician={technician} />}
-      />
+      <PanelHeader title={t('technician.title')} actions={<CallTechnician staffId={staffId} />} />
       <ScrollView contentContainerStyle={[panel.list, { gap: spacing.sm }]}>
         <View style={panel.card}>
           <TechnicianSummary technician={technician}>

@@ -2,18 +2,16 @@ import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isUnderWay, nextJob } from '@service-tracking/domain/jobs/status';
 import { shiftPosition, silenceOf } from '@service-tracking/domain/positions/presence';
-import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Caption, Row, Text, Touchable } from '../../../components/common';
-import { CallButton } from '../../../components/common/CallButton';
+import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobGlyph } from '../../../components/jobs/JobGlyph';
 import { useScheduledText } from '../../../components/jobs/useScheduledText';
 import { useClock } from '../../../hooks/useClock';
 import { useFormat } from '../../../hooks/useFormat';
-import { useStaff } from '../../../hooks/useStaff';
-import { useOutage, useTechnician } from '../live/usePositions';
+import { useOutage, useTechnician } from '../usePositions';
 import type { Selected } from '../useSelection';
 import { usePanelStyles } from './panelParts';
 import { TechnicianSummary } from './TechnicianSummary';
@@ -45,16 +43,10 @@ export const TechnicianRow = memo(function TechnicianRow({ staffId, jobs, onOpen
           {job && <JobLine job={job} metresLeft={metresLeft} />}
         </TechnicianSummary>
       </Touchable>
-      {isSilent && <CallTechnician technician={technician} />}
+      {isSilent && <CallTechnician staffId={staffId} />}
     </Row>
   );
 });
-
-/** Shows only for someone who has given a number. */
-export function CallTechnician({ technician }: { technician: Technician }): ReactElement | null {
-  const phone = useStaff().data?.find(({ id }) => id === technician.staffId)?.phone;
-  return phone ? <CallButton name={technician.displayName} phone={phone} /> : null;
-}
 
 const JobLine = memo(function JobLine(props: { job: Job; metresLeft: number | null }) {
   const { job, metresLeft } = props;

@@ -1,20 +1,18 @@
 import { mdiCheckBold } from '@mdi/js';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { isUnderWay } from '@service-tracking/domain/jobs/status';
-import type { Candidate, Errand } from '@service-tracking/domain/positions/dispatch';
-import { useCallback, type ReactElement, type ReactNode } from 'react';
+import { isJobOpen } from '@service-tracking/domain/jobs/status';
+import type { Candidate } from '@service-tracking/domain/plan/schemas';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
 import { Avatar, Button, Column, Pill, Row, Text, Touchable } from '../../../components/common';
 import { CandidateFacts } from '../../../components/jobs/CandidateFacts';
+import { JobOutlook } from '../../../components/jobs/JobOutlook';
 import { spacing } from '../../../theme';
-import { useFromPositions, usePositions, type Rows } from '../live/usePositions';
 import { useStaffMap } from '../staffMapContext';
 import { Heading, usePanelStyles } from './panelParts';
 
 interface Props {
-  /** Keep it the same between renders. Null lists nobody. */
-  errand: Errand | null;
   job?: Job;
   busyId?: string;
   onSend: (candidate: Candidate) => void;
@@ -22,27 +20,21 @@ interface Props {
   children: ReactNode;
 }
 
-/** Who could take a job, best first. Whoever is already under way with it stands above the list. */
-export function WhoToSend({ errand, job, busyId, onSend, children }: Props): ReactElement {
-  const { jobs, selected } = useStaffMap();
-  const { rank } = jobs;
+/** Who could take the selection, best first. Whoever has it now stands above the list. */
+export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElement {
+  const { candidates, selected } = useStaffMap();
   const { t } = useTranslation('map');
   const panel = usePanelStyles();
-  const derive = useCallback(
-    (rows: Rows, now: number) => (errand && rank ? rank(errand, rows, now) : []),
-    [errand, rank],
-  );
-  const candidates = useFromPositions('tick', derive);
-  const atIt = candidates.find((c) => c.staffId === job?.assigneeId && isUnderWay(job.status));
-  const others = candidates.filter((candidate) => candidate !== atIt);
-  const isLoaded = usePositions(({ known }) => known !== null) && !!rank;
-  const hint = others[0]?.availability.state === 'that_day' ? 'laterHint' : 'hint';
-  const absence = isLoaded ? 'nobody' : 'unloaded';
-  const note = t(`dispatch.${others.length > 0 ? hint : absence}`);
+  // An answer that cannot be renewed would go on calling people free.
+  const all = candidates.isError || candidates.isPaused ? undefined : candidates.data;
+  const holder = all?.find(({ staffId }) => staffId === job?.assigneeId);
+  const others = all?.filter((candidate) => candidate !== holder) ?? [];
+  const absence = all ? 'nobody' : 'unloaded';
+  const note = t(`dispatch.${others.length > 0 ? 'hint' : absence}`);
 
   function row(candidate: Candidate): ReactElement {
-    const { staffId: id, displayName: name, availability, doubt } = candidate;
-    const isFree = availability.state.startsWith('free') && !doubt;
+    const { staffId: id, displayName: name, clashesWith, unknown } = candidate;
+    const isFree = clashesWith.length === 0 && (!unknown || unknown === 'not_today');
     return (
       <Row testID={`candidate-${id}`} gap="md" style={panel.row}>
         <Touchable onPress={() => selected.open({ kind: 'technician', id })} style={styles.who}>
@@ -51,7 +43,11 @@ export function WhoToSend({ errand, job, busyId, onSend, children }: Props): Rea
             <Text variant="strong" numberOfLines={1}>
               {name}
             </Text>
-            <CandidateFacts candidate={candidate} />
+            {job && candidate === holder && unknown !== 'not_today' ? (
+              <JobOutlook job={job} />
+            ) : (
+              <CandidateFacts candidate={candidate} />
+            )}
           </Column>
         </Touchable>
         {job?.assigneeId === id ? (
@@ -77,9 +73,9 @@ export function WhoToSend({ errand, job, busyId, onSend, children }: Props): Rea
       renderItem={({ item }) => row(item)}
       ListHeaderComponent={
         <Column gap="sm" style={styles.header}>
-          {atIt && row(atIt)}
           {children}
-          {errand && <Heading title={t('dispatch.title')} hint={note} />}
+          {holder && row(holder)}
+          {(!job || isJobOpen(job.status)) && <Heading title={t('dispatch.title')} hint={note} />}
         </Column>
       }
       windowSize={3}

@@ -1,7 +1,7 @@
 import { withRow } from '@service-tracking/domain/positions/merge';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
-import { serverNow } from '../../../store/clock';
-import type { PositionsStore } from './usePositions';
+import { serverNow } from '../../store/clock';
+import type { LiveStore } from './liveStore';
 
 /** Any change makes a browser sort all markers into layers again, so the pause grows with them. */
 const PAUSE_PER_TECHNICIAN_MS = 1.5;
@@ -15,7 +15,7 @@ interface RowBatcher {
 }
 
 /** A row is stored at once. Those close behind it wait for a moment, and are drawn together. */
-export function createRowBatcher(store: PositionsStore): RowBatcher {
+export function createRowBatcher(store: LiveStore): RowBatcher {
   const waiting: Technician[] = [];
   let pause: ReturnType<typeof setTimeout> | undefined;
 

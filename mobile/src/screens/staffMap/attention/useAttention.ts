@@ -1,0 +1,38 @@
+import { jobConcerns } from '@service-tracking/domain/plan/attention';
+import type { Outage } from '@service-tracking/domain/positions/presence';
+import { inRosterOrder, standingOf } from '@service-tracking/domain/positions/roster';
+import { replaceEqualDeep } from '@tanstack/react-query';
+import { useEffect } from 'react';
+import { useLive, useLiveStore } from '../../../hooks/live/liveStore';
+import { useJobs } from '../../../hooks/useJobs';
+import { onTick, serverNow } from '../../../store/clock';
+import { useFromPositions, type Rows } from '../usePositions';
+
+/** Keeps the list of jobs that need attention. There is one, since what it lists depends on what it listed. */
+export function WatchJobs(): null {
+  const store = useLiveStore();
+  const plan = useLive((state) => state.plan);
+  const open = useJobs('open').data;
+
+  useEffect(() => {
+    function look(): void {
+      if (!plan || !open) return;
+      const listed = store.getState().concerns;
+      const concerns = replaceEqualDeep(listed, jobConcerns(open, plan, listed, serverNow()));
+      if (concerns !== listed) store.setState({ concerns });
+    }
+    look();
+    return onTick(look);
+  }, [store, plan, open]);
+  return null;
+}
+
+function silentIds(rows: Rows, now: number, outage: Outage): string[] {
+  const silent = Object.values(rows).filter((row) => standingOf(row, now, outage) === 'silent');
+  return inRosterOrder(silent, now, outage).map(({ staffId }) => staffId);
+}
+
+export const useSilentIds = (): string[] => useFromPositions('tick', silentIds);
+
+export const useAttentionCount = (): number =>
+  useLive(({ concerns }) => concerns.length) + useSilentIds().length;

@@ -35,6 +35,7 @@ const FAMILY = ['Hartley', 'Novak', 'Chen', 'Pryce', 'Rahman', 'Doyle', 'Mensah'
 
 /** Far enough for a drive of a few minutes. */
 const MIN_TRIP_M = 1500;
+const SHORT_JOB_MIN = 10;
 const SLOT_MS = 5 * MINUTE;
 
 /** Books the jobs, as the counter would. */
@@ -51,7 +52,12 @@ export class Office {
     return this.random.pick(this.town.houses.filter((one) => gap(one.centre, spot) > MIN_TRIP_M));
   }
 
-  book(assigneeId: string, at: number, comingFrom: Spot): Promise<Job> {
+  book(
+    assigneeId: string,
+    at: number,
+    comingFrom: Spot,
+    durationMin = SHORT_JOB_MIN,
+  ): Promise<Job> {
     const house = this.houseFarFrom(comingFrom);
     // Ofcom keeps these thousand numbers for fiction.
     const line = this.town.houses.indexOf(house) % 1000;
@@ -64,6 +70,7 @@ export class Office {
       address: `${house.number} ${house.street}, ${TOWN_NAME}`,
       ...toPoint(house.centre),
       assigneeId,
+      durationMin,
       scheduledAt: toIso(Math.ceil(at / SLOT_MS) * SLOT_MS),
     });
   }
@@ -76,7 +83,7 @@ export class Office {
         gap(CENTRE, toSpot(job)) < 2 * TOWN_RADIUS_M && Date.parse(job.scheduledAt) < now + HOUR,
     );
     if (later.length === 0) {
-      const dueAt = now + this.random.between(15, 45) * MINUTE;
+      const dueAt = now + this.random.between(35, 55) * MINUTE;
       await this.book(technician.staffId, dueAt, next ? toSpot(next) : CENTRE);
     }
     return next;

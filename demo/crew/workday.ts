@@ -19,13 +19,20 @@ export class Workday {
     private readonly world: World,
   ) {}
 
-  /** One job, booked for now and worked until `leaveAt`. It is left "on site". */
-  async *call(leaveAt: number, nextJobAt?: number): Script {
+  /** One job, booked for now and worked until `leaveAt`, however long it was booked for. It is left "on site". */
+  async *call(leaveAt: number, nextJobsAt: number[] = [], bookedMin?: number): Script {
     const { office, timeline } = this.world;
     const { staffId } = this.van.phone.api;
     await this.finishJob();
-    const job = await office.book(staffId, timeline.now(), this.van.spot);
-    if (nextJobAt) await office.book(staffId, nextJobAt, toSpot(job));
+    const quarters = Math.max(1, Math.floor((leaveAt - timeline.now()) / (15 * MINUTE)));
+    const job = await office.book(
+      staffId,
+      timeline.now(),
+      this.van.spot,
+      bookedMin ?? quarters * 15,
+    );
+    let last = job;
+    for (const at of nextJobsAt) last = await office.book(staffId, at, toSpot(last));
     yield* this.visit(job, () => leaveAt);
   }
 

@@ -18,7 +18,9 @@ interface Plan {
   /** When the morning's last visit ends, and the battery's charge at that time. */
   leavesIn: number;
   batteryPercent: number;
-  nextJobIn?: number;
+  nextJobsIn?: number[];
+  /** The length that the last visit was booked with, if it overruns. */
+  bookedMin?: number;
   /** With nothing to follow the morning, the phone falls silent. */
   afterwards?: 'rounds' | 'knockOff';
 }
@@ -28,8 +30,21 @@ const DRIVERS: Record<string, Plan> = {
   'Ben Hartley': { visits: 2, leavesIn: -42 * SECOND, batteryPercent: 64, afterwards: 'rounds' },
   'Carla Mendes': { visits: 3, leavesIn: -25 * SECOND, batteryPercent: 81, afterwards: 'rounds' },
   'Dev Patel': { visits: 2, leavesIn: -51 * SECOND, batteryPercent: 47, afterwards: 'rounds' },
-  'Elif Demir': { visits: 3, leavesIn: 2 * MINUTE, batteryPercent: 70, afterwards: 'rounds' },
-  'Frank Doyle': { visits: 2, leavesIn: -42 * MINUTE, batteryPercent: 3, nextJobIn: -15 * MINUTE },
+  // Her job is taking far longer than booked, so the next two will be late.
+  'Elif Demir': {
+    visits: 2,
+    leavesIn: 30 * MINUTE,
+    bookedMin: 45,
+    nextJobsIn: [MINUTE, 11 * MINUTE],
+    batteryPercent: 70,
+    afterwards: 'rounds',
+  },
+  'Frank Doyle': {
+    visits: 2,
+    leavesIn: -42 * MINUTE,
+    batteryPercent: 3,
+    nextJobsIn: [-15 * MINUTE],
+  },
 };
 
 /** The technician whom a visitor signs in as: her day is over, so no driver holds her phone. */
@@ -37,7 +52,7 @@ const VISITOR: Plan = {
   visits: 2,
   leavesIn: -50 * MINUTE,
   batteryPercent: 58,
-  nextJobIn: 90 * MINUTE,
+  nextJobsIn: [90 * MINUTE],
   afterwards: 'knockOff',
 };
 
@@ -76,7 +91,8 @@ export async function seedCrew(shop: Shop, world: World): Promise<void> {
     for (let left = plan.visits - 1; left > 0; left--) {
       yield* day.call(endAt - (left + random.between(-0.1, 0.1)) * visitMs);
     }
-    yield* day.call(endAt, start + (plan.nextJobIn ?? 3 * MINUTE));
+    const nextJobsAt = (plan.nextJobsIn ?? [12 * MINUTE]).map((ms) => start + ms);
+    yield* day.call(endAt, nextJobsAt, plan.bookedMin);
     if (plan.afterwards) yield* day[plan.afterwards]();
   }
 

@@ -68,6 +68,30 @@ test.each([
   },
 );
 
+test('the list is worst first, and a move that came late is settled there', async () => {
+  const { admin, ben } = await morning();
+  const sam = await onShift(admin, 'Sam', { lat: 41.03, minutesAgo: 31 });
+  await admin.createJob(await admin.addStaff('technician', 'Lou'), { title: 'Soon', ...due(30) });
+  await admin.createJob(sam, { title: 'Missed', ...due(-20) });
+  const { id } = await admin.createJob(ben, { title: 'Router' });
+  clock.advance(2 * MINUTE);
+  await admin.ok('PATCH', `/jobs/${id}`, { status: 'cancelled' });
+  await ben.ok('PATCH', `/jobs/${id}`, { status: 'done', waitedMs: MINUTE });
+
+  const page = await openMap(server, admin);
+  await press(page, 'Needs attention 4');
+  await expect
+    .poll(() => page.getByTestId(/^(concern|row)-/).allInnerTexts())
+    .toEqual(
+      [/Missed\s+Overdue 22 min/, /Soon[^]*Off shift/, /Router/, /Sam[^]*No signal/].map((text) =>
+        expect.stringMatching(text),
+      ),
+    );
+  await screenshot(page, 'plan-list');
+  await page.getByTestId('late-move').getByRole('button').last().click();
+  await button(page, 'Needs attention 3').waitFor();
+});
+
 test('the form offers the first free time, and books a clash only once it has been seen', async () => {
   const { admin } = await morning();
   const page = await openApp(server, {

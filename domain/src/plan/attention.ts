@@ -2,7 +2,10 @@ import { HOUR, MINUTE, SECOND } from '../common/time';
 import type { Job } from '../jobs/schemas';
 import type { PlanItem } from './schemas';
 
-/** What can be amiss with a job, worst first. `unsure` is one due soon with no arrival to promise. */
+/**
+ * What can be amiss with a job, worst first. `unsure` is one due soon with no arrival to promise,
+ * and `conflict` one with a move that arrived after the office had changed it.
+ */
 const JOB_CONCERNS = ['overdue', 'late', 'unsure', 'conflict'] as const;
 
 export interface JobConcern {
@@ -10,7 +13,7 @@ export interface JobConcern {
   job: Job;
 }
 
-/** A job is listed from the first lateness on, and until it is under the second, so traffic cannot make it flicker. */
+/** Two thresholds, so that a red light cannot make a row come and go. */
 const LATE_MS = { toEnter: 5 * MINUTE, toStay: MINUTE };
 /** Someone off shift needs longer to get going than someone on a break or out of signal. */
 const SOON_MS = { offShift: HOUR, otherwise: 15 * MINUTE };
@@ -47,7 +50,8 @@ export function jobConcerns(
   return jobs
     .flatMap((job): JobConcern | [] => {
       const item = plan[job.id];
-      const kind = item && timingOf(job, item, listedIds.has(job.id), now);
+      const timing = item && timingOf(job, item, listedIds.has(job.id), now);
+      const kind = timing ?? (job.lateMove && 'conflict');
       return kind ? { kind, job } : [];
     })
     .sort(

@@ -176,6 +176,7 @@ describe('what needs attention', () => {
 
   test('comes worst first', () => {
     const cases = [
+      [open('done meanwhile', -90, { status: 'cancelled', lateMove: {} }), undefined],
       [open('soon', 40), { lateS: 0, unknown: 'off_shift' }],
       [open('afternoon', 200), { lateS: 0, unknown: 'off_shift' }],
       [open('after lunch', 40), { lateS: 0, unknown: 'break' }],
@@ -197,6 +198,7 @@ describe('what needs attention', () => {
       'late: later',
       'late: late',
       'unsure: soon',
+      'conflict: done meanwhile',
     ]);
   });
 

@@ -1,10 +1,9 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { timesOf } from '@service-tracking/domain/common/period';
-import { DAY, HOUR, MINUTE, toIso } from '@service-tracking/domain/common/time';
-import { TIME_STEP_MS, whoCanGo } from '@service-tracking/domain/plan/candidates';
+import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
+import { whoCanGo } from '@service-tracking/domain/plan/candidates';
 import {
   planItems,
-  secondsLate,
   startOf,
   type Conditions,
   type OpenJob,
@@ -23,6 +22,7 @@ import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { readPositions } from '../positions/positions';
 import { perServer, type Services } from '../services';
+import { plannerForCounter, withoutPosition } from './counterView';
 import { withDrives } from './withDrives';
 
 type Viewer = Pick<Caller, 'shopId' | 'role'>;
@@ -81,38 +81,13 @@ async function readDay(services: Services, shopId: string, when?: string | numbe
   return { now, horizon, technicians, rounds, holds };
 }
 
-/** Leaves of a round what counter staff know anyway: its jobs, and who is on shift or on a break. */
-function withoutPosition(round: Round): Round {
-  const { unknown } = round.start;
-  return {
-    ...round,
-    start: { unknown: unknown === 'off_shift' || unknown === 'break' ? unknown : 'withheld' },
-  };
-}
-
-/** Planned with no position, so that none can leak, and then given the one figure that the counter may have. */
-function itemsForCounter(round: Round, conditions: Conditions): PlanItem[] {
-  const exact = planItems(round, conditions);
-  return planItems(withoutPosition(round), conditions).map((item, index) => {
-    const [job, expectedAt] = [round.jobs[index], exact[index]?.expectedAt];
-    if (job?.status !== 'en_route' || !expectedAt) return item;
-    const about = Math.round(Date.parse(expectedAt) / TIME_STEP_MS) * TIME_STEP_MS;
-    return {
-      ...item,
-      expectedAt: toIso(about),
-      lateS: secondsLate(about, job.dueAt),
-      unknown: null,
-    };
-  });
-}
-
 async function workOutPlan(
   services: Services,
   { shopId, role }: Viewer,
   day?: string,
 ): Promise<Plan> {
   const { rounds, holds, now, horizon } = await readDay(services, shopId, day);
-  const itemsOf = role === 'admin' ? planItems : itemsForCounter;
+  const itemsOf = role === 'admin' ? planItems : await plannerForCounter(services.db, shopId);
   const items = await withDrives(services, shopId, (drive) =>
     rounds.flatMap((round) => itemsOf(round, { now, horizon, drive })),
   );

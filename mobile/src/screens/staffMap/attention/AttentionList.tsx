@@ -18,6 +18,7 @@ import {
 } from '../../../components/common';
 import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobOutlook } from '../../../components/jobs/JobOutlook';
+import { LateMoveBanner } from '../../../components/jobs/LateMoveBanner';
 import { useScheduledText } from '../../../components/jobs/useScheduledText';
 import { useLive } from '../../../hooks/live/liveStore';
 import { useClock } from '../../../hooks/useClock';
@@ -102,28 +103,32 @@ function ConcernRow({
         {job.needsReassigning ? (
           <Text variant="label">{t('jobs:needsReassigning')}</Text>
         ) : (
-          <JobOutlook job={job} />
+          !job.lateMove && <JobOutlook job={job} />
         )}
       </Touchable>
-      <Row gap="sm">
-        <Button
-          compact
-          variant="secondary"
-          label={t('attention.reassign')}
-          spoken={t('attention.reassignJob', { title })}
-          onPress={open}
-          style={panel.fill}
-        />
-        <Button
-          compact
-          variant="secondary"
-          label={t('attention.move')}
-          spoken={t('attention.moveJob', { title })}
-          onPress={() => onMove(job)}
-          style={panel.fill}
-        />
-        <CallTechnician staffId={job.assigneeId} />
-      </Row>
+      {job.lateMove ? (
+        <LateMoveBanner job={job} />
+      ) : (
+        <Row gap="sm">
+          <Button
+            compact
+            variant="secondary"
+            label={t('attention.reassign')}
+            spoken={t('attention.reassignJob', { title })}
+            onPress={open}
+            style={panel.fill}
+          />
+          <Button
+            compact
+            variant="secondary"
+            label={t('attention.move')}
+            spoken={t('attention.moveJob', { title })}
+            onPress={() => onMove(job)}
+            style={panel.fill}
+          />
+          <CallTechnician staffId={job.assigneeId} />
+        </Row>
+      )}
     </Column>
   );
 }

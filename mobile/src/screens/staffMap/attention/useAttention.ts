@@ -13,17 +13,20 @@ export function WatchJobs(): null {
   const store = useLiveStore();
   const plan = useLive((state) => state.plan);
   const open = useJobs('open').data;
+  const conflicts = useJobs('late').data;
 
   useEffect(() => {
-    function look(): void {
-      if (!plan || !open) return;
+    if (!plan || !open) return;
+    const closed = conflicts?.filter(({ id }) => !open.some((job) => job.id === id)) ?? [];
+    const jobs = [...open, ...closed];
+    const look = (): void => {
       const listed = store.getState().concerns;
-      const concerns = replaceEqualDeep(listed, jobConcerns(open, plan, listed, serverNow()));
+      const concerns = replaceEqualDeep(listed, jobConcerns(jobs, plan, listed, serverNow()));
       if (concerns !== listed) store.setState({ concerns });
-    }
+    };
     look();
     return onTick(look);
-  }, [store, plan, open]);
+  }, [store, plan, open, conflicts]);
   return null;
 }
 

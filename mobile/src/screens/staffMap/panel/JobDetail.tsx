@@ -7,6 +7,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Dialog, useOverlayAbout } from '../../../components/common';
 import { JobRow } from '../../../components/jobs/JobRow';
+import { LateMoveBanner } from '../../../components/jobs/LateMoveBanner';
 import { PanelHeader } from './PanelHeader';
 import { useUndoableChange } from './useUndoableChange';
 import { WhoToSend } from './WhoToSend';
@@ -41,6 +42,7 @@ export function JobDetail({ job }: { job: Job }): ReactElement {
       />
       <WhoToSend job={job} busyId={change.pending?.assigneeId} onSend={sendOrAsk}>
         <JobRow job={job} />
+        <LateMoveBanner job={job} />
       </WhoToSend>
       {change.banner}
       {seen && to && (

@@ -103,6 +103,22 @@ test('but for a job that is En route they get its arrival, to 5 minutes', async 
   expect(await planOf(counter)).toMatchObject([{ expectedAt: clock.iso(lateS * 1000), lateS }]);
 });
 
+test('they cannot sound out a van with pins of their own choosing', async () => {
+  const { admin, counter } = await server.createTeam();
+  const ana = await onShift(admin, 'Ana', NORTH);
+  const arrivals = async () => (await planOf(counter)).map(({ expectedAt }) => expectedAt);
+  const job = await counter.createJob(ana, due(30));
+  await ana.ok('PATCH', `/jobs/${job.id}`, { status: 'en_route' });
+  const [told] = await arrivals();
+
+  const probe = await counter.createJob(ana, { lat: 41.2 });
+  await counter.ok('PATCH', `/jobs/${probe.id}`, { status: 'en_route' });
+  await counter.ok('PATCH', `/jobs/${job.id}`, { notes: 'Ring twice' });
+  expect(await arrivals()).toEqual([null, expect.stringContaining(told)]);
+  await counter.ok('PATCH', `/jobs/${job.id}`, { lat: 41.1, lng: 29.1, address: 'Elsewhere' });
+  expect(await arrivals()).toEqual([null, null]);
+});
+
 test('watchers share one plan, which searches only for drives that are new', async () => {
   const { admin, counter, technician } = await server.createTeam();
   const ana = await onShift(admin, 'Ana', NORTH);

@@ -64,6 +64,16 @@ describe('the demo, started where real data is configured', () => {
     expect(Date.now() - earliest).toBeLessThan(4 * HOUR);
   });
 
+  it('has a job that overruns, so that one which is not due yet will be late', async () => {
+    const { items } = await admin.call('GET', '/plan');
+    const hers = items.filter(({ staffId }) => staffId === named('Elif').staffId);
+    const jobOf = ({ jobId }) => firstJobs.find(({ id }) => id === jobId);
+    const { movedAt, durationMin } = jobOf(hers[0]);
+    expect(Date.now() - Date.parse(movedAt.on_site)).toBeGreaterThan(durationMin * MINUTE);
+    expect(Date.parse(jobOf(hers[2]).scheduledAt)).toBeGreaterThan(Date.now());
+    expect(hers[2].lateS).toBeGreaterThanOrEqual(300);
+  });
+
   it('has a customer to call for each job', async () => {
     const { items } = await admin.call('GET', '/jobs');
     for (const job of items) expect(job.customerPhone).toMatch(/^\+4411[34]4960\d{3}$/);

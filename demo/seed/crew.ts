@@ -35,7 +35,7 @@ const DRIVERS: Record<string, Plan> = {
     visits: 2,
     leavesIn: 30 * MINUTE,
     bookedMin: 45,
-    nextJobsIn: [MINUTE, 11 * MINUTE],
+    nextJobsIn: [0, 10 * MINUTE],
     batteryPercent: 70,
     afterwards: 'rounds',
   },

@@ -13,6 +13,7 @@ import {
   showToast,
   Text,
 } from '../../components/common';
+import { useIdentity } from '../../hooks/useIdentity';
 import { useJobs } from '../../hooks/useJobs';
 import { useMoveJob, useShownJobs } from '../../hooks/useOutbox';
 import { useShiftStatus } from '../../location/shiftStatus';
@@ -21,8 +22,9 @@ import { useShiftStatus } from '../../location/shiftStatus';
 export function ArrivalOffer(): ReactElement | null {
   const { t } = useTranslation('trail');
   const [declinedIds, setDeclinedIds] = useState<string[]>([]);
+  const { staff } = useIdentity();
   const jobs = useShownJobs(useJobs('open').data ?? []).filter(
-    ({ id }) => !declinedIds.includes(id),
+    ({ id, assigneeId }) => assigneeId === staff.id && !declinedIds.includes(id),
   );
   const job = useShiftStatus(({ newestFix }) => newestFix && reachedJob(jobs, newestFix));
   const move = useMoveJob();

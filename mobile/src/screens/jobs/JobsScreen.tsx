@@ -25,7 +25,7 @@ import { NextJob } from './NextJob';
 import { TechnicianSheet } from './TechnicianSheet';
 import { useJobList } from './useJobList';
 
-/** A technician's list has their next job and the shift panel on top, and the office's a search. */
+/** Whoever works in the field has their next job and the shift panel on top, and the office a search. */
 export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactElement {
   const { t } = useTranslation(['jobs', 'common']);
   const navigation = useNavigation();
@@ -37,8 +37,11 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
   const technicians = useOverlay();
   const list = useJobList(view, search, assignee?.id);
   const isTechnician = staff.role === 'technician';
-  const next = nextJob(useShownJobs((isTechnician && list.open) || []));
-  const isOnTop = ({ id }: { id: string }): boolean => view === 'open' && id === next?.id;
+  const next = nextJob(
+    useShownJobs(list.open?.filter((job) => staff.inField && job.assigneeId === staff.id) ?? []),
+  );
+  const isOnTop = ({ id }: { id: string }): boolean =>
+    view === 'open' && !list.isNarrowed && id === next?.id;
 
   const openJob = useCallback(
     ({ id }: { id: string }) => navigation.navigate('Job', { id }),
@@ -47,7 +50,7 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
   useNewJobStartsWith({ assigneeId: assignee?.id });
 
   function nothing(): ReactNode {
-    if (view === 'open' && next) return null;
+    if (view === 'open' && next && !list.isNarrowed) return null;
     const other = view === 'open' ? 'finished' : 'open';
     const hint = view === 'finished' ? 'finishedHint' : isTechnician ? 'technician' : 'office';
     return list.isNarrowed ? (
@@ -77,9 +80,8 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
         contentContainerStyle={[styles.list, wide && styles.dense]}
         ListHeaderComponent={
           <Column gap="md">
-            {isTechnician ? (
-              <ArrivalOffer />
-            ) : (
+            {staff.inField && <ArrivalOffer />}
+            {!isTechnician && (
               <SearchField label={t('search')} value={search} onChangeText={setSearch} />
             )}
             {next && <NextJob key={next.id} job={next} onOpen={openJob} />}

@@ -30,7 +30,7 @@ export function TechnicianSheet(props: Props): ReactElement {
   const { t } = useTranslation('jobs');
   const staff = useStaff();
   const [search, setSearch] = useState('');
-  const technicians = staff.data?.filter(({ role }) => role === 'technician') ?? [];
+  const technicians = staff.data?.filter(({ inField }) => inField) ?? [];
   const found = technicians
     .filter(({ displayName }) => matchesSearch(displayName, search))
     .map((member) => ({ ...member, rank: candidates.findIndex((c) => c.staffId === member.id) }))

@@ -39,7 +39,11 @@ const PLACE_FIELDS = ['address', 'lat', 'lng', 'approximate'];
 type Edits = Omit<UpdateJobRequest, 'status' | 'waitedMs' | 'note' | 'expected'>;
 
 /** Leaves out what is already so, which makes a repeated request harmless. */
-function differing(job: JobRow, wanted: Partial<JobRow>): Partial<JobRow> {
+function differing(
+  job: JobRow,
+  { scheduledAt, ...rest }: Omit<Partial<JobRow>, 'scheduledAt'> & { scheduledAt?: string },
+): Partial<JobRow> {
+  const wanted = { ...rest, scheduledAt: scheduledAt && Date.parse(scheduledAt) };
   return Object.fromEntries(
     Object.entries(wanted).filter(
       ([field, value]) => value !== undefined && value !== job[field as keyof JobRow],
@@ -50,8 +54,7 @@ function differing(job: JobRow, wanted: Partial<JobRow>): Partial<JobRow> {
 async function changesTo(tx: Db, job: JobRow, edits: Edits, now: number): Outcome<Partial<JobRow>> {
   const wanted = await resolveLinks(tx, job.shopId, edits, now);
   if (wanted instanceof Failure) return wanted;
-  const scheduledAt = wanted.scheduledAt ? Date.parse(wanted.scheduledAt) : undefined;
-  const changes = differing(job, { ...wanted, scheduledAt });
+  const changes = differing(job, wanted);
 
   if ('lat' in changes || 'lng' in changes) changes.approximate = wanted.approximate ?? false;
   // The former customer's ticket stays only if the request says so.

@@ -1,7 +1,7 @@
 import { mdiAccountSwitchOutline } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { isJobOpen, isUnderWay } from '@service-tracking/domain/jobs/status';
+import { isUnderWay } from '@service-tracking/domain/jobs/status';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';

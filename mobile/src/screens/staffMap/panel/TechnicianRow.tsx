@@ -2,7 +2,7 @@ import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isUnderWay, nextJob } from '@service-tracking/domain/jobs/status';
 import { shiftPosition, silenceOf } from '@service-tracking/domain/positions/presence';
-import { memo, type ReactElement } from 'react';
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Caption, Row, Text, Touchable } from '../../../components/common';

@@ -57,3 +57,8 @@ export type CustomerRecords = z.infer<typeof customerRecordsSchema>;
 
 export const customerLookupSchema = z.object({ phone: typedPhone });
 export const customerMatchSchema = z.object({ customer: customerSchema.nullable() });
+
+export const correctedCustomerSchema = customerSchema.extend({
+  renumbered: z.int().describe('How many open tickets got a new tracking number'),
+});
+export type CorrectedCustomer = z.infer<typeof correctedCustomerSchema>;

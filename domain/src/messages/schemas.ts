@@ -29,3 +29,9 @@ export type Notification = z.infer<typeof notificationSchema>;
 /** Without a channel, the customer gets both. */
 export const resendSchema = z.object({ channel: channelSchema.optional() });
 export type ResendRequest = z.infer<typeof resendSchema>;
+
+export const resentSchema = z.object({
+  queued: z.int().describe('0 if the same was resent within the last minute'),
+  notifications: z.array(notificationSchema),
+});
+export type Resent = z.infer<typeof resentSchema>;

@@ -1,5 +1,6 @@
 import type {
   CorrectCustomerRequest,
+  CorrectedCustomer,
   Customer,
   CustomerRecords,
 } from '@service-tracking/domain/customers/schemas';
@@ -16,4 +17,4 @@ export const getCustomerRecords = (id: string): Promise<CustomerRecords> =>
 export const correctCustomer = (
   id: string,
   correction: CorrectCustomerRequest,
-): Promise<Customer> => api.patch(`/customers/${id}`, correction);
+): Promise<CorrectedCustomer> => api.patch(`/customers/${id}`, correction);

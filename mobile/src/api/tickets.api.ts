@@ -1,5 +1,5 @@
 import type { Page } from '@service-tracking/domain/common/fields';
-import type { Notification, ResendRequest } from '@service-tracking/domain/messages/schemas';
+import type { ResendRequest, Resent } from '@service-tracking/domain/messages/schemas';
 import type {
   CorrectTicketRequest,
   CorrectWorkRequest,
@@ -41,6 +41,5 @@ export const moveTicket = (id: string, move: MoveTicketRequest): Promise<Ticket>
 export const revealUnlockCode = (id: string): Promise<UnlockCode> =>
   api.post(`/tickets/${id}/reveal`);
 
-/** Gives all of the ticket's messages, the new ones included. */
-export const resendMessages = async (id: string, request: ResendRequest): Promise<Notification[]> =>
-  (await api.post<Pick<Ticket, 'notifications'>>(`/tickets/${id}/notify`, request)).notifications;
+export const resendMessages = (id: string, request: ResendRequest): Promise<Resent> =>
+  api.post(`/tickets/${id}/notify`, request);

@@ -1,5 +1,6 @@
 import type {
   CorrectCustomerRequest,
+  CorrectedCustomer,
   Customer,
   CustomerRecords,
 } from '@service-tracking/domain/customers/schemas';
@@ -36,7 +37,9 @@ export function useCustomerRecords(id: string, enabled: boolean): UseQueryResult
   });
 }
 
-export function useCorrectCustomer(id: string): Mutation<CorrectCustomerRequest, Customer> {
+export function useCorrectCustomer(
+  id: string,
+): Mutation<CorrectCustomerRequest, CorrectedCustomer> {
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn: (correction) => correctCustomer(id, correction),

@@ -37,10 +37,11 @@ export function CorrectCustomerSheet(props: Props): ReactElement {
     email: customer.email ?? '',
   };
   const form = useEditForm(correctCustomerSchema, stored, correct.mutateAsync, (saved) => {
-    showToast(t('corrected'));
+    showToast(saved.renumbered ? t('renumbered', { count: saved.renumbered }) : t('corrected'));
     onClose();
     onSaved?.(saved);
   });
+  const { dirtyFields } = form.formState;
 
   return (
     <Form form={form} frame={{ kind: 'sheet', title: t('correct'), visible, onClose }} unguarded>
@@ -48,6 +49,9 @@ export function CorrectCustomerSheet(props: Props): ReactElement {
       <FormField {...form.field('phone', 'name')} {...CUSTOMER_INPUTS.phone} label={t('phone')} />
       <FormField {...form.field('name', 'email')} {...CUSTOMER_INPUTS.name} label={t('name')} />
       <FormField {...form.lastField('email')} {...CUSTOMER_INPUTS.email} label={t('email')} />
+      {(dirtyFields.phone || dirtyFields.email) && (
+        <Banner accent="amber" message={t('newAddress')} />
+      )}
     </Form>
   );
 }

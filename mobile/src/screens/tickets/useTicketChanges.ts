@@ -13,8 +13,8 @@ import {
   correctTicket,
   correctWork,
   createTicket,
+  getTicket,
   moveTicket,
-  resendMessages,
 } from '../../api/tickets.api';
 import { useCreateOnce } from '../../components/form/useCreateOnce';
 import { useSendWork } from '../../hooks/useOutbox';
@@ -66,10 +66,8 @@ async function correctIntake({ id, ...request }: CreateTicketRequest): Promise<T
   const { name, email } = request.customer;
   if (!stored || !name || stored.createdAt < ticket.createdAt) return ticket;
 
-  const customer = await correctCustomer(stored.id, { name, email });
-  if (customer.email && customer.email !== stored.email)
-    await resendMessages(id, { channel: 'email' });
-  return { ...ticket, customer };
+  await correctCustomer(stored.id, { name, email });
+  return getTicket(id);
 }
 
 export function useRegisterDevice(): (request: CreateTicketRequest) => Promise<Ticket> {

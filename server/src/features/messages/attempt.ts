@@ -2,7 +2,7 @@ import { SECOND } from '@service-tracking/domain/common/time';
 import { MAX_MESSAGE_WAIT_MS, retryTime } from '@service-tracking/domain/messages/retries';
 import { realChannels } from '../../settings';
 import type { Services } from '../services';
-import { spend } from '../throttling/throttle';
+import { refund, spend } from '../throttling/throttle';
 import { recordFailure, recordSent, type ClaimedMessage } from './leases';
 import { messagesOfShop } from './limits';
 import { senderFor } from './senders/send';
@@ -23,9 +23,14 @@ export async function attempt(
   const { id, shopId, channel, to, subject, body, attempts } = message;
   if (claimedAt - message.at > MAX_MESSAGE_WAIT_MS)
     return recordFailure(db, message, TOO_OLD, null);
-  const overLimit =
-    attempts === 1 && (await spend(db, messagesOfShop(settings), shopId, claimedAt));
-  if (overLimit) return recordFailure(db, message, overLimit.message, null);
+
+  const limit = messagesOfShop(settings);
+  async function fail(reason: string, retryAt: number | null): Promise<void> {
+    await refund(db, limit, shopId);
+    await recordFailure(db, message, reason, retryAt);
+  }
+  const overLimit = await spend(db, limit, shopId, claimedAt);
+  if (overLimit) return fail(overLimit.message, null);
 
   const timeout = AbortSignal.timeout(SEND_TIMEOUT_MS);
   const signal = AbortSignal.any([timeout, cutOff]);
@@ -39,7 +44,7 @@ export async function attempt(
     // The cause's own text may quote an address or a password.
     const code = (cause as NodeJS.ErrnoException | undefined)?.code;
     log.warn({ id, channel, attempts, reason, code }, 'A message was not sent');
-    return recordFailure(db, message, reason, retryTime(attempts, claimedAt));
+    return fail(reason, retryTime(attempts, claimedAt));
   }
   await recordSent(db, message, !realChannels(settings)[channel]);
 }

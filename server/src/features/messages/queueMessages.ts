@@ -1,8 +1,10 @@
+import { SECOND } from '@service-tracking/domain/common/time';
 import { CHANNELS, type Channel } from '@service-tracking/domain/messages/schemas';
 import { fillTemplate, STATUS_WORDS } from '@service-tracking/domain/messages/templates';
 import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
-import { and, eq, gt, notInArray, type SQL } from 'drizzle-orm';
+import { isTicketOpen, type TicketMove } from '@service-tracking/domain/tickets/status';
+import { and, eq, gt, lt, or, type SQL } from 'drizzle-orm';
 import { onlyRow, type Db } from '../../persistence/database';
 import { customers, notifications, shops, tickets } from '../../persistence/schema';
 import type { Settings } from '../../settings';
@@ -14,8 +16,15 @@ export interface TicketOfShop {
 
 export type Draft = typeof notifications.$inferInsert;
 
-/** A message that has had an attempt, and so may come minutes late. */
-export const WAS_TRIED = gt(notifications.attempts, 0);
+/** A sender that keeps up takes a message within this. */
+const USUAL_WAIT_MS = 2 * SECOND;
+
+/** A message that did not go at once may come minutes late. */
+const hasWaited = (now: number): SQL | undefined =>
+  or(gt(notifications.attempts, 0), lt(notifications.at, now - USUAL_WAIT_MS));
+
+export const ofTicket = ({ shopId, id }: TicketOfShop): SQL | undefined =>
+  and(eq(notifications.shopId, shopId), eq(notifications.ticketId, id));
 
 /**
  * Fails a ticket's queued messages, and gives their channels. One that is on its way cannot be
@@ -23,17 +32,16 @@ export const WAS_TRIED = gt(notifications.attempts, 0);
  */
 export async function dropWaiting(
   tx: Db,
-  { shopId, id }: TicketOfShop,
+  ticket: TicketOfShop,
   error: string,
   which?: SQL,
 ): Promise<Channel[]> {
-  const ofTicket = and(eq(notifications.shopId, shopId), eq(notifications.ticketId, id));
   const dropped = await tx
     .update(notifications)
     .set({ state: 'failed', error, nextAttemptAt: null })
-    .where(and(ofTicket, eq(notifications.state, 'queued'), which))
+    .where(and(ofTicket(ticket), eq(notifications.state, 'queued'), which))
     .returning({ channel: notifications.channel });
-  return dropped.map(({ channel }) => channel);
+  return CHANNELS.filter((channel) => dropped.some((each) => each.channel === channel));
 }
 
 /** The news of a ticket as it now stands, on each channel for which its customer has an address. */
@@ -72,7 +80,7 @@ export async function draftMessages(
 /** Retried after a newer one, a message would tell the customer a status that has passed. */
 export async function queueDrafts(tx: Db, ticket: TicketOfShop, drafts: Draft[]): Promise<void> {
   for (const draft of drafts) {
-    const older = and(eq(notifications.channel, draft.channel), WAS_TRIED);
+    const older = and(eq(notifications.channel, draft.channel), hasWaited(draft.at));
     await dropWaiting(tx, ticket, 'A newer message took its place', older);
     await tx.insert(notifications).values(draft);
   }
@@ -84,31 +92,35 @@ export async function queueMessages(
   settings: Settings,
   ticket: TicketOfShop,
   now: number,
+  channels: readonly Channel[] = CHANNELS,
 ): Promise<void> {
-  await queueDrafts(tx, ticket, await draftMessages(tx, settings, ticket, now));
+  const drafts = await draftMessages(tx, settings, ticket, now);
+  const wanted = drafts.filter(({ channel }) => channels.includes(channel));
+  await queueDrafts(tx, ticket, wanted);
 }
 
-/** What waits for a customer's former number or address goes to the corrected one instead. */
-export async function readdressMessages(
+/**
+ * Keeps what waits from telling a status that has passed. It is written afresh while the repair
+ * goes on, and wherever the customer still lacks the tracking number.
+ */
+export async function updateWaiting(
   tx: Db,
   settings: Settings,
-  { id, phone, email }: typeof customers.$inferSelect,
+  ticket: TicketOfShop,
+  { kind, to }: TicketMove,
   now: number,
 ): Promise<void> {
-  // Locked, so that no move queues a message for the former number meanwhile.
-  const theirs = await tx
-    .select({ shopId: tickets.shopId, id: tickets.id })
-    .from(tickets)
-    .where(eq(tickets.customerId, id))
-    .orderBy(tickets.id)
-    .for('no key update');
-  const isMisaddressed = notInArray(notifications.to, [phone, email ?? '']);
-  for (const ticket of theirs) {
-    const reason = "The customer's details were corrected";
-    const channels = await dropWaiting(tx, ticket, reason, isMisaddressed);
-    if (channels.length === 0) continue;
-    const drafts = await draftMessages(tx, settings, ticket, now);
-    const again = drafts.filter(({ channel }) => channels.includes(channel));
-    await queueDrafts(tx, ticket, again);
+  const reason = "The ticket's status changed before it was sent";
+  const isForward = kind === 'forward';
+  for (const channel of await dropWaiting(
+    tx,
+    ticket,
+    reason,
+    isForward ? hasWaited(now) : undefined,
+  )) {
+    const wasSent = and(eq(notifications.channel, channel), eq(notifications.state, 'sent'));
+    const hasNumber = await tx.$count(notifications, and(ofTicket(ticket), wasSent));
+    if (!hasNumber || (isForward && isTicketOpen(to)))
+      await queueMessages(tx, settings, ticket, now, [channel]);
   }
 }

@@ -1,14 +1,14 @@
-import type { Notification } from '@service-tracking/domain/messages/schemas';
-import { and, eq, getTableColumns, sql } from 'drizzle-orm';
+import type { Channel, Notification } from '@service-tracking/domain/messages/schemas';
+import { getTableColumns, sql } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { notifications } from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
 import { realChannels, type Settings } from '../../settings';
-import type { TicketOfShop } from './queueMessages';
+import { ofTicket, type TicketOfShop } from './queueMessages';
 
 /** Earliest first. */
 export function readNotifications(db: Db, ticket: TicketOfShop): Promise<Notification[]> {
-  const { position, shopId, staffId, episode, subject, at, nextAttemptAt, ...shown } =
+  const { position, shopId, staffId, episode, subject, isResend, at, nextAttemptAt, ...shown } =
     getTableColumns(notifications);
   return db
     .select({
@@ -18,18 +18,23 @@ export function readNotifications(db: Db, ticket: TicketOfShop): Promise<Notific
       nextAttemptAt: iso(nextAttemptAt),
     })
     .from(notifications)
-    .where(and(eq(shopId, ticket.shopId), eq(shown.ticketId, ticket.id)))
+    .where(ofTicket(ticket))
     .orderBy(position);
 }
 
-/** Whether a message of the ticket may have reached someone, as even a failed attempt may. */
+/** Whether its present number may have reached someone by these channels, as even a failed attempt may. */
 export async function mayHaveBeenTold(
   db: Db,
   settings: Settings,
-  ticket: TicketOfShop,
+  ticket: TicketOfShop & { trackingNo: string },
+  channels: readonly Channel[],
 ): Promise<boolean> {
   const isReal = realChannels(settings);
-  return (await readNotifications(db, ticket)).some(({ state, standIn, attempts, channel }) =>
-    state === 'sent' ? !standIn : attempts > 0 && isReal[channel],
-  );
+  return (await db.select().from(notifications).where(ofTicket(ticket)))
+    .filter(
+      ({ channel, subject }) => channels.includes(channel) && subject.includes(ticket.trackingNo),
+    )
+    .some(({ state, standIn, attempts, channel }) =>
+      state === 'sent' ? !standIn : attempts > 0 && isReal[channel],
+    );
 }

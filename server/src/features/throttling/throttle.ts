@@ -45,6 +45,14 @@ export async function spend(
   return count > limit.max ? tooFast(limit.message, resetsAt - now) : null;
 }
 
+/** Takes back a use that came to nothing. */
+export async function refund(db: Db, limit: Limit, subject: string): Promise<void> {
+  await db
+    .update(throttles)
+    .set({ count: sql`greatest(${throttles.count} - 1, 0)` })
+    .where(eq(throttles.key, keyOf(limit, subject)));
+}
+
 /** Refuses when no use is left, without counting one. */
 export async function refuseIfSpent(
   db: Db,

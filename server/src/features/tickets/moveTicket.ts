@@ -5,7 +5,7 @@ import { eq } from 'drizzle-orm';
 import { conflict, invalidField, type Outcome } from '../../common/failure';
 import { statusChanges, tickets } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
-import { dropWaiting, queueMessages, WAS_TRIED } from '../messages/queueMessages';
+import { queueMessages, updateWaiting } from '../messages/queueMessages';
 import type { Services } from '../services';
 import { readTicket } from './readTicket';
 import { changeTicket, TICKET_CLOSED } from './ticketRows';
@@ -19,7 +19,6 @@ const NO_SUCH_MOVE = invalidField(
   'to',
   'A ticket moves one step forward or back, or is cancelled',
 );
-const OLD_NEWS = "The ticket's status changed before it was sent";
 
 export function moveTicket(
   { db, clock, settings }: Services,
@@ -39,8 +38,7 @@ export function moveTicket(
     await tx.update(tickets).set({ status: to, closedAt }).where(eq(tickets.id, ticketId));
     await tx.insert(statusChanges).values({ shopId, ticketId, staffId, from, to, reason, at });
     if (to === 'ready') await queueMessages(tx, settings, ticket, at);
-    else if (to === 'delivered') await dropWaiting(tx, ticket, OLD_NEWS, WAS_TRIED);
-    else if (move.kind !== 'forward') await dropWaiting(tx, ticket, OLD_NEWS);
+    else await updateWaiting(tx, settings, ticket, move, at);
     return readTicket(tx, caller, ticketId, at);
   });
 }

@@ -1,14 +1,34 @@
-import type { Channel, Notification } from '@service-tracking/domain/messages/schemas';
-import { conflict, type Outcome } from '../../common/failure';
+import { DAY, MINUTE } from '@service-tracking/domain/common/time';
+import type { Channel, Resent } from '@service-tracking/domain/messages/schemas';
+import { and, eq, gt, isNull } from 'drizzle-orm';
+import { conflict, tooFast, type Outcome } from '../../common/failure';
+import type { Db } from '../../persistence/database';
+import { notifications } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
-import { messagesOfShop, RESENDS_OF_TICKET, SAME_RESEND } from '../messages/limits';
-import { draftMessages, queueDrafts, type Draft } from '../messages/queueMessages';
+import { messagesOfShop } from '../messages/limits';
+import { draftMessages, ofTicket, queueDrafts, type Draft } from '../messages/queueMessages';
 import { readNotifications } from '../messages/readNotifications';
 import type { Services } from '../services';
-import { refuseIfSpent, spend } from '../throttling/throttle';
-import { changeTicket } from './ticketRows';
+import { refuseIfSpent } from '../throttling/throttle';
+import { changeTicket, type TicketRow } from './ticketRows';
 
+const RESENDS_A_DAY = 5;
+const TOO_MANY = `This ticket's messages have been resent ${RESENDS_A_DAY} times in a day. Try again tomorrow`;
 const NO_ADDRESS = conflict('no_address', 'This customer has no e-mail address');
+
+/** The last day's that were sent or are about to be, earliest first. */
+function readResends(tx: Db, ticket: TicketRow, now: number): Promise<Draft[]> {
+  const { isResend, at, error } = notifications;
+  return tx
+    .select()
+    .from(notifications)
+    .where(and(ofTicket(ticket), eq(isResend, true), gt(at, now - DAY), isNull(error)))
+    .orderBy(at);
+}
+
+/** A second press, or a press after a lost reply. */
+const repeats = (draft: Draft, earlier: Draft): boolean =>
+  draft.to === earlier.to && draft.body === earlier.body && draft.at - earlier.at < MINUTE;
 
 /** Writes the messages afresh, so a corrected number or a newer status is what goes out. */
 export function resendMessages(
@@ -16,25 +36,22 @@ export function resendMessages(
   caller: Caller,
   ticketId: string,
   channel: Channel | undefined,
-): Outcome<{ notifications: Notification[] }> {
+): Outcome<Resent> {
   const now = clock.now();
   return changeTicket(db, caller, ticketId, async (tx, ticket) => {
     const drafts = await draftMessages(tx, settings, ticket, now);
     const wanted = drafts.filter((draft) => !channel || draft.channel === channel);
     if (wanted.length === 0) return NO_ADDRESS;
 
-    const fresh: Draft[] = [];
-    for (const draft of wanted) {
-      const isRepeat = await spend(tx, SAME_RESEND, [ticket.id, draft.to, draft.body].join(), now);
-      if (!isRepeat) fresh.push(draft);
-    }
-    if (fresh.length > 0) {
-      const refusal =
-        (await refuseIfSpent(tx, messagesOfShop(settings), ticket.shopId, now)) ??
-        (await spend(tx, RESENDS_OF_TICKET, ticket.id, now));
+    const resends = await readResends(tx, ticket, now);
+    const fresh = wanted.filter((draft) => !resends.some((earlier) => repeats(draft, earlier)));
+    for (const draft of fresh) {
+      const oldest = resends.filter((each) => each.channel === draft.channel).at(-RESENDS_A_DAY);
+      if (oldest) return tooFast(TOO_MANY, oldest.at + DAY - now);
+      const refusal = await refuseIfSpent(tx, messagesOfShop(settings), ticket.shopId, now);
       if (refusal) return refusal;
-      await queueDrafts(tx, ticket, fresh);
+      await queueDrafts(tx, ticket, [{ ...draft, isResend: true }]);
     }
-    return { notifications: await readNotifications(tx, ticket) };
+    return { queued: fresh.length, notifications: await readNotifications(tx, ticket) };
   });
 }

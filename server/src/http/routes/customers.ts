@@ -1,14 +1,15 @@
 import {
   correctCustomerSchema,
+  correctedCustomerSchema,
   customerDetailsSchema,
   customerLookupSchema,
   customerMatchSchema,
   customerRecordsSchema,
   customerSchema,
 } from '@service-tracking/domain/customers/schemas';
-import { correctCustomer } from '../../features/customers/correctCustomer';
 import { countRecords, lookUpCustomer } from '../../features/customers/findCustomer';
 import { findOrCreateCustomer } from '../../features/customers/findOrCreateCustomer';
+import { correctCustomer } from '../../features/tickets/correctCustomer';
 import { route } from '../route';
 
 export const customerRoutes = [
@@ -38,7 +39,7 @@ export const customerRoutes = [
     summary: "Correct a customer's name, phone or e-mail",
     access: ['admin', 'counter'],
     body: correctCustomerSchema,
-    reply: customerSchema,
+    reply: correctedCustomerSchema,
     handle: ({ services, caller, params, body }) =>
       correctCustomer(services, caller, params.id, body),
   }),

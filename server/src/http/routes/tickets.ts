@@ -1,6 +1,6 @@
 import { ROLES } from '@service-tracking/domain/accounts/schemas';
 import { idParams, pageOf, uuid } from '@service-tracking/domain/common/fields';
-import { resendSchema } from '@service-tracking/domain/messages/schemas';
+import { resendSchema, resentSchema } from '@service-tracking/domain/messages/schemas';
 import {
   addWorkSchema,
   correctTicketSchema,
@@ -90,7 +90,7 @@ export const ticketRoutes = [
     summary: "Send the customer the ticket's status again",
     access: ['admin', 'counter'],
     body: resendSchema.nullish(),
-    reply: ticketSchema.pick({ notifications: true }),
+    reply: resentSchema,
     handle: ({ services, caller, params, body }) =>
       resendMessages(services, caller, params.id, body?.channel),
   }),

@@ -22,6 +22,7 @@ export const notifications = pgTable(
     body: text().notNull(),
     state: text({ enum: NOTIFICATION_STATES }).notNull().default('queued'),
     standIn: boolean().notNull().default(false),
+    isResend: boolean().notNull().default(false),
     error: text(),
     attempts: integer().notNull().default(0),
     at: time().notNull(),

@@ -3,6 +3,7 @@ import type {
   Channel,
   Notification,
   ResendRequest,
+  Resent,
 } from '@service-tracking/domain/messages/schemas';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
@@ -15,12 +16,12 @@ import { useIsOffice } from '../../../hooks/useIdentity';
 import { ticketKeys } from '../../../hooks/useTickets';
 import { MessageRow } from './MessageRow';
 
-function useResend(ticketId: string): Mutation<ResendRequest, Notification[]> {
+function useResend(ticketId: string): Mutation<ResendRequest, Resent> {
   const queryClient = useQueryClient();
   const queryKey = ticketKeys.one(ticketId);
   return useMutation({
     mutationFn: (request) => resendMessages(ticketId, request),
-    async onSuccess(notifications) {
+    async onSuccess({ notifications }) {
       await queryClient.cancelQueries({ queryKey });
       queryClient.setQueryData<Ticket>(
         queryKey,
@@ -43,7 +44,13 @@ export function TicketMessages({ ticket }: { ticket: Ticket }): ReactElement {
     icon: mdiSendOutline,
     busy: isPending && variables.channel === channel,
     onPress: () =>
-      mutate({ channel }, { onSuccess: () => showToast(t('resent')), onError: showFailure }),
+      mutate(
+        { channel },
+        {
+          onSuccess: ({ queued }) => showToast(t(queued > 0 ? 'resent' : 'justResent')),
+          onError: showFailure,
+        },
+      ),
   });
 
   // A later message on the same channel has taken a failed one's place.

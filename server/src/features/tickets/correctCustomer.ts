@@ -1,15 +1,19 @@
-import type { CorrectCustomerRequest, Customer } from '@service-tracking/domain/customers/schemas';
+import type {
+  CorrectCustomerRequest,
+  CorrectedCustomer,
+} from '@service-tracking/domain/customers/schemas';
 import { customerSearchText } from '@service-tracking/domain/customers/searchText';
+import { CHANNELS, type Channel } from '@service-tracking/domain/messages/schemas';
 import { and, DrizzleQueryError, eq } from 'drizzle-orm';
 import pg from 'pg';
 import { Failure, fieldFailure, notFound, type Outcome } from '../../common/failure';
-import { inTransaction, onlyRow } from '../../persistence/database';
-import { customers } from '../../persistence/schema';
+import { inTransaction, onlyRow, type Db } from '../../persistence/database';
+import { customers, tickets } from '../../persistence/schema';
 import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { readdressMessages } from '../messages/queueMessages';
+import { readPhone, toCustomer } from '../customers/findCustomer';
 import type { Services } from '../services';
-import { readPhone, toCustomer } from './findCustomer';
+import { readdress } from './readdress';
 
 const PHONE_TAKEN = fieldFailure(
   'conflict',
@@ -23,16 +27,33 @@ function isPhoneClash(error: unknown): boolean {
   return cause instanceof pg.DatabaseError && cause.constraint === 'customer_phone';
 }
 
+/** Gives how many of them got a new tracking number. */
+async function readdressTickets(
+  services: Services,
+  tx: Db,
+  customerId: string,
+  channels: Channel[],
+): Promise<number> {
+  if (channels.length === 0) return 0;
+  const theirs = await tx.select().from(tickets).where(eq(tickets.customerId, customerId));
+  const reason = "The customer's details were corrected";
+  let renumbered = 0;
+  for (const ticket of theirs) {
+    if (await readdress(services, tx, ticket, { channels, reason })) renumbered++;
+  }
+  return renumbered;
+}
+
 export function correctCustomer(
-  { db, clock, settings }: Services,
+  services: Services,
   { shopId }: Caller,
   id: string,
   request: CorrectCustomerRequest,
-): Outcome<Customer> {
-  return inTransaction(db, async (tx) => {
+): Outcome<CorrectedCustomer> {
+  return inTransaction(services.db, async (tx) => {
     await lockShop(tx, shopId);
     const thisCustomer = and(eq(customers.shopId, shopId), eq(customers.id, id));
-    const [stored] = await tx.select().from(customers).where(thisCustomer).for('no key update');
+    const [stored] = await tx.select().from(customers).where(thisCustomer);
     if (!stored) return notFound('customer');
 
     const phone = request.phone ? await readPhone(tx, shopId, request.phone) : stored.phone;
@@ -44,8 +65,13 @@ export function correctCustomer(
       .set({ name, phone, email: email || null, search: customerSearchText({ name, phone }) })
       .where(thisCustomer)
       .returning();
-    await readdressMessages(tx, settings, onlyRow(rows), clock.now());
-    return toCustomer(onlyRow(rows));
+    const customer = onlyRow(rows);
+    const changed = { sms: phone !== stored.phone, email: customer.email !== stored.email };
+    const channels = CHANNELS.filter((channel) => changed[channel]);
+    return {
+      ...toCustomer(customer),
+      renumbered: await readdressTickets(services, tx, id, channels),
+    };
   }).catch((error: unknown) => {
     if (isPhoneClash(error)) return PHONE_TAKEN;
     throw error;

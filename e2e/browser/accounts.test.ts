@@ -3,7 +3,7 @@ import type { Page } from 'playwright-core';
 import { expect, test } from 'vitest';
 import { expectAccessible, LOOKS, openApp, PASSWORD, screenshot, serverForFile } from './support';
 import { lastTapOver } from './support/animations';
-import { errorOf, field, fill, press } from './support/forms';
+import { chooseFrom, errorOf, field, fill, press } from './support/forms';
 
 const server = await serverForFile();
 
@@ -13,13 +13,20 @@ const newAccount = (name: string) => ({
   Password: PASSWORD,
 });
 
-test('an owner creates a shop and invites a technician, who joins by the copied link', async () => {
+test('an owner creates a shop at the second try, and a technician joins by the copied link', async () => {
   const owner = await openApp(server, { permissions: ['clipboard-read', 'clipboard-write'] });
   await press(owner, /Create a shop/);
+  await fill(owner, { 'Shop name': 'Mill Lame', ...newAccount('Ada') });
+  await owner.route('**/auth/create-shop', (route) => route.fetch().then(() => route.abort()), {
+    times: 1,
+  });
+  await press(owner, 'Create shop');
+  await owner.getByText('The server cannot be reached').waitFor();
   await fill(owner, { 'Shop name': 'Mill Lane Repairs', ...newAccount('Ada Okafor') });
+  await chooseFrom(owner, 'Country', 'Ireland');
   await press(owner, 'Create shop');
   await owner.getByRole('tab', { name: 'Settings' }).click();
-  await owner.getByText('GB · GBP · Europe/London').waitFor();
+  await owner.getByText('IE · EUR · Europe/Dublin').waitFor();
   await press(owner, /^Staff/);
   await press(owner, 'Invite');
   await press(owner, /^Technician/);

@@ -1,4 +1,5 @@
 import { mkdir, writeFile } from 'node:fs/promises';
+import { TERMS_ROOM } from '@service-tracking/domain/slip/paper';
 import type { Page } from 'playwright-core';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { fromRoot } from '../../scripts/paths';
@@ -115,6 +116,18 @@ describe.runIf(CAN_READ_PDF)('the PDF (needs poppler-utils)', () => {
     expect(pages).toEqual([expect.stringContaining('may be recycled.')]);
     const preview = page.getByTitle('Preview of the A5 slip').contentFrame();
     expect(await preview.getByText('Bankalar').innerText()).toBe(address);
+
+    const line = slipTerms.replaceAll('\n', ' ').slice(0, TERMS_ROOM.charactersInLine);
+    const pagesWith = async (lines: number) => {
+      const full = await openSlip(
+        { fault },
+        { address, slipTerms: Array(lines).fill(line).join('\n') },
+      );
+      return (await printToPdf(full.page, 'slip-full-pdf', '"DejaVu Sans", Verdana')).pages.length;
+    };
+    expect([await pagesWith(TERMS_ROOM.lines), await pagesWith(2 * TERMS_ROOM.lines)]).toEqual([
+      1, 2,
+    ]);
   });
 
   test('a 1,500-character fault with line breaks and <b>&", and long terms, are printed literally and whole', async () => {

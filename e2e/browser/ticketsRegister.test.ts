@@ -1,7 +1,7 @@
 import { DAY } from '@service-tracking/domain/common/time';
 import type { Page } from 'playwright-core';
 import { expect, test } from 'vitest';
-import { openApp, serverForFile, serverForTest, type AppOptions } from './support';
+import { openApp, screenshot, serverForFile, serverForTest, type AppOptions } from './support';
 import {
   button,
   createTicket,
@@ -213,6 +213,31 @@ test.each([
   expect(notifications.map(({ to }) => to)).toEqual(
     expect.arrayContaining([phone, customer.email]),
   );
+});
+
+test('a quick Tab after the number reaches the name, and a reload keeps all but the unlock code', async () => {
+  const { counter, page } = await openForm();
+  await page.route('**/customers/lookup*', () => {}, { times: 1 });
+  await field(page, 'Customer phone').fill('0501 234 56 78');
+  await page.keyboard.press('Tab');
+  await page.keyboard.type('Ada Okafor');
+  await fillDevice(page);
+  await page.getByLabel('PIN or password').fill('open-sesame');
+  await page.reload();
+  await page.getByText('This intake was not finished').waitFor();
+  await screenshot(page, 'register-draft');
+  expect(await page.evaluate(() => JSON.stringify(localStorage))).not.toContain('open-sesame');
+
+  await loseNextReply(page);
+  await button(page, 'Save').click();
+  await page.getByText('The server cannot be reached').waitFor();
+  const [ticket] = (await counter.ok('GET', '/tickets')).items;
+  expect(ticket).toMatchObject({ category: 'Phone', customer: { name: 'Ada Okafor' } });
+  await page.reload();
+  await page.getByText(`This intake was saved as ${ticket.trackingNo}`).waitFor();
+  await button(page, 'Open ticket').click();
+  await page.getByText('Does not charge').waitFor();
+  expect(await page.evaluate(() => Object.keys(localStorage).join())).not.toContain('intakeDraft');
 });
 
 test('going offline disables Save, and neither that nor Back loses what was typed', async () => {

@@ -26,7 +26,14 @@ export const typedCode = freeText(40)
   .min(1, 'Required');
 
 const displayName = requiredText(80);
-const newAccount = { email, password: newPassword, displayName };
+
+export const MAX_EARLIER_PASSWORDS = 5;
+const earlierPasswords = z
+  .array(currentPassword)
+  .max(MAX_EARLIER_PASSWORDS)
+  .optional()
+  .describe('Those of tries that got no reply. If one was stored, this request corrects it');
+const newAccount = { email, password: newPassword, displayName, earlierPasswords };
 
 export const createShopSchema = z.object({
   id: uuid.optional().describe('Names this request, so that a repeat signs in to the same shop'),
@@ -44,13 +51,21 @@ export type SignInRequest = z.infer<typeof signInSchema>;
 export const joinSchema = z.object({ inviteCode: typedCode, ...newAccount });
 export type JoinRequest = z.infer<typeof joinSchema>;
 
+export const changeEmailSchema = z.object({ email, password: currentPassword });
+export type ChangeEmailRequest = z.infer<typeof changeEmailSchema>;
+
 export const changePasswordSchema = z.object({ password: currentPassword, newPassword });
 export type ChangePasswordRequest = z.infer<typeof changePasswordSchema>;
 
 export const passwordChangedSchema = z.object({ endedSessions: z.int() });
 export type PasswordChanged = z.infer<typeof passwordChangedSchema>;
 
-export const resetPasswordSchema = z.object({ email, code: typedCode, newPassword });
+export const resetPasswordSchema = z.object({
+  email,
+  code: typedCode,
+  newPassword,
+  earlierPasswords,
+});
 export type ResetPasswordRequest = z.infer<typeof resetPasswordSchema>;
 
 export const resetCodeSchema = z.object({ code: z.string(), expiresAt: instant });

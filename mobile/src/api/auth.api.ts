@@ -3,6 +3,7 @@ import {
   newShopsSchema,
   sessionSchema,
   type AccountDeleted,
+  type ChangeEmailRequest,
   type ChangePasswordRequest,
   type CreateShopRequest,
   type DeleteAccountRequest,
@@ -33,6 +34,9 @@ export const resetPassword = (request: ResetPasswordRequest): Promise<Session> =
   requestSession('/auth/reset-password', request);
 
 export const fetchIdentity = (): Promise<Identity> => api.get('/me').then(identitySchema.parse);
+
+export const changeEmail = (request: ChangeEmailRequest): Promise<void> =>
+  api.post('/me/email', request);
 
 export const changePassword = (request: ChangePasswordRequest): Promise<void> =>
   api.post('/me/password', request);

@@ -17,7 +17,6 @@ interface Props extends Closable {
   onSaved?: (customer: Customer) => void;
 }
 
-/** What was typed outlasts closing the sheet, so key it by its customer. */
 export function CorrectCustomerSheet(props: Props): ReactElement {
   const { customer, otherwise, visible, onClose, onSaved } = props;
   const { t } = useTranslation('customers');
@@ -44,7 +43,7 @@ export function CorrectCustomerSheet(props: Props): ReactElement {
   const { dirtyFields } = form.formState;
 
   return (
-    <Form form={form} frame={{ kind: 'sheet', title: t('correct'), visible, onClose }} unguarded>
+    <Form form={form} frame={{ kind: 'sheet', title: t('correct'), visible, onClose }}>
       <Banner message={otherwise ? `${reach} ${otherwise}` : reach} />
       <FormField {...form.field('phone', 'name')} {...CUSTOMER_INPUTS.phone} label={t('phone')} />
       <FormField {...form.field('name', 'email')} {...CUSTOMER_INPUTS.name} label={t('name')} />

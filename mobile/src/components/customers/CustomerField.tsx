@@ -71,7 +71,8 @@ export function CustomerField<Input extends WithCustomer, Output>(
 
   const isUnfinished = !typing && !phone && field.value.trim() !== '';
   const errors = form.formState.errors.customer ?? {};
-  const isNew = !match && (lookup.isFetched || !!errors.name || !!errors.email);
+  // They show before the lookup answers, or a quick Tab would pass them by.
+  const isNew = !match && (field.value.trim() !== '' || !!errors.name || !!errors.email);
 
   function hint(): string {
     if (match) return t('returning');

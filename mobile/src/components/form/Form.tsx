@@ -1,5 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ComponentProps, ReactElement, ReactNode } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  type ComponentProps,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
 import { FormProvider, type FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -7,12 +13,11 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useKeyboardOpen } from '../../hooks/useKeyboardOpen';
 import { spacing } from '../../theme';
-import { Banner, Button, Dialog, ErrorBanner, Screen, Sheet } from '../common';
+import { Banner, Button, Dialog, ErrorBanner, Screen, Sheet, useOverlay } from '../common';
 import { FormScroll } from '../common/FormScroll';
 import type { ScreenHeaderProps } from '../common/ScreenHeader';
 import { askToWait } from '../common/Toast';
 import { DiscardGuard } from './DiscardGuard';
-
 import type { SchemaForm } from './useSchemaForm';
 
 type ButtonProps = ComponentProps<typeof Button>;
@@ -70,18 +75,48 @@ export function Form<Input extends FieldValues, Output>(props: Props<Input, Outp
     );
     if (!frame) return content;
     return (
-      <Sheet {...frame} onClose={form.busy ? askToWait : frame.onClose}>
+      <SheetFrame {...frame} form={form}>
         {content}
-      </Sheet>
+      </SheetFrame>
     );
   }
 
   return (
     <FormProvider {...form}>
       {framed()}
-      {/* Outside the frame, since what was typed outlasts closing a sheet. */}
       {!unguarded && <DiscardGuard armed={form.dirty || form.busy} stage={form.stage} />}
     </FormProvider>
+  );
+}
+
+interface SheetFrameProps extends ComponentProps<typeof Sheet> {
+  form: Pick<SchemaForm<FieldValues>, 'busy' | 'dirty' | 'discard'>;
+}
+
+/** Nothing typed outlasts the sheet, or it would be saved along with some later change. */
+function SheetFrame({ form, children, ...sheet }: SheetFrameProps): ReactElement {
+  const { t } = useTranslation();
+  const question = useOverlay();
+  const discard = useEffectEvent(() => form.discard());
+  useEffect(() => (sheet.visible ? () => discard() : undefined), [sheet.visible]);
+
+  function leave(): void {
+    question.onClose();
+    sheet.onClose();
+  }
+
+  return (
+    <Sheet {...sheet} onClose={form.busy ? askToWait : form.dirty ? question.open : leave}>
+      <View style={question.visible ? styles.hidden : styles.shown}>{children}</View>
+      {/* Not a dialog: iOS can leave a modal standing when it closes together with one above it. */}
+      {question.visible && (
+        <>
+          <Banner accent="amber" message={t('discard.title')} />
+          <Button variant="secondary" label={t('discard.stay')} onPress={question.onClose} />
+          <Button variant="danger" label={t('discard.confirm')} onPress={leave} />
+        </>
+      )}
+    </Sheet>
   );
 }
 
@@ -111,5 +146,7 @@ function ScreenFrame({ failure, submit, children, ...header }: ScreenFrameProps)
 
 const styles = StyleSheet.create({
   fields: { gap: spacing.md, paddingHorizontal: spacing.lg, paddingBottom: spacing.sm },
+  shown: { gap: spacing.md },
+  hidden: { display: 'none' },
   footer: { gap: spacing.sm, paddingHorizontal: spacing.lg, paddingTop: spacing.sm },
 });

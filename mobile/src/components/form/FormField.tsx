@@ -1,3 +1,4 @@
+import { mdiEmailOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
 import { TextField, type TextFieldProps } from './TextField';
@@ -7,6 +8,14 @@ import type { Binding } from './useSchemaForm';
 export const CODE_INPUT = {
   autoCapitalize: 'characters',
   autoComplete: 'off',
+  autoCorrect: false,
+} as const;
+
+export const EMAIL_INPUT = {
+  icon: mdiEmailOutline,
+  inputMode: 'email',
+  autoComplete: 'email',
+  autoCapitalize: 'none',
   autoCorrect: false,
 } as const;
 

@@ -82,14 +82,17 @@ interface Props {
   titleOf: (value: string) => string;
   /** Asked for only when the list opens. */
   options: () => ListOption[];
+  onChanged?: (value: string) => void;
 }
 
 /** A value of the surrounding `Form` that is chosen from a long list, by searching it. */
-export function ListField({ name, label, icon, hint, titleOf, options }: Props): ReactElement {
+export function ListField(props: Props): ReactElement {
+  const { name, label, icon, hint, titleOf, options, onChanged } = props;
   const { field, fieldState } = useController<Record<string, string>>({ name });
   const sheet = useOverlay();
 
   function choose(value: string): void {
+    if (value !== field.value) onChanged?.(value);
     field.onChange(value);
     sheet.onClose();
   }

@@ -1,7 +1,7 @@
 import { mdiCashMultiple, mdiClockOutline, mdiEarth } from '@mdi/js';
-import type { ShopLocale } from '@service-tracking/domain/shops/locale';
+import { currencyOf, type ShopLocale } from '@service-tracking/domain/shops/locale';
 import type { ReactElement } from 'react';
-import { useWatch } from 'react-hook-form';
+import { useFormContext, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { ListField } from './ListField';
 import {
@@ -9,6 +9,7 @@ import {
   countryOptions,
   currencyName,
   currencyOptions,
+  zoneFor,
   zoneName,
   zoneOptions,
 } from './localeLists';
@@ -18,6 +19,14 @@ export function ShopLocaleFields({ hint }: { hint: string }): ReactElement {
   const { t } = useTranslation('auth');
   const country = useWatch<ShopLocale, 'country'>({ name: 'country' });
   const field = (name: keyof ShopLocale) => ({ name, label: t(`fields.${name}`) });
+  const { getValues, setValue } = useFormContext<ShopLocale>();
+
+  function follow(chosen: string): void {
+    const how = { shouldDirty: true, shouldValidate: true };
+    setValue('currency', currencyOf(chosen) ?? '', how);
+    setValue('timeZone', zoneFor(chosen, getValues('timeZone')) ?? '', how);
+  }
+
   return (
     <>
       <ListField
@@ -25,6 +34,7 @@ export function ShopLocaleFields({ hint }: { hint: string }): ReactElement {
         icon={mdiEarth}
         titleOf={countryName}
         options={countryOptions}
+        onChanged={follow}
       />
       <ListField
         {...field('currency')}
@@ -36,7 +46,7 @@ export function ShopLocaleFields({ hint }: { hint: string }): ReactElement {
         {...field('timeZone')}
         icon={mdiClockOutline}
         hint={hint}
-        titleOf={zoneName}
+        titleOf={(zone) => zoneName(zone) || t('fields.chooseZone')}
         options={() => zoneOptions(country)}
       />
     </>

@@ -1,5 +1,5 @@
 import { COUNTRIES, currencyOf } from '@service-tracking/domain/shops/locale';
-import { getAllTimezones, getCountry } from 'countries-and-timezones';
+import { getAllTimezones, getCountry, getTimezone } from 'countries-and-timezones';
 import type { ListOption } from './ListField';
 
 /** Those that the zone database lacks, or knows by one name of several. */
@@ -68,4 +68,15 @@ export function zoneOptions(country: string): ListOption[] {
       likely: own === country,
     }));
   return [...cities.sort(byTitle), { value: 'UTC', title: 'UTC', keywords: 'GMT' }];
+}
+
+/** Keeps `present` if it lies in the country. Null where the country's clocks differ, as any would be a guess. */
+export function zoneFor(country: string, present: string): string | null {
+  const own = zoneOptions(country).flatMap(
+    ({ value, likely }) => (likely && getTimezone(value)) || [],
+  );
+  if (own.some(({ name }) => name === present)) return present;
+  const clocks = new Set(own.map(({ utcOffset, dstOffset }) => `${utcOffset} ${dstOffset}`));
+  const best = own.find(({ aliasOf }) => !aliasOf) ?? own[0];
+  return best && clocks.size === 1 ? best.name : null;
 }

@@ -40,5 +40,10 @@ export function useEditForm<Input extends FieldValues, Output extends FieldValue
   const version = JSON.stringify(stored);
   useEffect(() => follow(), [version]);
 
-  return form;
+  function discard(): void {
+    sent.current = [];
+    form.discard();
+  }
+
+  return { ...form, discard };
 }

@@ -30,6 +30,8 @@ export interface SchemaForm<Input extends FieldValues, Output = Input> extends U
   Output
 > {
   submit: () => void;
+  /** Drops whatever was typed. */
+  discard: () => void;
   busy: boolean;
   /** Whether anything has been typed. */
   dirty: boolean;
@@ -98,6 +100,7 @@ export function useSchemaForm<Input extends FieldValues, Output extends FieldVal
   return {
     ...form,
     submit,
+    discard: () => form.reset(defaultValues),
     field,
     lastField: (name) => ({ ...field(name), enterKeyHint: 'go', onSubmitEditing: submit }),
     busy: isSubmitting,

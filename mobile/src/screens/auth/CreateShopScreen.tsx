@@ -9,13 +9,13 @@ import { Form } from '../../components/form/Form';
 import { FormField } from '../../components/form/FormField';
 import { ShopLocaleFields } from '../../components/form/ShopLocaleFields';
 import { useSchemaForm } from '../../components/form/useSchemaForm';
-import { beginSession } from '../../store/sessionStore';
 import { layout } from '../../theme';
 import { newId } from '../../utils/newId';
 import type { ScreenProps } from '../routes';
 import { NEW_ACCOUNT, NewAccountFields } from './accountFields';
 import { guessShopLocale } from './shopLocale';
 import { useClosedToNewShops } from './useClosedToNewShops';
+import { useRepeatable } from './useRepeatable';
 
 export function CreateShopScreen({ navigation }: ScreenProps<'CreateShop'>): ReactElement {
   const { t } = useTranslation('auth');
@@ -24,8 +24,8 @@ export function CreateShopScreen({ navigation }: ScreenProps<'CreateShop'>): Rea
   const isClosed = useClosedToNewShops();
   const form = useSchemaForm(
     createShopSchema,
-    { shopName: '', ...locale, ...NEW_ACCOUNT },
-    (request) => createShop({ ...request, id }).then(beginSession),
+    { id, shopName: '', ...locale, ...NEW_ACCOUNT },
+    useRepeatable(createShop),
   );
   return (
     <Screen

@@ -14,16 +14,18 @@ import { Form } from '../../components/form/Form';
 import { CODE_INPUT, FormField } from '../../components/form/FormField';
 import { useSchemaForm } from '../../components/form/useSchemaForm';
 import { SERVER_IS_FIXED, useServer } from '../../store/server';
-import { beginSession } from '../../store/sessionStore';
 import { layout } from '../../theme';
 import type { ScreenProps } from '../routes';
 import { NEW_ACCOUNT, NewAccountFields } from './accountFields';
 import { ServerQuestion } from './ServerChoice';
+import { useRepeatable } from './useRepeatable';
 
 function JoinForm({ code }: { code: string }): ReactElement {
   const { t } = useTranslation('auth');
-  const form = useSchemaForm(joinSchema, { inviteCode: code, ...NEW_ACCOUNT }, (request) =>
-    joinShop(request).then(beginSession),
+  const form = useSchemaForm(
+    joinSchema,
+    { inviteCode: code, ...NEW_ACCOUNT },
+    useRepeatable(joinShop),
   );
   return (
     <Form form={form} button={{ label: t('join.submit') }}>

@@ -8,17 +8,15 @@ import { Form } from '../../components/form/Form';
 import { CODE_INPUT, FormField } from '../../components/form/FormField';
 import { PasswordField } from '../../components/form/PasswordField';
 import { useSchemaForm } from '../../components/form/useSchemaForm';
-import { beginSession } from '../../store/sessionStore';
 import { layout } from '../../theme';
 import type { ScreenProps } from '../routes';
 import { EmailField } from './accountFields';
+import { useRepeatable } from './useRepeatable';
 
 export function ResetPasswordScreen({ navigation }: ScreenProps<'ResetPassword'>): ReactElement {
   const { t } = useTranslation('auth');
   const blank = { email: '', code: '', newPassword: '' };
-  const form = useSchemaForm(resetPasswordSchema, blank, (request) =>
-    resetPassword(request).then(beginSession),
-  );
+  const form = useSchemaForm(resetPasswordSchema, blank, useRepeatable(resetPassword));
   return (
     <Screen
       title={t('reset.title')}

@@ -1,24 +1,14 @@
-import { mdiAccountOutline, mdiEmailOutline } from '@mdi/js';
+import { mdiAccountOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { FormField } from '../../components/form/FormField';
+import { EMAIL_INPUT, FormField } from '../../components/form/FormField';
 import { PasswordField } from '../../components/form/PasswordField';
 import type { Binding, SchemaForm } from '../../components/form/useSchemaForm';
 
 export function EmailField<Values extends FieldValues>(field: Binding<Values>): ReactElement {
   const { t } = useTranslation('auth');
-  return (
-    <FormField
-      {...field}
-      label={t('fields.email')}
-      icon={mdiEmailOutline}
-      inputMode="email"
-      autoComplete="email"
-      autoCapitalize="none"
-      autoCorrect={false}
-    />
-  );
+  return <FormField {...field} label={t('fields.email')} {...EMAIL_INPUT} />;
 }
 
 export const NEW_ACCOUNT = { displayName: '', email: '', password: '' };

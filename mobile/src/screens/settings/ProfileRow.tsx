@@ -33,7 +33,7 @@ export function ProfileRow({ person }: { person: Staff }): ReactElement {
         subtitle={phone || t('profile.noPhone')}
         onPress={sheet.open}
       />
-      <Form form={form} frame={{ kind: 'sheet', title, ...sheet }} unguarded>
+      <Form form={form} frame={{ kind: 'sheet', title, ...sheet }}>
         <FormField
           {...form.field('displayName', 'phone')}
           label={t('profile.name')}

@@ -32,6 +32,11 @@ const cases: RouteCases = {
   'POST /auth/sign-out': { allowed: 'public', request: spareSession },
   'GET /me': { allowed: EVERY_ROLE },
   'PATCH /me': { allowed: EVERY_ROLE, request: async () => ({ body: { displayName: 'Sam' } }) },
+  'POST /me/email': {
+    allowed: EVERY_ROLE,
+    usesUpAccount: true,
+    request: async () => ({ body: { password: PASSWORD, email: newShopRequest().email } }),
+  },
   'POST /me/password': {
     allowed: EVERY_ROLE,
     usesUpAccount: true,

@@ -1,4 +1,5 @@
 import type {
+  ChangeEmailRequest,
   ChangePasswordRequest,
   PasswordChanged,
 } from '@service-tracking/domain/accounts/schemas';
@@ -9,7 +10,7 @@ import { staff, users } from '../../persistence/schema';
 import { REMOVED, type Caller } from '../access/caller';
 import type { Services } from '../services';
 import { limitGuesses } from '../throttling/guesses';
-import { findAccount, type Account } from './account';
+import { findAccount, setEmail, type Account } from './account';
 import { hashPassword, isPasswordRight } from './passwords';
 import { NO_RESET_CODE } from './resetCodes';
 import { closeSessionsOf } from './sessions';
@@ -29,6 +30,17 @@ export async function confirmPassword(
   return limitGuesses(services, { address, account: account.email }, async () =>
     (await isPasswordRight(password, account.passwordHash)) ? account : WRONG_PASSWORD,
   );
+}
+
+export async function changeEmail(
+  services: Services,
+  caller: Caller,
+  { email, password }: ChangeEmailRequest,
+  address: string,
+): Outcome<void> {
+  const account = await confirmPassword(services, caller, password, address);
+  if (account instanceof Failure) return account;
+  return (await inTransaction(services.db, (tx) => setEmail(tx, account, email))) ?? undefined;
 }
 
 async function hasSetPassword({ db }: Services, { staffId, sessionId }: Caller): Promise<boolean> {

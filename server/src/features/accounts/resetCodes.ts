@@ -15,8 +15,8 @@ import { limitGuesses } from '../throttling/guesses';
 import { forgetCountsOf } from '../throttling/throttle';
 import { findAccount } from './account';
 import { hashPassword, isPasswordRight } from './passwords';
+import { runRepeatable } from './repeats';
 import { closeSessionsOf, openSession } from './sessions';
-import { orSignInOnRepeat } from './signIn';
 
 const RESET_CODE_MS = HOUR;
 const CODE_LENGTH = 10;
@@ -82,6 +82,11 @@ export function resetPassword(
   request: ResetPasswordRequest,
   address: string,
 ): Outcome<Session> {
-  const repeat = { email: request.email, password: request.newPassword, setBy: request.code };
-  return orSignInOnRepeat(services, repeat, address, useResetCode(services, request, address));
+  return runRepeatable(services, {
+    ...request,
+    password: request.newPassword,
+    setBy: request.code,
+    address,
+    attempt: () => useResetCode(services, request, address),
+  });
 }

@@ -9,7 +9,7 @@ import { findAccount } from './account';
 import { isPasswordRight } from './passwords';
 import { openSession } from './sessions';
 
-const WRONG_CREDENTIALS = new Failure(
+export const WRONG_CREDENTIALS = new Failure(
   'unauthenticated',
   'wrong_credentials',
   'The e-mail or the password is wrong',
@@ -35,22 +35,4 @@ export async function signIn(
       .for('share');
     return unchanged ? openSession(services, tx, account) : WRONG_CREDENTIALS;
   });
-}
-
-/**
- * Runs a request that sets a password and signs in. A repeat of one that worked finds its code
- * spent or its e-mail taken, and is a sign-in instead, so that a lost reply strands nobody.
- */
-export async function orSignInOnRepeat(
-  services: Services,
-  { setBy, ...credentials }: SignInRequest & { setBy: string | undefined },
-  address: string,
-  attempt: Outcome<Session>,
-): Outcome<Session> {
-  const outcome = await attempt;
-  if (!(outcome instanceof Failure) || !setBy) return outcome;
-  const account = await findAccount(services.db, eq(users.email, credentials.email));
-  if (account?.passwordSetBy !== setBy) return outcome;
-  const session = await signIn(services, credentials, address);
-  return session === WRONG_CREDENTIALS ? outcome : session;
 }

@@ -10,12 +10,14 @@ import { HOUR } from '@service-tracking/domain/common/time';
 import { DEFAULT_SHOP_TEXTS } from '@service-tracking/domain/shops/defaultTexts';
 import { distanceUnitOf } from '@service-tracking/domain/shops/distanceUnit';
 import { TRIAL_MS } from '@service-tracking/domain/shops/plan';
-import { Failure, fieldFailure, type Outcome } from '../../common/failure';
+import { and, eq } from 'drizzle-orm';
+import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shops, staff, users } from '../../persistence/schema';
+import { EMAIL_TAKEN, type Account } from '../accounts/account';
 import { hashPassword } from '../accounts/passwords';
+import { runRepeatable } from '../accounts/repeats';
 import { openSession } from '../accounts/sessions';
-import { orSignInOnRepeat } from '../accounts/signIn';
 import { announce } from '../changes';
 import type { Services } from '../services';
 import { findInvite, useUpInvite } from '../staff/invites';
@@ -29,13 +31,6 @@ const NEW_SHOPS: Limit = {
   windowMs: HOUR,
   message: 'Too many new shops from this address. Try again later',
 };
-
-const EMAIL_TAKEN = fieldFailure(
-  'conflict',
-  'email_taken',
-  'email',
-  'This e-mail already has an account',
-);
 
 interface NewMember {
   shopId: string;
@@ -62,6 +57,14 @@ async function admit(services: Services, tx: Db, member: NewMember): Outcome<Ses
   return openSession(services, tx, { staffId: id, passwordHash });
 }
 
+async function rename(tx: Db, { staffId }: Account, displayName: string): Promise<void> {
+  await tx.update(staff).set({ displayName }).where(eq(staff.id, staffId));
+}
+
+function detailsOf({ shopName: name, country, currency, timeZone }: CreateShopRequest) {
+  return { name, country, currency, timeZone, distanceUnit: distanceUnitOf(country) };
+}
+
 async function foundShop(
   services: Services,
   request: CreateShopRequest,
@@ -72,14 +75,13 @@ async function foundShop(
   const refusal = await spend(services.db, NEW_SHOPS, applicant.address, now);
   if (refusal) return refusal;
 
-  const { shopName: name, country, currency, timeZone } = request;
-  const shop = { name, country, currency, timeZone, createdAt: now, trialEndsAt: now + TRIAL_MS };
+  const shop = { ...detailsOf(request), createdAt: now, trialEndsAt: now + TRIAL_MS };
   const passwordHash = await hashPassword(request.password);
   return inTransaction(services.db, async (tx) => {
     if (!(await claimPlace(tx, services.settings, applicant))) return CLOSED;
 
-    const [id, distanceUnit] = [randomUUID(), distanceUnitOf(country)];
-    await tx.insert(shops).values({ id, ...shop, ...DEFAULT_SHOP_TEXTS, distanceUnit });
+    const id = randomUUID();
+    await tx.insert(shops).values({ id, ...shop, ...DEFAULT_SHOP_TEXTS });
     const owner = { ...request, passwordHash, passwordSetBy: request.id };
     return admit(services, tx, { ...owner, shopId: id, role: 'admin' });
   });
@@ -90,8 +92,17 @@ export function createShop(
   request: CreateShopRequest,
   applicant: Applicant,
 ): Outcome<Session> {
-  const attempt = foundShop(services, request, applicant);
-  return orSignInOnRepeat(services, { ...request, setBy: request.id }, applicant.address, attempt);
+  return runRepeatable(services, {
+    ...request,
+    setBy: request.id,
+    address: applicant.address,
+    attempt: () => foundShop(services, request, applicant),
+    async correct(tx, account) {
+      if (await tx.$count(staff, and(eq(staff.id, account.staffId), eq(staff.role, 'admin'))))
+        await tx.update(shops).set(detailsOf(request)).where(eq(shops.id, account.shopId));
+      await rename(tx, account, request.displayName);
+    },
+  });
 }
 
 async function useInvite(
@@ -118,6 +129,11 @@ export function joinShop(
   request: JoinRequest,
   address: string,
 ): Outcome<Session> {
-  const attempt = useInvite(services, request, address);
-  return orSignInOnRepeat(services, { ...request, setBy: request.inviteCode }, address, attempt);
+  return runRepeatable(services, {
+    ...request,
+    setBy: request.inviteCode,
+    address,
+    attempt: () => useInvite(services, request, address),
+    correct: (tx, account) => rename(tx, account, request.displayName),
+  });
 }

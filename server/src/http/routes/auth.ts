@@ -1,5 +1,6 @@
 import {
   accountDeletedSchema,
+  changeEmailSchema,
   changePasswordSchema,
   createShopSchema,
   deleteAccountSchema,
@@ -15,7 +16,7 @@ import {
 } from '@service-tracking/domain/accounts/schemas';
 import type { FastifyRequest } from 'fastify';
 import { readIdentity } from '../../features/accounts/identity';
-import { changePassword } from '../../features/accounts/ownPassword';
+import { changeEmail, changePassword } from '../../features/accounts/ownPassword';
 import { resetPassword } from '../../features/accounts/resetCodes';
 import { closeSession, refreshSession } from '../../features/accounts/sessions';
 import { signIn } from '../../features/accounts/signIn';
@@ -91,6 +92,13 @@ export const authRoutes = [
     access: ROLES,
     reply: identitySchema,
     handle: ({ services, caller }) => readIdentity(services.db, caller.staffId),
+  }),
+  route('POST /me/email', {
+    summary: 'Change the e-mail with which the caller signs in',
+    access: ROLES,
+    body: changeEmailSchema,
+    handle: ({ services, caller, body, request }) =>
+      changeEmail(services, caller, body, addressOf(request)),
   }),
   route('POST /me/password', {
     summary: "Change the caller's password, which ends their other sessions",

@@ -1,5 +1,5 @@
 import { shopLocaleSchema } from '@service-tracking/domain/shops/locale';
-import { countryOptions, currencyOptions, zoneOptions } from '../localeLists';
+import { countryOptions, currencyOptions, zoneFor, zoneOptions } from '../localeLists';
 
 const likely = (options) => options.filter((option) => option.likely).map(({ value }) => value);
 
@@ -18,4 +18,17 @@ test('every country has a name, and its own currency and city come first', () =>
   expect(likely(currencyOptions('NO'))).toEqual(['NOK']);
   expect(likely(zoneOptions('NO'))).toContain('Europe/Oslo');
   expect(likely(zoneOptions('NO'))).not.toContain('Europe/Berlin');
+});
+
+test.each([
+  ['DE', 'Europe/London', 'Europe/Berlin'],
+  ['GB', 'UTC', 'Europe/London'],
+  ['LI', 'UTC', 'Europe/Vaduz'],
+  ['NO', 'UTC', 'Europe/Oslo'],
+  ['TR', 'UTC', 'Europe/Istanbul'],
+  ['IN', 'UTC', 'Asia/Kolkata'],
+  ['US', 'America/Chicago', 'America/Chicago'],
+  ['US', 'Europe/London', null],
+])('choosing %s in %s gives the zone %s', (country, present, zone) => {
+  expect(zoneFor(country, present)).toBe(zone);
 });

@@ -12,6 +12,7 @@ import { Profile } from '../Profile';
 import { ProfileRow } from '../ProfileRow';
 import { SetupChecklist } from '../SetupChecklist';
 import { SHARES_BY_COPYING, shareText } from '../shareText';
+import { EmailRow } from './EmailRow';
 import { ShopSection } from './ShopSection';
 import { SignOutButton } from './SignOutButton';
 
@@ -45,6 +46,7 @@ export function AccountScreen(): ReactElement {
       {staff.role === 'admin' && <SetupChecklist />}
       <Section title={t('title')}>
         <ProfileRow person={staff} />
+        <EmailRow />
         <ListRow
           icon={mdiLockReset}
           title={t('password.title')}

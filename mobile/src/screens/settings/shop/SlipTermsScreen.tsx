@@ -1,7 +1,9 @@
 import { slipTermsSchema, type Shop } from '@service-tracking/domain/shops/schemas';
+import { linesOfTerms, TERMS_ROOM } from '@service-tracking/domain/slip/paper';
 import type { ReactElement } from 'react';
+import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Panel } from '../../../components/common';
+import { Banner, Panel } from '../../../components/common';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { ShopScreen } from './ShopScreen';
@@ -10,6 +12,8 @@ import { useShopForm } from './useShopForm';
 function TermsForm({ shop }: { shop: Shop }): ReactElement {
   const { t } = useTranslation('settings');
   const form = useShopForm(slipTermsSchema, shop);
+  const lines = linesOfTerms(useWatch({ control: form.control, name: 'slipTerms' }));
+  const room = TERMS_ROOM.lines;
   return (
     <Form form={form}>
       <Panel>
@@ -21,6 +25,7 @@ function TermsForm({ shop }: { shop: Shop }): ReactElement {
           style={{ minHeight: 240 }}
         />
       </Panel>
+      {lines > room && <Banner accent="amber" message={t('terms.tooLong', { lines, room })} />}
     </Form>
   );
 }

@@ -1,7 +1,7 @@
 import { customerFormSchema } from '@service-tracking/domain/customers/schemas';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { useQueryClient } from '@tanstack/react-query';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { Banner, showToast, type Closable } from '../../../components/common';
@@ -17,19 +17,12 @@ const BLANK = { customer: NO_CUSTOMER };
 const schema = z.object({ customer: customerFormSchema });
 
 /** Gives one ticket to another customer, and leaves the first one's details alone. */
-export function HandOverSheet(props: Props): ReactElement {
-  const [saves, setSaves] = useState(0);
-  return <HandOverForm key={saves} {...props} onSaved={() => setSaves(saves + 1)} />;
-}
-
-function HandOverForm(props: Props & { onSaved: () => void }): ReactElement {
-  const { ticket, visible, onClose, onSaved } = props;
+export function HandOverSheet({ ticket, visible, onClose }: Props): ReactElement {
   const { t } = useTranslation('tickets');
   const queryClient = useQueryClient();
   const form = useSchemaForm(schema, BLANK, useCorrectTicket(ticket.id), ({ customer }) => {
     showToast(t('handOver.done', { name: customer.name }));
     onClose();
-    onSaved();
     // Its jobs went with it.
     void queryClient.invalidateQueries();
   });
@@ -38,7 +31,6 @@ function HandOverForm(props: Props & { onSaved: () => void }): ReactElement {
       form={form}
       frame={{ kind: 'sheet', title: t('handOver.title'), visible, onClose }}
       button={{ label: t('handOver.submit') }}
-      unguarded
     >
       <Banner message={t('handOver.meaning', { name: ticket.customer.name })} />
       <CustomerField form={form} autoFocus />

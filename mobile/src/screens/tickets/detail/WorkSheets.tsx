@@ -21,7 +21,7 @@ type Props = Closable & { ticket: Ticket };
 
 const BLANK = { text: '', cost: '', visibleToCustomer: false };
 
-/** The entry goes through the offline queue. What was typed outlasts closing the sheet. */
+/** The entry goes through the offline queue. */
 export function AddWorkSheet(props: Props): ReactElement {
   const [id, setId] = useState(newId);
   return <EntryForm key={id} {...props} id={id} onSaved={() => setId(newId())} />;
@@ -52,7 +52,7 @@ export function CorrectWorkSheet(props: Closable & { entry: WorkEntry }): ReactE
   const stored = { cost: entry.cost ?? '', visibleToCustomer: entry.visibleToCustomer };
   const form = useEditForm(schema, stored, useCorrectWork(entry), sheet.onClose);
   return (
-    <Form form={form} frame={{ kind: 'sheet', title: t('work.correct'), ...sheet }} unguarded>
+    <Form form={form} frame={{ kind: 'sheet', title: t('work.correct'), ...sheet }}>
       <Text numberOfLines={3}>{entry.text}</Text>
       <CostAndVisibility />
     </Form>

@@ -10,6 +10,7 @@ import type { ScreenProps } from '../../routes';
 import { useTicketSchemas } from '../useTicketSchemas';
 import { useRegisterDevice } from '../useTicketChanges';
 import { DeviceFields } from './DeviceFields';
+import { IntakeDraft } from './IntakeDraft';
 
 const BLANK = {
   customer: NO_CUSTOMER,
@@ -39,6 +40,7 @@ export function RegisterDeviceScreen({ navigation }: ScreenProps<'RegisterDevice
 
   return (
     <Form form={form} frame={{ kind: 'screen', title: t('register.title') }}>
+      <IntakeDraft />
       <Section padded title={t('sections.customer')}>
         <CustomerField form={form} autoFocus />
       </Section>

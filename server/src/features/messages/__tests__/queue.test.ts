@@ -1,10 +1,11 @@
 import { DAY, MINUTE } from '@service-tracking/domain/common/time';
+import { eq } from 'drizzle-orm';
 import { beforeEach, expect, test } from 'vitest';
 import { TestClock } from '../../../__tests__/support/testClock';
 import { messagesBecome } from '../../../__tests__/support/testMessages';
 import { serverForFile } from '../../../__tests__/support/testServer';
 import { advanceTicket, createTicket, CUSTOMER } from '../../../__tests__/support/testTickets';
-import { notifications } from '../../../persistence/schema';
+import { notifications, tickets } from '../../../persistence/schema';
 import { claimDue } from '../leases';
 
 const server = await serverForFile({ clock: new TestClock().set('2027-03-01T09:00:00Z') });
@@ -64,6 +65,7 @@ test('"received" is not retried after "ready"', async () => {
   const ticket = await createTicket(admin, SMS_ONLY);
   await messagesBecome(admin, ticket, [{ state: 'queued', error: expect.any(String) }]);
 
+  await services.db.update(tickets).set({ status: 'repairing' }).where(eq(tickets.id, ticket.id));
   services.settings.SMS_STAND_IN = 'accept';
   await advanceTicket(admin, ticket.id, 'ready');
   await messagesBecome(admin, ticket, [{ state: 'failed', nextAttemptAt: null }, SENT]);
@@ -100,8 +102,9 @@ test('a ticket is resent at most five times a day, closed or not', async () => {
   const ticket = await createTicket(admin, SMS_ONLY);
   await messagesBecome(admin, ticket, [SENT]);
   await admin.ok('POST', `/tickets/${ticket.id}/status`, { from: 'received', to: 'cancelled' });
-  for (const status of [200, 200, 200, 200, 200, 429, 429]) {
+  for (const [tries, status] of [200, 200, 200, 200, 200, 429, 429].entries()) {
     expect((await resend(admin, ticket)).status).toBe(status);
+    await messagesBecome(admin, ticket, Array(Math.min(tries + 2, 6)).fill(SENT));
     clock.advance(MINUTE);
   }
   const messages = await messagesBecome(admin, ticket, Array(6).fill(SENT));

@@ -8,6 +8,8 @@
     <meta name="theme-color" content="#0f76a8" />
     <title>Service Tracking</title>
     <link rel="icon" href="./assets/favicon.png" />
+    <link rel="apple-touch-icon" href="/icon-192.png" />
+    <link rel="manifest" href="/manifest.webmanifest" />
     <style>
       html,
       body,

@@ -185,7 +185,7 @@ test('after a role change, sharing stops and a notice says why until it is close
   await admin.ok('PATCH', `/staff/${technician.id}`, { role: 'counter' });
 
   await page.reload();
-  const notice = page.getByRole('status').filter({ hasText: 'An admin changed your role' });
+  const notice = page.getByRole('status').filter({ hasText: 'You no longer work in the field' });
   await toggle(page).waitFor({ state: 'detached' });
   await notice.waitFor();
   expect(await banner(page).count()).toBe(0);

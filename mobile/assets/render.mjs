@@ -11,6 +11,8 @@ const PICTURES = {
   'adaptive-background': { size: 432, css: '#mark { display: none }' },
   splash: { size: 480, css: ROUNDED },
   logo: { size: 240, css: ROUNDED },
+  '../public/icon-192': { size: 192, css: '' },
+  '../public/icon-512': { size: 512, css: '' },
   favicon: { size: 96, css: ROUNDED },
 };
 

@@ -1,18 +1,42 @@
+import { createHash } from 'node:crypto';
 import { cp, readdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, gzip } from 'node:zlib';
+import { build } from 'esbuild';
 import { fromRoot } from '../paths';
 import { runTool } from '../programs';
 
 const MAP_WORKER = 'maplibre-gl-worker.mjs';
 const COMPRESSIBLE = /\.(html|m?js|css|svg)$/;
+const NEEDED_OFFLINE = /\.(html|m?js|css|png)$/;
 
 /** The server sends these twins as they are, and compresses nothing itself. */
 async function writeCompressedTwins(file: string): Promise<void> {
   const content = await readFile(file);
   await writeFile(`${file}.br`, await promisify(brotliCompress)(content));
   await writeFile(`${file}.gz`, await promisify(gzip)(content, { level: 9 }));
+}
+
+/** The worker lists each file with its hash, so a browser takes any change for a new release. */
+export async function writeServiceWorker(outDir: string): Promise<void> {
+  const files = (await readdir(outDir, { recursive: true })).filter((file) =>
+    NEEDED_OFFLINE.test(file),
+  );
+  const entries = files.sort().map(async (file) => ({
+    url: file.replaceAll('\\', '/'),
+    revision: createHash('sha256')
+      .update(await readFile(join(outDir, file)))
+      .digest('base64url'),
+  }));
+  await build({
+    entryPoints: [fromRoot('mobile/serviceWorker.ts')],
+    outdir: outDir,
+    bundle: true,
+    minify: true,
+    target: 'safari15',
+    define: { RELEASE_FILES: JSON.stringify(await Promise.all(entries)) },
+  });
 }
 
 export async function buildWeb(outDir: string): Promise<void> {
@@ -25,6 +49,7 @@ export async function buildWeb(outDir: string): Promise<void> {
     fromRoot('node_modules/maplibre-gl/dist', MAP_WORKER),
     join(outDir, 'maplibre', MAP_WORKER),
   );
+  await writeServiceWorker(outDir);
   const files = await readdir(outDir, { recursive: true });
   const compressible = files.filter((file) => COMPRESSIBLE.test(file));
   await Promise.all(compressible.map((file) => writeCompressedTwins(join(outDir, file))));

@@ -25,6 +25,7 @@ interface ServerOptions {
   settings: Settings;
   clock?: Clock;
   log?: Logger;
+  webDir?: string;
 }
 
 interface RunningServer {
@@ -62,11 +63,12 @@ export async function startServer({
   settings,
   clock = systemClock,
   log = createLog(settings.LOG_LEVEL),
+  webDir = WEB_DIR,
 }: ServerOptions): Promise<RunningServer> {
   await checkPort(settings);
   const { services, connection } = await openServices(settings, clock, log);
   const live = new LiveUpdates(services, connection);
-  const app = await buildApp(services, live, WEB_DIR);
+  const app = await buildApp(services, live, webDir);
   let stopChores: (() => Promise<void>) | undefined;
 
   async function close(): Promise<void> {

@@ -25,13 +25,17 @@ export const trackerReceiptSchema = z.object({
 });
 export type TrackerReceipt = z.infer<typeof trackerReceiptSchema>;
 
-export const TRACCAR_LINK = 'org.traccar.client://';
+const TRACCAR_LINK = 'org.traccar.client://';
 export const TRACKER_INTERVAL_S = 15;
 
 /** Its defaults fall silent when parked, and so does Android with any `distance` above 0. */
 export function traccarSetUpLink(url: string, key: string): string {
   const settings = `accuracy=high&distance=0&interval=${TRACKER_INTERVAL_S}&stop_detection=false&buffer=true`;
   return `${TRACCAR_LINK}config?url=${encodeURIComponent(url)}&id=${key}&${settings}`;
+}
+
+export function traccarSwitchLink(position: 'on' | 'off'): string {
+  return `${TRACCAR_LINK}action/${position === 'on' ? 'start' : 'stop'}`;
 }
 
 /** The longest interval that trackers are commonly set to. */

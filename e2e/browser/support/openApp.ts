@@ -40,7 +40,7 @@ function replaceStorage(items: object) {
 }
 
 /** Moves the date of one tab. Playwright's clock would use up the whole profile. */
-function shiftDate(byMs: number) {
+export function shiftDate(byMs: number) {
   const realNow = Date.now;
   Date.now = () => realNow() + byMs;
   globalThis.Date = new Proxy(Date, {
@@ -74,7 +74,16 @@ export async function openApp(server: TestServer, options: AppOptions = {}): Pro
   const { hasTouch, extraHTTPHeaders, locale = 'en-GB', timezoneId = 'Europe/London' } = options;
   // Maps are drawn in software, so coarsely unless their pixels are looked at.
   const { deviceScaleFactor = WANTS_SCREENSHOTS ? 1 : 0.25 } = options;
-  const fixed = { hasTouch, extraHTTPHeaders, locale, timezoneId, deviceScaleFactor };
+  // A worker would copy the whole app into each profile, and hide its files from a test's routes.
+  const { serviceWorkers = 'block' } = options;
+  const fixed = {
+    serviceWorkers,
+    hasTouch,
+    extraHTTPHeaders,
+    locale,
+    timezoneId,
+    deviceScaleFactor,
+  };
   const profile = await takeProfile(server.url, fixed);
   const { context, keeper } = profile;
   const faults = watchForFaults(context, [server.url, new URL(path, server.url).origin]);

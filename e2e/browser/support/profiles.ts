@@ -7,7 +7,7 @@ import { sharedBrowser } from './browser';
 /** What cannot be changed once a profile is open. */
 export type ProfileOptions = Pick<
   BrowserContextOptions,
-  'locale' | 'timezoneId' | 'hasTouch' | 'deviceScaleFactor' | 'extraHTTPHeaders'
+  'locale' | 'timezoneId' | 'hasTouch' | 'deviceScaleFactor' | 'extraHTTPHeaders' | 'serviceWorkers'
 >;
 
 interface Profile {

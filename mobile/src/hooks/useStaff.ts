@@ -1,9 +1,9 @@
 import type {
   Invite,
   InviteRequest,
+  MemberChanges,
   ProfileChanges,
   ResetCode,
-  Role,
   StaffListing,
 } from '@service-tracking/domain/accounts/schemas';
 import {
@@ -39,8 +39,8 @@ export const useStaff = (): UseQueryResult<StaffListing[]> => useQuery(staffQuer
 
 // A change to a member bears on jobs, invites, and perhaps the user's own role.
 
-export const useChangeRole = (id: string): Mutation<Role> =>
-  useRefreshingSave((role) => changeMember(id, { role }));
+export const useChangeMember = (id: string): Mutation<MemberChanges> =>
+  useRefreshingSave((changes) => changeMember(id, changes));
 
 export const useRemoveStaff = (id: string): Mutation => useRefreshingSave(() => removeStaff(id));
 

@@ -5,10 +5,11 @@ import { AppState } from 'react-native';
 import { logFailure } from '../store/log';
 import { endedForGood, useSessionStore } from '../store/sessionStore';
 import { capture } from './device/capture';
+import { trackerApp } from './device/trackerApp';
 import { wakeUps } from './device/wakeUps';
 import { forgetJobs } from './notices/jobNotices';
 import { sharing } from './sharing';
-import { useShiftStatus } from './shiftStatus';
+import { isSwitchedOn, useShiftStatus } from './shiftStatus';
 
 capture.deliverTo((readings) => sharing.receive(readings));
 wakeUps?.deliverTo(() => sharing.catchUp());
@@ -24,6 +25,11 @@ useSessionStore.subscribe(({ status, identity, endReason }, before) => {
   if (staffBefore && endedForGood(endReason)) void sharing.forget(staffBefore.id);
   if (staffBefore && !staff) forgetJobs().catch((error) => logFailure('Forgetting jobs', error));
   void sharing.resume();
+});
+
+useShiftStatus.subscribe(({ switchingTo }, before) => {
+  const isChange = switchingTo && (switchingTo === 'on') !== isSwitchedOn(before);
+  if (isChange) trackerApp?.switchTo(switchingTo);
 });
 
 AppState.addEventListener('change', (state) => {

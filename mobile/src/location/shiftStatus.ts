@@ -15,6 +15,8 @@ import type { Moment } from './time/steadyClock';
 export interface OpenShift {
   id: string;
   startedAt: number;
+  /** The server has yet to hear that it began. */
+  isUnsent: boolean;
   lastFixAt: number | null;
   lastUploadAt: number | null;
   gap: { from: number; to: number } | null;
@@ -74,6 +76,7 @@ export function publishShifts(state: StoredShifts, staffId: string | null, momen
       ? {
           id: open.id,
           startedAt: moment.onPhoneClock(open.startedAt),
+          isUnsent: open.start === 'queued',
           lastFixAt: open.lastFixAt && moment.onPhoneClock(open.lastFixAt),
           lastUploadAt: open.lastUploadAt && moment.onPhoneClock(open.lastUploadAt),
           gap: open.gap && {

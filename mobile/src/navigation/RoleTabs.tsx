@@ -37,7 +37,7 @@ function tab(title: string, icon: IconPath): BottomTabNavigationOptions {
 /** Each role lands on the first of its tabs. */
 export function RoleTabs(): ReactElement {
   const { t } = useTranslation(['common', 'plan']);
-  const { role } = useIdentity().staff;
+  const { role, inField } = useIdentity().staff;
   const register = useRegisterAction();
   const newJob = useNewJobAction();
   const count = useAttentionCount();
@@ -73,7 +73,7 @@ export function RoleTabs(): ReactElement {
         />
       )}
       <Tabs.Screen name="Jobs" options={tab(t('tabs.jobs'), mdiBriefcaseOutline)}>
-        {() => <JobsScreen shiftPanel={role === 'technician' && <ShiftPanel />} />}
+        {() => <JobsScreen shiftPanel={inField && <ShiftPanel />} />}
       </Tabs.Screen>
       {role === 'technician' && (
         <Tabs.Screen

@@ -18,13 +18,16 @@ import { PlanPrompt } from '../screens/settings/billing/PlanPrompt';
 import { TrialWarning } from '../screens/settings/billing/TrialWarning';
 import { ShiftNotices } from '../screens/shift/ShiftNotices';
 import { WatchJobs } from '../screens/staffMap/attention/useAttention';
+import { NewRelease } from './NewRelease';
 import { NotSynced } from './NotSynced';
 import { useOutboxReplay } from './useOutboxReplay';
 
-/** Saves the tickets of a technician's open jobs, so that work can be logged where there is no signal. */
+/** Saves the tickets of one's own open jobs, so that work can be logged where there is no signal. */
 function PrefetchJobTickets(): null {
   const { data: jobs = [] } = useJobs('open');
-  usePrefetchTickets(jobs.flatMap(({ ticketId }) => ticketId ?? []));
+  const { id } = useIdentity().staff;
+  const own = jobs.filter(({ assigneeId }) => assigneeId === id);
+  usePrefetchTickets(own.flatMap(({ ticketId }) => ticketId ?? []));
   return null;
 }
 
@@ -46,7 +49,7 @@ function useRoleChange(): void {
 /** What stands above every signed-in screen. */
 export function SignedInFrame({ children }: { children: ReactNode }): ReactElement {
   const { t } = useTranslation();
-  const { role } = useIdentity().staff;
+  const { role, inField } = useIdentity().staff;
   const online = useIsOnline();
   // Asks who the user is now: at start, in the foreground again, and on reconnecting.
   useQuery(identityQuery);
@@ -72,6 +75,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
         <ShiftNotices />
         <NotSynced />
         <TrialWarning />
+        <NewRelease />
         {!online && isLost && (
           <Banner strip accent="amber" icon={mdiCloudOffOutline} message={t('offline')} />
         )}
@@ -79,7 +83,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
       <SafeAreaInsetsContext value={screenInsets}>{children}</SafeAreaInsetsContext>
       <PlanPrompt />
       {role === 'admin' && <WatchJobs />}
-      {role === 'technician' && <PrefetchJobTickets />}
+      {inField && <PrefetchJobTickets />}
     </LiveContext>
   );
 }

@@ -1,4 +1,6 @@
 import { SECOND } from '@service-tracking/domain/common/time';
+import { permissionState } from './permissions.web';
+import { trackerApp } from './trackerApp';
 import type { Capture, DeliveryHandler, Reading } from './types';
 
 // A browser reports only changes. A new watch makes it repeat a position that has not changed.
@@ -18,6 +20,8 @@ class PageCapture implements Capture {
   }
 
   async start(): Promise<void> {
+    // Beside a tracker app the page only helps out, which is not worth a prompt.
+    if (trackerApp?.isUsed() && (await permissionState()) !== 'granted') return;
     this.clearWatch();
     const id = navigator.geolocation.watchPosition(
       ({ coords: { latitude: lat, longitude: lng, accuracy } }) => {

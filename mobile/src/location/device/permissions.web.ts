@@ -1,18 +1,23 @@
+import { trackerApp } from './trackerApp';
 import type { Access, Permissions } from './types';
 
 const ALLOWED: Access = { obstacle: null, precise: true };
 const DENIED: Access = { obstacle: 'location_denied', precise: true };
 
-async function permissionState(): Promise<PermissionState> {
+export async function permissionState(): Promise<PermissionState> {
   return (await navigator.permissions.query({ name: 'geolocation' })).state;
 }
 
+/** A shift that a tracker app shares needs nothing of the browser. */
+const stateForShift = async (): Promise<PermissionState> =>
+  trackerApp?.isUsed() ? 'granted' : permissionState();
+
 export const permissions: Permissions = {
   // Safari and Firefox go on saying "prompt" after a grant for this visit.
-  read: async () => ((await permissionState()) === 'denied' ? DENIED : ALLOWED),
+  read: async () => ((await stateForShift()) === 'denied' ? DENIED : ALLOWED),
 
   async request() {
-    if ((await permissionState()) === 'granted') return ALLOWED;
+    if ((await stateForShift()) === 'granted') return ALLOWED;
     return new Promise((resolve) => {
       navigator.geolocation.getCurrentPosition(
         () => resolve(ALLOWED),

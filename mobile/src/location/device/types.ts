@@ -30,6 +30,15 @@ export interface WakeUps {
   want(wanted: boolean): Promise<void>;
 }
 
+/** An app from the stores, which shares where a browser cannot. */
+export interface TrackerApp {
+  /** Whether the signed-in user had one when the server was last asked. */
+  isUsed(): boolean;
+  setUsedBy(staffId: string | null): void;
+  /** Only in answer to a tap. The browser may ask first, or refuse without a word. */
+  switchTo(position: 'on' | 'off'): void;
+}
+
 export interface Notices {
   onTap(listener: () => void): { remove(): void };
   /** The link of the notice that was last tapped, once. The system keeps it for an app that has yet to start. */

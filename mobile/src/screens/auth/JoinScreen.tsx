@@ -51,6 +51,7 @@ function OpenInApp({ link }: { link: string }): ReactElement {
   return (
     <Panel>
       <Button
+        variant="secondary"
         icon={mdiCellphone}
         label={t('join.openApp')}
         onPress={() => window.open(link, '_self')}
@@ -72,10 +73,10 @@ export function JoinScreen({ navigation, route }: ScreenProps<'Join'>): ReactEle
     if (wanted !== server) return <ServerQuestion key={wanted} server={wanted} onDecline={leave} />;
     return (
       <>
+        <JoinForm key={code} code={code} />
         {SERVER_IS_FIXED && !!code && !phoneObstacle(server) && (
           <OpenInApp link={inviteAppLink(server, code)} />
         )}
-        <JoinForm key={code} code={code} />
       </>
     );
   }

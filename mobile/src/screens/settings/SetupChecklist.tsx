@@ -43,7 +43,7 @@ function useSteps(): Step[] | null {
       done: reachable,
       note: t(reachable ? 'address.good' : 'address.bad', { host: hostOf(origin) }),
     },
-    { name: 'technician', done: staff.some(({ role }) => role === 'technician'), screen: 'Staff' },
+    { name: 'technician', done: staff.some(({ inField }) => inField), screen: 'Staff' },
     {
       name: 'messages',
       done: sms || email,

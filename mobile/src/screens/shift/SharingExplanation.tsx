@@ -8,6 +8,7 @@ import {
 } from '@mdi/js';
 import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { PING_DISTANCE_M, PING_INTERVAL_MS } from '@service-tracking/domain/pings/sampling';
+import { TRACKER_INTERVAL_S } from '@service-tracking/domain/pings/tracker';
 import { MAX_SHIFT_MS, RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -15,19 +16,21 @@ import { StyleSheet } from 'react-native';
 import { Button, Column, IconTile, Row, Sheet, Text, type Closable } from '../../components/common';
 import { useIdentity } from '../../hooks/useIdentity';
 import { capture } from '../../location/device/capture';
+import { trackerApp } from '../../location/device/trackerApp';
 import { spacing } from '../../theme';
 
-const POINTS = [
-  ['what', mdiMapMarkerOutline],
-  ['who', mdiEyeOutline],
-  capture.worksInBackground
-    ? (['background', mdiCellphoneLock] as const)
-    : (['page', mdiWeb] as const),
-  ['howLong', mdiTimerSand],
-  ['kept', mdiCalendarClockOutline],
-] as const;
+const ICONS = {
+  what: mdiMapMarkerOutline,
+  who: mdiEyeOutline,
+  background: mdiCellphoneLock,
+  tracker: mdiCellphoneLock,
+  page: mdiWeb,
+  howLong: mdiTimerSand,
+  kept: mdiCalendarClockOutline,
+};
 
 const FIGURES = {
+  seconds: TRACKER_INTERVAL_S,
   minutes: PING_INTERVAL_MS / MINUTE,
   metres: PING_DISTANCE_M,
   hours: MAX_SHIFT_MS / HOUR,
@@ -43,11 +46,13 @@ interface Props extends Closable {
 export function SharingExplanation({ visible, onAccept, onClose }: Props): ReactElement {
   const { t } = useTranslation('shift');
   const shop = useIdentity().shop.name;
+  const inBrowser = trackerApp?.isUsed() ? 'tracker' : 'page';
+  const how = capture.worksInBackground ? 'background' : inBrowser;
   return (
     <Sheet visible={visible} title={t('explanation.title')} onClose={onClose}>
-      {POINTS.map(([point, icon]) => (
+      {(['what', 'who', how, 'howLong', 'kept'] as const).map((point) => (
         <Row key={point} gap="md" align="stretch">
-          <IconTile icon={icon} />
+          <IconTile icon={ICONS[point]} />
           <Column fill>
             <Text variant="strong">{t(`explanation.${point}.title`)}</Text>
             <Text tone="muted">{t(`explanation.${point}.text`, { ...FIGURES, shop })}</Text>

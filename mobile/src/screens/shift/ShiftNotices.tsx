@@ -8,6 +8,8 @@ import { sharing } from '../../location/sharing';
 import { useShiftStatus } from '../../location/shiftStatus';
 import { logFailure } from '../../store/log';
 import { acknowledgeUnreadable, useHasUnreadable } from '../../store/unreadable';
+import { TrackerWarning } from './tracker/TrackerWarning';
+import { useTracker } from './tracker/useTracker';
 
 /** The strips over every screen: sharing is on, it has stopped, or what waited may be lost. */
 export function ShiftNotices(): ReactElement {
@@ -15,14 +17,16 @@ export function ShiftNotices(): ReactElement {
   const onShift = useShiftStatus(({ shift }) => shift !== null);
   const hindered = useShiftStatus(({ obstacle, fault }) => (obstacle ?? fault) !== null);
   const stoppedByRole = useShiftStatus(({ stopReason }) => stopReason === 'role_changed');
-  // The shift panel says why sharing stopped, but it goes with the technician's role.
-  const hasPanel = useIdentity().staff.role === 'technician';
+  // The shift panel says why sharing stopped, but it is only for those in the field.
+  const hasPanel = useIdentity().staff.inField;
   const hasUnreadable = useHasUnreadable();
-  const sharingText = capture.worksInBackground ? 'sharing' : 'sharingPage';
+  const tracker = useTracker();
+  const sharingText = capture.worksInBackground || tracker.isUsed ? 'sharing' : 'sharingPage';
 
   return (
     <>
-      {onShift && (
+      {tracker.problem && <TrackerWarning problem={tracker.problem} />}
+      {onShift && !tracker.problem && (
         <Banner
           strip
           testID="sharing-banner"

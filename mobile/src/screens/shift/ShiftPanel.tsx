@@ -16,6 +16,8 @@ import { SharingExplanation } from './SharingExplanation';
 import { ShiftFacts } from './ShiftFacts';
 import { ShiftProblem } from './ShiftProblem';
 import { ShiftSwitch, type ShiftState } from './ShiftSwitch';
+import { TrackerRow } from './tracker/TrackerRow';
+import { useTracker } from './tracker/useTracker';
 import { useShiftToggle } from './useShiftToggle';
 
 function stateOf(status: ShiftStatus, now: number): ShiftState {
@@ -32,18 +34,24 @@ export function ShiftPanel(): ReactElement {
   const now = useClock(() => Math.ceil(Date.now() / SECOND) * SECOND);
   const status = useShiftStatus();
   const toggle = useShiftToggle();
+  const tracker = useTracker();
   const reading = useOverlay();
   const [detailed, setDetailed] = useState(false);
 
   const state = stateOf(status, now);
   const shift = state === 'on' ? status.shift : null;
   const since = shift?.startedAt ?? status.stoppedAt;
-  const problems = problemsOf(status, now);
+  // A page that has no positions of its own is no problem beside a tracker app.
+  const problems = problemsOf(status, now).filter(
+    (problem) => !tracker.isUsed || (problem !== 'gap' && problem !== 'no_fix'),
+  );
   const { openSettings } = permissions;
   const link = (label: string, onPress: () => void): ReactElement => (
     <Button variant="link" compact label={label} onPress={onPress} />
   );
   const explain = link(t('explanation.open'), reading.open);
+  const fromTracker = tracker.isUsed &&
+    tracker.news && { lastFixAt: tracker.news.positionAt, lastUploadAt: tracker.news.heardAt };
   const isWell = shift && problems.length === 0;
   const hint = t(`state.${state}Hint`, { time: since && format.time(since) });
 
@@ -81,9 +89,14 @@ export function ShiftPanel(): ReactElement {
         <ShiftProblem key={problem} problem={problem} status={status} />
       ))}
       {shift && (detailed || problems.length > 0) && (
-        <ShiftFacts shift={shift} waitingPings={status.waitingPings} now={now} />
+        <ShiftFacts
+          shift={{ ...shift, ...fromTracker }}
+          waitingPings={status.waitingPings}
+          now={now}
+        />
       )}
       {isWell && detailed && explain}
+      <TrackerRow now={now} />
       <SharingExplanation {...toggle.consent} />
       <SharingExplanation {...reading} />
     </Panel>

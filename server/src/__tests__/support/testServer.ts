@@ -32,6 +32,7 @@ interface TestServerOptions {
    * has read the later time would delete what the next test makes.
    */
   chores?: boolean;
+  webDir?: string;
 }
 
 /** The real server on a free port, with a database of its own and a clock that the test moves. */
@@ -39,6 +40,7 @@ export async function startTestServer({
   env,
   clock = new TestClock(),
   chores = true,
+  webDir,
 }: TestServerOptions = {}) {
   const database = await createTestDatabase();
   const logLines: string[] = [];
@@ -50,7 +52,7 @@ export async function startTestServer({
   });
   const settings = readSettings({ PORT: '0', ...database.env, ...env });
   const idle = chores ? null : vi.spyOn(scheduler, 'startChores').mockReturnValue(async () => {});
-  const { url, services, close } = await startServer({ settings, clock, log }).finally(() =>
+  const { url, services, close } = await startServer({ settings, clock, log, webDir }).finally(() =>
     idle?.mockRestore(),
   );
 

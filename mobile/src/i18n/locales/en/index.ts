@@ -18,6 +18,7 @@ import messages from './messages.json';
 import slip from './slip.json';
 import tickets from './tickets.json';
 import timesheet from './timesheet.json';
+import tracker from './tracker.json';
 import tracking from './tracking.json';
 import trail from './trail.json';
 
@@ -44,6 +45,7 @@ export const en = {
   slip,
   tickets,
   timesheet,
+  tracker,
   tracking,
   trail,
 };

@@ -1,4 +1,9 @@
-import { mdiAccountRemoveOutline, mdiLockReset, mdiTextBoxOutline } from '@mdi/js';
+import {
+  mdiAccountRemoveOutline,
+  mdiLockReset,
+  mdiMapMarkerPath,
+  mdiTextBoxOutline,
+} from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import Constants from 'expo-constants';
 import type { ReactElement } from 'react';
@@ -8,6 +13,7 @@ import { Caption, ListRow, Screen, Section, showToast } from '../../../component
 import { useIdentity } from '../../../hooks/useIdentity';
 import { readLog } from '../../../store/log';
 import { spacing } from '../../../theme';
+import { InFieldRow } from '../InFieldRow';
 import { Profile } from '../Profile';
 import { ProfileRow } from '../ProfileRow';
 import { SetupChecklist } from '../SetupChecklist';
@@ -36,7 +42,7 @@ function ShareLogRow(): ReactElement {
 }
 
 export function AccountScreen(): ReactElement {
-  const { t } = useTranslation('account');
+  const { t } = useTranslation(['account', 'common']);
   const { navigate } = useNavigation();
   const { staff, email } = useIdentity();
   return (
@@ -47,6 +53,15 @@ export function AccountScreen(): ReactElement {
       <Section title={t('title')}>
         <ProfileRow person={staff} />
         <EmailRow />
+        {staff.role === 'admin' && <InFieldRow admin={staff} />}
+        {staff.role === 'admin' && staff.inField && (
+          <ListRow
+            icon={mdiMapMarkerPath}
+            accent="green"
+            title={t('common:tabs.myDay')}
+            onPress={() => navigate('Trail', { staffId: staff.id })}
+          />
+        )}
         <ListRow
           icon={mdiLockReset}
           title={t('password.title')}

@@ -11,7 +11,7 @@ import { spacing } from '../../../theme';
 
 export function SignOutButton(): ReactElement {
   const { t } = useTranslation('account');
-  const { role } = useIdentity().staff;
+  const { inField } = useIdentity().staff;
   const question = useOverlay();
   const { mutate, isPending, error } = useMutation({ mutationFn: () => signOut() });
   const changes = useUnsyncedCount();
@@ -35,7 +35,7 @@ export function SignOutButton(): ReactElement {
         {...question}
         icon={mdiLogout}
         title={t('signOut.title')}
-        message={t(role === 'technician' ? 'signOut.technician' : 'signOut.message')}
+        message={t(inField ? 'signOut.technician' : 'signOut.message')}
         confirm={{
           label: t(changes > 0 ? 'signOut.anyway' : 'signOut.label'),
           danger: true,

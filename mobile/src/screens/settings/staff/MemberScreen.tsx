@@ -7,6 +7,7 @@ import { Banner, EmptyState, QueryView, Screen, Section } from '../../../compone
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useStaff } from '../../../hooks/useStaff';
 import type { ScreenProps } from '../../routes';
+import { InFieldRow } from '../InFieldRow';
 import { Profile } from '../Profile';
 import { ProfileRow } from '../ProfileRow';
 import { RemoveMemberButton } from './RemoveMemberButton';
@@ -26,6 +27,7 @@ export function MemberScreen({ navigation, route }: ScreenProps<'Member'>): Reac
         <Profile person={member} />
         <Section>
           <ProfileRow person={member} />
+          {member.role === 'admin' && <InFieldRow admin={member} />}
         </Section>
         {isLastAdmin(members, member.id) ? (
           <Banner message={t('role.lastAdmin')} />

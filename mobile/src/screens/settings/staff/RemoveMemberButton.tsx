@@ -35,7 +35,10 @@ export function RemoveMemberButton(props: {
         {...question}
         icon={mdiAccountRemoveOutline}
         title={t('remove.ask', { name })}
-        message={t(`remove.meaning.${member.role}`)}
+        message={
+          t(`remove.meaning.${member.role}`) +
+          (member.inField ? ` ${t('inField.leave.meaning')}` : '')
+        }
         confirm={{
           label: t('remove.confirm'),
           danger: true,

@@ -1,4 +1,8 @@
-import type { Role, StaffListing } from '@service-tracking/domain/accounts/schemas';
+import {
+  worksInField,
+  type Role,
+  type StaffListing,
+} from '@service-tracking/domain/accounts/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -9,18 +13,18 @@ import {
   showToast,
   useOverlayAbout,
 } from '../../../components/common';
-import { useChangeRole } from '../../../hooks/useStaff';
+import { useChangeMember } from '../../../hooks/useStaff';
 import { COMMONEST_ROLE_FIRST, ROLE_LOOKS } from '../roleLooks';
 
 export function RoleChooser({ member }: { member: StaffListing }): ReactElement {
   const { t } = useTranslation(['staff', 'common']);
-  const change = useChangeRole(member.id);
-  const question = useOverlayAbout({ from: member.role, to: member.role });
+  const change = useChangeMember(member.id);
+  const question = useOverlayAbout({ from: member.role, to: member.role, leavesField: false });
   const ask = question.subject;
 
   function choose(to: Role): void {
     change.reset();
-    question.open({ from: member.role, to });
+    question.open({ from: member.role, to, leavesField: member.inField && !worksInField(to) });
   }
 
   function onSuccess(): void {
@@ -47,11 +51,13 @@ export function RoleChooser({ member }: { member: StaffListing }): ReactElement 
         {...question}
         {...ROLE_LOOKS[ask.to]}
         title={t(`role.ask.${ask.to}`, { name: member.displayName })}
-        message={t(`role.leaving.${ask.from}`)}
+        message={
+          t(`role.leaving.${ask.from}`) + (ask.leavesField ? ` ${t('inField.leave.meaning')}` : '')
+        }
         confirm={{
           label: t('role.confirm'),
           busy: change.isPending,
-          onPress: () => change.mutate(ask.to, { onSuccess }),
+          onPress: () => change.mutate({ role: ask.to }, { onSuccess }),
         }}
         error={change.error}
       />

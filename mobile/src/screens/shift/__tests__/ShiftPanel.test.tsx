@@ -20,6 +20,7 @@ jest.mock('expo-location', () => ({
   startLocationUpdatesAsync: jest.fn(async () => {}),
   stopLocationUpdatesAsync: jest.fn(),
 }));
+jest.mock('../tracker/useTracker', () => ({ useTracker: () => ({ isUsed: false }) }));
 jest.mock('expo-task-manager', () => ({}));
 jest.mock('expo-crypto', () => ({ getRandomBytes: jest.requireActual('node:crypto').randomBytes }));
 

@@ -66,6 +66,7 @@ async function busyShop() {
   await advanceTicket(counter, ticket.id, 'diagnosing');
   const work = { id: randomUUID(), text: 'Opened the case', visibleToCustomer: false };
   await technician.ok('POST', `/tickets/${ticket.id}/work`, work);
+  await technician.ok('POST', '/me/tracker');
   const shift = await technician.startShift();
   await technician.sendPings(shift.id, [{}]);
 

@@ -1,0 +1,4 @@
+import type { TrackerApp } from './types';
+
+/** The phone app shares in the background by itself. */
+export const trackerApp: TrackerApp | null = null;

@@ -1,0 +1,23 @@
+import { mdiAlertOutline } from '@mdi/js';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Banner } from '../../../components/common';
+import type { TrackerProblem } from './trackerProblem';
+import { switchTracker } from './useTracker';
+
+const CURES: Partial<Record<TrackerProblem, 'on' | 'off'>> = { silent: 'on', off_shift: 'off' };
+
+export function TrackerWarning({ problem }: { problem: TrackerProblem }): ReactElement {
+  const { t } = useTranslation('tracker');
+  const cure = CURES[problem];
+  return (
+    <Banner
+      strip
+      accent="amber"
+      icon={mdiAlertOutline}
+      title={t(`problems.${problem}.title`)}
+      message={t(`problems.${problem}.text`)}
+      action={cure && { label: t(`switch.${cure}`), onPress: () => switchTracker(cure) }}
+    />
+  );
+}

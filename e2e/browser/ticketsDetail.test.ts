@@ -146,7 +146,7 @@ test("a correction keeps the unlock code, and a colleague's change to another fi
   await button(page, 'Edit customer').click();
   await field(page, 'Customer e-mail (optional)').fill('kaya@example.com');
   await dialogButton(page, 'Save').click();
-  await page.getByText('kaya@example.com').waitFor();
+  await page.getByText('kaya@example.com', { exact: true }).waitFor();
 });
 
 test('work is internal unless ticked, and waits as pending while offline', async () => {

@@ -75,12 +75,12 @@ describe('an outage', () => {
     [41, 55, 20].map((age) => standingOf(row('a', { age }), NOW, { from, to }));
 
   it('blames only those who were silent before it, or were heard since it began', () => {
-    expect(standings(Infinity)).toEqual(['unknown', 'attention', 'attention']);
+    expect(standings(Infinity)).toEqual(['unknown', 'silent', 'silent']);
     expect(standings(NOW - 4 * MINUTE)[0]).toBe('unknown');
   });
 
   it('excuses nobody once phones have had time to catch up', () => {
-    expect(standings(NOW - 5 * MINUTE)[0]).toBe('attention');
+    expect(standings(NOW - 5 * MINUTE)[0]).toBe('silent');
   });
 });
 
@@ -114,7 +114,7 @@ describe('the roster', () => {
 
   it('counts each under one heading', () => {
     expect(team.map((technician) => standingOf(technician, NOW))).toEqual([
-      ...['attention', 'attention', 'attention'],
+      ...['silent', 'silent', 'silent'],
       ...['waiting', 'stopped', 'moving', 'stopped', 'off_shift'],
     ]);
   });

@@ -56,7 +56,7 @@ test('a new address typed over the old one never keeps the old point unasked', a
   const page = await edit(counter, await counter.createJob(technician, { customer: ADA }));
   await field(page, 'Address').fill('Flat 2, 31 mill la');
   await button(page, 'Save job').click();
-  await page.getByRole('dialog').getByText('the pin is still at 1 Mill Lane').waitFor();
+  await page.getByRole('dialog').getByText('The address and the pin are 170 m apart').waitFor();
   await screenshot(page, 'job-form-question');
   await button(page, 'Go back').click();
 

@@ -47,6 +47,7 @@ export const customerSchema = z.object({
   address: z.string().nullable(),
   lat: latitude.nullable(),
   lng: longitude.nullable(),
+  approximate: z.boolean(),
   createdAt: instant,
 });
 export type Customer = z.infer<typeof customerSchema>;

@@ -3,6 +3,7 @@ import { latitude, longitude, requiredText } from '../common/fields';
 import { fold } from '../common/fold';
 import { distanceM, type Point } from './distance';
 import { PASTE_PROBLEMS, readPastedPlace } from './pastedPlace';
+import type { FoundPlace } from './schemas';
 
 /** An address and its point, while someone is still working on them. */
 export interface Place {
@@ -16,32 +17,30 @@ export interface Place {
 
 export const NO_PLACE: Place = { address: '', point: null, pointFor: '', approximate: false };
 
-export function placeAt({ lat, lng }: Point, address: string, approximate = false): Place {
+export function placeAt(pin: Point & { approximate?: boolean }, address: string): Place {
+  const { lat, lng, approximate = false } = pin;
   return { address, point: { lat, lng }, pointFor: address, approximate };
 }
 
-const wordsOf = (text: string): string[] => fold(text).match(/[\p{L}\p{M}\p{N}]+/gu) ?? [];
-const plain = (text: string): string => wordsOf(text).join(' ');
+/** A house from elsewhere is exact for one who chooses it. */
+export function chosenPlace(found: FoundPlace): Place {
+  const approximate = found.approximate && !found.elsewhere;
+  return placeAt({ ...found, approximate }, found.addressWithDetails);
+}
 
-/** Too short for a postcode, and no part of one. */
-const HOUSE_NUMBER = /(?<!\d)[\s,]\d{1,3}[a-z]?(?![\w-]| \d\d\b)/i;
+const partsOf = (text: string): string[] =>
+  text.split(/[,;()\n]/).flatMap(
+    (part) =>
+      fold(part)
+        .match(/[\p{L}\p{M}\p{N}]+/gu)
+        ?.join(' ') ?? [],
+  );
 
-/**
- * Whether the point still belongs to the text. It does when a part of its own was added, as a flat
- * is, or when the town was left off. Any other change may name another house.
- */
+/** Whether the text is still the one that the point was chosen for, but for parts added or left off. */
 export function hasOwnPoint({ address, point, pointFor }: Place): boolean {
-  if (!point || !pointFor) return !!point;
-  const parts = address.split(/[,;()\n]/);
-  const endings = (of: string[]): string[] => of.map((_, first) => plain(of.slice(first).join()));
-  const runs = parts.flatMap((_, last) => endings(parts.slice(0, last + 1)));
-  const isCutAt = ({ index }: { index: number }): boolean => {
-    const [start, rest] = [pointFor.slice(0, index), pointFor.slice(index)];
-    return (
-      /\p{L}/u.test(start) && !HOUSE_NUMBER.test(rest) && endings(parts).includes(plain(start))
-    );
-  };
-  return runs.includes(plain(pointFor)) || [...pointFor.matchAll(/,/g)].some(isCutAt);
+  const [now, before] = [partsOf(address), partsOf(pointFor)];
+  const isCutShort = now.length > 0 && now.every((part, at) => part === before[at]);
+  return !!point && (isCutShort || before.every((part) => now.includes(part)));
 }
 
 export const placeSchema = z
@@ -51,10 +50,10 @@ export const placeSchema = z
     pointFor: z.string(),
     approximate: z.boolean(),
   })
-  .transform(({ address, point }, context) => {
+  .transform(({ address, point, approximate }, context) => {
     const text = requiredText(300).safeParse(address);
-    if (point && text.success) return { address: text.data, ...point };
-    const problem = readPastedPlace(address)?.problem;
+    if (point && text.success) return { address: text.data, ...point, approximate };
+    const { problem } = readPastedPlace(address);
     const message = point
       ? text.error?.issues[0]?.message
       : (problem && PASTE_PROBLEMS[problem]) ||
@@ -62,49 +61,6 @@ export const placeSchema = z
     context.addIssue({ code: 'custom', message });
     return z.NEVER;
   });
-
-const isNumber = (word: string): boolean => /\d/.test(word);
-
-/** A word may be unfinished or hold a slip, so its start or any five letters in a row will do. */
-function isAmong(words: string[], typed: string): boolean {
-  if (isNumber(typed)) return words.includes(typed);
-  const runs = [...typed.matchAll(/(?=(.{5}))/g)].map(([, run = '']) => run);
-  return words.some(
-    (word) => word.startsWith(typed.slice(0, 3)) || runs.some((run) => word.includes(run)),
-  );
-}
-
-/** A search result's address, with what was typed that it lacks: a flat, or an unknown number. */
-export function addressWithDetails(
-  typed: string,
-  found: { address: string; approximate: boolean },
-): string {
-  const known = wordsOf(found.address);
-  const parts = typed.split(',').filter((part) => wordsOf(part).length > 0);
-  const isDetail = (part: string): boolean => {
-    const names = wordsOf(part).filter((word) => !isNumber(word));
-    return names.length > 0 && !names.some((word) => isAmong(known, word));
-  };
-  const first = parts.findIndex((part) => !isDetail(part));
-  if (first < 0) return found.address;
-  const [before, rest] = [parts.slice(0, first), parts.slice(first)];
-  const core = rest.filter((part) => !isDetail(part)).join();
-
-  const words = wordsOf(core);
-  const extra = core
-    .split(/[\s,]+/)
-    .filter((text) => wordsOf(text).some((word) => !isAmong(known, word)));
-  const [street = '', ...town] = found.address.split(',');
-  const saysMore = found.approximate || wordsOf(street).every((word) => words.includes(word));
-  let address = found.address;
-  if (saysMore && extra.length > 0) {
-    const [number = ''] = extra;
-    const numbered = core.trim().startsWith(number) ? `${number} ${street}` : `${street} ${number}`;
-    const lacksNumber = found.approximate && extra.length === 1 && isNumber(number);
-    address = lacksNumber ? [numbered, ...town].join() : core;
-  }
-  return [...before, address, ...rest.filter(isDetail)].map((part) => part.trim()).join(', ');
-}
 
 /** Further than a van goes for one job. */
 const FAR_M = 100_000;

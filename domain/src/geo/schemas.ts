@@ -30,12 +30,29 @@ export const searchQuerySchema = z.object({
 export type SearchQuery = z.infer<typeof searchQuerySchema>;
 
 export const foundPlaceSchema = reverseAddressSchema.extend({
-  /** The point is a street's or a town's, and not that of a house or a pasted pin. */
+  /** The point is not that of the house that was asked for, nor a pasted pin. */
   approximate: z.boolean(),
+  /** A house with its own point, but in another town, postcode, street or number than was typed. */
+  elsewhere: z.boolean(),
+  /** The address with what else was typed: a flat, a name, a remark, or a number that the map lacks. */
+  addressWithDetails: z.string(),
 });
 export type FoundPlace = z.infer<typeof foundPlaceSchema>;
 
 export const foundPlacesSchema = z.object({ items: z.array(foundPlaceSchema) });
+
+export const checkQuerySchema = searchQuerySchema.required();
+export type CheckQuery = z.infer<typeof checkQuerySchema>;
+
+export const placeCheckSchema = z.object({
+  /** The pin is on the house that the text names, far from all that it can mean, or neither. */
+  verdict: z.enum(['same', 'far', 'unsure']),
+  /** What the text clearly names, if anything. */
+  named: foundPlaceSchema.nullable(),
+  /** The address under the pin. */
+  underPin: foundPlaceSchema.pick({ address: true, addressWithDetails: true }),
+});
+export type PlaceCheck = z.infer<typeof placeCheckSchema>;
 
 const MAX_TILE_NUMBER = 2 ** 30;
 const tileNumber = fromQuery(z.int().min(0).max(MAX_TILE_NUMBER));

@@ -1,7 +1,9 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type {
+  CheckQuery,
   FoundPlace,
   MapCoverage,
+  PlaceCheck,
   ReverseAddress,
   SearchQuery,
 } from '@service-tracking/domain/geo/schemas';
@@ -15,5 +17,8 @@ export const searchPlaces = async (
   signal: AbortSignal,
 ): Promise<FoundPlace[]> =>
   (await api.get<{ items: FoundPlace[] }>('/geo/search', { params, signal })).items;
+
+export const checkPlace = (params: CheckQuery): Promise<PlaceCheck> =>
+  api.get('/geo/check', { params });
 
 export const getMapCoverage = (): Promise<MapCoverage> => api.get('/map/coverage');

@@ -16,6 +16,7 @@ import { usePrefetchTickets } from '../hooks/useTickets';
 import { i18n } from '../i18n';
 import { PlanPrompt } from '../screens/settings/billing/PlanPrompt';
 import { TrialWarning } from '../screens/settings/billing/TrialWarning';
+import { NewImportNote } from '../screens/settings/NewImportNote';
 import { ShiftNotices } from '../screens/shift/ShiftNotices';
 import { WatchJobs } from '../screens/staffMap/attention/useAttention';
 import { NewRelease } from './NewRelease';
@@ -76,6 +77,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
         <NotSynced />
         <TrialWarning />
         <NewRelease />
+        {role === 'admin' && <NewImportNote />}
         {!online && isLost && (
           <Banner strip accent="amber" icon={mdiCloudOffOutline} message={t('offline')} />
         )}

@@ -3,8 +3,8 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 
 export type TabRoutes = {
   Services: undefined;
-  /** Opens on that job, with its technician. */
-  Map: { jobId?: string } | undefined;
+  /** Opens on that job, with its technician. `booked` lets go of the place that was found. */
+  Map: { jobId?: string; booked?: boolean } | undefined;
   Jobs: undefined;
   MyDay: { day?: string } | undefined;
   Account: undefined;
@@ -38,7 +38,7 @@ export type StackRoutes = {
         lat?: number;
         lng?: number;
         approximate?: boolean;
-        afterSave?: 'back';
+        afterSave?: 'map';
       })
     | undefined;
   /** Opens on the day that holds the moment `at`, or on `day`, or else on the latest day worked. */

@@ -18,9 +18,9 @@ function areaOf(words: string[]): Area | undefined {
   if (words.length === 0) return undefined;
   const [, where = '', radius = '', unit = ''] =
     /^(.+?)(?:,? |,(?=\d+$))(\d+(?:[.,]\d+)?) ?(km|mi|miles)?$/i.exec(words.join(' ').trim()) ?? [];
-  const point = readPastedPlace(where);
+  const { point } = readPastedPlace(where);
   const radiusM = Number(radius.replace(',', '.')) * METRES_PER[/mi/i.test(unit) ? 'mi' : 'km'];
-  if (!point || point.problem || radiusM === 0 || radiusM > MAX_RADIUS_M) {
+  if (!point || radiusM === 0 || radiusM > MAX_RADIUS_M) {
     throw new OperatorError(
       `Give the area as a point and a radius of up to ${MAX_RADIUS_M / 1000} km, such as: 47.14,9.52 30`,
     );

@@ -1,11 +1,6 @@
 import { mdiMapMarkerOutline, mdiMapOutline } from '@mdi/js';
 import { readPastedPlace } from '@service-tracking/domain/geo/pastedPlace';
-import {
-  addressWithDetails,
-  hasOwnPoint,
-  placeAt,
-  type Place,
-} from '@service-tracking/domain/geo/place';
+import { chosenPlace, hasOwnPoint, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import { pointText } from '@service-tracking/domain/geo/pointText';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
@@ -14,14 +9,14 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useAddressAt, useAddressCredit } from '../../hooks/useAddress';
 import { radius, spacing } from '../../theme';
-import { Banner, Button, Caption, Touchable } from '../common';
+import { Button, Caption, Touchable } from '../common';
 import { useRoomBelow } from '../common/FormScroll';
 import { TextField, type TextFieldProps } from '../form/TextField';
 import type { MapHandle } from '../map';
 import { AddressPicker } from './AddressPicker';
 import { PinnedMap } from './PinnedMap';
 import { PlaceSuggestions } from './PlaceSuggestions';
-import { usePlaceSearch } from './usePlaceSearch';
+import { useChooseFirst, usePlaceSearch } from './usePlaceSearch';
 import { useShopArea } from './useShopArea';
 
 interface Props extends Pick<TextFieldProps, 'ref' | 'label' | 'error' | 'multiline'> {
@@ -48,18 +43,22 @@ export function PlaceField({ value, onChange, children, ...input }: Props): Reac
   const [picking, setPicking] = useState(false);
   const [typed, setTyped] = useState(false);
   const isOwn = hasOwnPoint(value);
-  const isSearching = !isOwn || (typed && (approximate || !!readPastedPlace(address)));
+  const isSearching = !isOwn || (typed && (approximate || !!readPastedPlace(address).point));
   const results = usePlaceSearch(isSearching ? address : '');
   const box = useRoomBelow(results.places.length > 0);
   const credit = useAddressCredit(address, point);
 
+  // A point with no text takes its address, and so does one that was pasted with only a remark.
+  const [pasted, setPasted] = useState({ text: '', words: '' });
+  const [described] = usePlaceSearch(address === pasted.words ? pasted.text : '').places;
   const found = useAddressAt(point).data;
-  const fillIfBlank = useEffectEvent((text: string) => {
-    if (address === '' && isOwn) onChange({ ...value, address: text, pointFor: text });
+  const fuller = address ? described?.addressWithDetails : found?.address;
+  const fill = useEffectEvent((text: string) => {
+    if (text !== address && isOwn && !typed) onChange({ ...value, address: text, pointFor: text });
   });
   useEffect(() => {
-    if (found?.address) fillIfBlank(found.address);
-  }, [found, point]);
+    if (fuller) fill(fuller);
+  }, [fuller, point]);
 
   function settle(place: Place): void {
     setTyped(false);
@@ -69,21 +68,25 @@ export function PlaceField({ value, onChange, children, ...input }: Props): Reac
 
   function choose(place: FoundPlace): void {
     Keyboard.dismiss();
-    settle(placeAt(place, place.address && addressWithDetails(address, place), place.approximate));
+    settle(chosenPlace(place));
   }
+  const chooseFirst = useChooseFirst(address, results, choose);
 
   function type(text: string): void {
     const isAdded = text.startsWith(address);
     const isKeystroke = isOneKeyFrom(text, address) || isOneKeyFrom(address, text);
-    const read = (part: string) => (isKeystroke ? null : readPastedPlace(part, camera?.centre));
-    const pasted = (isAdded && read(text.slice(address.length))) || read(text);
-    if (!pasted || pasted.problem) {
+    // What is pasted after an address may follow it with no space.
+    const added = isAdded ? readPastedPlace(text.slice(address.length), camera?.centre) : null;
+    const { point, words } = added?.point ? added : readPastedPlace(text, camera?.centre);
+    if (isKeystroke || !point) {
       setTyped(true);
       return onChange({ ...value, address: text });
     }
     // An address that was waiting for its point stays.
-    const stays = (isAdded || !isOwn) && !readPastedPlace(address) && /\p{L}/u.test(address);
-    settle(placeAt(pasted, stays ? address.trim() : '', pasted.approximate));
+    const before = added?.point || (!isOwn && !words) ? readPastedPlace(address).words : '';
+    const kept = /\p{L}/u.test(before) ? before.replace(/[\s,]+$/, '') : '';
+    setPasted({ text: kept ? '' : text, words });
+    settle(placeAt(point, [kept, words].filter(Boolean).join(', ')));
   }
 
   function pick(): void {
@@ -102,17 +105,10 @@ export function PlaceField({ value, onChange, children, ...input }: Props): Reac
         value={address}
         hint={hint ? t(hint) : undefined}
         onChangeText={type}
-        onSubmitEditing={() => results.current && results.places[0] && choose(results.places[0])}
+        onSubmitEditing={chooseFirst}
         onBlur={() => isOwn && !pointFor && onChange({ ...value, pointFor: address })}
       />
       <PlaceSuggestions results={results} onChoose={choose} />
-      {point && !isOwn && (
-        <Banner
-          accent="amber"
-          message={t('leftover', { address: pointFor })}
-          action={{ label: t('keep'), onPress: () => settle({ ...value, pointFor: address }) }}
-        />
-      )}
       {children}
       {point ? (
         <>

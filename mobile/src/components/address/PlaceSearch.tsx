@@ -1,3 +1,4 @@
+import { chosenPlace } from '@service-tracking/domain/geo/place';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -5,10 +6,10 @@ import { Keyboard, View, type StyleProp, type ViewStyle } from 'react-native';
 import { radius, spacing, themedStyles } from '../../theme';
 import { SearchField } from '../common';
 import { PlaceSuggestions } from './PlaceSuggestions';
-import { usePlaceSearch } from './usePlaceSearch';
+import { useChooseFirst, usePlaceSearch } from './usePlaceSearch';
 
 interface Props {
-  onChoose: (place: FoundPlace, typed: string) => void;
+  onChoose: (place: FoundPlace) => void;
   autoFocus?: boolean;
   style?: StyleProp<ViewStyle>;
 }
@@ -23,8 +24,9 @@ export function PlaceSearch({ onChoose, autoFocus, style }: Props): ReactElement
   function choose(place: FoundPlace): void {
     Keyboard.dismiss();
     setText('');
-    onChoose(place, text);
+    onChoose({ ...place, approximate: chosenPlace(place).approximate });
   }
+  const chooseFirst = useChooseFirst(text, results, choose);
 
   return (
     <View style={[styles.search, style]}>
@@ -33,6 +35,7 @@ export function PlaceSearch({ onChoose, autoFocus, style }: Props): ReactElement
           label={t('search.label')}
           value={text}
           onChangeText={setText}
+          onSubmitEditing={chooseFirst}
           autoFocus={autoFocus}
         />
       </View>

@@ -1,4 +1,9 @@
-import { mdiCrosshairsGps, mdiMapMarkerOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
+import {
+  mdiCrosshairsGps,
+  mdiMapMarkerOutline,
+  mdiMapMarkerQuestionOutline,
+  mdiMapMarkerRadiusOutline,
+} from '@mdi/js';
 import { pointText } from '@service-tracking/domain/geo/pointText';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import type { ReactElement } from 'react';
@@ -11,7 +16,8 @@ import type { PlaceResults } from './usePlaceSearch';
 /** As many as fit between a field and a phone's keyboard. */
 const MOST_SHOWN = 5;
 
-function iconOf({ address, approximate }: FoundPlace): IconPath {
+function iconOf({ address, approximate, elsewhere }: FoundPlace): IconPath {
+  if (elsewhere) return mdiMapMarkerQuestionOutline;
   if (approximate) return mdiMapMarkerRadiusOutline;
   return address ? mdiMapMarkerOutline : mdiCrosshairsGps;
 }
@@ -41,7 +47,9 @@ export function PlaceSuggestions({ results, onChoose }: Props): ReactElement | n
             <Text variant="label" numberOfLines={2}>
               {place.address || pointText(place)}
             </Text>
-            {place.approximate && <Caption>{t('search.approximate')}</Caption>}
+            {place.approximate && (
+              <Caption>{t(place.elsewhere ? 'search.elsewhere' : 'search.approximate')}</Caption>
+            )}
           </View>
         </Touchable>
       ))}

@@ -1,11 +1,6 @@
 import type { Camera } from '@service-tracking/domain/geo/bounds';
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import {
-  addressWithDetails,
-  hasOwnPoint,
-  placeAt,
-  type Place,
-} from '@service-tracking/domain/geo/place';
+import { hasOwnPoint, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { useState } from 'react';
 import { useAddressAt } from '../../hooks/useAddress';
@@ -29,7 +24,7 @@ interface PinnedPlace {
   suggestion: string | null;
   type: (address: string) => void;
   takeSuggestion: () => void;
-  goTo: (place: FoundPlace, searched: string) => void;
+  goTo: (place: FoundPlace) => void;
   onUserPan: () => void;
   onCameraRest: (camera: Camera) => void;
 }
@@ -40,13 +35,12 @@ interface PinnedPlace {
  */
 export function usePinnedPlace(start: Place): PinnedPlace {
   const own = hasOwnPoint(start) ? start.point : null;
-  const [match] = usePlaceSearch(own ? '' : start.address).places;
+  const [first] = usePlaceSearch(own ? '' : start.address).places;
+  const match = first?.elsewhere ? undefined : first;
   const [chosen, setChosen] = useState<FoundPlace | null>(null);
   // Null until the user has moved the map, and with no camera until it first rests.
   const [drag, setDrag] = useState<{ camera?: Camera; moving: boolean } | null>(null);
   const [typed, setTyped] = useState<string | null>(null);
-  // Typing another address over a pin that nobody has moved leaves that pin a leftover.
-  const [typedOver, setTypedOver] = useState<string | null>(null);
   const [startIsDropped, setStartIsDropped] = useState(false);
 
   const seed = chosen ?? own ?? match ?? null;
@@ -60,8 +54,8 @@ export function usePinnedPlace(start: Place): PinnedPlace {
   const hasLeftStart = wasLookedUp && !!own && !!point && distanceM(own, point) > NUDGE_M;
   const keepsStart = !startIsDropped && !hasLeftStart && match?.address !== '';
   const address = typed ?? ((keepsStart && start.address) || found);
-  const pointFor = (!drag && typedOver) || address;
-  const place = point && { ...placeAt(point, address, approximate), pointFor };
+  const pointFor = point === own && !startIsDropped ? start.pointFor || address : address;
+  const place = point && { ...placeAt({ ...point, approximate }, address), pointFor };
 
   function state(): PinnedPlace['state'] {
     if (drag?.moving) return 'moving';
@@ -78,19 +72,14 @@ export function usePinnedPlace(start: Place): PinnedPlace {
     state: state(),
     credit: data?.credit ?? '',
     suggestion: found && found !== address ? found : null,
-    type(text) {
-      setTypedOver(typedOver ?? (point ? address : ''));
-      setTyped(text);
-    },
+    type: setTyped,
     takeSuggestion() {
       setTyped(null);
-      setTypedOver(null);
       setStartIsDropped(true);
     },
-    goTo(result, searched) {
+    goTo(result) {
       // A text that has no point yet is being looked for, and one that has is being replaced.
-      if (own && result.address) setTyped(addressWithDetails(searched, result));
-      setTypedOver(null);
+      if (own || !start.address) setTyped(result.addressWithDetails || typed);
       setChosen(result);
       setDrag(null);
     },

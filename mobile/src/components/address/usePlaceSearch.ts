@@ -1,7 +1,9 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
 import { PASTE_PROBLEMS, readPastedPlace } from '@service-tracking/domain/geo/pastedPlace';
+import { degreesText } from '@service-tracking/domain/geo/pointText';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { skipToken, useQuery } from '@tanstack/react-query';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { searchPlaces } from '../../api/geo.api';
 import { useSettled } from '../../hooks/useSettled';
@@ -12,7 +14,7 @@ import { useShopArea } from './useShopArea';
 const LONGEST_ADDRESS = 300;
 
 export interface PlaceResults {
-  /** Best first. A pasted point comes with no address. */
+  /** Best first. A pasted point has no address, but may have words to go with it. */
   places: FoundPlace[];
   /** Whether they answer the text as it now stands. */
   current: boolean;
@@ -25,8 +27,9 @@ export function usePlaceSearch(text: string): PlaceResults {
   const { t } = useTranslation('address');
   const { known, country } = useShopArea(text !== '');
   const near = known[0] && { lat: known[0].lat, lng: known[0].lng };
-  const pasted = readPastedPlace(text, near ?? country);
-  const wanted = pasted || text.trim().length < 2 ? '' : text.trim().slice(0, LONGEST_ADDRESS);
+  const { point, problem, words } = readPastedPlace(text, near ?? country);
+  const link = point ? `geo:${degreesText(point.lat)},${degreesText(point.lng)} ` : '';
+  const wanted = problem || words.length < 2 ? '' : link + words.slice(0, LONGEST_ADDRESS);
   const q = useSettled(wanted);
   const query = useQuery({
     queryKey: ['placeSearch', q, near],
@@ -39,13 +42,38 @@ export function usePlaceSearch(text: string): PlaceResults {
     meta: { persist: false },
   });
 
-  if (pasted?.problem) {
-    return { places: [], current: true, note: translateSentence(PASTE_PROBLEMS[pasted.problem]) };
+  if (problem)
+    return { places: [], current: true, note: translateSentence(PASTE_PROBLEMS[problem]) };
+  const current = !wanted || (q === wanted && query.isFetched && !query.isPlaceholderData);
+  const places = (wanted && query.data) || [];
+  if (point) {
+    const addressWithDetails = (current && places[0]?.addressWithDetails) || words;
+    return {
+      places: [{ ...point, address: '', addressWithDetails, credit: '', elsewhere: false }],
+      current,
+    };
   }
-  if (pasted) return { places: [{ ...pasted, address: '', credit: '' }], current: true };
-  if (!wanted) return { places: [], current: true };
-  const places = query.data ?? [];
-  const current = q === wanted && query.isFetched && !query.isPlaceholderData;
   const state = !current ? 'searching' : query.isError ? 'failed' : 'nothing';
-  return { places, current, note: places.length === 0 ? t(`search.${state}`) : undefined };
+  return {
+    places,
+    current,
+    note: wanted && places.length === 0 ? t(`search.${state}`) : undefined,
+  };
+}
+
+/** What Enter does: it takes the first result for the text once that has come, unless it is elsewhere. */
+export function useChooseFirst(
+  text: string,
+  { places: [first], current }: PlaceResults,
+  choose: (place: FoundPlace) => void,
+): () => void {
+  const [entered, setEntered] = useState<{ text: string } | null>(null);
+  if (entered && entered.text !== text) setEntered(null);
+  const answer = useEffectEvent(() => {
+    if (first && !first.elsewhere) choose(first);
+  });
+  useEffect(() => {
+    if (entered && current) answer();
+  }, [entered, current]);
+  return () => setEntered({ text });
 }

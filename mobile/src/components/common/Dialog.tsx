@@ -19,7 +19,13 @@ interface Props extends Closable {
   title: string;
   message?: string;
   /** Without it the dialog only informs, and has one button. */
-  confirm?: { label: string; onPress: () => void; danger?: boolean; busy?: boolean };
+  confirm?: {
+    label: string;
+    onPress: () => void;
+    danger?: boolean;
+    quiet?: boolean;
+    busy?: boolean;
+  };
   /** Why confirming failed. */
   error?: unknown;
   closeLabel?: string;
@@ -58,7 +64,7 @@ export function Dialog(props: Props): ReactElement {
             />
             {confirm && (
               <Button
-                variant={confirm.danger ? 'danger' : 'main'}
+                variant={confirm.danger ? 'danger' : confirm.quiet ? 'secondary' : 'main'}
                 label={confirm.label}
                 busy={confirm.busy}
                 onPress={confirm.onPress}

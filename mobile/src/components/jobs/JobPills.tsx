@@ -1,4 +1,4 @@
-import { mdiAccountAlertOutline, mdiClockAlertOutline } from '@mdi/js';
+import { mdiAccountAlertOutline, mdiClockAlertOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useClock } from '../../hooks/useClock';
@@ -11,7 +11,7 @@ import { JobStatusPill } from './JobStatusPill';
 
 /** A job's status, and whatever about it needs attention. */
 export function JobPills({ job }: { job: ShownJob }): ReactElement {
-  const { t } = useTranslation(['jobs', 'jobStatus', 'shift']);
+  const { t } = useTranslation(['jobs', 'jobStatus', 'shift', 'address']);
   const notBegun = job.status === 'assigned' || job.status === 'en_route';
   const overdue = useClock((now) => notBegun && now > Date.parse(job.scheduledAt));
   const isNew = useIsNewJob(job);
@@ -27,6 +27,9 @@ export function JobPills({ job }: { job: ShownJob }): ReactElement {
           accent="amber"
           icon={mdiClockAlertOutline}
         />
+      )}
+      {job.approximate && (
+        <Pill label={t('address:roughPin')} accent="amber" icon={mdiMapMarkerRadiusOutline} />
       )}
       {job.needsReassigning && (
         <Pill label={t('needsReassigning')} accent="red" icon={mdiAccountAlertOutline} />

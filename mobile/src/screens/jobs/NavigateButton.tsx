@@ -1,4 +1,4 @@
-import { mdiNavigationVariantOutline } from '@mdi/js';
+import { mdiMapMarkerRadiusOutline, mdiNavigationVariantOutline } from '@mdi/js';
 import { directionLinks, type Destination } from '@service-tracking/domain/jobs/directions';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,12 +6,23 @@ import { Platform } from 'react-native';
 import { Banner, Button, copyText } from '../../components/common';
 import { openInApp } from '../../components/common/openInApp';
 
-export function NavigateButton({ job }: { job: Destination & { address: string } }): ReactElement {
-  const { t } = useTranslation('jobs');
+interface Props {
+  job: Destination & { address: string; approximate?: boolean };
+}
+
+export function NavigateButton({ job }: Props): ReactElement {
+  const { t } = useTranslation(['jobs', 'address']);
   const [outcome, setOutcome] = useState<Awaited<ReturnType<typeof openInApp>>>();
   const copy = (): void => void copyText(job.address, t('addressCopied'));
   return (
     <>
+      {job.approximate && (
+        <Banner
+          accent="amber"
+          icon={mdiMapMarkerRadiusOutline}
+          message={t('address:roughPinHint')}
+        />
+      )}
       <Button
         icon={mdiNavigationVariantOutline}
         label={t('navigate')}

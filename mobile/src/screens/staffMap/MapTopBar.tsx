@@ -1,5 +1,4 @@
 import { mdiAlertCircleOutline, mdiClose, mdiMagnify } from '@mdi/js';
-import { addressWithDetails } from '@service-tracking/domain/geo/place';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import { STANDINGS } from '@service-tracking/domain/positions/roster';
 import { useState, type ReactElement } from 'react';
@@ -31,10 +30,9 @@ export function MapTopBar(): ReactElement {
     (each) => counts.all > 0 && (each === filter || counts[each] || ALWAYS.includes(each)),
   );
 
-  function choose(found: FoundPlace, typed: string): void {
+  function choose(found: FoundPlace): void {
     setOpened(false);
-    const address = found.address && addressWithDetails(typed, found);
-    selected.pick({ ...found, kind: 'place', address });
+    selected.pick({ ...found, kind: 'place', address: found.addressWithDetails });
   }
 
   function toggle(): void {

@@ -28,7 +28,7 @@ import { useStaffCamera } from './useStaffCamera';
 import { useStaffMapLayout } from './useStaffMapLayout';
 
 export function StaffMapScreen({ route }: { route?: RouteProp<TabRoutes, 'Map'> }): ReactElement {
-  const linkedJobId = route?.params?.jobId;
+  const { jobId: linkedJobId, booked } = route?.params ?? {};
   const { t } = useTranslation('map');
   const styles = useStyles();
   const navigation = useNavigation<NavigationProp<StackRoutes & TabRoutes, 'Map'>>();
@@ -48,23 +48,21 @@ export function StaffMapScreen({ route }: { route?: RouteProp<TabRoutes, 'Map'> 
   const camera = useStaffCamera(map, { layout, roster, jobs, selected, candidates });
   const { wide, measured, padding } = layout;
 
-  const openLink = useEffectEvent((id: string) => {
-    pick({ kind: 'job', id });
-    navigation.setParams({ jobId: undefined });
+  const openLink = useEffectEvent((id?: string) => {
+    if (id) pick({ kind: 'job', id });
+    else clear();
+    navigation.setParams({ jobId: undefined, booked: undefined });
   });
   useEffect(() => {
-    if (linkedJobId) openLink(linkedJobId);
-  }, [linkedJobId]);
+    if (linkedJobId || booked) openLink(linkedJobId);
+  }, [linkedJobId, booked]);
 
   const { lat, lng, address, approximate } = place ?? {};
-  const given = { lat, lng, address, approximate, day: jobs.otherDay, afterSave: 'back' } as const;
+  const given = { lat, lng, address, approximate, day: jobs.otherDay, afterSave: 'map' } as const;
   useNewJobStartsWith(given);
 
   function newJob(assigneeId?: string): void {
-    guard(() => {
-      navigation.navigate('JobForm', { ...given, assigneeId });
-      clear();
-    });
+    guard(() => navigation.navigate('JobForm', { ...given, assigneeId }));
   }
 
   const state = {

@@ -9,6 +9,10 @@ const cases: RouteCases = {
     allowed: EVERY_ROLE,
     request: async () => ({ path: '/geo/search?q=Vaduz' }),
   },
+  'GET /geo/check': {
+    allowed: EVERY_ROLE,
+    request: async () => ({ path: '/geo/check?q=Vaduz&lat=41.01&lng=28.98' }),
+  },
   'GET /geo/drive': {
     allowed: EVERY_ROLE,
     request: async () => ({ path: '/geo/drive?fromLat=41&fromLng=29&toLat=41.01&toLng=28.98' }),

@@ -11,12 +11,16 @@ function inJapanese({ postcode, state, town, suburb, street, houseNumber }: Plac
 
 /** On one line, with the parts that the country's post uses and in its order. */
 function format(place: Place): string {
-  const { street, houseNumber, postcode, suburb, town, state, country } = place;
+  const { street, houseNumber, postcode, neighbourhood, suburb, town, state, country } = place;
   if (UNSPACED_LETTER.test(street) && !/CN|TW|HK|MO/.test(country ?? '')) return inJapanese(place);
   const house = /\d|^.$/.test(houseNumber ?? '') ? { houseNumber } : { house: houseNumber };
-  const area = { suburb, city: town, state, postcode, countryCode: country };
+  const area = { neighbourhood, suburb, city: town, state, postcode, countryCode: country };
   const known = Object.entries({ ...house, road: street, ...area }).filter(([, value]) => value);
-  return addressFormatter.format(Object.fromEntries(known), { output: 'array' }).join(', ');
+  const lines = addressFormatter.format(Object.fromEntries(known), { output: 'array' });
+  // It may be all that tells two streets of one name apart.
+  if (neighbourhood && !lines.join().includes(neighbourhood))
+    lines.splice(lines.findIndex((line) => line.includes(street)) + 1, 0, neighbourhood);
+  return lines.join(', ');
 }
 
 /** A place's address and whose data that is. The nearest town fills in what the import lacks. */

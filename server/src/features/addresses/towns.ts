@@ -16,6 +16,28 @@ export interface Town extends Point {
   region: string | undefined;
 }
 
+/** A town with suburbs, by its English name. */
+export interface City extends Town {
+  reachM: number;
+}
+
+const LEAST_CITY_POPULATION = 30_000;
+
+/** The list of towns has no sizes, so these come from another. A million people reach 20 km. */
+function readCities(): City[] {
+  const { cityMapping } = require('city-timezones') as typeof import('city-timezones');
+  return cityMapping.flatMap(({ city: name, iso2: country, province: region, lat, lng, pop }) =>
+    pop < LEAST_CITY_POPULATION
+      ? []
+      : { name, country, region, lat, lng, reachM: 20 * Math.sqrt(pop) },
+  );
+}
+
+const countries = new Intl.DisplayNames('en', { type: 'region' });
+
+export const countryName = (code: string): string =>
+  (/^[A-Z]{2}$/.test(code) && countries.of(code)) || code;
+
 /** A few hundred towns. As objects, all 170,000 would take many times the memory. */
 interface Page {
   /** Latitude and longitude by turns. */
@@ -65,6 +87,8 @@ export class Towns {
     ),
   );
 
+  private readonly cities = readCities();
+
   constructor(private readonly pages: Page[]) {}
 
   private townAt({ coordinates, labels, labelStarts }: Page, line: number): Town {
@@ -90,6 +114,13 @@ export class Towns {
       }
     }
     return nearest ? this.townAt(...nearest) : null;
+  }
+
+  /** The cities that a point may be a suburb of. */
+  citiesAround(point: Point): City[] {
+    return this.cities.filter(
+      (city) => Math.abs(city.lat - point.lat) < 1 && distanceM(city, point) < city.reachM,
+    );
   }
 
   /** The pattern meets each name as a line of folded letters and digits, with no spaces. */

@@ -3,13 +3,13 @@ import { and, desc, eq, isNull, ne, notExists, or } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { customers, jobs } from '../../persistence/schema';
 
-const PLACE_FIELDS = ['customerId', 'address', 'lat', 'lng'] as const;
+const PLACE_FIELDS = ['customerId', 'address', 'lat', 'lng', 'approximate'] as const;
 type JobPlace = Pick<Job, 'id' | (typeof PLACE_FIELDS)[number]>;
 
 /** A customer keeps the place of their first job, and its corrections until they have a second. */
 async function savePlaceOfCustomer(
   tx: Db,
-  { id, customerId, address, lat, lng }: JobPlace,
+  { id, customerId, address, lat, lng, approximate }: JobPlace,
 ): Promise<void> {
   if (!customerId) return;
   const otherJobs = tx
@@ -18,15 +18,15 @@ async function savePlaceOfCustomer(
     .where(and(eq(jobs.customerId, customerId), ne(jobs.id, id)));
   await tx
     .update(customers)
-    .set({ address, lat, lng })
+    .set({ address, lat, lng, approximate })
     .where(and(eq(customers.id, customerId), or(isNull(customers.address), notExists(otherJobs))));
 }
 
 /** Once a job is no longer theirs, a customer who had its place gets that of a job which is. */
 async function takePlaceFromCustomer(tx: Db, { customerId, address }: JobPlace): Promise<void> {
   if (!customerId) return;
-  const [place = { address: null, lat: null, lng: null }] = await tx
-    .select({ address: jobs.address, lat: jobs.lat, lng: jobs.lng })
+  const [place = { address: null, lat: null, lng: null, approximate: false }] = await tx
+    .select({ address: jobs.address, lat: jobs.lat, lng: jobs.lng, approximate: jobs.approximate })
     .from(jobs)
     .where(eq(jobs.customerId, customerId))
     .orderBy(desc(eq(jobs.address, address)), jobs.scheduledAt)

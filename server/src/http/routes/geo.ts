@@ -2,7 +2,9 @@ import { gunzipSync } from 'node:zlib';
 import { ROLES } from '@service-tracking/domain/accounts/schemas';
 import { driveQuerySchema, driveSchema } from '@service-tracking/domain/geo/drive';
 import {
+  checkQuerySchema,
   foundPlacesSchema,
+  placeCheckSchema,
   mapCoverageSchema,
   tileParamsSchema,
   reverseAddressSchema,
@@ -11,6 +13,7 @@ import {
 } from '@service-tracking/domain/geo/schemas';
 import { z } from 'zod';
 import { readCoverage } from '../../features/regions/coverage';
+import { checkPlace } from '../../features/addresses/checkPlace';
 import { findAddress } from '../../features/addresses/findAddress';
 import { searchPlaces } from '../../features/addresses/search/searchPlaces';
 import { driveBetween } from '../../features/roads/drives';
@@ -31,6 +34,13 @@ export const geoRoutes = [
     query: searchQuerySchema,
     reply: foundPlacesSchema,
     handle: ({ services, query, caller }) => searchPlaces(services.db, query, caller.shopId),
+  }),
+  route('GET /geo/check', {
+    summary: 'Whether an address and a pin name the same place',
+    access: ROLES,
+    query: checkQuerySchema,
+    reply: placeCheckSchema,
+    handle: ({ services, query }) => checkPlace(services.db, query),
   }),
   route('GET /geo/drive', {
     summary: "The time and distance by road between two points, at the shop's pace",

@@ -1,5 +1,5 @@
 import { isNull } from 'drizzle-orm';
-import { doublePrecision, index, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
+import { boolean, doublePrecision, index, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { ofSameShop, time } from './columns';
 import { shops } from './shops';
 
@@ -16,6 +16,7 @@ export const customers = pgTable(
     address: text(),
     lat: doublePrecision(),
     lng: doublePrecision(),
+    approximate: boolean().notNull().default(false),
     /** `customerSearchText` of this row, or null until `fillSearchText` has come by. */
     search: text(),
     createdAt: time().notNull(),

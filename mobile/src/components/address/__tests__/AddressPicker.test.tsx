@@ -127,7 +127,9 @@ test("it opens on a typed address, and not on the last address's point", async (
 
 test('searching for another address moves the text along with the pin', async () => {
   const house = { lat: 41.02, lng: 28.99 };
-  searchPlaces.mockResolvedValue([{ ...house, address: '9 Hill Road', approximate: false }]);
+  searchPlaces.mockResolvedValue([
+    { ...house, address: '9 Hill Road', addressWithDetails: '9 Hill Road', approximate: false },
+  ]);
   await open(placeAt(PLACE, 'Flat 2, 1 Mill Lane'));
   fireEvent.changeText(screen.getByLabelText('Find a place'), '9 hill');
   fireEvent.press(await screen.findByText('9 Hill Road'));

@@ -1,15 +1,17 @@
-import { mdiBriefcaseOutline, mdiHelpCircleOutline, mdiNoteTextOutline } from '@mdi/js';
+import { mdiBriefcaseOutline, mdiNoteTextOutline } from '@mdi/js';
+import type { Place } from '@service-tracking/domain/geo/place';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, Panel, useOverlayAbout } from '../../../components/common';
+import { Panel, useOverlayAbout } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { AssigneeField } from './AssigneeField';
-import { useDoubts } from './doubts';
+import { useDoubts, type Doubts } from './doubts';
 import type { JobFormStart } from './firstValues';
 import { JobPlace } from './JobPlace';
+import { SaveQuestion } from './SaveQuestion';
 import { TicketField } from './TicketField';
 import { useBooking } from './useBooking';
 import { useJobForm } from './useJobForm';
@@ -27,16 +29,27 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
   const findDoubts = useDoubts(form, !job);
   const booking = useBooking(form, start);
   const [isChecking, setIsChecking] = useState(false);
-  const question = useOverlayAbout('');
+  const question = useOverlayAbout<Doubts>({ texts: [] });
 
-  async function submit(): Promise<void> {
+  async function submit(isPlaceSettled = false): Promise<void> {
     if (isChecking || form.stage() !== 'editing') return;
+    const checked = JSON.stringify(form.getValues('place'));
     setIsChecking(true);
-    const clashes = await booking.findClashes();
+    const [doubts, clashes] = await Promise.all([
+      findDoubts(isPlaceSettled),
+      booking.findClashes(),
+    ]);
     setIsChecking(false);
-    const text = [...findDoubts(), ...clashes].join('\n\n');
-    if (text) question.open(text);
+    if (JSON.stringify(form.getValues('place')) !== checked) return submit();
+    const texts = [...doubts.texts, ...clashes];
+    if (texts.length > 0) question.open({ ...doubts, texts });
     else form.submit();
+  }
+
+  function saveWith(place: Place): void {
+    question.onClose();
+    form.setValue('place', place, { shouldDirty: true });
+    void submit(true);
   }
 
   function saveAnyway(): void {
@@ -74,15 +87,7 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
           icon={mdiNoteTextOutline}
         />
       </Panel>
-      <Dialog
-        {...question}
-        icon={mdiHelpCircleOutline}
-        accent="amber"
-        title={t('doubts.title')}
-        message={question.subject}
-        closeLabel={t('confirm.no')}
-        confirm={{ label: t('doubts.yes'), onPress: saveAnyway }}
-      />
+      <SaveQuestion {...question} onChoose={saveWith} onSaveAnyway={saveAnyway} />
     </Form>
   );
 }

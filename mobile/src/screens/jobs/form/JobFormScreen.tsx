@@ -29,7 +29,9 @@ export function JobFormScreen({ navigation, route }: ScreenProps<'JobForm'>): Re
 
   function onSaved(job: Job): void {
     showToast(t('saved'));
-    if (id || given.afterSave === 'back') navigation.goBack();
+    if (id) navigation.goBack();
+    else if (given.afterSave === 'map')
+      navigation.popTo('Tabs', { screen: 'Map', params: { booked: true } });
     else navigation.replace('Job', { id: job.id });
   }
 

@@ -17,7 +17,7 @@ import type { JobFormState } from './useJobForm';
 
 function savedPlaceOf(customer: Customer | null | undefined): Place | null {
   const point = customer && pointOf(customer);
-  return point && customer.address ? placeAt(point, customer.address) : null;
+  return point && customer.address ? placeAt({ ...customer, ...point }, customer.address) : null;
 }
 
 /** The job's place. A customer brings their saved one along, and takes theirs away again. */

@@ -29,7 +29,7 @@ function givenPlace({ address = '', approximate, ...given }: Given): Place {
   const lat = latitude.safeParse(parseFloat(`${given.lat}`)).data;
   const lng = longitude.safeParse(parseFloat(`${given.lng}`)).data;
   if (lat === undefined || lng === undefined) return { ...NO_PLACE, address };
-  return placeAt({ lat, lng }, address, `${approximate}` === 'true');
+  return placeAt({ lat, lng, approximate: `${approximate}` === 'true' }, address);
 }
 
 /** Stands until a technician is chosen, whose first free time then takes its place. */

@@ -8,7 +8,7 @@ import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { PlaceField } from '../../../components/address/PlaceField';
-import { Caption, Chip, ChipRow, Panel } from '../../../components/common';
+import { Banner, Caption, Chip, ChipRow, Panel } from '../../../components/common';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { LabelledField } from '../../../components/form/LabelledField';
@@ -17,11 +17,22 @@ import { ShopScreen } from './ShopScreen';
 import { useShopForm } from './useShopForm';
 
 function AddressField(): ReactElement {
-  const { t } = useTranslation('settings');
+  const { t } = useTranslation(['settings', 'address']);
   const { field, fieldState } = useController<{ place: Place }, 'place'>({ name: 'place' });
   const { ref, value, onChange } = field;
   const labels = { label: t('details.address'), error: fieldState.error?.message };
-  return <PlaceField multiline {...labels} ref={ref} value={value} onChange={onChange} />;
+  const keepPin = (): void => onChange({ ...value, pointFor: value.address });
+  return (
+    <PlaceField multiline {...labels} ref={ref} value={value} onChange={onChange}>
+      {value.point && !hasOwnPoint(value) && (
+        <Banner
+          accent="amber"
+          message={t('address:leftover', { address: value.pointFor })}
+          action={{ label: t('address:keep'), onPress: keepPin }}
+        />
+      )}
+    </PlaceField>
+  );
 }
 
 function DistanceUnitField(): ReactElement {

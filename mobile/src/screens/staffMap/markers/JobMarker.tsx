@@ -24,9 +24,10 @@ interface Props extends GroupProps {
 }
 
 export const JobMarker = memo(function JobMarker({ job, number, faded, ...props }: Props) {
-  const { t } = useTranslation(['map', 'jobStatus']);
+  const { t } = useTranslation(['map', 'jobStatus', 'address']);
   const words = { number, title: job.title, status: t(`jobStatus:${job.status}`) };
-  const press = useGroupPress(props, t(number ? 'marker.numberedJob' : 'marker.job', words));
+  const name = t(number ? 'marker.numberedJob' : 'marker.job', words);
+  const press = useGroupPress(props, job.approximate ? `${name}, ${t('address:roughPin')}` : name);
   const { fill, ink } = jobColors(useTheme(), job.status);
   const { selected, group } = props;
   return (
@@ -40,6 +41,7 @@ export const JobMarker = memo(function JobMarker({ job, number, faded, ...props 
       <MarkerFrame
         {...{ selected, size: PIN_SIZE, color: fill, more: faded ? 0 : group.others.length }}
         edge={number && job.status === 'done' ? ink : undefined}
+        approximate={job.approximate && !faded}
         style={faded ? styles.faded : styles.pin}
       >
         <JobGlyph status={job.status} size={PIN_SIZE.width} number={number} />

@@ -39,6 +39,7 @@ interface Props {
   tail?: boolean;
   /** How many more lie under it. */
   more?: number;
+  approximate?: boolean;
   /** Edges a pale body, which would otherwise fade into the map. */
   edge?: string;
   children: ReactNode;
@@ -62,6 +63,13 @@ export function MarkerFrame(props: Props): ReactElement {
         {children}
       </View>
       {tail && <View style={[styles.tail, { borderTopColor: edge ?? color }]} />}
+      {props.approximate && (
+        <View style={[styles.badge, styles.lowerBadge]}>
+          <Text variant="badge" allowFontScaling={false} style={styles.count}>
+            ≈
+          </Text>
+        </View>
+      )}
       {!!more && (
         <View style={[styles.badge, { backgroundColor: badge }]}>
           <Text variant="badge" allowFontScaling={false} style={[styles.count, { color: ink }]}>
@@ -92,5 +100,6 @@ const useStyles = themedStyles(({ colors }) => ({
     borderRadius: radius.pill,
     borderColor: colors.fieldBorder,
   },
+  lowerBadge: { top: 'auto', bottom: 0, backgroundColor: colors.raised },
   count: { fontSize: 10, lineHeight: 13 },
 }));

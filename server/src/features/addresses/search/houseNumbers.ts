@@ -1,47 +1,111 @@
-import { UNSPACED_LETTER, type AddressParts } from '../../regions/place';
-import { wordsOf, type NameMatch, type Word } from './words';
+import { UNSPACED_LETTER } from '../../regions/place';
+import type { Search } from './search';
+import { wordsOf, type Span } from './words';
 
-/** "34 b" and "34B" are one number, and "7-9" is not 79. */
-const keyOf = (words: Word[]): string =>
+/** Countries where the number comes before the street. */
+const NUMBER_FIRST = /US|CA|GB|IE|AU|NZ|FR|MC|LU|ZA|IN|SG|MY|PH|HK/;
+/** "3/15" and "3-15" are flat 3 of number 15. */
+const FLAT_FIRST = { '/': /AU|NZ|CA/, '-': /CA/ };
+/** "15/3" is flat 3 of number 15. In Germany, say, it is a house of its own. */
+const FLAT_LAST = /AT|PL|TR|GB|BE|HU|IT|ES/;
+/** "911/12" is number 12 of its street, and 911 in the town's register. */
+const TWO_NUMBERS = /CZ|SK/;
+
+const SUFFIX = /^(\p{L}|bis|ter|quater|1\/2)$/u;
+/** One building has no more numbers than this. */
+const WIDEST_RANGE = 40;
+
+export interface TypedNumber extends Span {
+  key: string;
+}
+
+/** "34 b", "34-B" and "034B" are one number. */
+const keyOf = (words: { text: string }[]): string =>
   words
     .map(({ text }) => text)
     .join(' ')
-    .replace(/ (?=\D)|\b0+(?=\d)/g, '');
+    .replace(/(?<=\d)[ /-](?=\D)|\b0+(?=\d)/g, '');
 
-/** Where the house number may be: the nearest number on either side of the street's name. */
-export function numbersBeside(typed: Word[], taken: Set<number>): number[] {
-  const [first, last] = [Math.min(...taken), Math.max(...taken)];
-  const isFree = ({ isNumber }: Word, at: number): boolean => isNumber && !taken.has(at);
-  const before = typed.findLastIndex((word, at) => at < first && isFree(word, at));
-  const after = typed.findIndex((word, at) => at > first && isFree(word, at));
-  // In "12 High Street, Dublin 4", only one is a house.
-  return [before, before < 0 || after <= last + 1 ? after : -1].filter((at) => at >= 0);
+/** The one typed number that is the house's: the one beside the street's name. */
+export function numberBeside(
+  { text, typed, index }: Search,
+  street: Span,
+  countryOf: () => string,
+): TypedNumber | undefined {
+  const isJoined = (at: number): boolean => typed[at]?.part === typed[at + 1]?.part;
+  const isSuffix = (at: number): boolean =>
+    isJoined(at - 1) &&
+    SUFFIX.test(typed[at]?.text ?? '') &&
+    !UNSPACED_LETTER.test(typed[at]?.text ?? '');
+  function numberAt(first: number): TypedNumber | undefined {
+    const word = typed[first];
+    if (!word?.isNumber || word.short !== word.text) return undefined;
+    const last = first + 1 !== street.first && isSuffix(first + 1) ? first + 1 : first;
+    return { first, last, key: keyOf(typed.slice(first, last + 1)) };
+  }
+  const isAlone = ({ first, last }: Span): boolean => !isJoined(first - 1) && !isJoined(last);
+  const isNumberFirst = (): boolean => NUMBER_FIRST.test(countryOf());
+
+  let start = street.first - 1;
+  while (start > 0 && (typed[start]?.isCommon || isSuffix(start))) start--;
+  let [before, after] = [numberAt(start), numberAt(street.last + 1)];
+  // "12, Rue Basse" and "Calle Mayor, 12 Madrid", but not "Studio 54, High Street, 2 doors down".
+  if (before && typed[start]?.part !== typed[street.first]?.part && !isAlone(before))
+    before = undefined;
+  if (after) {
+    const isFlat = /# ?$/.test(text.slice(0, typed[after.first]?.from));
+    const isApart = !isJoined(street.last) && !isAlone(after);
+    const isPostcode = [1, 2].some(
+      (count) =>
+        index.localities.named(typed.slice(street.last + 1, street.last + 1 + count))?.isPostcode,
+    );
+    if (isPostcode || (isFlat && before) || ((isFlat || isApart) && isNumberFirst()))
+      after = undefined;
+  }
+  if (!before || !after) return before ?? after;
+  if (isJoined(before.last) !== isJoined(street.last))
+    return isJoined(before.last) ? before : after;
+  return isNumberFirst() ? before : after;
 }
 
-/** Finds a house's number or name among the typed words that the street's name has left. */
-export function matchHouse(
-  typed: Word[],
-  taken: Set<number>,
-  { street, houseNumber }: AddressParts,
-): NameMatch | null {
-  const whole = wordsOf(houseNumber ?? '');
-  const anchors = whole.some(({ isNumber }) => isNumber)
-    ? numbersBeside(typed, taken)
-    : [...typed.keys()];
-  // One building may be "7-9" or "1;3;5". In Japan, 7-9 is house 9 of block 7.
-  const parts = UNSPACED_LETTER.test(street) ? [] : (houseNumber ?? '').split(/[;,–-]/);
-  const costs = new Map(parts.map((part) => [keyOf(wordsOf(part)), 0.2])).set(keyOf(whole), 0);
+/** The house's own number in one that may hold a flat's too, or the first of a range. */
+export function withoutFlat(key: string, country: string): string {
+  const [, first = key, sign, second = ''] = /^(\d\w*)([/-])(\d\w*)/.exec(key) ?? [];
+  if (sign !== '/' && sign !== '-') return key;
+  if (FLAT_FIRST[sign].test(country) || (sign === '/' && TWO_NUMBERS.test(country))) return second;
+  return (sign === '-' ? !/JP|KR|US/.test(country) : FLAT_LAST.test(country)) ? first : key;
+}
 
-  let best: NameMatch | null = null;
-  for (const anchor of anchors) {
-    for (let start = Math.max(0, anchor - whole.length); start <= anchor; start++) {
-      for (let end = anchor + 1; end <= Math.min(typed.length, start + whole.length + 1); end++) {
-        const run = [...typed.keys()].slice(start, end);
-        const cost = costs.get(keyOf(typed.slice(start, end)));
-        if (cost === undefined || run.some((at) => taken.has(at))) continue;
-        if (!best || cost < best.cost) best = { cost, taken: new Set([...taken, ...run]) };
-      }
-    }
-  }
-  return best;
+/** Whether a number is one of a building's several: "1;3;5", "20-26", "30a-g" or "911/12". */
+function isOneOf(number: string, houseNumber: string, country: string): boolean {
+  return houseNumber.split(/[;,]/).some((part) => {
+    const key = wordsOf(part)
+      .map(({ text }) => text)
+      .join('');
+    if (keyOf(wordsOf(part)) === number) return true;
+    const [, register, inStreet] = /^(\d+)\/(\d\w*)$/.exec(key) ?? [];
+    // A short number of the register is more likely another house's in the street.
+    if (TWO_NUMBERS.test(country))
+      return number === inStreet || (number === register && number.length > 2);
+
+    const [, digits, a = '', z = ''] = /^(\d+)([a-z])[/-]([a-z])$/.exec(key) ?? [];
+    if (digits) return number >= digits + a && number <= digits + z;
+    // In Japan 7-9 is house 9 of block 7, and in the Netherlands flat 9 of number 7.
+    const range = /JP|KR|NL/.test(country) ? null : /^(\d+)-(\d+)$/.exec(key);
+    const [low, high, asked] = [Number(range?.[1]), Number(range?.[2]), Number(number)];
+    const isOnThatSide = (asked - low) % 2 === 0 || (high - asked) % 2 === 0;
+    return high - low <= WIDEST_RANGE && asked >= low && asked <= high && isOnThatSide;
+  });
+}
+
+/** How a house's number answers the typed one. `alike` is 12a for one who typed 12. */
+export function matchNumber(
+  { key }: TypedNumber,
+  houseNumber: string,
+  country: string,
+): 'same' | 'within' | 'alike' | null {
+  const own = keyOf(wordsOf(houseNumber));
+  if (own === key) return 'same';
+  if (isOneOf(withoutFlat(key, country), houseNumber, country)) return 'within';
+  return parseInt(own) === parseInt(withoutFlat(key, country)) ? 'alike' : null;
 }

@@ -1,24 +1,36 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
+import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import type { Towns } from '../towns';
-import type { Word } from './words';
+import type { Mentions } from './mentions';
+import type { Query } from './query';
+import type { StreetIndex } from './streetIndex';
+import type { Span } from './words';
 
-export interface Search {
-  typed: Word[];
+export interface Search extends Query {
+  index: StreetIndex;
   towns: Towns;
+  mentions: Mentions;
+  near: Point | null;
+  /** The one that goes without saying. */
+  country: string | undefined;
   /** More for a place that is further away. */
   costOfPlace: (place: Point) => number;
 }
 
 export interface Hit extends Point {
+  /** How badly it fits the words, wherever it lies. */
   cost: number;
-  approximate: boolean;
-  /** Hits that share it and lie close together are one place. */
-  key: string;
+  kind: 'house' | 'interpolated' | 'street' | 'locality';
+  /** The street's name, or the locality's. */
+  name: string;
+  houseNumber?: string | null;
+  town?: string | null;
+  /** The words that name it: first its street's or its own, and then its number's and its town's. */
+  spans: Span[];
+  /** The words name another town or postcode. */
+  isElsewhere: boolean;
+  /** The words may well mean another street or number, or no place at all. */
+  isDoubtful: boolean;
   /** Put off, since most hits are never shown. */
-  name: () => { address: string; credit: string };
+  describe: () => Pick<FoundPlace, 'address' | 'addressWithDetails' | 'credit'>;
 }
-
-const countries = new Intl.DisplayNames('en', { type: 'region' });
-
-export const countryName = (code: string): string =>
-  (/^[A-Z]{2}$/.test(code) && countries.of(code)) || code;

@@ -1,152 +1,161 @@
 import { columnsOf } from '../../../persistence/arrays';
 import { preparedQuery, type Db } from '../../../persistence/database';
-import { nameOfPlace } from '../nameOfPlace';
 import type { Place } from '../../regions/place';
-import { matchHouse, numbersBeside } from './houseNumbers';
-import { countryName, type Hit, type Search } from './search';
-import { streetIndexOf, type Stretch } from './streetIndex';
-import { COST, costOfRest, matchName, wordsOf, type NameMatch, type Word } from './words';
+import { nameOfPlace } from '../nameOfPlace';
+import { matchNumber, withoutFlat } from './houseNumbers';
+import { keyOf } from './localities';
+import { textOf, withDetails } from './query';
+import { countryOf, findReadings, isAsTyped, townNearest, type Reading } from './readings';
+import type { Hit, Search } from './search';
+import { weighSurroundings } from './surroundings';
+import { COST, isIn, matchName, wordsIn, wordsOf, type Span } from './words';
 
-/** How many stretches are weighed with their nearest town, and how many are searched for the house. */
-const [WEIGHED, OPENED] = [60, 15];
-/** For a typed number that is neither the house's nor its postcode. */
-const STRAY_NUMBER = 0.4;
-/** A street without the house that was asked for comes after one that has it. */
-const NO_HOUSE = 0.3;
-/** A house that lacks the town or postcode typed, which its neighbours have. */
-const BY_NEIGHBOURS = 0.1;
+/** By how a place answers the typed number. `none` is its street. */
+const NUMBER_COST = { same: 0, within: 0.1, none: 0.4, alike: 0.7 };
+/** Of the points that stand for a street, the one with the closest number is best. */
+const FAR_NUMBER = 0.15;
 
-const selectHouses = preparedQuery<Place & { stretch: number }>(
+// Of each stretch: the houses that may be the one asked for, and one point for each town and
+// postcode that it runs through.
+const selectPlaces = preparedQuery<Place & { reading: number; gap: number | null }>(
   'select houses',
-  `select stretch::int - 1 as stretch, house.*
-   from unnest($1::int[], $2::text[], $3::float8[], $4::float8[], $5::text[])
-     with ordinality as asked(region, name, at_lat, at_lng, pattern, stretch),
+  `select reading::int - 1 as reading, place.*
+   from unnest($1::int[], $2::text[], $3::float8[], $4::float8[], $5::text[], $6::int[])
+     with ordinality as asked(region, name, at_lat, at_lng, pattern, number, reading),
    lateral (
-     select lat, lng, street, house_number as "houseNumber", postcode, suburb, town, state, country
+     select distinct on (house, town, postcode, suburb, neighbourhood)
+       case when house_number ~ pattern or house_number || other_names is not null then ctid end as house,
+       abs(substring(house_number from '[0-9]{1,6}')::int - number) as gap,
+       lat, lng, street, house_number as "houseNumber", other_names as "otherNames", kind,
+       postcode, neighbourhood, suburb, town, state, country
      from addresses
-     where region_id = region and street = name
+     where region_id = region and street = name and kind is distinct from 'locality'
        and band between floor(at_lat * 50)::int * 20 - 1 and floor(at_lat * 50)::int * 20 + 20
-       and floor(lng * 50) = floor(at_lng * 50) and house_number ~ pattern
-     limit 200
-   ) house`,
+       and floor(lng * 50) = floor(at_lng * 50)
+     order by house, town, postcode, suburb, neighbourhood, gap, abs(lat - at_lat) + abs(lng - at_lng)
+     limit 300
+   ) place`,
 );
 
-interface Candidate {
-  stretch: Stretch;
-  name: NameMatch;
-  cost: number;
+/** The typed number's digits, and a pattern for the houses that have them, a range or a name. */
+function askFor(
+  { number, stretch }: Reading,
+  search: Search,
+): { digits?: string; pattern: string } {
+  const own =
+    number && /[/-]/.test(number.key)
+      ? withoutFlat(number.key, countryOf(stretch, search))
+      : number?.key;
+  const digits = own?.match(/\d{1,6}/)?.[0];
+  const patterns = [
+    '^[^0-9]',
+    digits && `(^|[^0-9])0*${digits}($|[^0-9])`,
+    digits && digits === own && '[-–] ?[0-9]',
+  ];
+  return { digits, pattern: patterns.filter(Boolean).join('|') };
 }
 
-const surroundings = new WeakMap<Stretch, Word[]>();
-
-/** The words that may go with a street. Its nearest town is sought only if a word is left to explain. */
-function wordsAround({ stretch, name }: Omit<Candidate, 'cost'>, { typed, towns }: Search): Word[] {
-  if (typed.every(({ isNumber }, at) => isNumber || name.taken.has(at)))
-    return wordsOf(stretch.around);
-  let words = surroundings.get(stretch);
-  if (!words) {
-    const nearest = towns.nearest(stretch);
-    const country = stretch.country ?? nearest?.country;
-    const inCountry = country ? [country, countryName(country)] : [];
-    const names = [stretch.around, !stretch.town && nearest?.name, nearest?.region, ...inCountry];
-    surroundings.set(stretch, (words = wordsOf(names.filter(Boolean).join(' '))));
-  }
-  return words;
+/** Where the query holds the name of a house, outside that of its street. */
+function findHouseName(
+  { typed }: Search,
+  { street }: Reading,
+  { houseNumber, otherNames }: Place,
+): Span | undefined {
+  const name = houseNumber && (/^\p{L}/u.test(houseNumber) ? houseNumber : otherNames);
+  return matchName(typed, wordsOf(name ?? '')).find(
+    ({ first, last, cost, isPartial }) =>
+      !isPartial && cost <= COST.slip && !isIn(street, first) && !isIn(street, last),
+  );
 }
 
-const cheapest = <Item extends { cost: number }>(items: Item[], count: number): Item[] =>
-  items.sort((a, b) => a.cost - b.cost).slice(0, count);
+/** A place as the house that was asked for, if it can be, and as a point of its street. */
+function hitsAt(found: Place & { gap: number | null }, reading: Reading, search: Search): Hit[] {
+  const { stretch, namesakes, street, number } = reading;
+  const typedStreet = wordsIn(search.typed, street);
+  const isByPostcode = search.index.localities.named(typedStreet)?.isPostcode;
+  if (isByPostcode && keyOf(wordsOf(found.postcode ?? '')) !== keyOf(typedStreet)) return [];
+  const place = { ...found, town: found.town ?? search.index.localities.townNear(found) };
+  const nearestTown = () => townNearest(stretch, search);
 
-/** The stretches that the words may mean, best first, whatever the house number. */
-async function findStretches(db: Db, { typed, costOfPlace }: Search): Promise<Candidate[]> {
-  const rough: Candidate[] = [];
-  for (const { words, stretches } of (await streetIndexOf(db)).candidates(typed)) {
-    const name = matchName(typed, words);
-    if (!name || name.cost > COST.most) continue;
-    const rest = typed.filter(({ isCommon }, at) => !isCommon && !name.taken.has(at));
-    for (const stretch of stretches) {
-      const strays = rest.filter(({ text }) => !stretch.around.includes(` ${text}`));
-      const cost = strays.reduce(
-        (sum, { isNumber }) => sum + (isNumber ? STRAY_NUMBER : COST.stray),
-        name.cost,
-      );
-      rough.push({ stretch, name, cost: cost + costOfPlace(stretch) });
+  function hit(fit: keyof typeof NUMBER_COST, ...spans: (Span | undefined)[]): Hit {
+    const taken = [street, ...spans.filter((span) => !!span)];
+    const { cost, agreeing, against } = weighSurroundings(search, taken, {
+      place,
+      nearestTown,
+      stretch,
+      namesakes,
+    });
+    const houseNumber = fit === 'none' ? null : place.houseNumber;
+    const closeness = houseNumber || !number ? 1 : 20 / (20 + (found.gap ?? Infinity));
+
+    function describe(): ReturnType<Hit['describe']> {
+      const nearest = place.town && place.country ? null : search.towns.nearest(place);
+      const named = { ...place, houseNumber, credit: stretch.credit };
+      // The typed number may hold a flat, or be one that the map lacks.
+      const keepsNumber = number && (fit === 'none' || fit === 'within');
+      const postcode =
+        houseNumber || agreeing.some(({ isPostcode }) => isPostcode) || isByPostcode
+          ? place.postcode
+          : null;
+      const full = keepsNumber
+        ? { ...named, postcode, houseNumber: textOf(search, number) }
+        : named;
+      const replaced = [street, ...(number ? [number] : []), ...against];
+      return {
+        ...nameOfPlace(named, nearest),
+        addressWithDetails: withDetails(
+          search,
+          nameOfPlace(full, nearest).address,
+          replaced,
+          agreeing,
+        ),
+      };
     }
-  }
-  return cheapest(rough, WEIGHED);
-}
-
-function weigh(candidates: Candidate[], search: Search): Candidate[] {
-  const { typed, costOfPlace } = search;
-  const weighed = candidates.flatMap(({ stretch, name }) => {
-    const words = wordsAround({ stretch, name }, search);
-    if (name.cost + costOfRest(typed, name.taken, words, 0) > COST.most) return [];
-    const cost =
-      name.cost + costOfRest(typed, name.taken, words, STRAY_NUMBER) + costOfPlace(stretch);
-    // Of two stretches that match alike, the longer stands for the street.
-    return { stretch, name, cost: cost + 0.01 / stretch.points };
-  });
-  return cheapest(weighed, OPENED);
-}
-
-/** Houses that match, and their streets for when none does. */
-async function findHouses(db: Db, search: Search, stretches: Candidate[]): Promise<Hit[]> {
-  const { typed, towns, costOfPlace } = search;
-  const candidates = weigh(stretches, search);
-  if (candidates.length === 0) return [];
-
-  const patternOf = ({ name }: Candidate): string => {
-    const digits = numbersBeside(typed, name.taken).map(
-      (at) => /[1-9]\d*|0/.exec(typed[at]?.text ?? '')?.[0],
-    );
-    return ['^[^0-9]+$', ...digits.map((number) => `(^|[^0-9])0*${number}($|[^0-9])`)].join('|');
-  };
-  const opened = candidates.map(({ stretch }) => stretch);
-  const columns = columnsOf(opened, 'regionId', 'street', 'lat', 'lng');
-  const houses = await selectHouses(db, ...columns, candidates.map(patternOf));
-
-  return candidates.flatMap(({ stretch, name, cost }, index): Hit[] => {
-    const words = wordsAround({ stretch, name }, search);
-    const hit = (place: Place, cost: number): Hit => ({
-      cost,
+    return {
       lat: place.lat,
       lng: place.lng,
-      approximate: !place.houseNumber,
-      key: `${place.street} ${place.houseNumber}`,
-      name: () =>
-        nameOfPlace(
-          { ...place, credit: stretch.credit },
-          place.town && place.country ? null : towns.nearest(place),
-        ),
-    });
-    const hasNumber = numbersBeside(typed, name.taken).length > 0;
-    const streetCost = cost + (hasNumber ? NO_HOUSE : 0);
-    const street = hit({ ...stretch, houseNumber: null, postcode: null }, streetCost);
+      // Of two stretches that match alike, the longer stands for the street.
+      cost:
+        reading.cost +
+        cost +
+        (number ? NUMBER_COST[fit] : 0) +
+        FAR_NUMBER * (1 - closeness) +
+        0.01 / stretch.points +
+        (found.town ? 0 : 0.02),
+      kind: houseNumber ? (place.kind ?? 'house') : 'street',
+      name: place.street,
+      houseNumber,
+      town: place.town,
+      spans: [...taken, ...agreeing, ...against],
+      isElsewhere: against.length > 0,
+      isDoubtful:
+        reading.isDoubtful || fit === 'alike' || (!houseNumber && !number && !isAsTyped(street)),
+      describe,
+    };
+  }
 
-    const found = houses.flatMap((house) => {
-      if (house.stretch !== index) return [];
-      const match = matchHouse(typed, name.taken, house);
-      // 12a, for one who typed 12.
-      if (!match) return /\d/.test(house.houseNumber ?? '') ? hit(house, street.cost + 0.2) : [];
-      const own = wordsOf([house.suburb, house.town, house.state, house.postcode].join(' '));
-      const [byOwn, byAll] = [own, words].map((around) =>
-        costOfRest(typed, match.taken, around, STRAY_NUMBER),
-      ) as [number, number];
-      const rest = Math.min(byOwn, byAll + BY_NEIGHBOURS * (1 + byOwn));
-      return hit(house, name.cost + match.cost + rest + costOfPlace(stretch));
-    });
-    return [...found, street];
-  });
+  const { houseNumber } = place;
+  const fit =
+    number &&
+    houseNumber &&
+    (houseNumber === number.key
+      ? 'same'
+      : matchNumber(number, houseNumber, countryOf(stretch, search)));
+  const name = findHouseName(search, reading, place);
+  // A typed number counts for more than a name, which several houses may bear.
+  const isByName = name && !(number && /^\d/.test(houseNumber ?? ''));
+  const house = fit ? hit(fit, number, name) : isByName && hit('same', name);
+  return house ? [house, hit('none', number)] : [hit('none', number)];
 }
 
-/** Streets that are a slip away are searched only if those as typed do not have the house. */
+/** The houses that the words may mean, and their streets. */
 export async function searchStreets(db: Db, search: Search): Promise<Hit[]> {
-  const stretches = await findStretches(db, search);
-  const asTyped = stretches.filter(({ name }) => name.cost < COST.slip);
-  const hits = await findHouses(db, search, asTyped);
-  const isSure = ({ approximate, cost, ...point }: Hit): boolean =>
-    !approximate && cost - search.costOfPlace(point) < COST.slip;
-  return asTyped.length === stretches.length || hits.some(isSure)
-    ? hits
-    : findHouses(db, search, stretches);
+  const readings = findReadings(search);
+  if (readings.length === 0) return [];
+  const asked = readings.map((reading) => ({ ...reading.stretch, ...askFor(reading, search) }));
+  const columns = columnsOf(asked, 'regionId', 'street', 'lat', 'lng', 'pattern', 'digits');
+  return (await selectPlaces(db, ...columns)).flatMap((place) => {
+    const reading = readings[place.reading];
+    return reading ? hitsAt(place, reading, search) : [];
+  });
 }

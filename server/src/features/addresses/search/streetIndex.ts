@@ -1,11 +1,14 @@
-import type { Point } from '@service-tracking/domain/geo/distance';
+import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import { preparedQuery, type Db } from '../../../persistence/database';
 import { liveRegions } from '../../regions/coverage';
+import { Localities } from './localities';
 import { costOfWord, runsOf, wordsOf, type Word } from './words';
 
 const PAGE_ROWS = 1000;
 /** A word of more names than this narrows nothing down, so it counts only if no other does. */
 const MAX_NAMES = 300;
+/** Stretches of one name that lie closer than this are one street. */
+export const NEXT_STRETCH_M = 3000;
 
 /** One street's part in a square of about 2 km. */
 export interface Stretch extends Point {
@@ -14,12 +17,17 @@ export interface Stretch extends Point {
   street: string;
   town: string | null;
   country: string | null;
-  /** The folded words of its towns, postcodes and the like, each after a space. */
-  around: string;
+  /** The towns, suburbs and neighbourhoods of its addresses. */
+  localities: string[];
+  postcodes: string[];
+  otherNames: string | null;
+  /** It is no street, but the middle of the town or suburb of this name. */
+  isLocality: boolean;
   points: number;
 }
 
 export interface StreetName {
+  text: string;
   words: Word[];
   stretches: Stretch[];
 }
@@ -27,10 +35,8 @@ export interface StreetName {
 const selectPage = preparedQuery<Omit<Stretch, 'credit'> & { id: number }>(
   'select streets',
   `select id, region_id as "regionId", name as street, lat, lng, town, country, points,
-     array_to_string(localities || postcodes || array(
-       select distinct concat_ws(' ', state, substring(house_number from '^[^0-9]+$'))
-       from addresses where region_id = $1 and street = name), ' ') as around
-   from streets where not is_locality and region_id = $1 and id > $2 order by id limit ${PAGE_ROWS}`,
+     localities, postcodes, other_names as "otherNames", is_locality as "isLocality"
+   from streets where region_id = $1 and id > $2 order by id limit ${PAGE_ROWS}`,
 );
 
 interface Entry {
@@ -45,17 +51,35 @@ function filesOf({ text }: Word): string[] {
 }
 
 /** Street names by their words. Houses stay in the database, so this is small. */
-class StreetIndex {
+export class StreetIndex {
+  readonly localities = new Localities();
   private readonly names = new Map<string, StreetName>();
   private readonly entries = new Map<string, Entry>();
   private readonly files = new Map<string, Entry[]>();
 
   add(stretch: Stretch): void {
-    const known = this.names.get(stretch.street);
+    this.localities.add(stretch);
+    if (!stretch.isLocality) this.addName(stretch.street, stretch);
+  }
+
+  /** Comes last, since a street's houses may lie in the square beside the one that has its names. */
+  addOtherNames(): void {
+    for (const { text, stretches } of [...this.names.values()]) {
+      const named = stretches.filter(({ street, otherNames }) => otherNames && street === text);
+      for (const stretch of named.length > 0 ? [...stretches] : []) {
+        const near = named.filter((other) => distanceM(other, stretch) < NEXT_STRETCH_M);
+        const others = new Set(near.flatMap(({ otherNames }) => otherNames?.split(';') ?? []));
+        for (const other of others) if (other !== text) this.addName(other, stretch);
+      }
+    }
+  }
+
+  private addName(text: string, stretch: Stretch): void {
+    const known = this.names.get(text);
     if (known) return void known.stretches.push(stretch);
-    const name: StreetName = { words: [], stretches: [stretch] };
-    this.names.set(stretch.street, name);
-    for (const { word, at } of runsOf(wordsOf(stretch.street))) {
+    const name: StreetName = { text, words: [], stretches: [stretch] };
+    this.names.set(text, name);
+    for (const { word, at } of runsOf(wordsOf(text))) {
       const isSingle = at.length === 1;
       const key = isSingle ? word.text : `+${word.text}`;
       const entry = this.entries.get(key) ?? { word, names: [] };
@@ -108,13 +132,11 @@ async function load(db: Db, regions: { id: number; credit: string }[]): Promise<
   const index = new StreetIndex();
   for (const { id, credit } of regions) {
     for (let page, after = 0; (page = await selectPage(db, id, after)).length > 0;) {
-      for (const row of page) {
-        const around = new Set(wordsOf(row.around).map(({ text }) => text));
-        index.add({ ...row, credit, around: ['', ...around].join(' ') });
-      }
+      for (const row of page) index.add({ ...row, credit });
       after = page.at(-1)?.id ?? Infinity;
     }
   }
+  index.addOtherNames();
   return index;
 }
 

@@ -10,6 +10,16 @@ export interface Word {
   isNumber: boolean;
   /** It says little about which street is meant. */
   isCommon: boolean;
+  /** Beside a name it makes another street of it, as "Road", "North" and "Old" do. */
+  isStreetWord: boolean;
+}
+
+export interface TypedWord extends Word {
+  /** Which part of the text it is in. Commas and the like divide the parts. */
+  part: number;
+  /** Where it stands in the text. */
+  from: number;
+  to: number;
 }
 
 /** Each short form, and the words that it stands for. */
@@ -17,11 +27,11 @@ const SHORT_FORMS = `st street saint sankt san, ste sainte, str strasse strase s
   av ave avenue avenida avda, bd blvd bvd boulevard bulevar bulvari blv, dr drive doctor doktor,
   ln lane, pl place platz plaza piazza, sq square, ct court, cl close, cres crescent, ter terrace,
   gdns gardens, hwy highway, pkwy parkway, cir circle, aly alley, al allee aleja, wy way, mt mount,
-  ft fort, r rue rua, ch chem chemin, imp impasse, rte route, c calle, v via, vle viale, ul ulica,
-  cd cad cadde caddesi, sk sok sokak sokagi, mh mah mahalle mahallesi, ул улица,
+  ft fort, r rue rua, ch chem chemin, imp impasse, rte route, c calle carrer, v via, vle viale, ul ulica,
+  cd cad cadde caddesi, sk sok sokak sokagi, mh mah mahalle mahallesi, ул улица, pde parade, gr grove,
   n north, s south, e east, w west, ne northeast, nw northwest, se southeast, sw southwest,
-  1 一, 2 二, 3 三, 4 四, 5 五, 6 六, 7 七, 8 八, 9 九,
-  1st first, 2nd second, 3rd third, 4th fourth, 5th fifth, 6th sixth, 7th seventh, 8th eighth`;
+  1 一 first, 2 二 second, 3 三 third, 4 四 fourth, 5 五 fifth, 6 六 sixth, 7 七 seventh,
+  8 八 eighth, 9 九 ninth, 10 tenth, 11 eleventh, 12 twelfth`;
 
 const shortForms = new Map(
   SHORT_FORMS.split(/,\s+/).flatMap((forms) => {
@@ -31,12 +41,16 @@ const shortForms = new Map(
 );
 
 const LINKING_WORD = /^(\p{L}\p{L}?|the|der|die|den|dem|des|del|les|los|las|van|von|weg|gasse)$/u;
-const UNSPACED = new RegExp(UNSPACED_LETTER, 'gu');
+const QUALIFIER =
+  /^(old|new|upper|lower|great|little|(alt|neu|ober|unter|hinter|vorder|gross|klein)er?|oude|nieuwe|weg|gasse)$/;
+/** Maps leave out the Slavic "street", and a mahalle is a neighbourhood. */
+const SAYS_NOTHING = /^(ul|ул|mh)$/;
 
-export function toWord(text: string): Word {
+function toWord(text: string): Word {
   const short =
     shortForms.get(text) ??
     text
+      .replace(/(?<=^\d+)(st|nd|rd|th|er|eme)$/, '')
       .replace(/stra(sse|se|at)$/, 'str')
       .replace(/platz$/, 'pl')
       .replace(/([aou])e(?=.)/g, '$1');
@@ -45,14 +59,28 @@ export function toWord(text: string): Word {
     !/\d/.test(short) &&
     !UNSPACED_LETTER.test(text) &&
     (shortForms.has(text) || LINKING_WORD.test(text));
-  return { text, short, isNumber, isCommon };
+  const isStreetWord =
+    QUALIFIER.test(text) || (isCommon && shortForms.has(text) && !SAYS_NOTHING.test(short));
+  return { text, short, isNumber, isCommon, isStreetWord };
 }
 
-export function wordsOf(text: string): Word[] {
-  const spaced = fold(text)
-    .replace(UNSPACED, ' $& ')
-    .replace(/(?<=\p{L}{3})(?=\d)/gu, ' ');
-  return (spaced.match(/[\p{L}\p{M}\p{N}]+/gu) ?? []).map(toWord);
+const LETTER = String.raw`(?:(?!${UNSPACED_LETTER.source})[\p{L}\p{M}])`;
+const DIGITS = String.raw`\p{N}(?:${LETTER}|\p{N})*`;
+/** "12a", "LE11", "911/12", "14 - 18" and "723-B" are each one word. */
+const NUMBER = String.raw`${LETTER}{0,2}${DIGITS}(?:[/–-](?:${DIGITS}|${LETTER}(?!${LETTER}))| ?[/–-] ?\d{1,3}\b)*`;
+const DIVIDER = /[,;()\n|、]| [–—-] /;
+const TOKEN = new RegExp(
+  `(${DIVIDER.source})|${UNSPACED_LETTER.source}|${NUMBER}|${LETTER}(?:['‘’ʼ´\`]?${LETTER})*`,
+  'gu',
+);
+
+export function wordsOf(text: string): TypedWord[] {
+  let part = 0;
+  return [...text.matchAll(TOKEN)].flatMap(({ 0: token, 1: divider, index: from }) => {
+    if (divider) part++;
+    const folded = divider ? '' : fold(token).replaceAll(' ', '').replaceAll('–', '-');
+    return folded ? { ...toWord(folded), part, from, to: from + token.length } : [];
+  });
 }
 
 /** Whether one letter is wrong, missing or extra, or two have changed places. */
@@ -73,12 +101,18 @@ export const COST = {
   /** For a word of the name that was not typed. */
   leftOut: 0.7,
   commonLeftOut: 0.3,
-  /** For a typed word that nothing explains. */
-  stray: 1.6,
-  commonStray: 0.6,
-  /** Past this, a place is not what was asked for. */
+  /** Past this, a name is not what was asked for. */
   most: 3,
 };
+
+/** 12 is no slip for 13, nor "Ct" for "St", but "45tg" is one for "45th". */
+function mayBeSlip(typed: Word, known: Word): boolean {
+  if (typed.isNumber || known.isNumber)
+    return known.short !== known.text && parseInt(typed.text) === Number(known.short);
+  return (
+    known.text.length > 2 || (known.text.length > 1 && !known.isStreetWord && !typed.isStreetWord)
+  );
+}
 
 /** Only the last word typed may be cut short anywhere. */
 export function costOfWord(typed: Word, known: Word, isLast: boolean): number {
@@ -87,17 +121,33 @@ export function costOfWord(typed: Word, known: Word, isLast: boolean): number {
   if (typed.short === known.short) return COST.spelling;
   if ((isLast || (length >= 4 && !typed.isNumber)) && known.text.startsWith(text))
     return isLast ? COST.halfTyped : COST.leftOut;
-  if (typed.isNumber || known.isNumber || Math.max(length, known.text.length) < 3) return Infinity;
+  if (!mayBeSlip(typed, known)) return Infinity;
   if (isOneSlip(text, known.text)) return COST.slip;
+  if (
+    known.text.includes('ss') &&
+    isOneSlip(text.replaceAll('ss', 'ß'), known.text.replaceAll('ss', 'ß'))
+  )
+    return COST.slip;
   if (length > 5 && isOneSlip(typed.short, known.short)) return COST.slip + COST.spelling;
   const isBegun = isLast && length >= 5 && isOneSlip(text, known.text.slice(0, length));
   return isBegun ? COST.slip + COST.halfTyped : Infinity;
 }
 
-export interface NameMatch {
+/** Typed words that stand together, by their positions. */
+export interface Span {
+  first: number;
+  last: number;
+}
+
+export const isIn = ({ first, last }: Span, at: number): boolean => at >= first && at <= last;
+
+export const wordsIn = (typed: TypedWord[], { first, last }: Span): TypedWord[] =>
+  typed.slice(first, last + 1);
+
+export interface NameMatch extends Span {
   cost: number;
-  /** The positions of the typed words that it took. */
-  taken: Set<number>;
+  /** Some of the name was not typed, or another word was typed inside it. */
+  isPartial: boolean;
 }
 
 interface Run {
@@ -121,50 +171,65 @@ export function runsOf(words: Word[]): Run[] {
   return runs;
 }
 
-/** Finds a name among typed words, in any order, and with a space too many or too few. */
-export function matchName(typed: Word[], name: Word[]): NameMatch | null {
-  const nameRuns = runsOf(name);
-  const pairs = runsOf(typed).flatMap((from) =>
-    nameRuns.flatMap((to) => {
-      const joins = from.at.length + to.at.length - 2;
-      const cost =
-        joins > 1 ? Infinity : costOfWord(from.word, to.word, from.at.includes(typed.length - 1));
-      // Joined words must be whole, or a slip would swallow a short word.
-      return cost <= (joins ? COST.spelling : COST.most)
-        ? { from, to, cost: cost + joins * 0.1 }
-        : [];
-    }),
-  );
+interface Pair {
+  from: Run;
+  to: Run;
+  cost: number;
+}
 
+/** Takes the cheapest pairs that use each word once. */
+function matchPairs(pairs: Pair[], typed: Word[], name: Word[]): NameMatch | null {
   const [taken, found] = [new Set<number>(), new Set<number>()];
-  let [cost, isTelling] = [0, name.every(({ isCommon }) => isCommon)];
-  for (const pair of pairs.sort((a, b) => a.cost - b.cost)) {
-    const { from, to } = pair;
+  let [cost, isPartial, isTelling] = [0, false, name.every(({ isCommon }) => isCommon)];
+  for (const { from, to, ...pair } of pairs) {
     if (from.at.some((at) => taken.has(at)) || to.at.some((at) => found.has(at))) continue;
     for (const at of from.at) taken.add(at);
     for (const at of to.at) found.add(at);
     cost += pair.cost;
     isTelling ||= !to.word.isCommon;
+    isPartial ||= pair.cost >= COST.halfTyped && to.word.text.length > from.word.text.length + 1;
   }
   for (const [at, { isCommon }] of name.entries()) {
     if (!found.has(at)) cost += isCommon ? COST.commonLeftOut : COST.leftOut;
   }
-  return isTelling && taken.size > 0 ? { cost, taken } : null;
+  const [first, last] = [Math.min(...taken), Math.max(...taken)];
+  for (let at = first; at < last; at++) {
+    if (!taken.has(at)) cost += typed[at]?.isNumber ? Infinity : COST.slip;
+  }
+  isPartial ||= found.size < name.length || taken.size <= last - first;
+  // A bare number is a house's, and not half of "12th Street".
+  if (isPartial && typed.slice(first, last + 1).every(({ text }) => /^\d+$/.test(text)))
+    return null;
+  return isTelling && cost <= COST.most ? { cost, first, last, isPartial } : null;
 }
 
-/** What the typed words that are not `taken` cost, given the words that may go with a place. */
-export function costOfRest(
-  typed: Word[],
-  taken: Set<number>,
-  around: Word[],
-  numberCost: number,
-): number {
-  return typed.reduce((sum, word, at) => {
-    if (taken.has(at)) return sum;
-    const stray = word.isNumber ? numberCost : word.isCommon ? COST.commonStray : COST.stray;
-    const isLast = at === typed.length - 1 && !word.isNumber;
-    return (
-      sum + around.reduce((best, known) => Math.min(best, costOfWord(word, known, isLast)), stray)
-    );
-  }, 0);
+/**
+ * The places where a name stands among typed words: together, though in any order, and with a space
+ * too many or too few.
+ */
+export function matchName(typed: TypedWord[], name: Word[], hasCommas = false): NameMatch[] {
+  const pairs: Pair[] = [];
+  for (const from of runsOf(typed)) {
+    for (const to of runsOf(name)) {
+      const joins = from.at.length + to.at.length - 2;
+      // Joined words must be whole, or a slip would swallow a short word.
+      if (joins && from.word.short !== to.word.short) continue;
+      const cost = costOfWord(from.word, to.word, from.at.includes(typed.length - 1));
+      if (cost < Infinity) pairs.push({ from, to, cost: cost + joins * 0.1 });
+    }
+  }
+  pairs.sort((a, b) => a.cost - b.cost);
+
+  return [...new Set(pairs.map(({ from }) => from.at[0] ?? 0))].flatMap((first) => {
+    const reach = { first, last: first + name.length };
+    const isInReach = (at: number): boolean =>
+      isIn(reach, at) && (hasCommas || typed[at]?.part === typed[first]?.part);
+    const inReach = pairs.filter(({ from }) => from.at.every(isInReach));
+    const match = matchPairs(inReach, typed, name);
+    return match?.first === first ? match : [];
+  });
 }
+
+/** What a typed word costs as the closest of the known ones. */
+export const costAmong = (word: Word, known: Word[], isLast: boolean): number =>
+  Math.min(...known.map((each) => costOfWord(word, each, isLast)));

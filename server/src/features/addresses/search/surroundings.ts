@@ -1,0 +1,176 @@
+// Whether the towns, suburbs and postcodes of a query are those of a place.
+import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import type { Place } from '../../regions/place';
+import { countryName, type Town } from '../towns';
+import { keyOf, nearestOf, type Locality } from './localities';
+import { regionWords, type Mention } from './mentions';
+import { spansBetween } from './query';
+import type { Search } from './search';
+import { NEXT_STRETCH_M, type Stretch } from './streetIndex';
+import { COST, costAmong, wordsOf, type Span, type Word } from './words';
+
+/** How far a suburb or village reaches past what the map has of it. */
+const LOCALITY_REACH_M = 1500;
+const POSTCODE_REACH_M = 5000;
+/** A word that may be a firm's or a county's name is taken for a town only this near. */
+const NEIGHBOURING_M = 30_000;
+/** Abroad and further than this, a town's name is more likely an ordinary word. */
+const ACROSS_BORDER_M = 300_000;
+/** Here even a suburb with a name and postcodes of its own is called after its city. */
+const SUBURBS_GO_BY_CITY = /US|CA|GB|IE|AU|NZ|ZA/;
+
+const FIT_COST = { own: 0, plausible: 0.15, other: 0.5, unknown: 0.6 };
+type Fit = keyof typeof FIT_COST;
+
+/** Words that nothing explains cost every place the same, so they only choose between readings. */
+const LEFTOVER = { word: 0.6, number: 1.1, mostInPart: 2.4 };
+
+/** A place, with the stretch that it is on and all those of that street's name. */
+export interface Setting {
+  place: Place;
+  nearestTown: () => Town | null;
+  stretch?: Stretch;
+  namesakes: Stretch[];
+}
+
+export const spotsOf = ({ locality, towns }: Mention): Point[] => [
+  ...(locality?.spots.values() ?? towns),
+];
+
+/** Such a postcode, as in Britain, Canada and the Netherlands, covers a few houses. */
+export const isFinePostcode = ({ isPostcode, words }: Mention): boolean =>
+  isPostcode && /\d.*\p{L}/u.test(keyOf(words)) && keyOf(words).length > 4;
+
+export const isLikelyTown = (
+  town: Town,
+  near: Point | null,
+  country: string | undefined,
+): boolean => town.country === country || (!!near && distanceM(town, near) < ACROSS_BORDER_M);
+
+function shareOf({ spots }: Locality, counts: (stretch: Stretch) => boolean): number {
+  const streets = [...spots.values()].filter(({ isLocality }) => !isLocality);
+  return streets.filter(counts).length / streets.length;
+}
+
+const isAmong = (words: Word[], known: Word[]): boolean =>
+  words.every((word) => word.short === 'mh' || costAmong(word, known, false) <= COST.spelling);
+
+const ownWords = ({ neighbourhood, suburb, town, state, postcode }: Place): Word[] =>
+  wordsOf([neighbourhood, suburb, town, state, postcode].join());
+
+function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
+  const [typed, own] = [keyOf(mention.words), keyOf(wordsOf(place.postcode ?? ''))];
+  const { locality } = mention;
+  if (own && (own.includes(typed) || typed.startsWith(own))) return 'own';
+  if (own)
+    return locality || typed.length === own.length || isFinePostcode(mention) ? 'other' : 'unknown';
+  if (!locality) return 'unknown';
+  const isTowns =
+    !place.town || shareOf(locality, ({ town }) => !town || town === place.town) > 0.2;
+  const reachM = isFinePostcode(mention) ? LOCALITY_REACH_M : POSTCODE_REACH_M;
+  return isTowns && nearestOf(spotsOf(mention), place).awayM < reachM ? 'plausible' : 'other';
+}
+
+function fitOfName(
+  mention: Mention,
+  setting: Setting,
+  { index: { localities }, towns }: Search,
+): Fit {
+  const { words, locality } = mention;
+  const { place, stretch, namesakes } = setting;
+  if (isAmong(words, ownWords(place))) return 'own';
+  const nearest = setting.nearestTown();
+  const country = place.country ?? nearest?.country;
+  const isCalled = (name?: string | null): boolean => keyOf(wordsOf(name ?? '')) === keyOf(words);
+  const { awayM } = nearestOf(spotsOf(mention), place);
+  if (isCalled(countryName(country ?? '')) || (isCalled(nearest?.region) && awayM > NEIGHBOURING_M))
+    return 'plausible';
+  if (!locality && !mention.towns.some((town) => isLikelyTown(town, place, country)))
+    return 'unknown';
+
+  // Where the named town has a street of this name, that is the one that was meant.
+  const theirs = namesakes.filter((other) => localities.isOn(other, locality));
+  const cities = towns.citiesAround(place);
+  const isItsCity = cities.some(
+    (city) => isCalled(city.name) || isCalled(localities.townNear(city)),
+  );
+  // Two postal towns are different places however near, unless they share a postcode.
+  const isOtherTown = !!place.town && locality?.isTown && (!!place.postcode || cities.length === 0);
+  const isSame = (code: string): boolean => code.split(' ')[0] === place.postcode?.split(' ')[0];
+  const shared = isOtherTown ? shareOf(locality, ({ postcodes }) => postcodes.some(isSame)) : 1;
+
+  if (isItsCity && !cities.some(({ name }) => name === place.town)) {
+    const isSameStreet = theirs.length === 0 || nearestOf(theirs, place).awayM < NEXT_STRETCH_M;
+    return isSameStreet && (shared > 0 || SUBURBS_GO_BY_CITY.test(country ?? ''))
+      ? 'plausible'
+      : 'other';
+  }
+  if (place.town && stretch && theirs.length > 0 && !theirs.includes(stretch)) return 'other';
+  if (isOtherTown) return shared > 0.5 && awayM < POSTCODE_REACH_M ? 'plausible' : 'other';
+  const slackM = !place.town && nearest ? distanceM(nearest, place) : 0;
+  return awayM < LOCALITY_REACH_M + slackM ? 'plausible' : 'other';
+}
+
+/** What the words outside the spans cost, of which some may be `known` ones with a slip or cut short. */
+export function costOfLeftovers(
+  { typed }: Search,
+  taken: Span[],
+  known: () => Word[] = () => [],
+): number {
+  return spansBetween(typed, taken).reduce((sum, { first, last }) => {
+    const around = known();
+    const costs = typed
+      .slice(first, last + 1)
+      .map((word) =>
+        Math.min(
+          costAmong(word, around, word === typed.at(-1)) / 4,
+          LEFTOVER[word.isNumber ? 'number' : 'word'],
+        ),
+      );
+    return (
+      sum +
+      Math.min(
+        LEFTOVER.mostInPart,
+        costs.reduce((a, b) => a + b),
+      )
+    );
+  }, 0);
+}
+
+export interface Surroundings {
+  cost: number;
+  agreeing: Mention[];
+  /** The mentions that say that the place is not the one meant. */
+  against: Mention[];
+}
+
+/** Weighs all that a query holds besides the street and the number, which are `taken`. */
+export function weighSurroundings(search: Search, taken: Span[], setting: Setting): Surroundings {
+  const { place, nearestTown } = setting;
+  const mentions = search.mentions.outside(taken);
+  const fits = mentions.map((each) =>
+    (each.isPostcode ? fitOfPostcode : fitOfName)(each, setting, search),
+  );
+  const withFit = (wanted: Fit): Mention[] =>
+    mentions.filter(({ isClear }, at) => isClear && fits[at] === wanted);
+  const agreeing = [...withFit('own'), ...withFit('plausible')];
+
+  const isInNamedTown = agreeing.some(({ isPostcode }) => !isPostcode);
+  const against = withFit('other').filter((mention) => {
+    const mayBeNoTown =
+      !mention.isPostcode && (isInNamedTown || (mention.first === 0 && taken.length > 0));
+    return !mayBeNoTown || nearestOf(spotsOf(mention), place).awayM < NEIGHBOURING_M;
+  });
+  const leftovers = costOfLeftovers(search, [...taken, ...mentions], () => {
+    const nearest = nearestTown();
+    return [
+      ...ownWords({ ...place, town: place.town ?? nearest?.name ?? null }),
+      ...(nearest ? regionWords(nearest) : []),
+    ];
+  });
+  // A town inside a firm's name or a remark is only a hint.
+  const costs = fits.map((fit, at) =>
+    mentions[at]?.isClear ? FIT_COST[fit] : LEFTOVER.word + FIT_COST[fit] / 4,
+  );
+  return { cost: costs.reduce((a, b) => a + b, leftovers), agreeing, against };
+}

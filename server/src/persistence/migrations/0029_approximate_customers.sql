@@ -1,0 +1,1 @@
+ALTER TABLE "customers" ADD COLUMN "approximate" boolean DEFAULT false NOT NULL;

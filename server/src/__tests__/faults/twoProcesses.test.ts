@@ -1,9 +1,10 @@
+import { randomUUID } from 'node:crypto';
 import { MINUTE } from '@service-tracking/domain/common/time';
 import pg from 'pg';
 import { describe, expect, test } from 'vitest';
 import { startGateway } from '../../features/messages/__tests__/receivers';
 import { phonesOnShift, signUp, startLoad, upload } from '../support/pingLoad';
-import { TestClient } from '../support/testClient';
+import { PLACE, TestClient } from '../support/testClient';
 import { runProgram } from '../support/testProgram';
 import { newShopRequest } from '../support/testServer';
 import { createTicket } from '../support/testTickets';
@@ -54,6 +55,55 @@ describe.skipIf(!POSTGRES)('two processes on one PostgreSQL', { timeout: 120_000
     for (const { id } of [watcher, phone.technician]) await admin.ok('DELETE', `/staff/${id}`);
     expect(await upload(phone, urls[1], [])).toMatchObject({ body: { code: 'removed' } });
     await Promise.all(streams.map(({ ended }) => ended));
+  });
+
+  test('jobs, shifts, pings, tickets and removals that meet give no deadlock', async () => {
+    const { urls, admin } = await startPair();
+    const other = admin.through(urls[1]);
+    const ago = (minutes: number) => new Date(Date.now() - minutes * MINUTE).toISOString();
+    const customers = [70, 71].map((last) => ({ name: 'Ada', phone: `0501 234 56 ${last}` }));
+
+    for (let round = 0; round < 25; round++) {
+      const technician = (await admin.addStaff('technician')).through(urls[1]);
+      const { id: shiftId } = await technician.startShift(ago(120));
+      const ticket = await createTicket(admin, { customer: customers[0] });
+      const links = { ticketId: ticket.id, customerId: ticket.customerId };
+      const job = await admin.createJob(technician, { scheduledAt: ago(100), ...links });
+      await technician.endShift(shiftId);
+      const pings = [{ id: randomUUID(), ...PLACE, accuracyM: 5, at: ago(110) }];
+      const newJob = () =>
+        admin.call('POST', '/jobs', admin.jobFor(technician, { scheduledAt: ago(90) }));
+
+      const races = [
+        () => [
+          technician
+            .through(urls[0])
+            .call('PATCH', `/jobs/${job.id}`, { status: 'done', waitedMs: MINUTE }),
+          technician.call('POST', '/pings', { shiftId, sentAt: ago(0), pings }),
+        ],
+        () => [
+          newJob(),
+          other.call('POST', `/shifts/${shiftId}/end`, { endedAt: ago(30), sentAt: ago(0) }),
+        ],
+        () => [
+          admin.call('PATCH', `/tickets/${ticket.id}`, { customer: customers[1] }),
+          other.call('PATCH', `/customers/${ticket.customerId}`, { name: `Ada ${round}` }),
+        ],
+        () => [
+          admin.call('DELETE', `/staff/${technician.id}`),
+          technician.call('POST', '/shifts', {
+            id: randomUUID(),
+            startedAt: ago(0),
+            sentAt: ago(0),
+          }),
+          newJob(),
+        ],
+      ];
+      for (const [race, start] of races.entries()) {
+        for (const { status } of await Promise.all(start()))
+          expect(status, `race ${race}`).toBeLessThan(500);
+      }
+    }
   });
 
   test('the same pings sent to both are stored once, with no deadlock', async () => {

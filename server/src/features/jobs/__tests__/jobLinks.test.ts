@@ -135,3 +135,14 @@ test('an expired plan refuses a new job, but not a repeat or a change', async ()
   expect(await admin.ok('POST', '/jobs', request)).toEqual(job);
   expect((await admin.ok('PATCH', `/jobs/${job.id}`, { title: 'Other' })).title).toBe('Other');
 });
+
+test("a new customer takes the former one's ticket off a job, unless the request keeps it", async () => {
+  const { id: ticketId, customerId } = await createTicket(admin);
+  const change = async (fields: object) => {
+    const job = await admin.createJob(technician, { ticketId, customerId });
+    return (await admin.ok('PATCH', `/jobs/${job.id}`, fields)).ticketId;
+  };
+  expect(await change({ customer: JOAO })).toBeNull();
+  expect(await change({ customer: JOAO, ticketId })).toBe(ticketId);
+  expect(await change({ customerId, title: 'Other' })).toBe(ticketId);
+});

@@ -4,7 +4,9 @@ import type { Fix } from '@service-tracking/domain/pings/fix';
 import { asPings, driving, parked } from '@service-tracking/domain/trails/__tests__/days';
 import { sumsOf } from '@service-tracking/domain/trails/episodes';
 import { describe, expect, it } from 'vitest';
+import { PASSWORD } from '../../../__tests__/support/testClient';
 import { serverForFile } from '../../../__tests__/support/testServer';
+import { chores } from '../../../background/chores';
 
 const server = await serverForFile({ chores: false });
 const at = (minute: number) => toIso(fixAt(minute).at);
@@ -118,4 +120,116 @@ describe('without a visit', () => {
       absence: { at: at(30), moment: 'on_site', ...absence },
     });
   });
+});
+
+async function choresOnDay(day: number) {
+  server.clock.set(START + day * DAY);
+  const chore = chores.find(({ name }) => name === 'delete old positions');
+  await chore.run(server.services, new AbortController().signal);
+}
+
+describe('an absence stays', () => {
+  it.each([
+    ['reassigned', (colleague) => ({ assigneeId: colleague.id })],
+    ['cancelled', () => ({ status: 'cancelled' })],
+    ['marked Done by the office', () => ({ status: 'done' })],
+    ['moved to another address', () => ({ address: '9 Other Road', ...pin(-9000) })],
+    ['rebooked', () => ({ scheduledAt: toIso(START + 7 * DAY) })],
+  ])('when the job is %s on the next day', async (_, change) => {
+    for (const moment of ['due', 'on_site']) {
+      const { admin, technician, job, send, mark, proof } = await withJob();
+      if (moment === 'on_site') await mark(30, 'on_site');
+      await send(parked(0, 60, 19_000));
+      server.clock.set(START + DAY);
+      await admin.ok('PATCH', `/jobs/${job.id}`, change(await admin.addStaff('technician')));
+      expect((await proof(technician)).absences).toMatchObject([
+        { staffId: technician.id, at: at(30), moment, reason: 'not_seen', nearestM: 19_000 },
+      ]);
+    }
+  });
+
+  it('beside the visit to the new appointment', async () => {
+    const { admin, job, send, mark, proof } = await withJob();
+    await send(parked(0, 60, 1200));
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(70) });
+    await send(parked(64, 90, 0));
+    await mark(90, 'done');
+    expect(await proof()).toMatchObject({ items: [{ to: at(90) }], absences: [{ at: at(30) }] });
+  });
+
+  it('but there is none for a time that was changed beforehand, or for coming late', async () => {
+    const { admin, job, send, proof } = await withJob();
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(40) });
+    await send([...parked(0, 60, 1200), ...parked(64, 90, 0), ...parked(94, 110, 1200)]);
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(64) });
+    expect(await proof()).toMatchObject({ items: [{}], absences: [] });
+  });
+});
+
+describe('a misplaced pin that is corrected on a finished job', () => {
+  it.each([
+    ['alone', {}],
+    ['with its address', { address: '100 Mill Lane' }],
+  ])('finds the visit: %s', async (_, address) => {
+    const { admin, job, send, mark, proof } = await withJob();
+    await send(parked(20, 50, 600));
+    await mark(50, 'done');
+    await choresOnDay(2);
+    expect((await proof()).absences).toMatchObject([{ reason: 'not_seen' }]);
+
+    await admin.ok('PATCH', `/jobs/${job.id}`, { ...pin(620), ...address });
+    const found = { items: [{ from: at(20), to: at(50), fromPinM: 20 }], absences: [] };
+    expect(await proof()).toMatchObject(found);
+    await choresOnDay(42);
+    expect(await proof()).toMatchObject(found);
+  });
+
+  it('is not a job that moves to where the technician had been earlier', async () => {
+    const { admin, job, send, proof } = await withJob();
+    await send(parked(0, 60, 5000));
+    await choresOnDay(1);
+    await admin.ok('PATCH', `/jobs/${job.id}`, { ...pin(5000), address: 'The workshop' });
+    expect(await proof()).toMatchObject({ items: [], absences: [{ nearestM: 5000 }] });
+  });
+});
+
+it('keeps visits and absences for 13 months, and then says that they are gone', async () => {
+  const { admin, technician, send, mark, proof } = await withJob();
+  const missed = await admin.createJob(technician, { ...pin(3000), scheduledAt: at(10) });
+  await send(parked(0, 20, 0));
+  await mark(20, 'done');
+  const both = async () => [await proof(), await proof(admin, missed.id)];
+  const before = await both();
+  expect(before).toMatchObject([{ items: [{}] }, { absences: [{ reason: 'not_seen' }] }]);
+
+  for (let day = 42; day < 390; day += 57) {
+    await choresOnDay(day);
+    expect(await both()).toEqual(before);
+  }
+  const stored = await server.services.db.$client.query(
+    'select visits, absences from shift_proofs',
+  );
+  expect(JSON.stringify(stored.rows)).not.toMatch(/lat|lng/);
+  await admin.ok('PATCH', `/jobs/${missed.id}`, pin(0));
+  expect((await both())[1].absences).toMatchObject([{ reason: 'not_seen', earlierPin: true }]);
+
+  await choresOnDay(400);
+  expect(await proof()).toMatchObject({ items: [], absences: [{ reason: 'expired' }] });
+});
+
+it('keeps the visit of a technician who deletes their account', async () => {
+  const { technician, send, proof } = await withJob();
+  await send(parked(0, 40, 0));
+  await technician.ok('DELETE', '/me', { password: PASSWORD });
+  await choresOnDay(1);
+  expect(await proof()).toMatchObject({ items: [{ from: at(0), to: at(40) }], absences: [] });
+});
+
+it.each([1, 42])('loses a visit that is cut from its trail on day %i, and says so', async (day) => {
+  const { admin, technician, shift, send, proof } = await withJob();
+  await send([...parked(0, 16, 1200), ...parked(20, 50, 0)]);
+  await technician.endShift(shift.id);
+  await choresOnDay(day);
+  await admin.endShift(shift.id, at(10));
+  expect(await proof()).toMatchObject({ items: [], absences: [{ reason: 'deleted' }] });
 });

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { instant, uuid } from '../common/fields';
+import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
 import { GAP_MS, isCoarse } from '../pings/grading';
@@ -52,6 +53,18 @@ export interface ShiftProof {
   absences: (Pick<Absence, 'reason' | 'nearestM'> & { jobId: string; at: number; pins: number })[];
 }
 
+export function proofUntil({ visits, absences }: ShiftProof, end: number): ShiftProof {
+  return {
+    visits: visits.flatMap((visit) => {
+      const { from, to } = spanOf(visit);
+      const keptMs = Math.min(to, end) - from;
+      const unconfirmedS = Math.min(visit.unconfirmedS, Math.floor(keptMs / SECOND));
+      return keptMs > 0 ? { ...visit, to: toIso(from + keptMs), unconfirmedS } : [];
+    }),
+    absences: absences.filter(({ at }) => at <= end),
+  };
+}
+
 /** One stop can serve several jobs in a building, but not a job that is clearly further off. */
 export function visitsIn(stop: Stop, held: readonly JobSite[]): ShiftProof['visits'] {
   const { from, to, unconfirmedS, job } = stop;
@@ -61,7 +74,13 @@ export function visitsIn(stop: Stop, held: readonly JobSite[]): ShiftProof['visi
     Math.min(...calls.filter(({ id }) => id === jobId).map((site) => distanceM(stop, site)));
   return [...new Set(calls.map(({ id }) => id))]
     .filter((jobId) => awayM(jobId) <= awayM(job.id) + NEXT_DOOR_M)
-    .map((jobId) => ({ jobId, from, to, unconfirmedS, fromPinM: Math.round(awayM(jobId)) }));
+    .map((jobId) => ({
+      jobId,
+      from,
+      to,
+      unconfirmedS,
+      fromPinM: (jobId === job.id ? stop.fromPinM : null) ?? Math.round(awayM(jobId)),
+    }));
 }
 
 /** What a shift's fixes, in order of time, say of a visit that is said to have filled a span. */

@@ -12,17 +12,25 @@ import type {
   Shift,
 } from '@service-tracking/domain/shifts/schemas';
 import { endShiftAt, latestEnd, settleShift } from '@service-tracking/domain/shifts/span';
+import { proofUntil } from '@service-tracking/domain/trails/proof';
 import { and, desc, eq, gt, isNull, lte } from 'drizzle-orm';
 import { invalidField, notFound, type Outcome } from '../../common/failure';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database, type Db } from '../../persistence/database';
-import { pings, shifts } from '../../persistence/schema';
+import { pings, shiftProofs, shifts } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { announce } from '../changes';
 import type { Services } from '../services';
 import { findOpenShift, shiftsVisibleTo, toShift, type ShiftRow } from './shiftRows';
 import { deletePings, lastPingAt } from './storedPings';
 import { lockTechnicians } from './technicianLock';
+
+/** Stored visits outlast their pings, so tracing the shift again would not always remove them. */
+async function deleteVisitsAfter(tx: Db, shiftId: string, end: number): Promise<void> {
+  const ofShift = eq(shiftProofs.shiftId, shiftId);
+  const [proof] = await tx.select().from(shiftProofs).where(ofShift);
+  if (proof) await tx.update(shiftProofs).set(proofUntil(proof, end)).where(ofShift);
+}
 
 /** Every ending goes through here, under the technician's lock. Nothing from after it is kept. */
 export async function storeEnd(
@@ -43,6 +51,7 @@ export async function storeEnd(
     .set({ endedAt, endReason, health, outdated: 'everything' })
     .where(eq(shifts.id, shift.id));
   await deletePings(tx, shift.id, gt(pings.at, latestEnd(ended)));
+  await deleteVisitsAfter(tx, shift.id, latestEnd(ended));
   await announce(tx, 'technician', shift.shopId, shift.staffId);
   return ended;
 }

@@ -1,7 +1,11 @@
 import { DAY, toIso } from '@service-tracking/domain/common/time';
 import { assignmentsOf, type Assignment } from '@service-tracking/domain/jobs/events';
 import { expectedVisits, type ExpectedVisit } from '@service-tracking/domain/jobs/expectedVisits';
-import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
+import {
+  MAX_SHIFT_MS,
+  RETENTION_MS,
+  SHIFT_RETENTION_MS,
+} from '@service-tracking/domain/shifts/limits';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/domain/trails/proof';
 import { overlaps, spanOf, type Span } from '@service-tracking/domain/trails/span';
@@ -70,15 +74,37 @@ async function shiftsWorked(
   return worked;
 }
 
-function findingIn(shift: WorkedShift, expected: ExpectedVisit): Finding {
-  const found = shift.absences.find(({ at }) => at === expected.from);
-  if (!found) return unknown('expired');
-  const { reason, nearestM, pins } = found;
-  return { reason, nearestM, earlierPin: pins < expected.pins.length };
-}
+/** What a technician's shifts say of a visit that is missing, or why they cannot say. */
+async function explain(
+  { db, clock }: Services,
+  staffId: string,
+  worked: WorkedShift[],
+  expected: ExpectedVisit,
+): Promise<Finding> {
+  const during = worked.filter((shift) => shift.staffId === staffId && overlaps(shift, expected));
+  const said = during.flatMap(({ absences }) => absences.filter(({ at }) => at === expected.from));
+  const found = said.find(({ reason }) => reason !== 'no_signal');
+  if (found) {
+    const { reason, nearestM, pins } = found;
+    return { reason, nearestM, earlierPin: pins < expected.pins.length };
+  }
 
-async function whyNoShift(db: Db, staffId: string, at: number, now: number): Promise<Finding> {
-  if (at < now - SHIFT_RETENTION_MS + DAY) return unknown('expired');
+  const [last] = await db
+    .select()
+    .from(shifts)
+    .where(and(eq(shifts.staffId, staffId), lte(shifts.startedAt, expected.to)))
+    .orderBy(desc(shifts.startedAt))
+    .limit(1);
+  const wasCut = last?.corrections?.some(
+    ({ endedAt, knownUntil, was, at, byPhone }) =>
+      !byPhone && endedAt < expected.to && expected.from <= (knownUntil ?? was ?? at),
+  );
+  if (wasCut) return unknown('deleted');
+  if (said.length > 0) return unknown('no_signal');
+
+  const ageMs = clock.now() - expected.from + MAX_SHIFT_MS;
+  if (during.length > 0) return unknown(ageMs > RETENTION_MS ? 'expired' : 'deleted');
+  if (ageMs > SHIFT_RETENTION_MS) return unknown('expired');
   // Up to 0.2.0, deleting an account took all of its shifts along.
   const hasLeft = await db.$count(staff, and(eq(staff.id, staffId), eq(staff.active, false)));
   const isErased = hasLeft && !(await db.$count(shifts, eq(shifts.staffId, staffId)));
@@ -114,13 +140,7 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
     const visits = items.filter((visit) => visit.staffId === staffId).map(spanOf);
     for (const expected of expectedVisits(events, assignment, now)) {
       if (visits.some((visit) => overlaps(visit, expected.window))) continue;
-      const findings = worked
-        .filter((shift) => shift.staffId === staffId && overlaps(shift, expected))
-        .map((shift) => findingIn(shift, expected));
-      const finding =
-        findings.find(({ reason }) => reason === 'nearby') ??
-        findings[0] ??
-        (await whyNoShift(db, staffId, expected.from, now));
+      const finding = await explain(services, staffId, worked, expected);
       const { moment, from } = expected;
       const absence = {
         staffId,

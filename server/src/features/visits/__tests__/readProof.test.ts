@@ -220,7 +220,7 @@ it('keeps visits and absences for 13 months, and then says that they are gone', 
 it('keeps the visit of a technician who deletes their account', async () => {
   const { technician, send, proof } = await withJob();
   await send(parked(0, 40, 0));
-  await technician.ok('DELETE', '/me', { password: PASSWORD });
+  await technician.ok('POST', '/me/delete', { password: PASSWORD });
   await choresOnDay(1);
   expect(await proof()).toMatchObject({ items: [{ from: at(0), to: at(40) }], absences: [] });
 });

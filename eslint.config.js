@@ -16,7 +16,7 @@ const IMPORT_ORDER = {
     ['slip', 'positions'],
     ['tickets'],
     ['accounts', 'jobs', 'timesheet'],
-    ['shops', 'trails'],
+    ['search', 'shops', 'trails'],
     ['pings'],
     ['customers', 'geo', 'messages', 'money', 'shifts'],
     ['common'],

@@ -42,6 +42,11 @@ export function fold(text: string): string {
   );
 }
 
+/** A serial or tracking number, whatever its case and however it is broken into groups. */
+export function foldCode(code: string): string {
+  return fold(code).replace(/[\s\p{Pd}./:]/gu, '');
+}
+
 /** Whether every word of the search occurs in the text, in any order. */
 export function matchesSearch(text: string, search: string): boolean {
   const folded = fold(text);

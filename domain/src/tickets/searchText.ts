@@ -1,11 +1,25 @@
-import { fold } from '../common/fold';
+import { fold, foldCode } from '../common/fold';
+import { customerSearchText } from '../customers/searchText';
+import { isFound, type Search } from '../search/search';
+import type { TicketSummary } from './schemas';
 
-/** A serial or tracking number, whatever its case and however it is broken into groups. */
-export function foldCode(code: string): string {
-  return fold(code).replace(/[\s\p{Pd}./:]/gu, '');
+type Searched = Pick<TicketSummary, 'trackingNo' | 'category' | 'brand' | 'model'> & {
+  serial?: string | null;
+};
+
+/** What a search is compared with, such as `ab2cd3ef 356938035643809 phone apple iphone 13 iphone13`. */
+export function ticketSearchText({ trackingNo, serial, category, brand, model }: Searched): string {
+  const parts = [
+    foldCode(trackingNo),
+    foldCode(serial ?? ''),
+    category,
+    brand,
+    fold(model),
+    foldCode(model),
+  ];
+  return fold([...new Set(parts)].join(' '));
 }
 
-/** What a search is compared with, such as `ab2cd3ef 356938035643809`. */
-export function ticketSearchText(ticket: { trackingNo: string; serial?: string | null }): string {
-  return `${foldCode(ticket.trackingNo)} ${foldCode(ticket.serial ?? '')}`.trim();
+export function isTicketFound(search: Search, ticket: TicketSummary): boolean {
+  return isFound(search, ticketSearchText(ticket), customerSearchText(ticket.customer));
 }

@@ -1,6 +1,8 @@
-import { matchesSearch } from '@service-tracking/domain/common/fold';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
+import { isJobFound } from '@service-tracking/domain/jobs/searchText';
+import { readSearch } from '@service-tracking/domain/search/search';
 import type { ShownQuery } from '../../components/common/QueryView';
+import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useJobPages, useJobs } from '../../hooks/useJobs';
 import { useSettled } from '../../hooks/useSettled';
@@ -32,9 +34,9 @@ export function useJobList(
   );
   const query = isPaged ? pages : open;
 
+  const wanted = readSearch(q ?? '', useIdentity().shop.country);
   const isFound = (job: Job): boolean =>
-    (!assigneeId || job.assigneeId === assigneeId) &&
-    matchesSearch([job.title, job.address, job.customerName, job.customerPhone].join(' '), q ?? '');
+    (!assigneeId || job.assigneeId === assigneeId) && isJobFound(wanted, job);
 
   return {
     jobs: isNarrowed && !asksServer ? query.data?.filter(isFound) : query.data,

@@ -1,22 +1,32 @@
-import { fold, matchesSearch } from '@service-tracking/domain/common/fold';
+import type { Page } from '@service-tracking/domain/common/fields';
+import { readSearch } from '@service-tracking/domain/search/search';
 import type { TicketSummary } from '@service-tracking/domain/tickets/schemas';
+import { isTicketFound } from '@service-tracking/domain/tickets/searchText';
 import type { TicketStatus } from '@service-tracking/domain/tickets/status';
-import type { UseInfiniteQueryResult } from '@tanstack/react-query';
+import {
+  useQueryClient,
+  type InfiniteData,
+  type QueryClient,
+  type UseInfiniteQueryResult,
+} from '@tanstack/react-query';
+import { rowsOf } from '../../hooks/queries';
+import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useSettled } from '../../hooks/useSettled';
-import { useTickets } from '../../hooks/useTickets';
+import { ticketKeys, useTickets } from '../../hooks/useTickets';
 
-/** Stands in for the server's search while offline. */
-function isFound({ customer, trackingNo, serial }: TicketSummary, search: string): boolean {
-  const asCode = (text: string): string => fold(text).replace(/[\s()+./-]/g, '');
-  const code = asCode(search);
-  const withoutTrunkPrefix = code.replace(/^0+(?=\d)/, '');
-  return (
-    matchesSearch(customer.name, search) ||
-    (code !== '' &&
-      (customer.phone.includes(withoutTrunkPrefix) ||
-        [trackingNo, serial ?? ''].some((text) => asCode(text).includes(code))))
-  );
+/** Every ticket that any list or screen has loaded, each as it was last seen. Newest first. */
+function savedTickets(queryClient: QueryClient): TicketSummary[] {
+  const copies = queryClient
+    .getQueryCache()
+    .findAll({ queryKey: ticketKeys.all })
+    .sort((a, b) => a.state.dataUpdatedAt - b.state.dataUpdatedAt)
+    .flatMap(({ state }) => {
+      const data = state.data as InfiniteData<Page<TicketSummary>> | TicketSummary | undefined;
+      return data && 'pages' in data ? rowsOf(data) : (data ?? []);
+    });
+  const latest = new Map(copies.map((ticket) => [ticket.id, ticket]));
+  return [...latest.values()].sort((a, b) => b.createdAt.localeCompare(a.createdAt));
 }
 
 interface ServiceList {
@@ -26,19 +36,22 @@ interface ServiceList {
   filtered: boolean;
 }
 
-/** The tickets for a search and a status. Offline, they are picked from the saved list. */
+/** The tickets for a search and a status. Offline, they are picked from the saved ones. */
 export function useServiceList(search: string, status: TicketStatus | undefined): ServiceList {
   const q = useSettled(search.trim()) || undefined;
   const online = useIsOnline();
+  const queryClient = useQueryClient();
+  const { country } = useIdentity().shop;
   const query = useTickets(online ? { q, status } : {});
   const filtered = Boolean(q ?? status);
 
-  // No rows from the filter before say nothing about this one.
-  if (query.isPlaceholderData && (!online || query.data.length === 0)) {
-    return { query, tickets: undefined, filtered };
+  if (!online) {
+    const wanted = readSearch(q ?? '', country);
+    const isWanted = (ticket: TicketSummary): boolean =>
+      (!status || ticket.status === status) && (!q || isTicketFound(wanted, ticket));
+    return { query, tickets: query.data && savedTickets(queryClient).filter(isWanted), filtered };
   }
-  const tickets = online
-    ? query.data
-    : query.data?.filter((row) => (!status || row.status === status) && (!q || isFound(row, q)));
-  return { query, tickets, filtered };
+  // No rows from the filter before say nothing about this one.
+  const isUnknown = query.isPlaceholderData && query.data.length === 0;
+  return { query, tickets: isUnknown ? undefined : query.data, filtered };
 }

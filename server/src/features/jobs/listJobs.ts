@@ -1,17 +1,15 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import type { Page } from '@service-tracking/domain/common/fields';
-import { fold } from '@service-tracking/domain/common/fold';
 import { timesOf } from '@service-tracking/domain/common/period';
 import type { Job, JobQuery } from '@service-tracking/domain/jobs/schemas';
 import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { and, eq, gte, inArray, isNotNull, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';
-import type { Database, Db } from '../../persistence/database';
+import type { Db } from '../../persistence/database';
 import { pageByTime } from '../../persistence/paging';
-import { customers, jobEvents, jobs } from '../../persistence/schema';
+import { jobEvents, jobs } from '../../persistence/schema';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { fillSearchText } from '../search/fillSearchText';
-import { hasPhone, holds, isCustomer } from '../search/searchWords';
+import { matching } from '../search/matching';
 import type { Services } from '../services';
 import { jobsVisibleTo, selectJobs } from './readJobs';
 
@@ -50,26 +48,6 @@ async function waysOntoDay(
   return view === 'map' && day === today ? [...ways, overdueOrBegun, hasLateMove] : ways;
 }
 
-/** Each word must be in the job or in its customer's name, unless all of it is their number. */
-async function jobsMatching(
-  db: Database,
-  shopId: string,
-  search: string,
-): Promise<SQL | undefined> {
-  if (!fold(search)) return undefined;
-  await fillSearchText(db, { shopId });
-  const inEither = (word: string): SQL | undefined =>
-    or(
-      holds(jobs.search, word),
-      isCustomer(jobs.customerId, shopId, holds(customers.search, word)),
-    );
-  const phone = await hasPhone(db, shopId, search);
-  return or(
-    and(...fold(search).split(' ').map(inEither)),
-    phone && isCustomer(jobs.customerId, shopId, phone),
-  );
-}
-
 export async function listJobs(
   services: Services,
   caller: Caller,
@@ -83,7 +61,7 @@ export async function listJobs(
     jobsVisibleTo(caller),
     { all: undefined, map: undefined, open: isOpen, closed: not(isOpen), late: hasLateMove }[view],
     assigneeId ? eq(jobs.assigneeId, assigneeId) : undefined,
-    await jobsMatching(db, caller.shopId, query.q ?? ''),
+    await matching(db, caller.shopId, jobs, query.q),
     paging.where,
   );
 

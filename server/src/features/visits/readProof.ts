@@ -9,7 +9,7 @@ import {
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/domain/trails/proof';
 import { overlaps, spanOf, type Span } from '@service-tracking/domain/trails/span';
-import { and, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
+import { and, desc, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { jobs, shiftProofs, shifts, staff } from '../../persistence/schema';

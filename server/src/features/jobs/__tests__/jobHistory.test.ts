@@ -1,10 +1,13 @@
+import { readFile } from 'node:fs/promises';
 import { fileURLToPath } from 'node:url';
-import { MINUTE } from '@service-tracking/domain/common/time';
+import { gunzipSync } from 'node:zlib';
+import { DAY, MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
 import { TestMember } from '../../../__tests__/support/testClient';
 import { TestClock } from '../../../__tests__/support/testClock';
 import { serverForFile } from '../../../__tests__/support/testServer';
-import { KEY, serverWithKey } from '../../backup/__tests__/support';
+import { chores } from '../../../background/chores';
+import { fileOf, KEY, serverWithKey } from '../../backup/__tests__/support';
 import { verifyBackup } from '../../backup/readBackup';
 import { restoreBackup } from '../../backup/restoreBackup';
 
@@ -57,21 +60,70 @@ test('a move that waited offline goes in ahead of what the office changed meanwh
   ]);
 });
 
-test('the jobs of 0.1.0 have their moves as history, and can be searched', async () => {
-  const file = fileURLToPath(
-    new URL('../../backup/__tests__/releases/0.1.0.backup', import.meta.url),
-  );
-  const then = new TestClock().set((await verifyBackup(file)).createdAt);
-  const restored = await serverWithKey(KEY, then);
-  await restoreBackup(restored.services, file);
-  const account = { email: 'admin@example.com', password: 'wrenmouth' };
-  const session = await restored.anyone.ok('POST', '/auth/sign-in', account);
-  const admin = new TestMember(restored.url, then, session);
+const releaseFile = (version: string) =>
+  fileURLToPath(new URL(`../../backup/__tests__/releases/${version}.backup`, import.meta.url));
 
+async function restore(file: string) {
+  const then = new TestClock().set((await verifyBackup(file)).createdAt);
+  const { services, anyone, url } = await serverWithKey(KEY, then);
+  await restoreBackup(services, file);
+  const account = { email: 'admin@example.com', password: 'wrenmouth' };
+  return {
+    services,
+    admin: new TestMember(url, then, await anyone.ok('POST', '/auth/sign-in', account)),
+  };
+}
+
+test.each(['0.1.0', '0.2.0'])('the visits in the pings of %s outlast them', async (version) => {
+  const { admin, services } = await restore(releaseFile(version));
+  const { items: jobs } = await admin.ok('GET', '/jobs?view=closed');
+  const visits = async () =>
+    (await Promise.all(jobs.map(({ id }) => admin.ok('GET', `/jobs/${id}/visits`)))).flatMap(
+      ({ items }) => items,
+    );
+  const before = await visits();
+  expect(before).not.toEqual([]);
+
+  admin.clock.advance(42 * DAY);
+  const chore = chores.find(({ name }) => name === 'delete old positions');
+  await chore.run(services, new AbortController().signal);
+  expect((await services.db.$client.query('select from pings')).rowCount).toBe(0);
+  expect(await visits()).toEqual(before);
+});
+
+test.each([
+  ['0.1.0', async () => releaseFile('0.1.0')],
+  ['0.2.0', async () => releaseFile('0.2.0')],
+  [
+    '0.1.0 on a database of 0.2.0',
+    async () => {
+      const lines = gunzipSync(await readFile(releaseFile('0.2.0')))
+        .toString()
+        .trim()
+        .split('\n');
+      const records = lines.slice(0, -1).map((line) => JSON.parse(line));
+      return fileOf(records.filter(({ table }) => table !== 'job_spells'));
+    },
+  ],
+])('the jobs of %s have their moves as history, and can be searched', async (_, file) => {
+  const { admin } = await restore(await file());
   const [job] = (await admin.ok('GET', '/jobs?view=closed')).items;
   const { items } = await admin.ok('GET', `/jobs/${job.id}/history`);
   expect(items.map(({ status, at }) => [status, at])).toEqual(Object.entries(job.movedAt));
   expect(items.length).toBeGreaterThan(1);
   const found = await admin.ok('GET', `/jobs?q=${encodeURIComponent(job.address)}`);
   expect(found.items).toContainEqual(job);
+});
+
+test('a job without events opens, and gets them with its next change', async () => {
+  const { technician, tenMinutesOn, history } = await newJob();
+  await tenMinutesOn(technician, { status: 'en_route' });
+  await server.services.db.$client.query('truncate job_events, assignments');
+  const known = [
+    '0 assignee: A technician assigned, by null',
+    '10 status: A technician en_route, by null',
+  ];
+  expect(await history()).toEqual(known);
+  await tenMinutesOn(technician, { status: 'done' });
+  expect(await history()).toEqual([...known, '20 status: A technician done, by A technician']);
 });

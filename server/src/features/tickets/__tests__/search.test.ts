@@ -1,3 +1,7 @@
+import { isJobFound } from '@service-tracking/domain/jobs/searchText';
+import { readSearch } from '@service-tracking/domain/search/search';
+import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
+import { isTicketFound } from '@service-tracking/domain/tickets/searchText';
 import { sql } from 'drizzle-orm';
 import { describe, expect, test } from 'vitest';
 import { serverForFile } from '../../../__tests__/support/testServer';
@@ -31,10 +35,50 @@ await register('snake_case \\ Co', '0532 444 55 66');
 await register('李小明', '0532 777 88 99');
 await register('Pat O’Brien', '+44 7911 120001', 'L’ab-77');
 await register('أحمد', '0532 606 06 06');
+const garcia = await createTicket(admin, {
+  customer: { name: 'José García López', phone: '0542 300 20 10' },
+  ...{ category: 'Tablet', brand: 'Samsung', model: 'Galaxy Tab S9' },
+});
+await register('Anna Müller-Hasler', '0544 810 00 90');
+const saved = (await list(admin, {})).items;
 await addCopies((await register('Regular Guest', '0212 999 00 00')).id, COPIES);
 await createTicket(await server.createShop());
 
+const namesOffline = (q: string) =>
+  saved.filter((row) => isTicketFound(readSearch(q, 'TR'), row)).map((row) => row.customer.name);
+
 describe('searching', () => {
+  test("the slip's QR code finds the ticket, and what finds its customer or number finds its job", async () => {
+    const { id: ticketId, customerId, trackingNo } = garcia;
+    const link = trackingCode(trackingNo, 'https://repairs.example.com');
+    for (const q of [link, link.replace(':', 'Ö').replaceAll('/', '-'), `#${trackingNo}`]) {
+      expect([await namesFound(admin, q), namesOffline(q)].flat()).toEqual(
+        Array(2).fill(garcia.customer.name),
+      );
+    }
+
+    const technician = await admin.addStaff('technician');
+    const job = await admin.createJob(technician, { ticketId, customerId });
+    const jobs = [job, await admin.createJob(technician, { customerId: isik.customerId })];
+    const grouped = trackingNo.replace(/.{4}/, '$& ');
+    for (const q of [
+      link,
+      grouped,
+      'Mr Garcia',
+      'López, José',
+      '0542 300 20 10',
+      'mill 0542 300',
+    ]) {
+      expect((await admin.ok('GET', `/jobs?${new URLSearchParams({ q })}`)).items, q).toEqual([
+        job,
+      ]);
+      expect(
+        jobs.filter((each) => isJobFound(readSearch(q, 'TR'), each)),
+        q,
+      ).toEqual([job]);
+    }
+  });
+
   test.each([
     ['isik', 'Işık Kaya'],
     ['IŞIK', 'Işık Kaya'],
@@ -58,16 +102,36 @@ describe('searching', () => {
     ['912 000 111', 'João Silva'],
     ['sn35693803', 'Işık Kaya'],
     ['35-6938', 'Işık Kaya'],
+    ...[
+      'Garcia, Jose',
+      'garcia,jose',
+      'J. Garcia-Lopez',
+      '"Sr. García"',
+      'samsung',
+      'galaxy tab s 9',
+      'tabs9',
+      'garcia tablet',
+      'Garcia 0542 300 20 10',
+      '+90 (542) 300, samsung',
+    ].map((q) => [q, 'José García López']),
+    ['Mrs Hasler', 'Anna Müller-Hasler'],
+    ['Frau Mueller', 'Anna Müller-Hasler'],
+['-', 'Anna Müller-Hasler'],
     ['%', '100% Cotton'],
     ['_', 'snake_case \\ Co'],
     ['\\', 'snake_case \\ Co'],
-  ])('`%s` finds only %s', async (q, name) => {
+  ])('`%s` finds only %s, online and offline', async (q, name) => {
+    expect(namesOffline(q)).toEqual([name]);
     expect(await namesFound(admin, q)).toEqual([name]);
   });
 
-  test.each(['i_ik', 'j%o', '-', "'; --", 'kaya silva'])('`%s` finds nothing', async (q) => {
-    expect(await namesFound(admin, q)).toEqual([]);
-  });
+  test.each(['i_ik', 'j%o', "'; --", 'kaya silva', 'samsung kaya', 'Garcia 0501 234', '- -'])(
+    '`%s` finds nothing',
+    async (q) => {
+      expect(namesOffline(q)).toEqual([]);
+      expect(await namesFound(admin, q)).toEqual([]);
+    },
+  );
 
   test('a tracking number typed in lower case, with a space or dash', async () => {
     for (const separator of [' ', '-']) {
@@ -103,7 +167,7 @@ describe('searching', () => {
 });
 
 test.each([
-  ['', COPIES + 8],
+  ['', COPIES + 10],
   ['regular', COPIES + 1],
 ])('the pages of `%s` hold each ticket once, newest first', async (q, count) => {
   const found = [];

@@ -1,0 +1,2 @@
+-- A ticket is now also found by its category, brand and model.
+UPDATE "tickets" SET "search" = NULL;

@@ -33,7 +33,9 @@ export type JobFormResult = Omit<CreateJobRequest, 'id'>;
 
 const SENT_TOGETHER = [
   ['place', 'address', 'lat', 'lng', 'approximate'],
-  ['customer', 'customerId'],
+  ['ticketId'],
+  // The server takes the former customer's ticket off, unless it is named.
+  ['customer', 'customerId', 'ticketId'],
 ];
 
 /** The named fields of a job, each with those that it must not be parted from. */

@@ -56,6 +56,7 @@ export const moveTicketSchema = z
     from: ticketStatusSchema,
     to: ticketStatusSchema,
     reason: optionalText(500),
+    cancelJobs: z.boolean().optional().describe('When cancelling: also cancel its open jobs'),
   })
   .refine(({ from, to, reason }) => Boolean(reason) || findMove(from, to)?.kind !== 'back', {
     path: ['reason'],

@@ -2,6 +2,7 @@ import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
 import { canMoveJob } from '@service-tracking/domain/jobs/status';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { useMutation, useQueryClient, type QueryClient } from '@tanstack/react-query';
+import { useEffect, useEffectEvent } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { unreachableError } from '../api/apiError';
 import type { QueuedWork, Receipt } from '../api/outbox/changes';
@@ -10,7 +11,7 @@ import type { OutboxItem } from '../api/outbox/outboxDisk';
 import type { Mutation } from './queries';
 import { useIdentity } from './useIdentity';
 import { refreshJobs, showSavedJob } from './useJobs';
-import { ticketKeys } from './useTickets';
+import { isWithdrawn, ticketKeys } from './useTickets';
 
 /** Puts the server's answer where the pending change stood, so that nothing flickers back. */
 function showReceipt(queryClient: QueryClient, receipt: Receipt): void {
@@ -85,6 +86,20 @@ export function useQueueWork(ticket: Ticket): (entry: QueuedWork) => Promise<voi
   const staffId = useIdentity().staff.id;
   const { id: ticketId, trackingNo } = ticket;
   return (entry) => enqueue(staffId, { kind: 'work', ticketId, trackingNo, entry });
+}
+
+/** If the ticket is taken away under a half-typed entry, that is kept with the refused changes. */
+export function useKeepUnsentWork(ticket: Ticket, reason: string, typed: () => QueuedWork): void {
+  const queryClient = useQueryClient();
+  const staffId = useIdentity().staff.id;
+  const { id: ticketId, trackingNo } = ticket;
+  const keep = useEffectEvent(() => {
+    const entry = typed();
+    if (entry.text && isWithdrawn(queryClient.getQueryState(ticketKeys.one(ticketId))?.error)) {
+      void enqueue(staffId, { kind: 'work', ticketId, trackingNo, entry }, reason);
+    }
+  });
+  useEffect(() => () => keep(), []);
 }
 
 function waitingWork(items: OutboxItem[], ticketId: string): QueuedWork[] {

@@ -8,6 +8,7 @@ import {
   type UseInfiniteQueryResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
+import { ApiError } from '../api/apiError';
 import { getTicket, getTicketPage, type TicketFilter } from '../api/tickets.api';
 import { BY_CURSOR, rowsOf } from './queries';
 
@@ -41,6 +42,10 @@ const ticketQuery = (id: string) => ({
   queryKey: ticketKeys.one(id),
   queryFn: () => getTicket(id),
 });
+
+/** A technician loses a ticket along with its job, and the saved copy must not outlast that. */
+export const isWithdrawn = (error: unknown): boolean =>
+  error instanceof ApiError && error.status === 404;
 
 export function useTicket(id: string): UseQueryResult<Ticket> {
   return useQuery({

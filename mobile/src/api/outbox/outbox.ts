@@ -28,9 +28,13 @@ function editDisk(staffId: string, edit?: () => Promise<unknown>): Promise<Outbo
   });
 }
 
-/** Resolves once the change is on disk, and rejects if it could not be saved. */
-export async function enqueue(staffId: string, change: Change): Promise<void> {
-  await editDisk(staffId, () => appendItem(staffId, change));
+/** Resolves once the change is on disk, or else rejects. With a `refusal` it is never sent. */
+export async function enqueue(
+  staffId: string,
+  change: Change,
+  refusal: string | null = null,
+): Promise<void> {
+  await editDisk(staffId, () => appendItem(staffId, change, refusal));
 }
 
 export async function dismiss(staffId: string, ...keys: string[]): Promise<void> {

@@ -33,12 +33,16 @@ export async function readItems(staffId: string): Promise<OutboxItem[]> {
   return found.flat();
 }
 
-export async function appendItem(staffId: string, change: Change): Promise<void> {
+export async function appendItem(
+  staffId: string,
+  change: Change,
+  refusal: string | null,
+): Promise<void> {
   const prefix = prefixOf(staffId);
   const last = (await keysOf(staffId)).at(-1);
   const place = last ? parseInt(last.slice(prefix.length), 10) + 1 : 0;
   const key = `${prefix}${String(place).padStart(PLACE_DIGITS, '0')}.${newId()}`;
-  await recordAt(key).write({ change, queuedAt: Date.now(), refusal: null });
+  await recordAt(key).write({ change, queuedAt: Date.now(), refusal });
 }
 
 export async function markRefused(key: string, refusal: string): Promise<void> {

@@ -10,9 +10,10 @@ import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useCustomerWithPhone } from '../../hooks/useCustomers';
 import { useIdentity } from '../../hooks/useIdentity';
+import { Banner } from '../common';
 import { FormField } from '../form/FormField';
 import type { SchemaForm } from '../form/useSchemaForm';
-import { CUSTOMER_INPUTS } from './customerInputs';
+import { CUSTOMER_INPUTS, detailsNotKept } from './customerInputs';
 import { MatchedCustomer } from './MatchedCustomer';
 
 interface WithCustomer {
@@ -27,8 +28,12 @@ interface Props<Input extends WithCustomer, Output> {
   autoFocus?: boolean;
 }
 
-/** While a customer matches, the form holds their name. What was typed before comes back after. */
-function useFilledIn(form: CustomerForm, match: Customer | null): void {
+/**
+ * While a customer matches, the form holds their name. What was typed before comes back after.
+ * Gives the part of it that is not that customer's.
+ */
+function useFilledIn(form: CustomerForm, match: Customer | null): string {
+  const [unused, setUnused] = useState('');
   const fillIn = useEffectEvent((customer: Customer) => {
     const typed = { ...form.getValues('customer') };
     const set = ({ name, email }: Partial<CustomerDetails>): void => {
@@ -36,6 +41,7 @@ function useFilledIn(form: CustomerForm, match: Customer | null): void {
       form.setValue('customer.email', email ?? '');
     };
     set(customer);
+    setUnused(detailsNotKept(typed, customer));
     form.clearErrors('customer');
     return () => {
       // A form that was reset meanwhile has nothing of this customer left to take out.
@@ -43,6 +49,7 @@ function useFilledIn(form: CustomerForm, match: Customer | null): void {
     };
   });
   useEffect(() => (match ? fillIn(match) : undefined), [match]);
+  return match ? unused : '';
 }
 
 /** Tells the form's schema that the number is nobody's, so that it asks for the name. */
@@ -66,7 +73,7 @@ export function CustomerField<Input extends WithCustomer, Output>(
   const phone = parsePhone(field.value, country);
   const lookup = useCustomerWithPhone(phone);
   const match = lookup.data ?? null;
-  useFilledIn(form, match);
+  const unused = useFilledIn(form, match);
   useNameRequired(form, lookup.data === null);
 
   const isUnfinished = !typing && !phone && field.value.trim() !== '';
@@ -98,6 +105,9 @@ export function CustomerField<Input extends WithCustomer, Output>(
           customer={match}
           onCorrected={(saved) => saved.phone !== phone && field.onChange(saved.phone)}
         />
+      )}
+      {!!unused && (
+        <Banner accent="amber" message={t('notKept', { typed: unused, name: match?.name })} />
       )}
       {isNew && (
         <>

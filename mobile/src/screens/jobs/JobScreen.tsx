@@ -23,6 +23,7 @@ import { useJobIsOpened } from '../../hooks/useNewJobs';
 import { useShownJob } from '../../hooks/useOutbox';
 import { errorText } from '../../components/common/errorText';
 import type { ScreenProps } from '../routes';
+import { CorrectPinButton } from './CorrectPinButton';
 import { JobFacts } from './JobFacts';
 import { JobHistory } from './JobHistory';
 import { JobMoves } from './JobMoves';
@@ -77,13 +78,20 @@ export function JobScreen({ navigation, route }: ScreenProps<'Job'>): ReactEleme
   const { t } = useTranslation('jobs');
   const { id } = route.params;
   const query = useJob(id);
-  const mayEdit = useIsOffice() && query.data && isJobOpen(query.data.status);
+  const editable = useIsOffice() && query.data;
   const edit = (): void => navigation.navigate('JobForm', { id });
   return (
     <Screen
       title={t('job')}
       onBack={navigation.goBack}
-      actions={mayEdit && <IconButton icon={mdiPencilOutline} label={t('edit')} onPress={edit} />}
+      actions={
+        editable &&
+        (isJobOpen(editable.status) ? (
+          <IconButton icon={mdiPencilOutline} label={t('edit')} onPress={edit} />
+        ) : (
+          <CorrectPinButton job={editable} />
+        ))
+      }
     >
       {query.error?.status === 404 ? (
         <EmptyState

@@ -34,12 +34,19 @@ export function useJobList(
   );
   const query = isPaged ? pages : open;
 
-  const wanted = readSearch(q ?? '', useIdentity().shop.country);
+  const { shop, staff } = useIdentity();
+  // A closed job with a late move is still the office's business.
+  const late = useJobs('late').data?.filter(
+    (job) => staff.role !== 'technician' && !open.data?.some(({ id }) => id === job.id),
+  );
+  const listed = isPaged ? pages.data : open.data && [...(late ?? []), ...open.data];
+
+  const wanted = readSearch(q ?? '', shop.country);
   const isFound = (job: Job): boolean =>
     (!assigneeId || job.assigneeId === assigneeId) && isJobFound(wanted, job);
 
   return {
-    jobs: isNarrowed && !asksServer ? query.data?.filter(isFound) : query.data,
+    jobs: isNarrowed && !asksServer ? listed?.filter(isFound) : listed,
     query,
     open: open.data,
     isNarrowed,

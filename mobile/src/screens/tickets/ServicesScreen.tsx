@@ -21,7 +21,7 @@ export function ServicesScreen({ firstSteps }: { firstSteps?: ReactNode }): Reac
   const register = useRegisterAction();
   const [search, setSearch] = useState('');
   const [status, setStatus] = useState<TicketStatus>();
-  const { query, tickets, filtered } = useServiceList(search, status);
+  const { query, tickets, filtered, filterKey } = useServiceList(search, status);
 
   function showAll(): void {
     setSearch('');
@@ -68,7 +68,7 @@ export function ServicesScreen({ firstSteps }: { firstSteps?: ReactNode }): Reac
         ))}
       </ChipRow>
       <QueryView query={{ ...query, data: tickets }}>
-        {(rows) => <TicketList tickets={rows} query={query} empty={empty} />}
+        {(rows) => <TicketList key={filterKey} tickets={rows} query={query} empty={empty} />}
       </QueryView>
     </Screen>
   );

@@ -1,8 +1,10 @@
+import { mdiTicketOutline } from '@mdi/js';
+import { useNavigation } from '@react-navigation/native';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import type { ReactElement } from 'react';
-import { ApiError } from '../../api/apiError';
-import { WaitingScreen } from '../../components/common';
-import { useTicket } from '../../hooks/useTickets';
+import { useTranslation } from 'react-i18next';
+import { EmptyState, Screen, WaitingScreen } from '../../components/common';
+import { isWithdrawn, useTicket } from '../../hooks/useTickets';
 
 interface Props {
   id: string;
@@ -12,9 +14,19 @@ interface Props {
 }
 
 export function WithTicket({ id, title, children }: Props): ReactElement {
+  const { t } = useTranslation('tickets');
+  const { goBack } = useNavigation();
   const query = useTicket(id);
-  // A technician loses a ticket along with its job, and the saved copy must not outlast that.
-  const withdrawn = query.error instanceof ApiError && query.error.status === 404;
-  if (query.data && !withdrawn) return children(query.data);
-  return <WaitingScreen title={title} query={query} />;
+  if (isWithdrawn(query.error)) {
+    return (
+      <Screen title={title} onBack={goBack}>
+        <EmptyState
+          icon={mdiTicketOutline}
+          title={t('detail.gone')}
+          message={t('detail.goneHint')}
+        />
+      </Screen>
+    );
+  }
+  return query.data ? children(query.data) : <WaitingScreen title={title} query={query} />;
 }

@@ -34,6 +34,8 @@ interface ServiceList {
   /** Undefined until there is something to show. */
   tickets: TicketSummary[] | undefined;
   filtered: boolean;
+  /** Changes with the search or the status, for a list that then starts at its top. */
+  filterKey: string;
 }
 
 /** The tickets for a search and a status. Offline, they are picked from the saved ones. */
@@ -43,15 +45,15 @@ export function useServiceList(search: string, status: TicketStatus | undefined)
   const queryClient = useQueryClient();
   const { country } = useIdentity().shop;
   const query = useTickets(online ? { q, status } : {});
-  const filtered = Boolean(q ?? status);
+  const list = { query, filtered: Boolean(q ?? status), filterKey: [status, q].join() };
 
   if (!online) {
     const wanted = readSearch(q ?? '', country);
     const isWanted = (ticket: TicketSummary): boolean =>
       (!status || ticket.status === status) && (!q || isTicketFound(wanted, ticket));
-    return { query, tickets: query.data && savedTickets(queryClient).filter(isWanted), filtered };
+    return { ...list, tickets: query.data && savedTickets(queryClient).filter(isWanted) };
   }
   // No rows from the filter before say nothing about this one.
   const isUnknown = query.isPlaceholderData && query.data.length === 0;
-  return { query, tickets: isUnknown ? undefined : query.data, filtered };
+  return { ...list, tickets: isUnknown ? undefined : query.data };
 }

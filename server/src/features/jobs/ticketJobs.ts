@@ -1,4 +1,5 @@
 import { stateOf } from '@service-tracking/domain/jobs/events';
+import { moveEvents, type Actor } from '@service-tracking/domain/jobs/newEvents';
 import { and, eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { jobEvents, jobs } from '../../persistence/schema';
@@ -17,6 +18,15 @@ export async function handOverJobs(
     tx,
     ...linked.map((before) => ({ before, job: { ...before.job, customerId }, added: [] })),
   );
+}
+
+export async function cancelJobsOf(tx: Db, ticketId: string, by: Actor): Promise<void> {
+  const linked = await readJobRecords(tx, eq(jobs.ticketId, ticketId));
+  const changes = linked.flatMap((before) => {
+    const added = moveEvents(before.events, { status: 'cancelled' }, { ...by, isOffice: true });
+    return typeof added === 'string' ? [] : { before, job: before.job, added };
+  });
+  await saveJobs(tx, ...changes);
 }
 
 /** Whether at that time the technician had a job for the ticket that was not cancelled. */

@@ -5,6 +5,7 @@ import { eq } from 'drizzle-orm';
 import { conflict, invalidField, type Outcome } from '../../common/failure';
 import { statusChanges, tickets } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
+import { cancelJobsOf } from '../jobs/ticketJobs';
 import { queueMessages, updateWaiting } from '../messages/queueMessages';
 import type { Services } from '../services';
 import { readTicket } from './readTicket';
@@ -24,7 +25,7 @@ export function moveTicket(
   { db, clock, settings }: Services,
   caller: Caller,
   ticketId: string,
-  { from, to, reason }: MoveTicketRequest,
+  { from, to, reason, cancelJobs }: MoveTicketRequest,
 ): Outcome<Ticket> {
   const { shopId, staffId } = caller;
   return changeTicket(db, caller, ticketId, async (tx, ticket) => {
@@ -34,6 +35,7 @@ export function moveTicket(
     if (!move) return NO_SUCH_MOVE;
 
     const at = clock.now();
+    if (to === 'cancelled' && cancelJobs) await cancelJobsOf(tx, ticketId, { staffId, now: at });
     const closedAt = isTicketOpen(to) ? null : at;
     await tx.update(tickets).set({ status: to, closedAt }).where(eq(tickets.id, ticketId));
     await tx.insert(statusChanges).values({ shopId, ticketId, staffId, from, to, reason, at });

@@ -1,9 +1,9 @@
-import { mdiClose, mdiTicketOutline } from '@mdi/js';
+import { mdiClose, mdiHistory, mdiTicketOutline } from '@mdi/js';
 import { formatPhone, parsePhone } from '@service-tracking/domain/customers/phone';
 import type { JobFormValues } from '@service-tracking/domain/jobs/form';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import type { TicketSummary } from '@service-tracking/domain/tickets/schemas';
-import { useState, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
 import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import {
@@ -17,6 +17,7 @@ import {
 } from '../../../components/common';
 import { Choice, ChoiceField } from '../../../components/form/ChoiceField';
 import { TicketStatusPill } from '../../../components/tickets/TicketStatusPill';
+import { useCustomerWithPhone } from '../../../hooks/useCustomers';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useTickets } from '../../../hooks/useTickets';
 import type { JobFormStart } from './firstValues';
@@ -59,9 +60,33 @@ export function TicketField({ job, ticket }: JobFormStart): ReactElement {
   const [last, setLast] = useState(ticket);
   const sheet = useOverlay();
 
+  // Another customer takes the ticket off the job, and its own customer brings it back.
+  const [takenOffId, setTakenOffId] = useState<string | null>();
+  const owner = last?.customer ?? { id: job?.customerId, phone: job?.customerPhone };
+  const customerId = useCustomerWithPhone(phone).data?.id;
+  const isOwner = phone === owner.phone || (!!customerId && customerId === owner.id);
+  const lastPhone = useRef(phone);
+
+  function keep(id: string): void {
+    field.onChange(id);
+    setTakenOffId(null);
+  }
+
+  const followCustomer = useEffectEvent(() => {
+    const hasChanged = phone !== lastPhone.current;
+    lastPhone.current = phone;
+    if (!phone || !owner.phone) return;
+    if (isOwner && takenOffId) keep(takenOffId);
+    if (!isOwner && field.value && hasChanged) {
+      setTakenOffId(field.value);
+      field.onChange(null);
+    }
+  });
+  useEffect(() => followCustomer(), [phone, customerId]);
+
   /** A ticket brings its customer and its device's name, in place of those that the last one brought. */
   function link(linked: TicketSummary): void {
-    field.onChange(linked.id);
+    keep(linked.id);
     const broughtPhone = last?.customer.phone ?? (job?.ticketId ? job.customerPhone : null);
     if (typed.trim() === '' || (phone && phone === broughtPhone))
       setValue('customer.phone', formatPhone(linked.customer.phone, country));
@@ -95,6 +120,15 @@ export function TicketField({ job, ticket }: JobFormStart): ReactElement {
           />
         )}
       </ChoiceField>
+      {!!takenOffId && (
+        <ListRow
+          whole
+          icon={mdiHistory}
+          title={t('form.keepTicket', { trackingNo: (last ?? job)?.trackingNo })}
+          subtitle={t('form.ticketTakenOff')}
+          onPress={() => keep(takenOffId)}
+        />
+      )}
       <Sheet {...sheet} title={choose}>
         <TicketChoices onChoose={link} />
       </Sheet>

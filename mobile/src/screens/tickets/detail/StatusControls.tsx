@@ -4,6 +4,7 @@ import {
   mdiLockOutline,
   mdiUndoVariant,
 } from '@mdi/js';
+import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import { moveTicketSchema } from '@service-tracking/domain/tickets/requests';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { movesFrom, type TicketMove } from '@service-tracking/domain/tickets/status';
@@ -15,8 +16,10 @@ import { FormField } from '../../../components/form/FormField';
 import { useSchemaForm } from '../../../components/form/useSchemaForm';
 import { TICKET_STATUS_LOOKS } from '../../../components/tickets/TicketStatusPill';
 import { useIsOnline } from '../../../hooks/useIsOnline';
+import { useMoment } from '../../../hooks/useMoment';
 import { spacing } from '../../../theme';
 import { useMoveTicket } from '../useTicketChanges';
+import { CheckField } from './CheckField';
 
 /** The moves that are asked about first: a step back for its reason, the others for being final. */
 const QUESTIONS = {
@@ -37,10 +40,12 @@ export function StatusControls({ ticket }: { ticket: Ticket }): ReactElement {
   const move = useMoveTicket(ticket.id);
   const dialog = useOverlayAbout({ question: 'back' as Question, to: ticket.status });
   const form = useSchemaForm(moveTicketSchema, { reason: '' }, move, dialog.onClose);
+  const moment = useMoment();
+  const openJobs = ticket.jobs.filter(({ status }) => isJobOpen(status));
 
   function start(chosen: TicketMove): void {
     const question = questionFor(chosen);
-    const request = { from: ticket.status, to: chosen.to };
+    const request = { from: ticket.status, to: chosen.to, cancelJobs: openJobs.length > 0 };
     // A reason that was typed for this same move is still there.
     const { from, to, reason } = form.getValues();
     form.reset({ ...request, reason: from === request.from && to === request.to ? reason : '' });
@@ -72,6 +77,15 @@ export function StatusControls({ ticket }: { ticket: Ticket }): ReactElement {
       >
         {question !== 'deliver' && (
           <FormField {...form.field('reason')} label={t(`move.${question}.reason`)} multiline />
+        )}
+        {question === 'cancel' && openJobs.length > 0 && (
+          <CheckField
+            name="cancelJobs"
+            label={t('move.cancel.jobs', { count: openJobs.length })}
+            hint={openJobs
+              .map((job) => `${job.title}: ${moment(job.scheduledAt, job.assigneeName)}`)
+              .join('\n')}
+          />
         )}
       </Form>
       {forward ? (

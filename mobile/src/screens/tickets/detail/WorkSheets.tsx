@@ -1,21 +1,19 @@
-import { mdiCheckboxBlankOutline, mdiCheckboxMarked } from '@mdi/js';
 import type { CorrectWorkRequest } from '@service-tracking/domain/tickets/requests';
 import type { Ticket, WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { useState, type ReactElement } from 'react';
-import { useController, useFormContext } from 'react-hook-form';
+import { useFormContext } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import { Caption, Column, Icon, Text, Touchable, type Closable } from '../../../components/common';
+import { Text, type Closable } from '../../../components/common';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { useEditForm } from '../../../components/form/useEditForm';
 import { useSchemaForm } from '../../../components/form/useSchemaForm';
-import { useQueueWork } from '../../../hooks/useOutbox';
-import { spacing, useTheme } from '../../../theme';
+import { useKeepUnsentWork, useQueueWork } from '../../../hooks/useOutbox';
 import { newId } from '../../../utils/newId';
 import { PriceField } from '../form/PriceField';
 import { useTicketSchemas } from '../useTicketSchemas';
 import { useCorrectWork } from '../useTicketChanges';
+import { CheckField } from './CheckField';
 
 type Props = Closable & { ticket: Ticket };
 
@@ -35,6 +33,10 @@ function EntryForm(props: Props & { id: string; onSaved: () => void }): ReactEle
   const form = useSchemaForm(schema, { ...BLANK, id }, queueWork, () => {
     onClose();
     onSaved();
+  });
+  useKeepUnsentWork(ticket, t('work.withdrawn'), () => {
+    const values = form.getValues();
+    return schema.safeParse(values).data ?? { ...BLANK, id, text: values.text.trim() };
   });
 
   return (
@@ -61,33 +63,11 @@ export function CorrectWorkSheet(props: Closable & { entry: WorkEntry }): ReactE
 
 function CostAndVisibility(): ReactElement {
   const { t } = useTranslation('tickets');
-  const { colors } = useTheme();
   const { control } = useFormContext<CorrectWorkRequest>();
-  const { field } = useController({ control, name: 'visibleToCustomer' });
-  const shown = field.value;
   return (
     <>
       <PriceField control={control} name="cost" label={t('work.cost')} />
-      <Touchable
-        role="checkbox"
-        aria-checked={shown}
-        onPress={() => field.onChange(!shown)}
-        style={styles.visibility}
-      >
-        <Icon
-          icon={shown ? mdiCheckboxMarked : mdiCheckboxBlankOutline}
-          size={26}
-          color={shown ? colors.primary : colors.muted}
-        />
-        <Column fill>
-          <Text variant="strong">{t('work.visible')}</Text>
-          <Caption>{t('work.visibleHint')}</Caption>
-        </Column>
-      </Touchable>
+      <CheckField name="visibleToCustomer" label={t('work.visible')} hint={t('work.visibleHint')} />
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  visibility: { flexDirection: 'row', alignItems: 'center', gap: spacing.md, padding: spacing.xs },
-});

@@ -146,3 +146,16 @@ test("a new customer takes the former one's ticket off a job, unless the request
   expect(await change({ customer: JOAO, ticketId })).toBe(ticketId);
   expect(await change({ customerId, title: 'Other' })).toBe(ticketId);
 });
+
+test.each([
+  [true, 'cancelled'],
+  [undefined, 'assigned'],
+])('cancelling a ticket with cancelJobs %s leaves its open job %s', async (cancelJobs, status) => {
+  const { id: ticketId } = await createTicket(admin);
+  const done = await admin.createJob(technician, { ticketId });
+  await technician.ok('PATCH', `/jobs/${done.id}`, { status: 'done' });
+  await admin.createJob(technician, { ticketId });
+  const move = { from: 'received', to: 'cancelled', cancelJobs };
+  const { jobs } = await admin.ok('POST', `/tickets/${ticketId}/status`, move);
+  expect(jobs.map((job) => job.status).sort()).toEqual([status, 'done']);
+});

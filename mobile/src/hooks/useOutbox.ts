@@ -65,7 +65,7 @@ function withWaitingMoves(job: Job, items: OutboxItem[]): ShownJob {
         change.kind === 'jobMove' &&
         change.jobId === job.id &&
         canMoveJob(shown.status, change.status)
-          ? { ...shown, status: change.status, pending: true }
+          ? { ...shown, status: change.status, doneNote: change.note ?? null, pending: true }
           : shown,
       job,
     );

@@ -35,7 +35,7 @@ export function RegisterDeviceScreen({ navigation }: ScreenProps<'RegisterDevice
   const form = useSchemaForm(schema, { ...BLANK, id }, register, ({ customer }) => {
     // The number's lookup may have failed, or a colleague may have been quicker.
     const typed = detailsNotKept(form.getValues('customer'), customer);
-    if (typed) showToast(t('customers:savedUnder', { typed, name: customer.name }));
+    if (typed) showToast(t('customers:savedUnder', { typed, name: customer.name }), 'error');
     navigation.replace('Ticket', { id, registered: true });
   });
   // An error takes the focus in the order of registering, and the name and e-mail appear late.

@@ -8,12 +8,17 @@ const JOB = jobFormSchema.parse({
   place: placeAt({ lat: 41.01, lng: 28.98 }, '1 Mill Lane'),
   assigneeId: 'someone',
   scheduledAt: '2027-03-01T09:00:00.000Z',
+  durationMin: 60,
   ticketId: null,
 });
 
 test('an edit holds only the named fields, and an address never goes without its point', () => {
   const place = { address: '1 Mill Lane', lat: 41.01, lng: 28.98 };
-  expect(onlyFields(JOB, ['title', 'customer'])).toEqual({ title: JOB.title, customerId: null });
+  expect(onlyFields(JOB, ['title', 'customer'])).toEqual({
+    title: JOB.title,
+    customerId: null,
+    ticketId: null,
+  });
   expect(onlyFields(JOB, ['place'])).toEqual(place);
   expect(onlyFields(JOB, ['address'])).toEqual(place);
 });

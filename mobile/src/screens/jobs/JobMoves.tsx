@@ -1,4 +1,4 @@
-import { mdiCloseCircleOutline } from '@mdi/js';
+import { mdiCloseCircleOutline, mdiPlus } from '@mdi/js';
 import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
 import { stepsAhead } from '@service-tracking/domain/jobs/status';
 import { useState, type ReactElement } from 'react';
@@ -19,7 +19,7 @@ function DoneNote(props: { value: string; onChangeText: (note: string) => void }
       <TextField {...props} label={t('doneNote.label')} maxLength={400} />
       <Row wrap gap="sm">
         {[t('doneNote.needsPart'), t('doneNote.nobodyHome')].map((note) => (
-          <Chip key={note} label={note} onPress={() => add(note)} />
+          <Chip key={note} icon={mdiPlus} label={note} onPress={() => add(note)} />
         ))}
       </Row>
     </>

@@ -116,7 +116,7 @@ describe('searching', () => {
     ].map((q) => [q, 'José García López']),
     ['Mrs Hasler', 'Anna Müller-Hasler'],
     ['Frau Mueller', 'Anna Müller-Hasler'],
-['-', 'Anna Müller-Hasler'],
+    ['-', 'Anna Müller-Hasler'],
     ['%', '100% Cotton'],
     ['_', 'snake_case \\ Co'],
     ['\\', 'snake_case \\ Co'],

@@ -28,12 +28,8 @@ interface Props<Input extends WithCustomer, Output> {
   autoFocus?: boolean;
 }
 
-/**
- * While a customer matches, the form holds their name. What was typed before comes back after.
- * Gives the part of it that is not that customer's.
- */
-function useFilledIn(form: CustomerForm, match: Customer | null): string {
-  const [unused, setUnused] = useState('');
+/** While a customer matches, the form holds their name. What was typed before comes back after. */
+function useFilledIn(form: CustomerForm, match: Customer | null): void {
   const fillIn = useEffectEvent((customer: Customer) => {
     const typed = { ...form.getValues('customer') };
     const set = ({ name, email }: Partial<CustomerDetails>): void => {
@@ -41,7 +37,6 @@ function useFilledIn(form: CustomerForm, match: Customer | null): string {
       form.setValue('customer.email', email ?? '');
     };
     set(customer);
-    setUnused(detailsNotKept(typed, customer));
     form.clearErrors('customer');
     return () => {
       // A form that was reset meanwhile has nothing of this customer left to take out.
@@ -49,7 +44,16 @@ function useFilledIn(form: CustomerForm, match: Customer | null): string {
     };
   });
   useEffect(() => (match ? fillIn(match) : undefined), [match]);
-  return match ? unused : '';
+}
+
+/** It first renders before the match is filled in, and so still sees what was typed. */
+function NotKept({ form, match }: { form: CustomerForm; match: Customer }): ReactElement | null {
+  const { t } = useTranslation('customers');
+  const [entered] = useState(() => ({ ...form.getValues('customer') }));
+  const typed = detailsNotKept(entered, match);
+  return typed ? (
+    <Banner accent="amber" message={t('notKept', { typed, name: match.name })} />
+  ) : null;
 }
 
 /** Tells the form's schema that the number is nobody's, so that it asks for the name. */
@@ -73,7 +77,7 @@ export function CustomerField<Input extends WithCustomer, Output>(
   const phone = parsePhone(field.value, country);
   const lookup = useCustomerWithPhone(phone);
   const match = lookup.data ?? null;
-  const unused = useFilledIn(form, match);
+  useFilledIn(form, match);
   useNameRequired(form, lookup.data === null);
 
   const isUnfinished = !typing && !phone && field.value.trim() !== '';
@@ -106,9 +110,7 @@ export function CustomerField<Input extends WithCustomer, Output>(
           onCorrected={(saved) => saved.phone !== phone && field.onChange(saved.phone)}
         />
       )}
-      {!!unused && (
-        <Banner accent="amber" message={t('notKept', { typed: unused, name: match?.name })} />
-      )}
+      {match && <NotKept form={form} match={match} />}
       {isNew && (
         <>
           <FormField

@@ -16,9 +16,10 @@ const knownJobSchema = z.object({
   address: z.string(),
   point: z.string(),
   scheduledAt: z.string(),
+  lateMoveId: z.number().optional(),
 });
 type KnownJob = z.infer<typeof knownJobSchema>;
-type News = 'new' | 'moved' | 'cancelled' | 'reassigned';
+type News = 'new' | 'moved' | 'lateMove' | 'cancelled' | 'reassigned';
 
 /** The technician's open jobs, as of the revision that the server last named. */
 const stored = storedValue(
@@ -37,11 +38,12 @@ export async function forgetJobs(): Promise<void> {
   await notices?.clear();
 }
 
-function toKnownJob({ id, title, address, lat, lng, scheduledAt }: Job): KnownJob {
-  return { id, title, address, point: `${lat},${lng}`, scheduledAt };
+function toKnownJob({ id, title, address, lat, lng, scheduledAt, lateMove }: Job): KnownJob {
+  return { id, title, address, point: `${lat},${lng}`, scheduledAt, lateMoveId: lateMove?.id };
 }
 
 function newsOfOpenJob(job: KnownJob, before: KnownJob | undefined): News | null {
+  if (job.lateMoveId && job.lateMoveId !== before?.lateMoveId) return 'lateMove';
   if (!before) return 'new';
   const fields = ['address', 'point', 'scheduledAt'] as const;
   return fields.some((field) => job[field] !== before[field]) ? 'moved' : null;

@@ -13,7 +13,7 @@ interface ShiftToggle {
 }
 
 /** Raised when the explanation promises less than before, so that everyone reads it again. */
-const TERMS = 2;
+const TERMS = 3;
 
 /** Which explanation this user has accepted on this phone. The first was stored as `true`. */
 function storedConsent(staffId: string): StoredValue<number> {

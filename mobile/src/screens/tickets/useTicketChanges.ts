@@ -16,9 +16,12 @@ import {
   getTicket,
   moveTicket,
 } from '../../api/tickets.api';
+import { showToast } from '../../components/common';
+import { detailsNotKept } from '../../components/customers/customerInputs';
 import { useCreateOnce } from '../../components/form/useCreateOnce';
 import { useSendWork } from '../../hooks/useOutbox';
 import { ticketKeys } from '../../hooks/useTickets';
+import { i18n } from '../../i18n';
 
 /**
  * Sends a change and shows its result everywhere. These are plain calls, since a mutation would
@@ -72,8 +75,16 @@ async function correctIntake({ id, ...request }: CreateTicketRequest): Promise<T
 
 export function useRegisterDevice(): (request: CreateTicketRequest) => Promise<Ticket> {
   const save = useSave();
-  return useCreateOnce<CreateTicketRequest, Ticket>(
+  const create = useCreateOnce<CreateTicketRequest, Ticket>(
     (request) => save(() => createTicket(request)),
     (request) => save(() => correctIntake(request)),
   );
+  return async (request) => {
+    const ticket = await create(request);
+    // The number's lookup may have failed, or a colleague may have registered it meanwhile.
+    const typed = detailsNotKept(request.customer, ticket.customer);
+    const { name } = ticket.customer;
+    if (typed) showToast(i18n.t('customers:savedUnder', { typed, name }), 'error');
+    return ticket;
+  };
 }

@@ -11,7 +11,6 @@ import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/dom
 import { overlaps, spanOf, type Span } from '@service-tracking/domain/trails/span';
 import { and, desc, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
-import type { Db } from '../../persistence/database';
 import { jobs, shiftProofs, shifts, staff } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { namesIn, readJobRecords } from '../jobHistory/jobRecords';

@@ -60,33 +60,24 @@ export function TicketField({ job, ticket }: JobFormStart): ReactElement {
   const [last, setLast] = useState(ticket);
   const sheet = useOverlay();
 
-  // Another customer takes the ticket off the job, and its own customer brings it back.
-  const [takenOffId, setTakenOffId] = useState<string | null>();
+  const lastId = last?.id ?? job?.ticketId;
   const owner = last?.customer ?? { id: job?.customerId, phone: job?.customerPhone };
   const customerId = useCustomerWithPhone(phone).data?.id;
-  const isOwner = phone === owner.phone || (!!customerId && customerId === owner.id);
-  const lastPhone = useRef(phone);
+  const isAnothers = !!phone && !!owner.phone && phone !== owner.phone && customerId !== owner.id;
 
-  function keep(id: string): void {
-    field.onChange(id);
-    setTakenOffId(null);
-  }
-
+  // Another customer takes the ticket off the job, and its own customer brings it back.
+  const seen = useRef({ phone, tookOff: false });
   const followCustomer = useEffectEvent(() => {
-    const hasChanged = phone !== lastPhone.current;
-    lastPhone.current = phone;
-    if (!phone || !owner.phone) return;
-    if (isOwner && takenOffId) keep(takenOffId);
-    if (!isOwner && field.value && hasChanged) {
-      setTakenOffId(field.value);
-      field.onChange(null);
-    }
+    const takesOff = isAnothers && !!field.value && phone !== seen.current.phone;
+    if (takesOff) field.onChange(null);
+    if (!isAnothers && seen.current.tookOff) field.onChange(lastId);
+    seen.current = { phone, tookOff: takesOff || (isAnothers && seen.current.tookOff) };
   });
   useEffect(() => followCustomer(), [phone, customerId]);
 
   /** A ticket brings its customer and its device's name, in place of those that the last one brought. */
   function link(linked: TicketSummary): void {
-    keep(linked.id);
+    field.onChange(linked.id);
     const broughtPhone = last?.customer.phone ?? (job?.ticketId ? job.customerPhone : null);
     if (typed.trim() === '' || (phone && phone === broughtPhone))
       setValue('customer.phone', formatPhone(linked.customer.phone, country));
@@ -97,8 +88,8 @@ export function TicketField({ job, ticket }: JobFormStart): ReactElement {
   }
 
   const trackingNo = (field.value && (last ?? job)?.trackingNo) || undefined;
-  const isAnothers = field.value && last && phone && phone !== last.customer.phone;
-  const hint = isAnothers ? t('form.ticketOfAnother', { name: last.customer.name }) : undefined;
+  const name = last?.customer.name ?? job?.customerName;
+  const hint = field.value && isAnothers ? t('form.ticketOfAnother', { name }) : undefined;
   const label = t('form.ticket');
   const choose = t('form.chooseTicket');
   return (
@@ -120,13 +111,13 @@ export function TicketField({ job, ticket }: JobFormStart): ReactElement {
           />
         )}
       </ChoiceField>
-      {!!takenOffId && (
+      {isAnothers && !field.value && !!lastId && (
         <ListRow
           whole
           icon={mdiHistory}
           title={t('form.keepTicket', { trackingNo: (last ?? job)?.trackingNo })}
-          subtitle={t('form.ticketTakenOff')}
-          onPress={() => keep(takenOffId)}
+          subtitle={t('form.ticketOfAnother', { name })}
+          onPress={() => field.onChange(lastId)}
         />
       )}
       <Sheet {...sheet} title={choose}>

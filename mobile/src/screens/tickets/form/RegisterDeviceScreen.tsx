@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Section, showToast } from '../../../components/common';
+import { Section } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
-import { detailsNotKept, NO_CUSTOMER } from '../../../components/customers/customerInputs';
+import { NO_CUSTOMER } from '../../../components/customers/customerInputs';
 import { Form } from '../../../components/form/Form';
 import { useSchemaForm } from '../../../components/form/useSchemaForm';
 import { newId } from '../../../utils/newId';
@@ -27,17 +27,14 @@ const BLANK = {
 };
 
 export function RegisterDeviceScreen({ navigation }: ScreenProps<'RegisterDevice'>): ReactElement {
-  const { t } = useTranslation(['tickets', 'customers']);
+  const { t } = useTranslation('tickets');
   const register = useRegisterDevice();
   const schema = useTicketSchemas().create;
   // One id for as long as the form is open, so that saving twice makes one ticket.
   const [id] = useState(newId);
-  const form = useSchemaForm(schema, { ...BLANK, id }, register, ({ customer }) => {
-    // The number's lookup may have failed, or a colleague may have been quicker.
-    const typed = detailsNotKept(form.getValues('customer'), customer);
-    if (typed) showToast(t('customers:savedUnder', { typed, name: customer.name }), 'error');
-    navigation.replace('Ticket', { id, registered: true });
-  });
+  const form = useSchemaForm(schema, { ...BLANK, id }, register, () =>
+    navigation.replace('Ticket', { id, registered: true }),
+  );
   // An error takes the focus in the order of registering, and the name and e-mail appear late.
   for (const name of ['phone', 'name', 'email'] as const) form.register(`customer.${name}`);
 

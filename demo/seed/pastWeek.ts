@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { addDays, daysOf, timesOf } from '@service-tracking/domain/common/period';
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { MAX_SHIFT_MS } from '@service-tracking/domain/shifts/limits';
+import { toIsoSpan } from '@service-tracking/domain/timesheet/periods';
 import type { ApiClient } from '../apiClient';
 import { OfflinePhone } from '../crew/phone';
 import { Van, type World } from '../crew/van';
@@ -11,12 +13,16 @@ import type { Shop } from './shop';
 
 export const PAST_DAYS = 7;
 
-/** Everyone works five of the last seven days. The shop's own technician forgot yesterday's end. */
+/**
+ * Everyone works five of the last seven days. The shop's own technician forgot yesterday's end.
+ * Another forgot Resume twice, and the owner has mended the first of those days.
+ */
 export function seedPastWeek(shop: Shop, crew: ApiClient[], world: World): void {
   const { office, timeline, random } = world;
   const { timeZone } = shop.staff.admin.session.shop;
   const today = calendarDay(Date.now(), timeZone);
   const yesterday = addDays(today, -1);
+  const forgetful = crew[1];
 
   async function* dayOf(api: ApiClient, day: string): Script {
     const midnight = timesOf({ from: day, to: day }, timeZone).from;
@@ -26,14 +32,26 @@ export function seedPastWeek(shop: Shop, crew: ApiClient[], world: World): void 
     const van = new Van(phone, world);
     const work = new Workday(van, world);
 
-    yield about(8);
+    const startedAt = about(8);
+    yield startedAt;
     yield* van.parkUntil(about(9));
     yield* work.call(about(12));
     await work.finishJob();
-    await phone.goOffShift(timeline.now(), 'break');
-    const resumedAt = timeline.now() + Math.round(random.between(25, 50)) * MINUTE;
+    const pausedAt = timeline.now();
+    await phone.goOffShift(pausedAt, 'break');
+    const resumedAt = pausedAt + Math.round(random.between(25, 50)) * MINUTE;
     yield resumedAt;
     yield* work.call(about(15.5));
+    if (api === forgetful && day === addDays(today, -3)) {
+      await work.finishJob();
+      const periods = [
+        { from: startedAt, to: pausedAt },
+        { from: resumedAt, to: timeline.now() },
+      ].map(toIsoSpan);
+      const entry = { id: randomUUID(), periods, reason: 'Forgot Resume after lunch' };
+      return await shop.staff.admin.call('PUT', `/staff/${api.staffId}/hours/${day}`, entry);
+    }
+    if (api === forgetful && day === addDays(today, -2)) return await work.finishJob();
     if (api !== shop.staff.technician || day !== yesterday) return yield* work.knockOff();
 
     await work.finishJob();

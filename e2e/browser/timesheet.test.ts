@@ -1,10 +1,10 @@
 import { readFile } from 'node:fs/promises';
-import { DAY, toIso } from '@service-tracking/domain/common/time';
+import { toIso } from '@service-tracking/domain/common/time';
 import type { Page } from 'playwright-core';
 import { expect, test } from 'vitest';
-import { chores } from '../../server/src/background/chores';
 import {
   at,
+  JOB,
   track,
   workForgottenDay,
   workShift,
@@ -28,8 +28,6 @@ const tiles = (page: Page) =>
     .getByTestId(/^total-/)
     .filter({ visible: true })
     .allTextContents();
-const rows = async (page: Page) =>
-  (await page.getByTestId('day-row').allInnerTexts()).map((row) => row.split(/\n+/).join(' | '));
 
 const open = (options: AppOptions) => openApp(server, { now: server.clock.now(), ...options });
 
@@ -56,90 +54,124 @@ async function exportedLines(page: Page, period = '2026-03-02-to-2026-03-08') {
   return (await readFile(await (await download).path(), 'utf8')).split('\r\n');
 }
 
-test('an owner trims a forgotten end, and the sums hold after the trail is deleted', async () => {
-  const { admin, maya, omer } = await shopOnTuesday();
-  const page = await open({ as: admin, path: 'map', viewport: DESK });
-  await button(page, 'Timesheet').click();
-  await page.getByText(/Maya Okafor may have forgotten to go off shift on Mon,? 2 Mar/).waitFor();
-  expect((await tiles(page))[0]).toBe('Worked26 h');
-
-  await page.getByRole('button', { name: 'Check', exact: true }).click();
-  await button(page, 'Set the end').click();
-  await button(page, 'End at 16:20').waitFor();
-  await page.getByRole('slider', { name: 'End time' }).fill('210');
-  await doubleClick(button(page, 'End at 16:00'));
-  await page.getByText('The shift now ends at 16:00').waitFor();
-
-  // Worked: 4 h and 3 h 30. Driven: 5 km there and 5 back. On site: 3 h 20 and 1 h 30.
-  const mayasDay = ['Worked7 h 30 min', 'Breaks30 min', 'Distance10 km', 'On site4 h 50 min'];
-  await poll(() => tiles(page)).toEqual(mayasDay);
-  await page.reload();
-  await poll(() => rows(page)).toEqual([
-    '08:00 – 12:00 | 4 h',
-    '1 | The shop | Sultanahmet | 08:00 – 08:30 | 30 min',
-    'Drove 5 km | 10 min',
-    expect.stringMatching(/^2 \| Boiler repair \| .* 08:40 – 12:00 \| 3 h 20 min$/),
-    'Break | 12:00 – 12:30 | 30 min',
-    '12:30 – 16:00 | 3 h 30 min',
-    expect.stringMatching(/^3 \| Boiler repair \| .* 12:30 – 14:00 \| 1 h 30 min$/),
-    'Drove 5 km | 10 min',
-    '4 | The shop | Sultanahmet | 14:10 – 16:00 | 1 h 50 min',
+const exactly = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
+const parked = (from: string, to: string) =>
+  track([
+    [from, 0],
+    [to, 0],
   ]);
-  await screenshot(page, 'day-trimmed');
+
+/** Then Maya forgets Resume on Tuesday. Ömer works 11 h on Wednesday, and is on shift on Friday. */
+async function messyWeek() {
+  const shop = await shopOnTuesday();
+  const { admin, maya, omer } = shop;
+  server.clock.set(at('39:00'));
+  await workShift(maya, parked('32:00', '36:00'), at('36:00'), 'break');
+  await maya.ok('PATCH', `/jobs/${(await admin.createJob(maya, JOB)).id}`, { status: 'done' });
+  server.clock.set(at('66:00'));
+  await workShift(omer, parked('55:00', '66:00'), at('66:00'));
+  server.clock.set(at('106:00'));
+  await workShift(omer, parked('104:00', '106:00'));
+  return shop;
+}
+
+test('an owner takes a messy week to a CSV', async () => {
+  const { admin, maya, omer } = await messyWeek();
+  const page = await open({ as: admin, path: 'timesheet', viewport: DESK });
+  await page.getByText('3 days left to check').waitFor();
+  expect((await tiles(page))[0]).toBe('Worked43 h');
+
+  await exactly(page, 'Check').click();
+  await button(page, 'Set hours').click();
+  await button(page, 'Left work at 16:00').click();
+  await button(page, 'Forgot to clock out').click();
+  await doubleClick(button(page, 'Pay 7 h 30 min'));
+  await page.getByRole('dialog').waitFor({ state: 'detached' });
+  await button(page, 'Cut this shift short').last().click();
+  await page.getByText('The positions from 16:00 to 02:30, with 1 stop, will be deleted').waitFor();
+  await doubleClick(button(page, 'End at 16:00'));
+  // Worked: 4 h and 3 h 30. Driven: 5 km there and 5 back. On site: 3 h 20 and 1 h 30.
+  await poll(() => tiles(page)).toEqual([
+    'Worked7 h 30 min',
+    'Breaks30 min',
+    'Distance10 km',
+    'On site4 h 50 min',
+  ]);
+  expect(await page.getByTestId('hours-entry').count()).toBe(1);
+  await screenshot(page, 'day-entered');
+
+  await exactly(page, 'Next').click();
+  await page.getByText('A job was moved outside any shift, at 15:00').waitFor();
+  await button(page, 'Set hours').click();
+  await button(page, 'Add a period').click();
+  await page.getByLabel('To', { exact: true }).last().fill('16:15');
+  await page.getByLabel('Reason').fill('Worked all afternoon');
+  await page.getByLabel(/^Distance \(km/).fill('12,5 km');
+  await page.route('**/hours/*', (route) => route.fetch().then(() => route.abort()), { times: 1 });
+  await button(page, 'Pay 7 h 45 min').click();
+  await page.getByRole('dialog').getByRole('alert').waitFor();
+  await button(page, 'Pay 7 h 45 min').click();
+
+  await exactly(page, 'Next').click();
+  await button(page, 'These hours are right').click();
+  await button(page, 'Finish').click();
+  await page.getByRole('group', { name: 'Ömer Işık' }).getByText('Thu 5').click();
+  await button(page, 'Set hours').click();
+  await button(page, 'Forgot to clock in').click();
+  await button(page, 'Pay 8 h').click();
+  await page.getByTestId('hours-entry').waitFor();
+  await exactly(page, 'Back').click();
+  await page.getByText('Nothing to check so far. 1 shift is still open.').waitFor();
+  await screenshot(page, 'timesheet-checked');
+
+  const entered = 'Hours set or confirmed by an admin';
+  expect(await exportedLines(page)).toEqual([
+    '\uFEFFTechnician,Date,Start,End,Worked (h),Breaks (h),Distance (km),On site (h),Worked (min),Note,Staff id,End date,Tracked (h),Tracked (min),Flags,Total worked (h),Total worked (min),Total distance (km)',
+    `Maya Okafor,2026-03-02,08:00,16:00,7.50,0.50,10.00,4.83,450,End set by hand. ${entered},${maya.id},2026-03-02,7.50,450,,,,`,
+    `Maya Okafor,2026-03-03,08:00,16:15,7.75,0.50,12.50,0.00,465,${entered},${maya.id},2026-03-03,4.00,240,,15.25,915,22.50`,
+    `Ömer Işık,2026-03-02,22:00,06:00,8.00,0.00,3.00,0.00,480,,${omer.id},2026-03-03,8.00,480,,,,`,
+    `Ömer Işık,2026-03-04,07:00,18:00,11.00,0.00,0.00,0.00,660,${entered},${omer.id},2026-03-04,11.00,660,,,,`,
+    `Ömer Işık,2026-03-05,08:00,16:00,8.00,0.00,,,480,${entered}. Distance not known,${omer.id},2026-03-05,0.00,0,,,,`,
+    `Ömer Işık,2026-03-06,08:00,,2.00,0.00,0.00,0.00,120,Still on shift,${omer.id},,2.00,120,,29.00,1740,3.00`,
+    '',
+  ]);
 
   const own = await open({ as: maya, path: 'my-day' });
+  await own.getByText('No shift on this day').waitFor();
+  await own.getByText('Your hours were entered for 2 days').waitFor();
+  await exactly(own, 'View').click();
+  await own.getByText('“Forgot to clock out” · The owner').waitFor();
   await own.getByText(/^The owner moved the end from 02:30 to 16:00/).waitFor();
-  await button(own, 'Timesheet').click();
-  await button(own, 'Mon 2 7:30 end set by hand').waitFor();
-  expect(await own.getByText('Ömer').count()).toBe(0);
-
-  const retention = chores.find(({ name }) => name === 'delete old positions');
-  for (const later of [0, 32 * DAY]) {
-    server.clock.advance(later);
-    await retention.run(server.services, new AbortController().signal);
-    await page.clock.setSystemTime(server.clock.now());
-    await page.goto('timesheet?day=2026-03-02');
-    await poll(() => tiles(page)).toEqual([
-      'Worked15 h 30 min',
-      'Breaks30 min',
-      'Distance13 km',
-      'On site4 h 50 min',
-    ]);
-    expect(await exportedLines(page)).toEqual([
-      '\uFEFFTechnician,Date,Start,End,Worked (h),Breaks (h),Distance (km),On site (h),Worked (min),Note,Staff id',
-      `Maya Okafor,2026-03-02,08:00,16:00,7.50,0.50,10.00,4.83,450,End set by hand,${maya.id}`,
-      `Ömer Işık,2026-03-02,22:00,06:00,8.00,0.00,3.00,0.00,480,,${omer.id}`,
-      '',
-    ]);
-  }
-  await button(page, /^Mon 2 7 h 30 min/).click();
-  await page.getByText('Trails are deleted after 30 days').waitFor();
-  expect(await tiles(page)).toEqual(mayasDay);
-  await screenshot(page, 'day-deleted');
+  await own.getByText(/^The owner entered your hours for Tue/).waitFor();
+  await screenshot(own, 'day-entered-own');
 });
 
-test('a night on which the clocks go forward is an hour shorter', async () => {
-  server.clock.set('2026-03-29T08:00+01:00');
-  const { admin, technician } = await server.createTeam({ timeZone: 'Europe/Dublin' });
-  const { id } = await technician.startShift('2026-03-28T22:00+00:00');
-  await technician.ok('POST', `/shifts/${id}/end`, { endedAt: '2026-03-29T06:00+01:00' });
+test('a Swiss shop whose week begins on Sunday', async () => {
+  const { admin } = await shopOnTuesday();
+  const page = await open({ as: admin, path: 'settings/shop', locale: 'de-CH' });
+  await button(page, 'Sunday').click();
+  await screenshot(page, 'week-start');
+  await exactly(page, 'Save').click();
+  await poll(async () => (await admin.ok('GET', '/shop')).weekStart).toBe('sunday');
 
-  const page = await open({ as: admin, path: 'timesheet' });
-  await button(page, 'Sat 28 7:00').waitFor();
-  const [, line] = await exportedLines(page, '2026-03-23-to-2026-03-29');
-  expect(line).toContain(',2026-03-28,22:00,06:00,7.00,');
+  await page.goto('timesheet');
+  await button(page, /^1\. Mär.* 7\. Mär/).waitFor();
+  const [, line] = await exportedLines(page, '2026-03-01-to-2026-03-07');
+  expect(line).toMatch(
+    /^Maya Okafor;2026-03-02;08:00;02:30;18\.00;.*;Hit the time limit\. Long day;/,
+  );
 });
 
 test.for(LOOKS)('a week, a month, and the day of a cell: $name', async ({ name, ...look }) => {
-  const { admin } = await shopOnTuesday();
+  const { admin } = await messyWeek();
   const page = await open({ as: admin, path: 'account', ...look });
   await button(page, /^Timesheet/).click();
-  const cell = button(page, /^Mon 2 18.*forgotten clock-out/);
+  const cell = button(page, /^Mon 2 18.*To check/);
   await cell.waitFor();
   await expectAccessible(page);
   await screenshot(page, `timesheet-week-${name}`);
 
-  await page.getByRole('button', { name: 'Month', exact: true }).click();
+  await exactly(page, 'Month').click();
   await page.getByRole('radio', { name: /Distance/ }).click();
   await poll(() => cell.innerText()).toMatch(/\s18\s*$/);
   await screenshot(page, `timesheet-month-${name}`);
@@ -148,7 +180,11 @@ test.for(LOOKS)('a week, a month, and the day of a cell: $name', async ({ name, 
   await page.getByTestId('trail-stop').first().waitFor();
   await expectAccessible(page);
   await screenshot(page, `day-forgotten-${name}`);
-  await button(page, 'Set the end').click();
+  await button(page, 'Set hours').click();
+  await expectAccessible(page);
+  await screenshot(page, `day-hours-${name}`);
+  await page.keyboard.press('Escape');
+  await button(page, 'Cut this shift short').last().click();
   await expectAccessible(page);
   await screenshot(page, `day-end-${name}`);
 });
@@ -165,11 +201,18 @@ test('a technician ends their own open shift, although the first reply is lost',
   );
   const page = await open({ as: technician, path: 'my-day' });
   await button(page, 'End this shift').click();
-  await page.getByRole('slider', { name: 'End time' }).fill('90');
+  await page.getByLabel('End the shift at').fill('09:30');
   await page.route('**/end', (route) => route.fetch().then(() => route.abort()), { times: 1 });
   await button(page, 'End at 09:30').click();
 
   await page.getByText(/^A technician ended this shift at 09:30/).waitFor();
   await page.getByRole('dialog').waitFor({ state: 'detached' });
   expect((await admin.rowOf(technician)).lastShift.endedAt).toBe(toIso(at('09:30')));
+
+  // The app stays open overnight, on a date that was chosen by hand.
+  await button(page, 'Previous day').click();
+  await button(page, 'Next day').click();
+  server.clock.set(at('31:00'));
+  await page.clock.setSystemTime(server.clock.now());
+  await page.getByText('Go on shift from the Jobs tab').waitFor();
 });

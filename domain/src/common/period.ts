@@ -39,7 +39,7 @@ export const WEEKDAYS = [
 ] as const;
 export type Weekday = (typeof WEEKDAYS)[number];
 
-export function periodAround(day: string, unit: PeriodUnit, weekStart: Weekday = 'monday'): Period {
+export function periodAround(day: string, unit: PeriodUnit, weekStart: Weekday): Period {
   if (unit === 'day') return { from: day, to: day };
   if (unit === 'week') {
     const from = addDays(day, -((new Date(day).getUTCDay() + 7 - WEEKDAYS.indexOf(weekStart)) % 7));

@@ -35,7 +35,7 @@ export interface Records {
   staffId: string;
   shifts: readonly TrackedShift[];
   entries: readonly Entry[];
-  /** When they moved a job of their own. */
+  /** When they moved a job of their own. Moves within a shift may be left out. */
   moves: readonly number[];
 }
 

@@ -111,7 +111,7 @@ export type EntriesSeen = z.infer<typeof entriesSeenSchema>;
 
 export const workDayQuerySchema = z.object({
   day: calendarDate.optional().describe('By default, the latest day worked'),
-  at: instant.optional().describe('In place of day: a moment of it'),
+  at: instant.or(z.literal('now')).optional().describe('In place of day: a moment of it'),
 });
 export type WorkDayQuery = z.infer<typeof workDayQuerySchema>;
 

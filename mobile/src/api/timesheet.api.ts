@@ -2,6 +2,9 @@ import type { Period } from '@service-tracking/domain/common/period';
 import type { Shift } from '@service-tracking/domain/shifts/schemas';
 import type {
   CsvQuery,
+  EntriesSeen,
+  EntryRequest,
+  NewEntries,
   Timesheet,
   WorkDay,
   WorkDayQuery,
@@ -20,6 +23,15 @@ export async function getTimesheetCsv(params: CsvQuery): Promise<Uint8Array<Arra
   // Reading the reply as text may drop the byte order mark, which Excel needs.
   return new TextEncoder().encode(data.replace(/^\uFEFF?/, '\uFEFF'));
 }
+
+export async function putHours(staffId: string, day: string, entry: EntryRequest): Promise<void> {
+  await apiClient.put(`/staff/${staffId}/hours/${day}`, entry);
+}
+
+export const getNewHours = (): Promise<NewEntries> => api.get('/me/new-hours');
+
+export const markHoursSeen = (seen: EntriesSeen): Promise<void> =>
+  api.post('/me/new-hours/seen', seen);
 
 /** `endedAt` is by the server's clock. */
 export const correctShiftEnd = (id: string, endedAt: string): Promise<Shift> =>

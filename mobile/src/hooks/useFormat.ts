@@ -1,4 +1,5 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import type { Weekday } from '@service-tracking/domain/common/period';
 import { getLocales } from 'expo-localization';
 import { useSessionStore } from '../store/sessionStore';
 import { createFormatter, type Formatter } from '../utils/format';
@@ -7,11 +8,16 @@ import { useClock } from './useClock';
 // Intl's formatters are slow to make, and every row of a list asks for them.
 const formatters = new Map<string, Formatter>();
 
-function formatterFor(timeZone: string | undefined, miles: boolean): Formatter {
-  const key = `${timeZone} ${miles}`;
+function formatterFor(timeZone: string | undefined, miles: boolean, weekStart: Weekday): Formatter {
+  const key = `${timeZone} ${miles} ${weekStart}`;
   let formatter = formatters.get(key);
   if (!formatter) {
-    formatter = createFormatter({ locale: getLocales()[0].languageTag, timeZone, miles });
+    formatter = createFormatter({
+      locale: getLocales()[0].languageTag,
+      timeZone,
+      miles,
+      weekStart,
+    });
     formatters.set(key, formatter);
   }
   return formatter;
@@ -21,10 +27,13 @@ function formatterFor(timeZone: string | undefined, miles: boolean): Formatter {
 const useTimeZone = (): string | undefined =>
   useSessionStore((state) => state.identity?.shop.timeZone);
 
+export const useWeekStart = (): Weekday =>
+  useSessionStore((state) => state.identity?.shop.weekStart ?? 'monday');
+
 /** Formats in the device's locale, and the shop's time zone and unit of distance. */
 export function useFormat(): Formatter {
   const miles = useSessionStore((state) => state.identity?.shop.distanceUnit === 'mi');
-  return formatterFor(useTimeZone(), miles);
+  return formatterFor(useTimeZone(), miles, useWeekStart());
 }
 
 /** The shop's date, as `2027-03-28`. */

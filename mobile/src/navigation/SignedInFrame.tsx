@@ -14,6 +14,7 @@ import { useIsOnline } from '../hooks/useIsOnline';
 import { useJobs } from '../hooks/useJobs';
 import { usePrefetchTickets } from '../hooks/useTickets';
 import { i18n } from '../i18n';
+import { NewHoursNotice } from '../screens/day/hours/NewHours';
 import { PlanPrompt } from '../screens/settings/billing/PlanPrompt';
 import { TrialWarning } from '../screens/settings/billing/TrialWarning';
 import { NewImportNote } from '../screens/settings/NewImportNote';
@@ -75,6 +76,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
       >
         <ShiftNotices />
         <NotSynced />
+        <NewHoursNotice />
         <TrialWarning />
         <NewRelease />
         {role === 'admin' && <NewImportNote />}

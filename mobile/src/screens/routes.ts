@@ -41,8 +41,13 @@ export type StackRoutes = {
         afterSave?: 'map';
       })
     | undefined;
-  /** Opens on the day that holds the moment `at`, or on `day`, or else on the latest day worked. */
-  Trail: { staffId: string; displayName?: string; day?: string; at?: string };
+  /**
+   * Opens on the day that holds the moment `at`, or on `day`, or else on the latest day worked.
+   * With `from` and `to`, it leads through that period's flagged days.
+   */
+  Trail: { staffId: string } & Partial<
+    Record<'displayName' | 'day' | 'at' | 'from' | 'to', string>
+  >;
   Timesheet: { day?: string; unit?: 'week' | 'month' } | undefined;
 };
 

@@ -1,5 +1,9 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
-import { periodAround, type PeriodUnit } from '@service-tracking/domain/common/period';
+import {
+  periodAround,
+  type PeriodUnit,
+  type Weekday,
+} from '@service-tracking/domain/common/period';
 import { DAY, MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
 import { i18n } from '../i18n';
@@ -11,6 +15,7 @@ interface FormatSettings {
   locale: string;
   timeZone: string | undefined;
   miles: boolean;
+  weekStart?: Weekday;
 }
 
 const CALENDAR_STYLES = {
@@ -69,7 +74,12 @@ function age(ms: number): string {
 }
 
 /** Screens get theirs from `useFormat`, which knows the shop's zone and the device's locale. */
-export function createFormatter({ locale, timeZone, miles }: FormatSettings): Formatter {
+export function createFormatter({
+  locale,
+  timeZone,
+  miles,
+  weekStart = 'monday',
+}: FormatSettings): Formatter {
   const times = new Intl.DateTimeFormat(locale, { timeZone, timeStyle: 'short' });
   const calendars: Partial<Record<CalendarStyle, Intl.DateTimeFormat>> = {};
   const tenths = new Intl.NumberFormat(locale, { maximumFractionDigits: 1 });
@@ -85,7 +95,7 @@ export function createFormatter({ locale, timeZone, miles }: FormatSettings): Fo
 
   function period(shown: string, unit: PeriodUnit, today: string): string {
     if (unit === 'month') return calendar(shown, 'month');
-    const { from, to } = periodAround(shown, unit);
+    const { from, to } = periodAround(shown, unit, weekStart);
     const daysAhead = (Date.parse(to) - Date.parse(today)) / DAY;
     const needsYear = Math.abs(daysAhead) > HALF_A_YEAR_DAYS;
     if (unit === 'week') {

@@ -8,7 +8,12 @@ it.each([
   ['2028-02-29', 'month', '2028-02-01', '2028-02-29'],
   ['2026-12-31', 'month', '2026-12-01', '2026-12-31'],
 ])('%s lies in the %s from %s to %s', (day, unit, from, to) => {
-  expect(periodAround(day, unit)).toEqual({ from, to });
+  expect(periodAround(day, unit, 'monday')).toEqual({ from, to });
+});
+
+it('a week begins on the day that the shop has chosen', () => {
+  expect(periodAround('2027-01-03', 'week', 'sunday').from).toBe('2027-01-03');
+  expect(periodAround('2027-01-08', 'week', 'saturday').from).toBe('2027-01-02');
 });
 
 it.each([

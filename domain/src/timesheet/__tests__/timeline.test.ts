@@ -1,12 +1,11 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { MINUTE, SECOND, toIso } from '../../common/time';
-import { fixAt, START } from '../../pings/__tests__/fixAt';
-import { job, oneCall, parked } from '../../trails/__tests__/days';
+import { fixAt } from '../../pings/__tests__/fixAt';
+import { oneCall, parked } from '../../trails/__tests__/days';
 import { traceTrail } from '../../trails/trail';
 import { minutesIn } from '../minutes';
-import { sumShift } from '../shiftSums';
-import { timelineOf } from '../timeline';
+import { leftWorkAt, timelineOf } from '../timeline';
 
 function shiftOf(fixes, from, to, jobs = []) {
   const shift = { startedAt: toIso(from), endedAt: toIso(to), resumedAt: null };
@@ -27,12 +26,16 @@ it('the minutes of the rows add up to those of the shift, whatever the seconds',
   );
 });
 
-it('an end is suggested only at a long stop that no job follows', () => {
-  const day = [...parked(0, 10, 0), ...parked(20, 110, 6000), ...parked(120, 130, 12_000)];
-  const suggested = (fixes, ...jobs) =>
-    sumShift(shiftOf(fixes, START, fixes.at(-1).at, jobs).trail).suggestedEnd;
-  expect(Math.abs(suggested(day) - fixAt(20).at)).toBeLessThanOrEqual(2 * MINUTE);
-  expect(suggested(day, job('At the long stop', 6000, 20))).toBeNull();
-  expect(suggested(day, job('After it', 12_000, 120))).toBeNull();
-  expect(suggested(parked(0, 600, 0))).toBeNull();
+it('the suggested end is when they left the last job or the shop', () => {
+  const stop = (metres, until, job = null) => ({
+    ...fixAt(0, metres),
+    to: toIso(fixAt(until).at),
+    job,
+  });
+  const [atJob, atShop, atHome] = [stop(6000, 100, {}), stop(0, 200), stop(9000, 600)];
+  const suggested = (...stops) => leftWorkAt(stops, fixAt(0, 0), fixAt(600).at);
+  expect(suggested(atJob, atHome)).toBe(fixAt(100).at);
+  expect(suggested(atJob, atShop, atHome)).toBe(fixAt(200).at);
+  expect(suggested(atJob, stop(0, 598))).toBeNull();
+  expect(suggested(atHome)).toBeNull();
 });

@@ -8,7 +8,7 @@ import {
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useFormat, useToday } from '../../hooks/useFormat';
+import { useFormat, useToday, useWeekStart } from '../../hooks/useFormat';
 import { layout, radius, spacing, themedStyles } from '../../theme';
 import { Button } from './Button';
 import { Chip } from './Chip';
@@ -62,7 +62,7 @@ function Arrows(props: Props & { children: ReactNode }): ReactElement {
   const { day, unit = 'day', onChange, children } = props;
   const { t } = useTranslation();
   const styles = useStyles();
-  const { from, to } = periodAround(day, unit);
+  const { from, to } = periodAround(day, unit, useWeekStart());
   const arrow = (way: 'previous' | 'next', target: string): ReactElement => (
     <IconButton
       repeats
@@ -85,9 +85,10 @@ function Calendar(props: Props & { month: string; onMonth: (day: string) => void
   const { day: chosen, unit = 'day', month, onMonth, onChange } = props;
   const styles = useStyles();
   const format = useFormat();
-  const shown = periodAround(month, 'month');
-  const days = daysOf({ from: periodAround(shown.from, 'week').from, to: shown.to });
-  const { from, to } = periodAround(chosen, unit);
+  const weekStart = useWeekStart();
+  const shown = periodAround(month, 'month', weekStart);
+  const days = daysOf({ from: periodAround(shown.from, 'week', weekStart).from, to: shown.to });
+  const { from, to } = periodAround(chosen, unit, weekStart);
   return (
     <>
       <Arrows {...props} day={month} unit="month" onChange={onMonth}>

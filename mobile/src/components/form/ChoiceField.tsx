@@ -6,7 +6,7 @@ import { FieldBox } from '../common/InputBox';
 import { LabelledField, type Labels } from './LabelledField';
 
 interface Props extends Labels {
-  icon: IconPath;
+  icon?: IconPath;
   children: ReactNode;
 }
 

@@ -2,8 +2,12 @@ import { mdiCalendarBlankOutline, mdiLinkOff, mdiTableClock } from '@mdi/js';
 import type { BottomTabScreenProps } from '@react-navigation/bottom-tabs';
 import { useNavigation } from '@react-navigation/native';
 import { uuid } from '@service-tracking/domain/common/fields';
-import { workDayQuerySchema, type WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
-import type { ReactElement } from 'react';
+import {
+  timesheetQuerySchema,
+  workDayQuerySchema,
+  type WorkDayQuery,
+} from '@service-tracking/domain/timesheet/schemas';
+import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Chip, EmptyState, QueryView, Screen } from '../../components/common';
@@ -12,6 +16,8 @@ import { useIdentity } from '../../hooks/useIdentity';
 import { spacing, useIsWide } from '../../theme';
 import type { ScreenProps, TabRoutes } from '../routes';
 import { DayView } from './DayView';
+import { DaysToCheck } from './hours/DaysToCheck';
+import { HoursPanel } from './hours/HoursPanel';
 import { KeptDates } from './KeptDates';
 import { useWorkDay } from './queries';
 import { useTrailWords } from './useTrailWords';
@@ -22,15 +28,30 @@ const whenOf = (params: unknown): WorkDayQuery => workDayQuerySchema.safeParse(p
 export function MyDayScreen(props: BottomTabScreenProps<TabRoutes, 'MyDay'>): ReactElement {
   const { t } = useTranslation();
   const { id } = useIdentity().staff;
-  const onDay = (day: string): void => props.navigation.setParams({ day });
+  const { navigation, route } = props;
+  const today = useToday();
+  const chosenOn = useRef(today);
+  // The tab outlives the day on which a date was chosen in it.
+  useEffect(() => {
+    if (chosenOn.current !== today) navigation.setParams({ day: undefined });
+    chosenOn.current = today;
+  }, [navigation, today]);
+
+  const { day } = whenOf(route.params);
   return (
-    <Day staffId={id} when={whenOf(props.route.params)} title={t('tabs.myDay')} onDay={onDay} />
+    <Day
+      staffId={id}
+      when={day ? { day } : { at: 'now' }}
+      title={t('tabs.myDay')}
+      onDay={(chosen) => navigation.setParams({ day: chosen })}
+    />
   );
 }
 
 export function TrailScreen({ navigation, route }: ScreenProps<'Trail'>): ReactElement {
   const { staffId, displayName } = route.params;
   if (!uuid.safeParse(staffId).success) return <BadLink onBack={navigation.goBack} />;
+  const checking = timesheetQuerySchema.safeParse(route.params).data;
   return (
     <Day
       staffId={staffId}
@@ -38,7 +59,9 @@ export function TrailScreen({ navigation, route }: ScreenProps<'Trail'>): ReactE
       title={displayName}
       onDay={(day, name) => navigation.setParams({ day, at: undefined, displayName: name })}
       onBack={navigation.goBack}
-    />
+    >
+      {checking && <DaysToCheck period={checking} staffId={staffId} day={route.params.day} />}
+    </Day>
   );
 }
 
@@ -58,10 +81,11 @@ interface Props {
   title: string | undefined;
   onDay: (day: string, title: string) => void;
   onBack?: () => void;
+  children?: ReactNode;
 }
 
 /** An admin and the technician see the very same thing. */
-function Day({ staffId, when, onDay, onBack, ...props }: Props): ReactElement {
+function Day({ staffId, when, onDay, onBack, children, ...props }: Props): ReactElement {
   const { t } = useTranslation(['trail', 'timesheet']);
   const { navigate } = useNavigation();
   const words = useTrailWords();
@@ -78,7 +102,7 @@ function Day({ staffId, when, onDay, onBack, ...props }: Props): ReactElement {
   return (
     <Screen
       title={title}
-      subtitle={totals ? words.dayHours(totals) : undefined}
+      subtitle={totals && totals.startedAt !== totals.endedAt ? words.dayHours(totals) : undefined}
       onBack={onBack}
       actions={
         <>
@@ -93,17 +117,28 @@ function Day({ staffId, when, onDay, onBack, ...props }: Props): ReactElement {
       scroll={false}
       maxWidth="100%"
     >
+      {children && <View style={styles.above}>{children}</View>}
       {!wide && <View style={styles.dates}>{dates}</View>}
       <QueryView query={query}>
         {(workDay) =>
           workDay.totals ? (
-            <DayView key={`${day} ${when.at}`} day={workDay} totals={workDay.totals} at={when.at} />
-          ) : (
-            <EmptyState
-              icon={mdiCalendarBlankOutline}
-              title={t('noShift.title')}
-              message={t(day === today ? `noShift.${isOwn ? 'own' : 'other'}` : 'noShift.past')}
+            <DayView
+              key={`${staffId} ${day} ${when.at}`}
+              day={workDay}
+              totals={workDay.totals}
+              at={when.at === 'now' ? undefined : when.at}
             />
+          ) : (
+            <View key={`${staffId} ${day}`}>
+              <EmptyState
+                icon={mdiCalendarBlankOutline}
+                title={t('noShift.title')}
+                message={t(day === today ? `noShift.${isOwn ? 'own' : 'other'}` : 'noShift.past')}
+              />
+              <View style={styles.empty}>
+                <HoursPanel day={workDay} />
+              </View>
+            </View>
           )
         }
       </QueryView>
@@ -111,4 +146,8 @@ function Day({ staffId, when, onDay, onBack, ...props }: Props): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ dates: { marginTop: -spacing.sm, paddingBottom: spacing.sm } });
+const styles = StyleSheet.create({
+  above: { paddingBottom: spacing.md },
+  empty: { flexDirection: 'row', justifyContent: 'center' },
+  dates: { marginTop: -spacing.sm, paddingBottom: spacing.sm },
+});

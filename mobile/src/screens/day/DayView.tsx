@@ -1,4 +1,3 @@
-import { mdiClockAlertOutline } from '@mdi/js';
 import type { TimesheetRow, WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import {
   isEpisode,
@@ -12,10 +11,11 @@ import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Banner, Caption, Column, Panel } from '../../components/common';
+import { Caption, Column, Panel } from '../../components/common';
 import { useIdentity } from '../../hooks/useIdentity';
 import { layout, spacing, useIsWide } from '../../theme';
 import { EndShiftSheet } from './EndShiftSheet';
+import { HoursPanel } from './hours/HoursPanel';
 import { PartList } from './PartList';
 import { TimeScrubber } from './TimeScrubber';
 import { TotalTiles } from './TotalTiles';
@@ -27,6 +27,12 @@ interface Props {
   totals: TimesheetRow;
   /** The moment to open at. */
   at: string | undefined;
+}
+
+function whyNoTrail({ shifts, totals }: WorkDay): 'noShift' | 'deleted' | 'ended' | 'open' {
+  if (shifts.length === 0) return 'noShift';
+  if (shifts.every(({ trail }) => !trail)) return 'deleted';
+  return totals?.endedAt ? 'ended' : 'open';
 }
 
 /** One day: map, slider, totals and list, all showing the same moment. */
@@ -54,7 +60,6 @@ export function DayView({ day, totals, at }: Props): ReactElement {
   const current = chosen ? partAt(parts, time) : episodes.at(-1);
   const isSeen = current && isEpisode(current) && !isUnconfirmedAt(current, time);
   const hasMap = episodes.some(({ kind }) => kind !== 'silence');
-  const isDeleted = day.shifts.every(({ trail }) => !trail);
 
   return (
     <View style={[styles.view, wide && styles.sideBySide]}>
@@ -69,8 +74,8 @@ export function DayView({ day, totals, at }: Props): ReactElement {
           />
           <Panel style={styles.scrubber}>
             <TimeScrubber
-              from={Date.parse(totals.startedAt)}
-              to={Date.parse(totals.endedAt ?? day.serverTime)}
+              from={Math.min(...sections.map(({ from }) => from))}
+              to={Math.max(...sections.map(({ to }) => to))}
               parts={parts}
               time={time}
               current={current}
@@ -81,23 +86,15 @@ export function DayView({ day, totals, at }: Props): ReactElement {
       )}
       <View style={wide && hasMap ? styles.side : styles.below}>
         <ScrollView contentContainerStyle={[styles.details, { paddingBottom }]}>
-          {day.shifts
-            .filter(({ forgotten }) => forgotten)
-            .map((shift) => (
-              <Banner
-                key={shift.id}
-                accent="amber"
-                icon={mdiClockAlertOutline}
-                title={t('forgotten.title')}
-                message={words.whyForgotten(shift)}
-                action={{ label: t('forgotten.action'), onPress: () => setEndingId(shift.id) }}
-              />
-            ))}
           <TotalTiles totals={totals} />
+          <HoursPanel day={day} />
           <Caption centered testID="day-summary">
             {hasMap && words.daySummary(episodes)}
-            {!hasMap && t(`noTrail.${isDeleted ? 'deleted' : totals.endedAt ? 'ended' : 'open'}`)}
+            {!hasMap && t(`noTrail.${whyNoTrail(day)}`)}
           </Caption>
+          {hasMap && day.shifts.some((shift) => shift.byEarlierRules) && (
+            <Caption centered>{t('earlierRules')}</Caption>
+          )}
           <PartList
             sections={sections}
             current={hasMap ? current : undefined}
@@ -106,7 +103,13 @@ export function DayView({ day, totals, at }: Props): ReactElement {
           />
         </ScrollView>
       </View>
-      {ending && <EndShiftSheet section={ending} onClose={() => setEndingId(undefined)} />}
+      {ending && (
+        <EndShiftSheet
+          section={ending}
+          entered={day.entries.at(-1)?.periods}
+          onClose={() => setEndingId(undefined)}
+        />
+      )}
     </View>
   );
 }

@@ -1,5 +1,7 @@
-import { mdiLightbulbOnOutline } from '@mdi/js';
+import { mdiContentCut, mdiLightbulbOnOutline } from '@mdi/js';
+import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { toIso } from '@service-tracking/domain/common/time';
+import { clockTimeOf, datePeriods } from '@service-tracking/domain/timesheet/clockTimes';
 import { minutesIn, wholeMinute } from '@service-tracking/domain/timesheet/minutes';
 import { partAt, type ShiftSection } from '@service-tracking/domain/timesheet/timeline';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
@@ -7,6 +9,7 @@ import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { correctShiftEnd } from '../../api/timesheet.api';
 import {
+  Banner,
   Button,
   Chip,
   ChipRow,
@@ -16,26 +19,50 @@ import {
   Text,
 } from '../../components/common';
 import { useFormat } from '../../hooks/useFormat';
+import { useIdentity } from '../../hooks/useIdentity';
 import { sharing } from '../../location/sharing';
 import { TIMESHEET_KEY } from './queries';
+import { TimeField } from './TimeField';
 import { TimeScrubber } from './TimeScrubber';
 import { useTrailWords } from './useTrailWords';
 
 interface Props {
   section: ShiftSection;
+  /** The periods that an admin has set for the day, which stay as they are. */
+  entered: WorkDay['paid'] | null | undefined;
   onClose: () => void;
 }
 
-/** Ends an open shift, or shortens one. The time is picked on the shift's own track. */
-export function EndShiftSheet({ section, onClose }: Props): ReactElement {
+/** Ends an open shift, or cuts the end off one, with its positions. */
+export function EndShiftSheet({ section, entered, onClose }: Props): ReactElement {
   const { shift, parts, from, to } = section;
   const { t } = useTranslation('trail');
   const format = useFormat();
   const queryClient = useQueryClient();
   const suggested = shift.suggestedEnd ? Date.parse(shift.suggestedEnd) : null;
-  const [picked, setPicked] = useState((shift.forgotten && suggested) || to);
+  const paidUntil = Date.parse(entered?.at(-1)?.to ?? '');
+  const [picked, setPicked] = useState(
+    paidUntil > from ? paidUntil : (shift.forgotten && suggested) || to,
+  );
   const time = Math.max(from, Math.min(picked, to));
   const isOpen = shift.endedAt === null;
+  const { timeZone } = useIdentity().shop;
+  /** What was typed, while it is no time of this shift. */
+  const [typed, setTyped] = useState<string>();
+  const lostStops = parts.filter((part) => part.kind === 'stop' && part.from >= time).length;
+  const lost = { from: format.time(time), to: format.time(to), count: lostStops };
+
+  function pick(chosen: number): void {
+    setPicked(chosen);
+    setTyped(undefined);
+  }
+
+  function type(clockTime: string): void {
+    const times = { from: clockTimeOf(from, timeZone), to: clockTime };
+    const [span] = datePeriods([times], calendarDay(from, timeZone), timeZone, [section]);
+    if (span && span.to <= to) pick(span.to);
+    else setTyped(clockTime);
+  }
 
   const end = useMutation({
     mutationFn: () => correctShiftEnd(shift.id, toIso(time)),
@@ -60,7 +87,13 @@ export function EndShiftSheet({ section, onClose }: Props): ReactElement {
         {...{ from, to, parts, time }}
         current={partAt(parts, time)}
         label={t('end.time')}
-        onChange={setPicked}
+        onChange={pick}
+      />
+      <TimeField
+        label={t('end.typed')}
+        value={typed ?? clockTimeOf(time, timeZone)}
+        error={typed ? t('end.outside') : undefined}
+        onChange={type}
       />
       {suggested !== null && (
         <ChipRow label={t('end.time')} wrap>
@@ -68,19 +101,22 @@ export function EndShiftSheet({ section, onClose }: Props): ReactElement {
             icon={mdiLightbulbOnOutline}
             label={t('end.suggested', { time: format.time(suggested) })}
             selected={time === suggested}
-            onPress={() => setPicked(suggested)}
+            onPress={() => pick(suggested)}
           />
         </ChipRow>
       )}
       <Text variant="strong">
         {t('end.length', { length: format.minutes(minutesIn({ from, to: time })) })}
       </Text>
-      <Text tone="muted">{t(shift.trail ? 'end.effect' : 'end.effectWithoutTrail')}</Text>
+      {shift.trail && minutesIn({ from: time, to }) > 0 && (
+        <Banner accent="amber" icon={mdiContentCut} message={t('end.deletes', lost)} />
+      )}
+      <Text tone="muted">{t(entered ? 'end.paidStays' : 'end.paidFollows')}</Text>
       <ErrorBanner error={end.error} />
       <Button
         variant="danger"
         label={t('end.confirm', { time: format.time(time) })}
-        disabled={!isOpen && wholeMinute(time) === wholeMinute(to)}
+        disabled={typed !== undefined || (!isOpen && wholeMinute(time) === wholeMinute(to))}
         busy={end.isPending}
         onPress={() => end.mutate()}
       />

@@ -1,9 +1,10 @@
 import {
   mdiCarOutline,
   mdiCoffeeOutline,
+  mdiContentCut,
   mdiDotsHorizontal,
-  mdiPencilOutline,
   mdiSignalOff,
+  mdiStopCircleOutline,
   mdiWeatherNight,
 } from '@mdi/js';
 import { minutesIn } from '@service-tracking/domain/timesheet/minutes';
@@ -83,16 +84,16 @@ function ShiftHeading(props: Pick<Props, 'onEnd'> & { section: ShiftSection }): 
         <IconButton
           variant="bare"
           accent="blue"
-          icon={mdiPencilOutline}
+          icon={shift.endedAt ? mdiContentCut : mdiStopCircleOutline}
           label={t(shift.endedAt ? 'end.shorten' : 'end.open')}
           onPress={() => onEnd(shift.id)}
         />
         <View style={styles.grow} />
         <Text variant="heading">{format.minutes(minutesIn(section))}</Text>
       </Row>
-      {shift.corrections.map(({ by, at, was, endedAt }) => (
+      {shift.corrections.map(({ by, at, was, endedAt, byPhone }) => (
         <Caption key={endedAt} tone="amber" style={styles.note}>
-          {t(was ? 'corrections.moved' : 'corrections.ended', {
+          {t(`corrections.${byPhone ? 'byPhone' : was ? 'moved' : 'ended'}`, {
             by,
             was: was && format.time(was),
             end: format.time(endedAt),

@@ -32,6 +32,10 @@ export function TotalTiles({ totals, choice }: Props): ReactElement {
   const wide = useIsWide();
   const { accents } = useTheme();
 
+  const shown = MEASURES.filter(
+    (one) => one === 'workedMin' || one === choice?.measure || totals[one],
+  );
+
   function tile(measure: Measure): ReactElement {
     const { icon, accent } = LOOKS[measure];
     const texts = (
@@ -69,7 +73,7 @@ export function TotalTiles({ totals, choice }: Props): ReactElement {
 
   return (
     <View role={choice ? 'radiogroup' : 'group'} aria-label={t('totals')} style={styles.tiles}>
-      {MEASURES.map(tile)}
+      {shown.map(tile)}
     </View>
   );
 }

@@ -5,6 +5,7 @@ import type { Timesheet, WorkDay, WorkDayQuery } from '@service-tracking/domain/
 import { useQuery, type UseQueryOptions, type UseQueryResult } from '@tanstack/react-query';
 import type { ApiError } from '../../api/apiError';
 import { getTimesheet, getWorkDay } from '../../api/timesheet.api';
+import { useToday } from '../../hooks/useFormat';
 
 export const TIMESHEET_KEY = ['timesheet'];
 
@@ -24,21 +25,19 @@ function useFreshWhileShown(): Freshness {
 }
 
 export function useWorkDay(staffId: string, when: WorkDayQuery): UseQueryResult<WorkDay, ApiError> {
+  const today = useToday();
   return useQuery({
-    queryKey: [...TIMESHEET_KEY, staffId, when],
+    queryKey: [...TIMESHEET_KEY, staffId, when, when.day ?? today],
     queryFn: () => getWorkDay(staffId, when),
     ...useFreshWhileShown(),
   });
 }
-
-export const isBeingSummed = (rows: Timesheet['items'] = []): boolean =>
-  rows.some(({ distanceM }) => distanceM === null);
 
 export function useTimesheet(period: Period): UseQueryResult<Timesheet, ApiError> {
   return useQuery({
     queryKey: [...TIMESHEET_KEY, period],
     queryFn: () => getTimesheet(period),
     ...useFreshWhileShown(),
-    refetchInterval: ({ state }) => (isBeingSummed(state.data?.items) ? 5 * SECOND : MINUTE),
+    refetchInterval: ({ state }) => (state.data?.summing ? 5 * SECOND : MINUTE),
   });
 }

@@ -1,7 +1,8 @@
 import type { Shift } from '@service-tracking/domain/shifts/schemas';
 import { minutesIn, seenMinutes } from '@service-tracking/domain/timesheet/minutes';
+import { sumOf } from '@service-tracking/domain/timesheet/periods';
 import type { Measure, Totals } from '@service-tracking/domain/timesheet/rows';
-import type { DayShift } from '@service-tracking/domain/timesheet/schemas';
+import type { WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import {
   isUnconfirmedAt,
   type DayEpisode,
@@ -29,7 +30,8 @@ interface TrailWords {
   place(part: DayPart | undefined, time: number): string;
   /** "Driving 30 min · 5 stops" */
   daySummary(episodes: readonly DayEpisode[]): string;
-  whyForgotten(shift: DayShift): string;
+  /** "08:00 – 12:00, 12:30 – 16:00 (7 h 30 min)" */
+  periods(all: WorkDay['paid']): string;
   /** "7 h 30 min" or "12.4 km" */
   amount(totals: Totals, measure: Measure): string;
 }
@@ -106,14 +108,17 @@ export function useTrailWords(): TrailWords {
       : seen;
   }
 
-  function whyForgotten({ endReason, suggestedEnd }: DayShift): string {
-    const why = t(endReason === 'time_limit' ? 'forgotten.limit' : 'forgotten.idle');
-    return suggestedEnd ? t('forgotten.lastStop', { why, time: format.time(suggestedEnd) }) : why;
+  function periods(all: WorkDay['paid']): string {
+    const spans = all.map(spanOf);
+    const length = format.minutes(sumOf(spans, minutesIn));
+    return spans.length > 0
+      ? t('periods', { hours: spans.map(hours).join(', '), length })
+      : t('noHours');
   }
 
   function amount(totals: Totals, measure: Measure): string {
     const value = totals[measure];
-    if (value === null) return '…';
+    if (value === null) return t('unknown');
     return measure === 'distanceM' ? format.distance(value) : format.minutes(value);
   }
 
@@ -126,7 +131,7 @@ export function useTrailWords(): TrailWords {
     summary,
     place,
     daySummary,
-    whyForgotten,
+    periods,
     amount,
   };
 }

@@ -50,7 +50,7 @@ export async function erasePositionsOf(
   stop?: AbortSignal,
 ): Promise<void> {
   const { db, clock, log } = services;
-  await sumFinishedShifts(services, stop).catch((err: unknown) =>
+  await sumFinishedShifts(services, stop, id).catch((err: unknown) =>
     log.warn({ err }, "A deleted account's last distances could not be worked out"),
   );
   const theirs = await db.select().from(shifts).where(eq(shifts.staffId, id));

@@ -43,8 +43,18 @@ const selectRecords = preparedQuery<Omit<Person, 'days'> & Records>(
         from hour_entries where shop_id = $1 and staff_id = staff.id
           and day >= ($3 at time zone 'utc')::date and day < $4
         order by day, number) as entry) as entries,
-     '[]'::json as moves -- ${MAX_SHIFT}
-   from staff where shop_id = $1 and ($2::uuid is null or id = $2)
+     coalesce(moves, '[]') as moves
+   from staff left join (
+     select by_id, json_agg(${ms('at')} order by at) as moves from job_events
+     where shop_id = $1 and at >= $3 and at < $4 and ($2::uuid is null or by_id = $2)
+       and kind = 'move' and by_id = assignee_id and status in ('en_route', 'on_site', 'done')
+       and at > coalesce((
+         select coalesce(ended_at, started_at + ${MAX_SHIFT}) from shifts
+         where staff_id = by_id and started_at <= at order by started_at desc limit 1
+       ), '-infinity')
+     group by by_id
+   ) as off_shift on by_id = id
+   where shop_id = $1 and ($2 is null or id = $2)
    order by display_name, id`,
 );
 

@@ -1,7 +1,7 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
-import { latestEnd } from '@service-tracking/domain/shifts/span';
+import { isOnBreak, latestEnd } from '@service-tracking/domain/shifts/span';
 import { breaksOf, type PayDay } from '@service-tracking/domain/timesheet/days';
 import { revisionOf, workedOnUntil } from '@service-tracking/domain/timesheet/flags';
 import { rowOf } from '@service-tracking/domain/timesheet/rows';
@@ -36,7 +36,7 @@ function dayAround(time: number, days: readonly PayDay[]): string | undefined {
   return days.findLast(
     (day) =>
       day.shifts.some(({ startedAt }) => startedAt <= time) &&
-      day.shifts.some((shift) => time <= latestEnd(shift)),
+      day.shifts.some((shift) => time <= latestEnd(shift) || isOnBreak(shift, time)),
   )?.day;
 }
 
@@ -49,7 +49,8 @@ export async function readWorkDay(
   if (caller.role !== 'admin' && caller.staffId !== staffId) return notFound('technician');
   const now = clock.now();
   const shop = await shopOf(db, caller.shopId);
-  const moment = query.at ? Date.parse(query.at) : ((await latestStart(db, staffId)) ?? now);
+  const at = query.at === 'now' ? toIso(now) : query.at;
+  const moment = at ? Date.parse(at) : ((await latestStart(db, staffId)) ?? now);
   const date = query.day ?? calendarDay(moment, shop.timeZone);
   const [person] = await readPayDays(db, shop, staffId, { from: date, to: date }, now);
   if (!person) return notFound('technician');

@@ -58,11 +58,15 @@ async function storeSums({ db, clock }: Services, id: string): Promise<void> {
 }
 
 /** The only writer of what outlasts a finished shift's pings. */
-export async function sumFinishedShifts(services: Services, stop?: AbortSignal): Promise<void> {
+export async function sumFinishedShifts(
+  services: Services,
+  stop?: AbortSignal,
+  staffId?: string,
+): Promise<void> {
   const due = await services.db
     .select({ id: shifts.id })
     .from(shifts)
-    .where(IS_DUE)
+    .where(and(IS_DUE, staffId ? eq(shifts.staffId, staffId) : undefined))
     .orderBy(desc(shifts.endedAt));
   await tryEach(due, ({ id }) => storeSums(services, id), stop);
 }

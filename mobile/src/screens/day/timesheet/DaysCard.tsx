@@ -1,4 +1,4 @@
-import { mdiClockAlertOutline, mdiPencilOutline } from '@mdi/js';
+import { mdiCheck, mdiFlagOutline, mdiPencilOutline, mdiProgressClock } from '@mdi/js';
 import { daysOf, periodAround, type Period } from '@service-tracking/domain/common/period';
 import { MEASURES, totalOf } from '@service-tracking/domain/timesheet/rows';
 import type { Measure, Totals } from '@service-tracking/domain/timesheet/rows';
@@ -6,8 +6,9 @@ import type { TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
-import { Caption, Icon, Panel, Text, Touchable } from '../../../components/common';
+import { Caption, Icon, Panel, Pill, Row, Text, Touchable } from '../../../components/common';
 import { useFormat, useToday } from '../../../hooks/useFormat';
+import { useIdentity } from '../../../hooks/useIdentity';
 import { layout, radius, spacing, themedStyles, useIsWide, useTheme } from '../../../theme';
 import { useTrailWords } from '../useTrailWords';
 
@@ -15,9 +16,31 @@ import { useTrailWords } from '../useTrailWords';
 const MONTH_IN_LINE_FROM = 1240;
 
 const MARKS = {
-  forgotten: { icon: mdiClockAlertOutline, accent: 'amber' },
-  corrected: { icon: mdiPencilOutline, accent: 'grey' },
+  flagged: { icon: mdiFlagOutline, accent: 'amber' },
+  open: { icon: mdiProgressClock, accent: 'blue' },
+  changed: { icon: mdiPencilOutline, accent: 'grey' },
+  checked: { icon: mdiCheck, accent: 'green' },
 } as const;
+type Mark = keyof typeof MARKS;
+
+function marksOf({ flags, endedAt, entered, workedMin, trackedMin }: TimesheetRow): Mark[] {
+  const marks: Mark[] = endedAt === null ? ['open'] : [];
+  if (flags.length > 0) marks.push('flagged');
+  else if (entered) marks.push(workedMin === trackedMin ? 'checked' : 'changed');
+  return marks;
+}
+
+/** Explains the marks that these rows have. */
+export function Legend({ rows }: Pick<Props, 'rows'>): ReactElement {
+  const { t } = useTranslation('timesheet');
+  return (
+    <Row wrap gap="xs" justify="center">
+      {[...new Set(rows.flatMap(marksOf))].sort().map((mark) => (
+        <Pill key={mark} {...MARKS[mark]} label={t(`marks.${mark}`)} />
+      ))}
+    </Row>
+  );
+}
 
 interface Props {
   name: string;
@@ -36,6 +59,7 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
   const format = useFormat();
   const words = useTrailWords();
   const today = useToday();
+  const { weekStart } = useIdentity().shop;
   const wide = useIsWide();
   const isInLine = useWindowDimensions().width >= MONTH_IN_LINE_FROM;
   const days = daysOf(period);
@@ -43,20 +67,21 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
   const isRoomy = wide && days.length === 7;
   const stacksDate = isInLine && !isRoomy;
   const share = 100 / (isInLine ? days.length : 7) - 0.01;
-  const daysBefore = daysOf(periodAround(period.from, 'week')).indexOf(period.from);
+  const daysBefore = daysOf(periodAround(period.from, 'week', weekStart)).indexOf(period.from);
   // The weeks ahead would be empty lines.
-  const lastShown = periodAround(today, 'week').to;
+  const lastShown = periodAround(today, 'week', weekStart).to;
   const shown = isInLine ? days : days.filter((day) => day <= lastShown);
   const whole = totalOf(rows);
 
   const otherAmounts = (totals: Totals): string[] =>
-    MEASURES.filter((other) => other !== measure).map((other) =>
+    MEASURES.filter((other) => other !== measure && totals[other]).map((other) =>
       t(`amounts.${other}`, { amount: words.amount(totals, other) }),
     );
 
   function cellAmount(totals: Totals): string {
     const value = totals[measure];
-    if (isRoomy || value === null) return words.amount(totals, measure);
+    if (isRoomy) return words.amount(totals, measure);
+    if (value === null) return '?';
     if (measure === 'distanceM') return format.mileage(value);
     return `${Math.floor(value / 60)}:${String(value % 60).padStart(2, '0')}`;
   }
@@ -66,9 +91,14 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
     const worked = rows.filter((row) => row.day === day);
     const totals = worked.length > 0 && totalOf(worked);
     const isAhead = day > today;
-    const mark = onOpen && (['forgotten', 'corrected'] as const).find((flag) => worked[0]?.[flag]);
+    const marks = onOpen ? worked.flatMap(marksOf) : [];
     const date = { weekday: format.calendar(day, 'weekday'), date: Number(day.slice(8)) };
-    const style = [styles.cell, totals && styles.worked, mark === 'forgotten' && styles.flagged];
+    const style = [
+      styles.cell,
+      totals && styles.worked,
+      marks.includes('flagged') && styles.flagged,
+      marks.includes('open') && styles.open,
+    ];
     const content = (
       <>
         <Text variant="badge" tone="muted" centered maxFontSizeMultiplier={1.2} style={styles.date}>
@@ -87,11 +117,11 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
             {otherAmounts(totals).join('\n')}
           </Text>
         )}
-        {mark && (
-          <View role="img" aria-label={t(mark)}>
+        {marks.map((mark) => (
+          <View key={mark} role="img" aria-label={t(`marks.${mark}`)}>
             <Icon icon={MARKS[mark].icon} size={14} color={accents[MARKS[mark].accent].text} />
           </View>
-        )}
+        ))}
       </>
     );
     return onOpen && !isAhead ? (
@@ -148,6 +178,12 @@ const useStyles = themedStyles(({ colors, accents }) => ({
   },
   worked: { backgroundColor: colors.field },
   flagged: { backgroundColor: accents.amber.tint },
+  open: {
+    borderWidth: 1,
+    borderStyle: 'dashed',
+    borderColor: accents.blue.text,
+    paddingVertical: 5,
+  },
   date: { fontWeight: '500' },
   value: { fontSize: 13, lineHeight: 17 },
 }));

@@ -1,4 +1,10 @@
-import { mdiAccountHardHatOutline, mdiClockAlertOutline, mdiTrayArrowDown } from '@mdi/js';
+import {
+  mdiAccountHardHatOutline,
+  mdiCheckCircleOutline,
+  mdiFlagOutline,
+  mdiProgressClock,
+  mdiTrayArrowDown,
+} from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import { calendarDate, periodAround, type Period } from '@service-tracking/domain/common/period';
 import { totalOf, type Measure } from '@service-tracking/domain/timesheet/rows';
@@ -22,22 +28,30 @@ import {
   Screen,
 } from '../../../components/common';
 import { useFormat, useToday } from '../../../hooks/useFormat';
+import { useIdentity } from '../../../hooks/useIdentity';
 import { spacing } from '../../../theme';
 import type { ScreenProps } from '../../routes';
 import { KeptDates } from '../KeptDates';
-import { isBeingSummed, useTimesheet } from '../queries';
+import { useTimesheet } from '../queries';
 import { TotalTiles } from '../TotalTiles';
-import { DaysCard } from './DaysCard';
+import { DaysCard, Legend } from './DaysCard';
 import { saveCsv } from './saveCsv';
 
 const MAX_WIDTH = 1600;
 /** Cards are slow to draw, so only those in or near the view are. */
 const A_SCREENFUL = 6;
 
-async function exportCsv({ from, to }: Period): Promise<void> {
-  // A spreadsheet reads numbers as its device writes them.
-  const decimal = getLocales()[0].decimalSeparator === ',' ? 'comma' : 'point';
-  await saveCsv(`timesheet-${from}-to-${to}.csv`, await getTimesheetCsv({ from, to, decimal }));
+/** Their spreadsheets part cells with semicolons, although numbers have a point. */
+const SEMICOLON_COUNTRIES = ['CH', 'LI'];
+
+/** A spreadsheet reads numbers as its device writes them. */
+async function exportCsv({ from, to }: Period, country: string): Promise<void> {
+  const { decimalSeparator, regionCode } = getLocales()[0];
+  const decimal = decimalSeparator === ',' ? 'comma' : 'point';
+  const isSwiss = SEMICOLON_COUNTRIES.some((code) => code === regionCode || code === country);
+  const separator = isSwiss ? 'semicolon' : undefined;
+  const csv = await getTimesheetCsv({ from, to, decimal, separator });
+  await saveCsv(`timesheet-${from}-to-${to}.csv`, csv);
 }
 
 export function TimesheetScreen({ navigation, route }: ScreenProps<'Timesheet'>): ReactElement {
@@ -45,10 +59,11 @@ export function TimesheetScreen({ navigation, route }: ScreenProps<'Timesheet'>)
   const today = useToday();
   const day = calendarDate.safeParse(route.params?.day).data ?? today;
   const unit = route.params?.unit === 'month' ? 'month' : 'week';
-  const period = useMemo(() => periodAround(day, unit), [day, unit]);
+  const { weekStart, country } = useIdentity().shop;
+  const period = useMemo(() => periodAround(day, unit, weekStart), [day, unit, weekStart]);
   const [measure, setMeasure] = useState<Measure>('workedMin');
   const query = useTimesheet(period);
-  const exporting = useMutation({ mutationFn: exportCsv });
+  const exporting = useMutation({ mutationFn: () => exportCsv(period, country) });
 
   return (
     <Screen
@@ -61,7 +76,7 @@ export function TimesheetScreen({ navigation, route }: ScreenProps<'Timesheet'>)
           icon={mdiTrayArrowDown}
           label={t('export')}
           busy={exporting.isPending}
-          onPress={() => exporting.mutate(period)}
+          onPress={() => exporting.mutate()}
         />
       }
       scroll={false}
@@ -96,14 +111,53 @@ interface SheetsProps extends Timesheet {
   onMeasure: (measure: Measure) => void;
 }
 
-function Sheets({ items, technicians, period, measure, onMeasure }: SheetsProps): ReactElement {
+/** Whether the period can be paid as it stands. */
+function Readiness(props: Pick<SheetsProps, 'items' | 'technicians' | 'period'>): ReactElement {
+  const { items, technicians, period } = props;
   const { t } = useTranslation('timesheet');
   const { navigate } = useNavigation();
   const format = useFormat();
-  const paddingBottom = useSafeAreaInsets().bottom + spacing.xl;
-  const flagged = items.filter(({ forgotten }) => forgotten);
+  const isAdmin = useIdentity().staff.role === 'admin';
+  const flagged = items.filter(({ flags }) => flags.length > 0);
+  const open = items.filter(({ endedAt }) => endedAt === null).length;
   const [first] = flagged;
-  const firstOwner = technicians.find(({ staffId }) => staffId === first?.staffId);
+  const person = technicians.find(({ staffId }) => staffId === first?.staffId);
+
+  if (first && person) {
+    const onPress = (): void =>
+      navigate('Trail', { ...person, day: first.day, ...(isAdmin && period) });
+    return (
+      <Banner
+        accent="amber"
+        icon={mdiFlagOutline}
+        title={t(isAdmin ? 'left' : 'awaiting', { count: flagged.length })}
+        message={t('first', {
+          count: flagged.length,
+          name: person.displayName,
+          day: format.calendar(first.day, 'date'),
+        })}
+        action={{ label: t(isAdmin ? 'check' : 'view'), onPress }}
+      />
+    );
+  }
+  return open > 0 ? (
+    <Banner icon={mdiProgressClock} message={t('stillOpen', { count: open })} />
+  ) : (
+    <Banner accent="green" icon={mdiCheckCircleOutline} message={t('allChecked')} />
+  );
+}
+
+function Sheets({
+  items,
+  technicians,
+  summing,
+  period,
+  measure,
+  onMeasure,
+}: SheetsProps): ReactElement {
+  const { t } = useTranslation('timesheet');
+  const { navigate } = useNavigation();
+  const paddingBottom = useSafeAreaInsets().bottom + spacing.xl;
 
   if (technicians.length === 0) {
     return (
@@ -126,22 +180,8 @@ function Sheets({ items, technicians, period, measure, onMeasure }: SheetsProps)
       ListHeaderComponent={
         <>
           <TotalTiles totals={totalOf(items)} choice={{ measure, onChange: onMeasure }} />
-          {isBeingSummed(items) && <Banner accent="blue" message={t('summing')} />}
-          {first && firstOwner && (
-            <Banner
-              accent="amber"
-              icon={mdiClockAlertOutline}
-              message={t('flagged', {
-                count: flagged.length,
-                name: firstOwner.displayName,
-                day: format.calendar(first.day, 'date'),
-              })}
-              action={{
-                label: t('check'),
-                onPress: () => navigate('Trail', { ...firstOwner, day: first.day }),
-              }}
-            />
-          )}
+          {summing && <Banner accent="blue" message={t('summing')} />}
+          {items.length > 0 && <Readiness {...{ items, technicians, period }} />}
         </>
       }
       renderItem={({ item }) => (
@@ -158,6 +198,7 @@ function Sheets({ items, technicians, period, measure, onMeasure }: SheetsProps)
           {technicians.length > 1 && (
             <DaysCard name={t('everyone')} rows={items} {...{ period, measure }} />
           )}
+          <Legend rows={items} />
           <Caption centered>{t('note')}</Caption>
         </>
       }

@@ -1,29 +1,17 @@
 import { mdiCalendarClockOutline } from '@mdi/js';
 import { toIso } from '@service-tracking/domain/common/time';
 import { fromWallClock, toWallClock } from '@service-tracking/domain/common/wallClock';
-import { useEffect, useRef, useState, type CSSProperties, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { BrowserInput } from '../../../components/form/BrowserInput';
 import { ChoiceField } from '../../../components/form/ChoiceField';
 import { useIdentity } from '../../../hooks/useIdentity';
-import { useTheme } from '../../../theme';
 import type { ScheduleProps } from './ScheduleField';
-
-const INPUT: CSSProperties = {
-  flex: 1,
-  minWidth: 0,
-  height: 50,
-  padding: '0 10px 0 0',
-  border: 0,
-  outline: 0,
-  background: 'none',
-  font: '500 16px -apple-system, BlinkMacSystemFont, "Segoe UI", Roboto, sans-serif',
-};
 
 /** The browser's own input, which knows no zones: its clock time is read in the shop's. */
 export function ScheduleField({ value, error, onChange }: ScheduleProps): ReactElement {
   const { t } = useTranslation('jobs');
   const { timeZone } = useIdentity().shop;
-  const { colors, dark } = useTheme();
   const [typed, setTyped] = useState('');
   const label = t('form.scheduled');
   const input = useRef<HTMLInputElement>(null);
@@ -48,14 +36,13 @@ export function ScheduleField({ value, error, onChange }: ScheduleProps): ReactE
       hint={t('form.zone', { timeZone })}
       error={error && typed && !value ? t('form.noSuchTime') : error}
     >
-      <input
+      <BrowserInput
         type="datetime-local"
         max="9998-12-31T23:59"
         aria-label={label}
         aria-invalid={!!error}
         ref={input}
         onChange={(event) => change(event.currentTarget.value)}
-        style={{ ...INPUT, color: colors.text, colorScheme: dark ? 'dark' : 'light' }}
       />
     </ChoiceField>
   );

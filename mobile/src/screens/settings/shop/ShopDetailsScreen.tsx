@@ -1,4 +1,5 @@
 import { mdiPhoneOutline, mdiStorefrontOutline } from '@mdi/js';
+import { WEEKDAYS } from '@service-tracking/domain/common/period';
 import { pointOf } from '@service-tracking/domain/geo/distance';
 import { hasOwnPoint, NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import { DISTANCE_UNITS } from '@service-tracking/domain/shops/distanceUnit';
@@ -35,18 +36,29 @@ function AddressField(): ReactElement {
   );
 }
 
-function DistanceUnitField(): ReactElement {
-  const { t } = useTranslation('settings');
-  const { field } = useController<Pick<Shop, 'distanceUnit'>>({ name: 'distanceUnit' });
+interface ChipsProps<Value> {
+  name: 'distanceUnit' | 'weekStart';
+  label: string;
+  values: readonly Value[];
+  nameOf: (value: Value) => string;
+}
+
+function ChipsField<Value extends string>({
+  name,
+  label,
+  values,
+  nameOf,
+}: ChipsProps<Value>): ReactElement {
+  const { field } = useController({ name });
   return (
-    <LabelledField label={t('details.distances')}>
-      <ChipRow wrap label={t('details.distances')}>
-        {DISTANCE_UNITS.map((unit) => (
+    <LabelledField label={label}>
+      <ChipRow wrap label={label}>
+        {values.map((value) => (
           <Chip
-            key={unit}
-            label={t(`details.units.${unit}`)}
-            selected={unit === field.value}
-            onPress={() => field.onChange(unit)}
+            key={value}
+            label={nameOf(value)}
+            selected={value === field.value}
+            onPress={() => field.onChange(value)}
           />
         ))}
       </ChipRow>
@@ -70,7 +82,7 @@ function placeOf(shop: Shop): Place {
 }
 
 function DetailsForm({ shop }: { shop: Shop }): ReactElement {
-  const { t } = useTranslation(['settings', 'auth']);
+  const { t } = useTranslation(['settings', 'auth', 'timesheet']);
   const stored = { ...shop, place: placeOf(shop) };
   const form = useShopForm(formSchema, stored, ({ place, ...edits }) => ({ ...edits, ...place }));
 
@@ -94,7 +106,18 @@ function DetailsForm({ shop }: { shop: Shop }): ReactElement {
       </Panel>
       <Panel>
         <ShopLocaleFields hint={t('details.localeHint')} />
-        <DistanceUnitField />
+        <ChipsField
+          name="distanceUnit"
+          label={t('details.distances')}
+          values={DISTANCE_UNITS}
+          nameOf={(unit) => t(`details.units.${unit}`)}
+        />
+        <ChipsField
+          name="weekStart"
+          label={t('timesheet:weekStart')}
+          values={WEEKDAYS}
+          nameOf={(day) => t(`timesheet:weekdays.${day}`)}
+        />
       </Panel>
     </Form>
   );

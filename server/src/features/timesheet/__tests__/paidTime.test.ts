@@ -231,6 +231,28 @@ describe('a day is flagged', () => {
     expect((await monday()).workedUntil).toBe(iso('16:00'));
   });
 
+  test('when its technician moves a job outside any shift, or in a break never resumed', async () => {
+    async function move(time, who = technician) {
+      clock.set(at(time));
+      const { id } = await admin.createJob(technician, JOB);
+      await who.ok('PATCH', `/jobs/${id}`, { status: 'done' });
+    }
+    await work('08:00', '12:00', 'break');
+    await move('12:03');
+    await move('14:00', admin);
+    expect(await paid()).toEqual([[240]]);
+
+    await move('15:00');
+    await move('33:00');
+    expect(await paid()).toEqual([
+      [240, 'break_not_resumed', 'job_off_shift'],
+      [0, 'job_off_shift'],
+    ]);
+    await enter(['08:00-15:00']);
+    await work('32:00', '34:00');
+    expect(await paid()).toEqual([[420], [120]]);
+  });
+
   test('when the phone is unsure of its clock', async () => {
     await end(technician, await work('08:00', '16:00'), '16:00', { clockUnsure: true });
     expect(await paid()).toEqual([[480, 'clock']]);

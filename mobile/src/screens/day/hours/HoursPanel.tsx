@@ -1,0 +1,142 @@
+import { mdiCheck, mdiFlagOutline, mdiPencilOutline, mdiUndo } from '@mdi/js';
+import { readAlike } from '@service-tracking/domain/timesheet/periods';
+import type { Flag, WorkDay } from '@service-tracking/domain/timesheet/schemas';
+import { spanOf } from '@service-tracking/domain/trails/span';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import {
+  Banner,
+  Button,
+  Caption,
+  Column,
+  ErrorBanner,
+  Panel,
+  Row,
+  showToast,
+  Text,
+  useOverlay,
+} from '../../../components/common';
+import { useFormat } from '../../../hooks/useFormat';
+import { useIdentity } from '../../../hooks/useIdentity';
+import { useTrailWords } from '../useTrailWords';
+import { HoursSheet } from './HoursSheet';
+import { useMarkSeen } from './NewHours';
+import { useEnterHours, type NewEntry } from './useEnterHours';
+
+const LIKELY_WRONG: Flag[] = ['time_limit', 'job_off_shift', 'worked_on'];
+
+/** Why a day needs a look, what an admin can do about it, and all that admins have entered. */
+export function HoursPanel({ day }: { day: WorkDay }): ReactElement {
+  const isAdmin = useIdentity().staff.role === 'admin';
+  useMarkSeen(day);
+  return (
+    <>
+      <Flags day={day} isAdmin={isAdmin} />
+      {isAdmin && <Actions day={day} />}
+      {day.entries.length > 0 && <Entries day={day} />}
+    </>
+  );
+}
+
+function Flags({ day, isAdmin }: { day: WorkDay; isAdmin: boolean }): ReactElement | null {
+  const { t } = useTranslation('timesheet');
+  const format = useFormat();
+  if (!day.totals?.flags.length) return null;
+
+  const facts = {
+    length: format.minutes(day.totals.trackedMin),
+    until: day.workedUntil && format.time(day.workedUntil),
+    moves: [...new Set(day.movesOffShift.map(format.time))].join(', '),
+  };
+  const lines: string[] = day.totals.flags.map((flag) => t(`flags.${flag}`, facts));
+  const leftAt = day.shifts.find(({ forgotten }) => forgotten)?.suggestedEnd;
+  if (leftAt) lines.push(t('leftWork', { time: format.time(leftAt) }));
+  const title = t(isAdmin ? 'checkThis' : 'awaitsCheck');
+  return <Banner accent="amber" icon={mdiFlagOutline} title={title} message={lines.join('\n')} />;
+}
+
+function Actions({ day }: { day: WorkDay }): ReactElement {
+  const { t } = useTranslation('timesheet');
+  const sheet = useOverlay();
+  const entering = useEnterHours(day);
+  const { totals, revision } = day;
+  const { periods, distanceM = null } = day.entries.at(-1) ?? {};
+  const differs =
+    distanceM !== null || (!!periods && !readAlike(periods.map(spanOf), day.tracked.map(spanOf)));
+  // Hours that are still running cannot be right yet.
+  const canConfirm = !!totals?.endedAt && totals.flags.length > 0;
+  const isLikelyWrong = totals?.flags.some((flag) => LIKELY_WRONG.includes(flag));
+  const enter = (entry: NewEntry, done: string): void =>
+    entering.mutate({ ...entry, revision }, { onSuccess: () => showToast(done) });
+  const button = { compact: true, style: styles.button, disabled: entering.isPending };
+
+  return (
+    <>
+      <ErrorBanner error={entering.error} />
+      <Row wrap gap="sm">
+        {canConfirm && (
+          <Button
+            {...button}
+            variant={isLikelyWrong ? 'secondary' : 'main'}
+            icon={mdiCheck}
+            label={t('confirm')}
+            onPress={() =>
+              enter({ periods: day.paid, distanceM, reason: t('confirm') }, t('confirmed'))
+            }
+          />
+        )}
+        <Button
+          {...button}
+          variant={isLikelyWrong ? 'main' : 'secondary'}
+          icon={mdiPencilOutline}
+          label={t('set.title')}
+          onPress={sheet.open}
+        />
+        {differs && (
+          <Button
+            {...button}
+            variant="secondary"
+            icon={mdiUndo}
+            label={t('undo')}
+            onPress={() => enter({ periods: null, reason: t('undone') }, t('undone'))}
+          />
+        )}
+      </Row>
+      {sheet.visible && <HoursSheet day={day} onClose={sheet.onClose} />}
+    </>
+  );
+}
+
+function Entries({ day }: { day: WorkDay }): ReactElement {
+  const { t } = useTranslation('timesheet');
+  const format = useFormat();
+  const words = useTrailWords();
+  const shown = day.entries.map(({ by, at, periods, distanceM, reason }, index) => {
+    const counts = index === day.entries.length - 1;
+    const hours = periods ? words.periods(periods) : t('entry.asTracked');
+    const what = distanceM === null ? hours : `${hours} · ${format.distance(distanceM)}`;
+    return (
+      <View key={index} testID="hours-entry">
+        <Text variant={counts ? 'strong' : 'label'} tone={counts ? undefined : 'muted'}>
+          {t(counts ? 'entry.paid' : 'entry.earlier', { what })}
+        </Text>
+        <Caption>
+          {t('entry.by', { reason, by, date: format.date(at), time: format.time(at) })}
+        </Caption>
+      </View>
+    );
+  });
+  return (
+    <Panel flush>
+      <Column gap="sm" padding="md">
+        {shown.reverse()}
+        <Text variant="label" tone="muted">
+          {t('entry.tracked', { what: words.periods(day.tracked) })}
+        </Text>
+      </Column>
+    </Panel>
+  );
+}
+
+const styles = StyleSheet.create({ button: { flexGrow: 1 } });

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { MINUTE, SECOND, toIso } from '../../common/time';
+import { SECOND, toIso } from '../../common/time';
 import { fixAt } from '../../pings/__tests__/fixAt';
 import { oneCall, parked } from '../../trails/__tests__/days';
 import { traceTrail } from '../../trails/trail';

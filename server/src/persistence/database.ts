@@ -113,6 +113,11 @@ export function storageFault(error: unknown): string | null {
   return error instanceof DrizzleQueryError || isDataGone(error) ? message : null;
 }
 
+export function isDuplicateKey(error: unknown): boolean {
+  const cause = error instanceof DrizzleQueryError && error.cause;
+  return cause instanceof pg.DatabaseError && cause.code === '23505';
+}
+
 /** The row of a statement that always gives exactly one, such as an insert. */
 export function onlyRow<Row>([row]: Row[]): Row {
   if (row === undefined) throw new Error('Expected a row');

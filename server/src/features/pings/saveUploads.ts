@@ -1,5 +1,5 @@
 import { arrayLiteral, columnsOf } from '../../persistence/arrays';
-import { preparedQuery, type Db } from '../../persistence/database';
+import { isDuplicateKey, preparedQuery, type Db } from '../../persistence/database';
 import { CHANGES_CHANNEL, encodeChanges } from '../changes';
 import type { ShiftDraft, UploadWithShift } from './upload';
 
@@ -8,26 +8,24 @@ const jsonLines = (values: unknown[]): string =>
   values.map((each) => JSON.stringify(each)).join('\n');
 const jsonArray = (lines: string): string => `string_to_array(${lines}, chr(10), 'null')::json[]`;
 
-// `unchanged` takes the locks of `lockTechnicians`, in the same order. Each check is a subquery that
-// gives a value, and so a lookup by index: a join may be planned as a scan of the whole table.
+/**
+ * A planner that sees how short an array is never settles on one plan, and planning takes as long
+ * as saving a ping. One such array in each `unnest` is enough.
+ */
+const ofAnyLength = (array: string): string => `(select ${array})`;
+
+// `unchanged` takes the locks of `lockTechnicians`, in the same order.
 const saveRows = preparedQuery<{ staffId: string; jobsRevision: number }>(
   'save_uploads',
-  `with new_pings as (
-     select ($7::uuid[])[place] as shift_id, *
-     from unnest($12::int[], $13::uuid[], $14::float8[], $15::float8[], $16::float8[], $17::float8[], $18::bool[])
-       as sent (place, id, at, lat, lng, accuracy_m, from_tracker)
-   ), misjudged as (
-     select ($2::uuid[])[place] as id from unnest($5::int[], $6::uuid[]) as sent (place, session_id)
-     where (select ended from sessions where id = session_id) is not false
-     union all
-     select (select staff_id from shifts where id = sent.shift_id) from new_pings as sent
-     where (select true from pings where shift_id = sent.shift_id and id = sent.id)
+  `with signed_out as (
+     select place from unnest(${ofAnyLength('$5::int[]')}, $6::uuid[]) as sent (place, id)
+     left join sessions using (id) where ended or staff_id is null
    ), unchanged as (
      insert into technician_locks as locks (staff_id, revision, minute, uploads)
      select id, revision + 1, $1, uploads
-     from unnest($2::uuid[], $3::int8[], $4::int[]) as sent (id, revision, uploads)
-     where (select active from staff where id = sent.id) and id not in (select id from misjudged)
-     order by id
+     from unnest(${ofAnyLength('$2::uuid[]')}, $3::int8[], $4::int[])
+       with ordinality as sent (id, revision, uploads, place)
+     join staff using (id) where active and place not in (table signed_out) order by id
      on conflict (staff_id) do update
        set revision = excluded.revision, minute = excluded.minute, uploads = excluded.uploads
        where locks.revision + 1 = excluded.revision
@@ -37,18 +35,20 @@ const saveRows = preparedQuery<{ staffId: string; jobsRevision: number }>(
        ping_count = sent.ping_count, marker = sent.marker, health = coalesce(sent.health, shifts.health),
        tracker_at = to_timestamp(sent.tracker_at / 1000),
        outdated = case when shifts.ping_count = sent.ping_count then outdated else 'everything' end
-     from unnest($7::uuid[], $8::int[], $9::float8[], ${jsonArray('$10')}, ${jsonArray('$11')})
-       with ordinality as sent (id, ping_count, tracker_at, marker, health, place)
-     where shifts.id = sent.id and shifts.staff_id in (select staff_id from unchanged)
+     from unnest(${ofAnyLength('$7::uuid[]')}, $8::uuid[], $9::int[], $10::float8[], ${jsonArray('$11')}, ${jsonArray('$12')})
+       with ordinality as sent (id, staff_id, ping_count, tracker_at, marker, health, place)
+     where shifts.id = sent.id and (sent.staff_id in (select staff_id from unchanged)) is true
      returning place
    ), stored as (
      insert into pings (shift_id, id, at, lat, lng, accuracy_m, from_tracker)
-     select shift_id, id, to_timestamp(at / 1000), lat, lng, accuracy_m, from_tracker from new_pings
+     select ($7::uuid[])[place], id, to_timestamp(at / 1000), lat, lng, accuracy_m, from_tracker
+     from unnest(${ofAnyLength('$13::int[]')}, $14::uuid[], $15::float8[], $16::float8[], $17::float8[], $18::float8[], $19::bool[])
+       as sent (place, id, at, lat, lng, accuracy_m, from_tracker)
      -- "is true" makes it a lookup by hash. A join may be planned as a loop over all shifts for each ping.
      where (place in (select place from moved)) is true
    )
    select staff_id as "staffId", jobs_revision as "jobsRevision",
-     (select count(pg_notify('${CHANGES_CHANNEL}', payload)) from unnest($19::text[]) as payload)
+     (select count(pg_notify('${CHANGES_CHANNEL}', payload)) from unnest(${ofAnyLength('$20::text[]')}) as payload)
    from unchanged`,
 );
 
@@ -61,7 +61,8 @@ function hasNews(shift: ShiftDraft | null): shift is ShiftDraft {
 
 /**
  * Stores and announces the judged uploads in one statement, and gives each sender's `jobsRevision`.
- * A sender is left out whole if they have changed, left or signed out, or if a ping was not new.
+ * A sender is left out whole if they have changed, left or signed out. If a ping that was
+ * judged with no read turns out to be stored already, all are.
  */
 export async function saveUploads(
   db: Db,
@@ -80,7 +81,7 @@ export async function saveUploads(
     ...columnsOf(senders, 'staffId', 'revision', 'uploads').map(arrayLiteral),
     arrayLiteral(signedIn.map(({ sender }) => senders.indexOf(sender) + 1)),
     arrayLiteral(signedIn.map(({ upload }) => upload.sessionId)),
-    ...columnsOf(shifts, 'id', 'pingCount', 'trackerAt').map(arrayLiteral),
+    ...columnsOf(shifts, 'id', 'staffId', 'pingCount', 'trackerAt').map(arrayLiteral),
     jsonLines(shifts.map(({ marker }) => marker)),
     jsonLines(shifts.map(({ newHealth }) => newHealth)),
     arrayLiteral(places),
@@ -88,6 +89,6 @@ export async function saveUploads(
     encodeChanges(
       shifts.map(({ shopId, staffId }) => ({ kind: 'technician', shopId, id: staffId })),
     ),
-  );
+  ).catch((error: unknown) => (isDuplicateKey(error) ? [] : Promise.reject(error)));
   return new Map(saved.map(({ staffId, jobsRevision }) => [staffId, jobsRevision]));
 }

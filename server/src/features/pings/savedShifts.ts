@@ -33,6 +33,8 @@ export class SavedShifts {
 
   keep({ sender, shift }: UploadWithShift): void {
     if (shift?.endedAt !== null) return;
+    // One who has repeated a ping may do so again, and a save that fails on it is dear.
+    if (shift.knownIds.size > shift.newPings.length) return;
     this.saved.set(sender.staffId, {
       sender: { ...sender, revision: sender.revision + 1 },
       shift: withoutNews(shift),

@@ -266,6 +266,15 @@ describe('an ordinary ping', () => {
     expect(await storedTimes()).toEqual([50, 40, 30, 20].map(ago));
   });
 
+  test('is not planned anew each time', async () => {
+    // The database tries five plans on each connection before it settles.
+    for (let minutes = 49; minutes > 0; minutes--) await send({ at: ago(minutes) });
+    const { rows } = await server.services.db.$client.query(
+      "select max(custom_plans)::int as plans from pg_prepared_statements where name = 'save_uploads'",
+    );
+    expect(rows[0].plans ?? 0).toBeLessThanOrEqual(5);
+  });
+
   test.each([
     ['removed', () => admin.ok('DELETE', `/staff/${technician.id}`)],
     ['signed_out', () => server.anyone.ok('POST', '/auth/sign-out', technician.session)],

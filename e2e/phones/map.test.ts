@@ -67,12 +67,25 @@ describe.each(PLATFORMS)('%s', (platform) => {
     expect((await owner.ok('GET', `/jobs/${job.id}`)).assigneeId).toBe(ben.id);
   });
 
+  test('a job that will be late is counted on the tab, and moved from the list', async () => {
+    const owner = await server.createShop();
+    const scheduledAt = server.clock.iso(10 * 60_000);
+    await owner.createJob(await hire(owner, 'Ana'), { lat: PLACE.lat + 0.3, scheduledAt });
+    const phone = await new Phone(platform, server).signIn(owner);
+    await phone.press('Map, 1 needs attention');
+    await phone.press('Needs attention 1');
+    await phone.see('Will be late');
+    await phone.press('Move Boiler repair');
+    await phone.press(/^Move to /);
+    await phone.see('Nothing needs attention');
+  });
+
   test('a long press starts a job there, for the nearest free technician', async () => {
     const phone = await openMap(platform);
     const place = { lat: PLACE.lat + 0.009, lng: PLACE.lng };
     phone.map.longPress(place);
     await phone.until(() => expect(phone.map.markers[2]).toMatchObject(place));
-    await phone.see(/110 m|360 ft/);
+    await phone.see(/Can be there .* 1 min drive/);
     await phone.press('Send Ben');
     await phone.seeRoute('JobForm');
     await phone.see('Technician: Ben');

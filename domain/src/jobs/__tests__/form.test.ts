@@ -4,6 +4,7 @@ import { jobFormSchema, onlyFields, unlikelyTime } from '../form';
 
 const JOB = jobFormSchema.parse({
   title: 'Boiler repair',
+  durationMin: 60,
   customer: { phone: ' ', name: '', email: '' },
   place: placeAt({ lat: 41.01, lng: 28.98 }, '1 Mill Lane'),
   assigneeId: 'someone',

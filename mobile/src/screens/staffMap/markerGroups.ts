@@ -66,8 +66,8 @@ export function peopleGroups(people: People, before: Groups): Groups {
   // Whoever has the usual place keeps it, whatever their state, or tags would swap as vans stop and start.
   const alone = tags
     .filter(isAlone)
-    .map((tag) => ({ ...tag, stoodAt: before[tag.id]?.offset }))
-    .sort((a, b) => Number(!!a.stoodAt) - Number(!!b.stoodAt) || a.id.localeCompare(b.id));
+    .map((tag) => ({ ...tag, name: `${names[tag.id]} ${tag.id}`, stoodAt: before[tag.id]?.offset }))
+    .sort((a, b) => Number(!!a.stoodAt) - Number(!!b.stoodAt) || a.name.localeCompare(b.name));
   const drawn = [...merged.map(([leader]) => leader), ...alone];
   const usually = { x: 0, y: -TAIL - TAG_HEIGHT / 2 };
   const room = {

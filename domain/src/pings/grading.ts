@@ -3,7 +3,10 @@ import { distanceM } from '../geo/distance';
 import type { Fix } from './fix';
 
 /** Satellites and Wi-Fi do better than this, so a wider circle comes from cell towers. */
-const COARSE_ACCURACY_M = 100;
+export const COARSE_ACCURACY_M = 100;
+
+/** A circle wider than this does not tell which road the phone is on. */
+export const USABLE_ACCURACY_M = 500;
 
 /** 250 km/h: faster than any van. */
 export const MAX_SPEED_M_PER_S = 70;
@@ -18,10 +21,14 @@ export const GAP_MS = 5 * MINUTE;
  * A shorter jump is believed however sudden it looks. A browser, or a phone out of a tunnel, stamps
  * an old position as new and then catches up at once.
  */
-export const LEAP_M = 1500;
+export const JUMP_M = 1500;
 
 export function isCoarse({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {
   return accuracyM !== null && accuracyM > COARSE_ACCURACY_M;
+}
+
+export function isUsable({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {
+  return (accuracyM ?? 0) <= USABLE_ACCURACY_M;
 }
 
 /** How far apart two fixes can lie although the phone has not moved. */
@@ -37,17 +44,13 @@ export function couldBeSamePlace(a: Fix, b: Fix): boolean {
 export const isSameReading = (a: Fix, b: Fix): boolean => a.lat === b.lat && a.lng === b.lng;
 
 /** Whether one phone can have been at both fixes. If not, one of the two is wild. */
-export function isReachable(a: Fix, b: Fix): boolean {
-  const seconds = Math.abs(b.at - a.at) / SECOND;
-  return distanceM(a, b) <= MAX_SPEED_M_PER_S * seconds + uncertaintyM(a, b);
+export function isReachable(a: Fix, b: Fix, ms = b.at - a.at): boolean {
+  return distanceM(a, b) <= (MAX_SPEED_M_PER_S * ms) / SECOND + uncertaintyM(a, b);
 }
 
-/** Whether a phone that pings every 100 m cannot have come this far without leaving a ping. */
-export function isLeap(earlier: Fix, fix: Fix): boolean {
-  const apartM = distanceM(earlier, fix);
-  if (apartM <= LEAP_M) return false;
-  const wasPinging = Math.abs(fix.at - earlier.at) <= GAP_MS;
-  return !isReachable(earlier, fix) || (wasPinging && apartM > LEAP_M + uncertaintyM(earlier, fix));
+/** Whether a phone that pings every 100 m should have left pings between two fixes. */
+export function isJump(a: Fix, b: Fix): boolean {
+  return distanceM(a, b) > JUMP_M + uncertaintyM(a, b);
 }
 
 /** Oldest first, with only the most accurate fix of any one moment: a repeat proves nothing. */

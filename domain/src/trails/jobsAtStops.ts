@@ -1,10 +1,10 @@
 import { DAY } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
-import { GAP_MS } from '../pings/grading';
-import type { Span } from './span';
-import { isStop } from './stays';
-import { JOB_RADIUS_M, NEXT_DOOR_M } from './thresholds';
-import { absorb, inRuns, type Visit } from './visits';
+import { GAP_MS, isCoarse } from '../pings/grading';
+import type { Place, Spot } from './places';
+import { lengthMs, type Span } from './span';
+import { hasRested, moveTo, stayOn, type Stay } from './stays';
+import { JOB_RADIUS_M, MIN_STOP_MS, NEXT_DOOR_M } from './thresholds';
 
 /** A stretch in which a technician had a job open, with its status, point and plan of the time. */
 export interface JobSite extends Point {
@@ -30,7 +30,7 @@ export function isCallOn(stop: Point & Span, job: JobSite): boolean {
 }
 
 /** Of several: one marked On site at the stop, else one clearly nearest, else the one then due. */
-export function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | undefined {
+function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | undefined {
   const here = jobs.filter((job) => isCallOn(stop, job));
   const marked = here.filter(({ status, since }) => status === 'on_site' && since >= stop.from);
   const likely = marked.length > 0 ? marked : here;
@@ -42,30 +42,72 @@ export function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | u
     .sort((a, b) => offMs(a) - offMs(b) || distanceM(stop, a) - distanceM(stop, b))[0];
 }
 
-/** Neighbouring jobs lie within one stop's drift. It is cut where its fixes settle by another pin. */
-export function dividedAmongJobs(stop: Visit, jobs: readonly JobSite[]): Visit[] {
-  const here = jobs.filter((job) => isCallOn(stop, job));
-  if (new Set(here.map(({ id }) => id)).size < 2) return [stop];
+/** The job that a stop is a visit to, and its point by the pin. Walking past a pin is no visit. */
+export function visitAt(
+  { from, to, spots, van }: Place,
+  jobs: readonly JobSite[],
+): { job: JobSite; point: Point } | null {
+  const rests: Point[] = spots.filter(hasRested).sort((a, b) => lengthMs(b) - lengthMs(a));
+  // Any nearer, and the end of the drive may be just its last ping.
+  if (van && !rests.some((rest) => isAtJob(rest, van))) rests.push(van);
+  for (const { lat, lng } of rests) {
+    const job = jobAt({ lat, lng, from, to }, jobs);
+    if (job) return { job, point: { lat, lng } };
+  }
+  return null;
+}
+
+/** How far from a pin most of a stop was spent: the median, by time. */
+export function mostlyFromM(pin: Point, { spots }: Place): number {
+  const nearestFirst = [...spots].sort((a, b) => distanceM(pin, a) - distanceM(pin, b));
+  let halfMs = spots.reduce((sum, spot) => sum + lengthMs(spot), 0) / 2;
+  const middle = nearestFirst.find((spot) => (halfMs -= lengthMs(spot)) <= 0);
+  return Math.round(distanceM(pin, middle ?? pin));
+}
+
+const isFirm = (spot: Spot): boolean =>
+  lengthMs(spot) >= MIN_STOP_MS && !spot.fixes.every(isCoarse);
+
+/** The van may stand for several jobs in one street. Its stop is cut where the phone settles at the next. */
+export function dividedAmongJobs(stop: Place, jobs: readonly JobSite[]): Place[] {
+  let part: Place = { ...stop, spots: [] };
+  const parts = [part];
+  let job: JobSite | undefined;
+  for (const spot of stop.spots.flatMap((each) => dividedAmongPins(each, jobs))) {
+    const next = isFirm(spot) ? jobAt(spot, jobs) : undefined;
+    if (job && next && distanceM(job, next) > NEXT_DOOR_M) {
+      part.to = part.spots.at(-1)?.to ?? spot.from;
+      part = { ...stop, from: spot.from, spots: [] };
+      parts.push(part);
+    }
+    part.spots.push(spot);
+    job = next ?? job;
+  }
+  return parts;
+}
+
+/** Neighbouring pins lie within one spot's drift. It is cut where its fixes settle by another. */
+function dividedAmongPins(spot: Spot, jobs: readonly JobSite[]): Spot[] {
+  const here = jobs.filter((job) => isCallOn(spot, job));
+  if (new Set(here.map(({ id }) => id)).size < 2) return [spot];
   const pinOf = (point: Point): string =>
     here.reduce((a, b) => (distanceM(point, b) < distanceM(point, a) ? b : a)).id;
 
-  const parts: Visit[] = [];
-  const isByOnePin = ({ fixes: [first] }: Visit, fix: Point): boolean =>
-    pinOf(first ?? fix) === pinOf(fix);
-  for (const run of inRuns(stop.fixes, isByOnePin)) {
-    const last = parts.at(-1);
-    if (last && !areApart(last, run)) absorb(last, run);
-    else parts.push(run);
+  const runs: Stay[] = [];
+  for (const fix of spot.fixes) {
+    const run = runs.at(-1);
+    if (run && pinOf(run.last) === pinOf(fix)) runs.splice(-1, 1, stayOn(run, fix));
+    else runs.push(moveTo(fix, null, null));
   }
-  if (parts.length < 2) return [stop];
-  return parts.map((part, index) => ({
-    ...part,
-    from: index === 0 ? stop.from : part.from,
-    to: index === parts.length - 1 ? stop.to : part.to,
-  }));
-}
-
-function areApart(a: Visit, b: Visit): boolean {
-  const areFirm = [a, b].every((part) => isStop(part) && !part.isVague);
-  return areFirm && distanceM(a, b) > NEXT_DOOR_M;
+  const settled = runs
+    .filter((run) => lengthMs(run) >= MIN_STOP_MS)
+    .filter(
+      (run, index, all) => index === 0 || distanceM(all[index - 1] ?? run, run) > NEXT_DOOR_M,
+    );
+  if (settled.length < 2) return [spot];
+  return settled.map(({ lat, lng, from: since }, index) => {
+    const [from, until] = [index === 0 ? spot.from : since, settled[index + 1]?.from];
+    const fixes = spot.fixes.filter(({ at }) => at >= from && at < (until ?? Infinity));
+    return { lat, lng, from, to: until ? (fixes.at(-1)?.at ?? from) : spot.to, fixes };
+  });
 }

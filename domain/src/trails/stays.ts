@@ -1,88 +1,145 @@
+import { SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { DRIFT_M, GAP_MS, isCoarse, LEAP_M } from '../pings/grading';
+import { DRIFT_M, GAP_MS, isSameReading } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs, type Span } from './span';
-import { BEST_ACCURACY_M, LONGEST_HOP_MS, MIN_STOP_MS, SITE_M } from './thresholds';
+import {
+  BEST_ACCURACY_M,
+  MIN_STOP_MS,
+  PULLING_UP_M_PER_S,
+  SITE_M,
+  WALKING_M_PER_S,
+  YARD_M,
+} from './thresholds';
 
-// What counts as staying in one place. The trail and the marker both judge by these rules.
-
-/** Fixes that show one place, with their centre: a second's passing or a day's parking. */
-export interface Stay extends Point, Span {
-  /** How firmly the fixes pin the centre down. */
-  weight: number;
-  /** All of its fixes are coarse. */
-  isVague: boolean;
+/** The way by which a stay was reached, from the point that was left. */
+export interface Leg extends Point {
+  lengthM: number;
+  ms: number;
+  /** The phone had no fixes on the way, which explains why it left no pings. */
+  isSilent: boolean;
 }
 
-export const isStop = (span: Span): boolean => lengthMs(span) >= MIN_STOP_MS;
+/** Where the van was left and when, and the rest that was last taken on foot from there. */
+interface Site extends Point {
+  parkedAt: number;
+  rest: (Point & { since: number }) | null;
+}
+
+/** Fixes in a row that show one place, with their centre: a second's passing or a day's parking. */
+export interface Stay extends Point, Span {
+  /** Of the centre, which each fix pins down further. */
+  accuracyM: number;
+  /** When the phone got here, which may be before the first fix. */
+  arrivedAt: number;
+  /** Since when fixes have come without a silence. */
+  heardSince: number;
+  /** When the last fix that is no mere copy was taken. */
+  measuredAt: number;
+  last: Fix;
+  leg: Leg | null;
+  site: Site;
+  /** When the stop began that this stay is part of. Null on the move. */
+  stoppedSince: number | null;
+}
 
 export const hasRested = (span: Span): boolean => lengthMs(span) >= PING_INTERVAL_MS;
 
-export const accuracyOf = ({ weight }: Stay): number => 1 / Math.sqrt(weight);
+export const speedOf = ({ lengthM, ms }: Leg): number => (lengthM * SECOND) / ms;
 
-export function stayAt(fix: Fix): Stay {
-  const { lat, lng, at, accuracyM } = fix;
-  const weight = 1 / Math.max(accuracyM ?? 0, BEST_ACCURACY_M) ** 2;
-  return { lat, lng, from: at, to: at, weight, isVague: isCoarse(fix) };
+export const travelMs = (wayM: number, speedMPerS: number): number =>
+  wayM && Math.round((wayM * SECOND) / speedMPerS);
+
+export const endsInCopies = ({ measuredAt, to }: Stay): boolean => measuredAt < to;
+
+export const cameAtSpeed = ({ leg }: Stay): boolean =>
+  !!leg && !leg.isSilent && speedOf(leg) > PULLING_UP_M_PER_S;
+
+export const isWalk = (leg: Leg): boolean =>
+  leg.lengthM <= YARD_M && speedOf(leg) <= 2 * WALKING_M_PER_S;
+
+const accuracyOf = ({ accuracyM }: Fix): number => Math.max(accuracyM ?? 0, BEST_ACCURACY_M);
+
+/** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
+export function moveTo(fix: Fix, before: Stay | null, leg: Leg | null): Stay {
+  const { lat, lng, at } = fix;
+  const arrivedAt = arrival(fix, before);
+  const isOnFoot = before && leg && staysOnSite(before.site, leg, fix);
+  return withStop({
+    lat,
+    lng,
+    from: at,
+    to: at,
+    accuracyM: accuracyOf(fix),
+    arrivedAt,
+    heardSince: before && at - before.to <= GAP_MS ? before.heardSince : at,
+    measuredAt: at,
+    last: fix,
+    leg,
+    site: isOnFoot ? before.site : { lat, lng, parkedAt: arrivedAt, rest: null },
+    stoppedSince: null,
+  });
 }
 
-export function joined(stay: Stay, later: Stay): Stay {
-  const weight = stay.weight + later.weight;
-  const { lat, lng } = pointBetween(stay, later, later.weight / weight);
-  const isVague = stay.isVague && later.isVague;
-  return { lat, lng, from: stay.from, to: later.to, weight, isVague };
+/** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
+function arrival(fix: Fix, before: Stay | null): number {
+  if (!before?.leg || isWalk(before.leg) || hasRested(before) || fix.at - before.to > GAP_MS)
+    return fix.at;
+  return Math.min(fix.at, before.to + travelMs(distanceM(before, fix), speedOf(before.leg)));
 }
 
-export function belongsTo(stay: Stay, fix: Fix): boolean {
-  const [fixM, centreM] = [fix.accuracyM ?? 0, accuracyOf(stay)];
-  // A ping sent for time alone comes from a phone that saw no movement, so circles need only touch.
-  const isByTime = fix.at - stay.to >= PING_INTERVAL_MS;
-  const reachM = isByTime ? fixM + centreM : Math.max(fixM, centreM);
-  return distanceM(stay, fix) <= Math.max(DRIFT_M, reachM);
+/** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */
+function staysOnSite(site: Site, leg: Leg, fix: Fix): boolean {
+  if (site.rest && distanceM(site.rest, fix) <= YARD_M + (fix.accuracyM ?? 0)) return true;
+  return isWalk(leg) && distanceM(site, fix) <= SITE_M;
 }
 
-/** Whether only the position went there and back: to a tower, a misplaced Wi-Fi or an old fix. */
-export function isHop(before: Stay, stay: Stay, after: Stay): boolean {
-  const directM = distanceM(before, after);
-  const legsM = [distanceM(before, stay), distanceM(stay, after)];
-  // Between two towers, it is the precise fix that is true.
-  if (!stay.isVague && before.isVague && after.isVague) return false;
+/** The stay with one more fix. */
+export function stayOn(stay: Stay, fix: Fix): Stay {
+  // A fix that strayed is no better than how far it strayed, whatever it claims.
+  const strayM = distanceM(stay, fix) - stay.accuracyM;
+  const fixM = Math.max(accuracyOf(fix), strayM > DRIFT_M ? strayM : 0);
+  const share = stay.accuracyM ** 2 / (stay.accuracyM ** 2 + fixM ** 2);
+  const { lat, lng } = pointBetween(stay, fix, share);
+  // This runs for every ping, and a spread here would cost as much as all the rules.
+  return withStop({
+    lat,
+    lng,
+    from: stay.from,
+    to: fix.at,
+    accuracyM: stay.accuracyM * Math.sqrt(1 - share),
+    arrivedAt: stay.arrivedAt,
+    heardSince: fix.at - stay.to <= GAP_MS ? stay.heardSince : fix.at,
+    measuredAt: isSameReading(stay.last, fix) ? stay.measuredAt : fix.at,
+    last: fix,
+    leg: stay.leg,
+    site: stay.site,
+    stoppedSince: null,
+  });
+}
 
-  // A coarse fix may fill in the way, but is no proof of having doubled back.
-  if (directM > SITE_M || Math.min(...legsM) <= SITE_M) {
-    return !isStop(stay) && stay.isVague && Math.max(...legsM) > directM;
+/** A stop begins with a rest. It goes on back there, back at the van, or at a stop on the same site. */
+function withStop(stay: Stay): Stay {
+  const { lat, lng, leg, site } = stay;
+  const isAtVan = distanceM(site, stay) <= DRIFT_M;
+  const from = isAtVan ? site.parkedAt : stay.arrivedAt;
+  const isKnown = site.rest && (isAtVan || distanceM(site.rest, stay) <= DRIFT_M);
+  // A van that turns round drives past again, and is not back.
+  const isBack = isKnown && (hasRested(stay) || (leg && isWalk(leg)));
+  if (isBack || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
+    const since = Math.min(from, site.rest?.since ?? Infinity);
+    stay.site = {
+      lat: site.lat,
+      lng: site.lng,
+      parkedAt: site.parkedAt,
+      rest: { lat, lng, since },
+    };
+    stay.stoppedSince = since;
+  } else if (hasRested(stay)) {
+    if (isAtVan) stay.site = { lat, lng, parkedAt: site.parkedAt, rest: null };
+    stay.stoppedSince = from;
   }
-  if (!isStop(stay) || stay.isVague) return true;
-
-  // A phone that pings every 100 m cannot travel without leaving pings, unless it fell silent.
-  const wasPinging = Math.max(stay.from - before.to, after.from - stay.to) <= GAP_MS;
-  const isLesserPart = 2 * lengthMs(stay) < after.to - before.from;
-  const isDoubtful = lengthMs(stay) <= LONGEST_HOP_MS || Math.min(...legsM) > LEAP_M;
-  return wasPinging && isLesserPart && isDoubtful;
-}
-
-/** The places that the phone may still come back to. They lie apart on one site, so they are few. */
-export type Site = (Stay & { isRevisited?: true })[];
-
-/**
- * Coming back to a stop without having left its site, or stopped elsewhere, continues the stop. So
- * does coming back twice to any place: a phone whose position keeps moving about one site is parked.
- * Gives the whole stay that `next` is the end of.
- */
-export function enter(site: Site, next: Stay): { site: Site; stay: Stay } {
-  const near = site.filter((place) => distanceM(place, next) <= SITE_M);
-  const known = near.find((place) => distanceM(place, next) <= DRIFT_M);
-  const whole = known && joined(known, next);
-  // Coming back just once is a turn round the block.
-  if (whole && (isStop(known) || (known.isRevisited && isStop(whole)))) {
-    return { site: [whole], stay: whole };
-  }
-  if (isStop(next)) return { site: [next], stay: next };
-  if (!known) return { site: [...near, next], stay: next };
-  return {
-    site: near.map((place) => (place === known ? { ...place, isRevisited: true } : place)),
-    stay: next,
-  };
+  return stay;
 }

@@ -1,39 +1,46 @@
 import { SECOND, toIso } from '../common/time';
-import { distanceM } from '../geo/distance';
+import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { GAP_MS, isCoarse, isLeap, isReachable, MAX_SPEED_M_PER_S } from '../pings/grading';
+import {
+  GAP_MS,
+  inTimeOrder,
+  isCoarse,
+  isJump,
+  isReachable,
+  MAX_SPEED_M_PER_S,
+} from '../pings/grading';
+import { PING_INTERVAL_MS } from '../pings/sampling';
 import { withCorners } from './corners';
-import { dividedAmongJobs, jobAt, type JobSite } from './jobsAtStops';
-import { plausibleFixes } from './plausible';
+import { dividedAmongJobs, mostlyFromM, visitAt, type JobSite } from './jobsAtStops';
+import { findPlaces, fixesOf, type Place } from './places';
 import type { Segment, Stop, Trail } from './schemas';
-import { findSilences, silentSpans, type ShiftFacts } from './silences';
+import { findSilences, type ShiftFacts } from './silences';
 import { simplified } from './simplify';
-import { sharedMs } from './span';
-import { isStop } from './stays';
-import { thinned } from './thinning';
-import { LINE_POINTS } from './thresholds';
-import { findVisits, type Visit } from './visits';
+import { lengthMs, sharedMs, spanOf, type Span } from './span';
+import { BEST_ACCURACY_M, LINE_POINTS } from './thresholds';
+
+/** Nearer than this, the circles of even the best two fixes overlap. */
+const JITTER_M = 2 * BEST_ACCURACY_M;
 
 /** Turns the pings of one shift, in any order, into drives, gaps, stops and silences. */
 export function traceTrail(
   fixes: readonly Fix[],
   { jobs = [], ...shift }: ShiftFacts & { jobs?: readonly JobSite[] } = {},
 ): Omit<Trail, 'shift'> {
-  const received = thinned(fixes);
-  const visits = findVisits(plausibleFixes(received)).flatMap((visit) =>
-    isStop(visit) ? dividedAmongJobs(visit, jobs) : visit,
+  const received = inTimeOrder(fixes);
+  const places = findPlaces(received).flatMap((place) =>
+    place.isStop ? dividedAmongJobs(place, jobs) : place,
   );
   // In its first minutes a parked phone has made no stop yet, and no drive either.
-  const hasLeft = visits.length > 1;
-  const segments = toSegments(hasLeft ? journeysBetweenStops(visits).flatMap(splitAtGaps) : []);
-  const believed = visits.flatMap((visit) => visit.fixes);
+  const hasLeft = places.length > 1;
+  const segments = toSegments(hasLeft ? journeysBetweenStops(places).flatMap(splitAtGaps) : []);
+  const silences = findSilences(fixesOf(places), received, shift);
+  const silent = silences.map(spanOf);
   return {
     distanceM: segments.reduce((total, segment) => total + segment.distanceM, 0),
     segments,
-    stops: visits.flatMap((visit, index) =>
-      isStop(visit) ? toStop(visit, visits[index + 1], jobs) : [],
-    ),
-    silences: findSilences(believed, received, shift),
+    stops: places.filter(({ isStop }) => isStop).map((stop) => toStop(stop, silent, jobs)),
+    silences,
   };
 }
 
@@ -42,32 +49,55 @@ interface Waypoint extends Fix {
   unseen?: boolean;
 }
 
-/** Each journey runs from the centre of one stop to the centre of the next. */
-function journeysBetweenStops(visits: readonly Visit[]): Waypoint[][] {
+/** Each journey runs from the last spot of one stop to the first of the next. */
+function journeysBetweenStops(places: readonly Place[]): Waypoint[][] {
   let journey: Waypoint[] = [];
   const journeys = [journey];
-  for (const [index, visit] of visits.entries()) {
-    if (!isStop(visit)) {
-      for (const fix of visit.fixes) journey.push(fix);
-      continue;
+  places.forEach(({ isStop, spots, from, to }, index) => {
+    const [entry, exit] = [spots[0], spots.at(-1)];
+    if (!entry || !exit) return;
+    if (!isStop) {
+      for (const fix of entry.fixes) if (isNews(fix, journey.at(-1))) journey.push(fix);
+      return;
     }
-    const [first, last, next] = [visit.fixes[0], visit.fixes.at(-1), visits[index + 1]];
-    const centre = { lat: visit.lat, lng: visit.lng, accuracyM: null };
+    const [last, next] = [exit.fixes.at(-1), places[index + 1]];
     const unseen = next && last && isUnseen(last, next);
 
-    // The first and last fixes of a stop are often on the way in and out.
-    if (index > 0 && first && !isCoarse(first)) journey.push({ ...first, at: visit.from });
-    journey.push({ ...centre, at: visit.from });
-    journey = [{ ...centre, at: visit.to, unseen }];
-    if (next && !unseen && last && !isCoarse(last)) journey.push({ ...last, at: visit.to });
+    if (index > 0) for (const fix of wayTo(entry, entry.fixes)) journey.push({ ...fix, at: from });
+    journey.push({ lat: entry.lat, lng: entry.lng, accuracyM: null, at: from });
+    const wayOut = next ? wayTo(exit, [...exit.fixes].reverse()).reverse() : [];
+    journey = [exit, ...wayOut].map(({ lat, lng }, step) => {
+      return { lat, lng, accuracyM: null, at: to, unseen: unseen && step === wayOut.length };
+    });
     journeys.push(journey);
-  }
+  });
   return journeys;
 }
 
-function isUnseen(last: Fix, next: Visit): boolean {
-  const [arrival = last] = next.fixes;
-  return next.from - last.at > GAP_MS || (isStop(next) && isLeap(last, arrival));
+/** The fixes at either end of a stop are often on the way to it: those that close in on its centre. */
+function wayTo(centre: Point, fixes: readonly Fix[]): Fix[] {
+  const way: Fix[] = [];
+  for (const fix of fixes) {
+    const last = way.at(-1);
+    const awayM = distanceM(centre, fix);
+    if (
+      isCoarse(fix) ||
+      (last && (awayM >= distanceM(centre, last) || distanceM(last, fix) < JITTER_M))
+    )
+      break;
+    way.push(fix);
+  }
+  return way;
+}
+
+/** Another program may send a fix every second, and the jitter between those would add up. */
+function isNews(fix: Fix, last: Fix | undefined): boolean {
+  return !last || fix.at - last.at >= PING_INTERVAL_MS || distanceM(last, fix) >= JITTER_M;
+}
+
+function isUnseen(last: Fix, next: Place): boolean {
+  const arrival = next.spots[0]?.fixes[0] ?? last;
+  return next.from - last.at > GAP_MS || (next.isStop && isJump(last, arrival));
 }
 
 interface Line {
@@ -100,7 +130,7 @@ function splitAtGaps(journey: readonly Waypoint[]): Line[] {
 
   journey.forEach((to, index) => {
     const from = journey[index - 1];
-    const isImpossible = from !== undefined && to.at > from.at && !isReachable(from, to);
+    const isImpossible = from !== undefined && !isReachable(from, to) && isJump(from, to);
     if (from && (from.unseen || isImpossible || to.at - from.at > GAP_MS)) {
       endDrive();
       const gap = toLine('gap', [from, to]);
@@ -125,18 +155,18 @@ function toSegments(lines: readonly Line[]): Segment[] {
   });
 }
 
-function toStop(stop: Visit, next: Visit | undefined, jobs: readonly JobSite[]): Stop {
-  const { lat, lng, from, to, fixes } = stop;
-  const times = [...fixes, ...(next?.fixes.slice(0, 1) ?? [])].map(({ at }) => at);
-  const silentMs = silentSpans(times).reduce((sum, span) => sum + sharedMs(span, stop), 0);
-  const job = jobAt(stop, jobs);
+function toStop(stop: Place, silent: readonly Span[], jobs: readonly JobSite[]): Stop {
+  const visit = visitAt(stop, jobs);
+  const { lat, lng } =
+    visit?.point ?? stop.spots.reduce((a, b) => (lengthMs(b) > lengthMs(a) ? b : a));
+  const silentMs = silent.reduce((sum, span) => sum + sharedMs(span, stop), 0);
   return {
     lat,
     lng,
-    from: toIso(from),
-    to: toIso(to),
+    from: toIso(stop.from),
+    to: toIso(stop.to),
     unconfirmedS: Math.floor(silentMs / SECOND),
-    job: job ? { id: job.id, title: job.title } : null,
-    fromPinM: job ? Math.round(distanceM(stop, job)) : null,
+    job: visit && { id: visit.job.id, title: visit.job.title },
+    fromPinM: visit && mostlyFromM(visit.job, stop),
   };
 }

@@ -1,8 +1,8 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
-import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Fix } from '@service-tracking/domain/pings/fix';
-import { isCoarse, isLeap } from '@service-tracking/domain/pings/grading';
+import { isJump } from '@service-tracking/domain/pings/grading';
 import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
+import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/marker';
 import { log } from '../store/log';
 import { newId } from '../utils/newId';
 import type { Reading } from './device/types';
@@ -13,9 +13,6 @@ import type { Moment } from './time/steadyClock';
 
 /** Going this long without a fix is worth telling the technician about. */
 export const NO_FIX_WARNING_MS = 5 * MINUTE;
-
-/** A phone that stays this close to one fix is parked, however much its fixes wander. */
-const PARKED_WITHIN_M = 250;
 
 /**
  * Dates a delivery's readings, samples them, and queues the kept ones in a draft of `state`.
@@ -53,20 +50,24 @@ export async function record(
 }
 
 function sample(shift: ShiftRecord, fix: Fix, moment: Moment): void {
-  const { lastKept, restingAt } = shift;
-  // The marker follows a leap only when a second fix agrees, so that one is kept whatever it says.
-  const followsLeap = shift.leap === 'unconfirmed' && fix.at > (lastKept?.at ?? 0);
+  const { lastKept } = shift;
+  // The marker follows a jump only when a second fix agrees, so that one is kept whatever it says.
+  const followsJump = shift.leap === 'unconfirmed' && fix.at > (lastKept?.at ?? 0);
   const mayBeOverdue = lastKept !== null && moment.wasChangedBetween(lastKept.at, fix.at);
-  if (!followsLeap && !mayBeOverdue && !shouldKeepFix(lastKept, fix)) return;
+  if (!followsJump && !mayBeOverdue && !shouldKeepFix(lastKept, fix)) return;
 
-  const leapt = lastKept !== null && isLeap(lastKept, fix);
-  shift.leap = leapt ? 'unconfirmed' : followsLeap ? 'followed' : null;
+  shift.leap = lastKept && isJump(lastKept, fix) ? 'unconfirmed' : followsJump ? 'followed' : null;
   shift.lastKept = fix;
-  if (!isCoarse(fix) && !leapt && (!restingAt || distanceM(restingAt, fix) > PARKED_WITHIN_M)) {
-    shift.restingAt = fix;
-    shift.reminded = shift.reminded.filter((reminder) => reminder !== 'parked');
-  }
+  followMarker(shift, fix);
   shift.recent.push({ id: newId(), ...fix });
+}
+
+/** The phone knows that the van has stopped just as the map does. */
+function followMarker(shift: ShiftRecord, fix: Fix): void {
+  const fixes = shift.restingAt ? [shift.restingAt, fix] : [fix];
+  shift.marker = advanceMarker(canAdvance(shift.marker, fixes) ? shift.marker : null, fixes);
+  shift.restingAt = null;
+  if (!shift.marker?.stillSince) shift.reminded = shift.reminded.filter((why) => why !== 'parked');
 }
 
 // JSON turns NaN into null, which would make all stored shifts unreadable.

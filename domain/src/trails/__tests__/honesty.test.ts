@@ -41,7 +41,7 @@ describe('what the phone did not see is unconfirmed', () => {
 
   it('a 25 min crawl over 1 km with no signal', () => {
     const before = asSampled([0, -2000], [3, 0]);
-    expect(stopsOf([...before, ...asSampled([28, 1000], [38, 1400])])).toEqual([]);
+    expect(stopsOf([...before, ...asSampled([28, 1000], [38, 1400]), fixAt(39, 1700)])).toEqual([]);
 
     // With the road clear beyond, it looks like a stay underground.
     const stops = stopsOf([...before, ...asSampled([28, 1000], [31, 3000])]);

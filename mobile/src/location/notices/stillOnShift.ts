@@ -24,7 +24,8 @@ async function dueReminder(shift: ShiftRecord, moment: Moment): Promise<Reminder
   const isDue = (reminder: Reminder, since: number): boolean =>
     !shift.reminded.includes(reminder) && moment.since(since) >= AFTER_HOURS[reminder] * HOUR;
   if (isDue('long_day', shift.dayStartedAt ?? shift.startedAt)) return 'long_day';
-  if (!shift.restingAt || !isDue('parked', shift.restingAt.at)) return null;
+  const stillSince = shift.marker?.stillSince;
+  if (!stillSince || !isDue('parked', stillSince)) return null;
   return (await hasNoJobLeftToday(shift.staffId, moment.serverTime)) ? 'parked' : null;
 }
 

@@ -1,4 +1,5 @@
 import { END_REASONS } from '@service-tracking/domain/shifts/schemas';
+import type { MarkerState } from '@service-tracking/domain/positions/marker';
 import { z } from 'zod';
 import { AGREEING_FIX_CLOCK, fixClockSchema } from '../time/fixClock';
 
@@ -48,13 +49,15 @@ export const shiftRecordSchema = z.object({
   fixClock: fixClockSchema,
   /** The shift's first reading, until `fixClock` shows whether it was live or cached. */
   undated: readingSchema.nullable().default(null),
-  /** Whether `lastKept` is a leap, or the second fix that follows one. */
+  /** Whether `lastKept` is a jump, or the second fix that follows one. */
   leap: z.enum(['unconfirmed', 'followed']).nullable().default(null),
   /** The next upload is due at once, with or without pings. */
   asksNow: z.boolean().default(false),
   /** The start of the shift that this one resumes after breaks. */
   dayStartedAt: z.number().nullable().default(null),
-  /** The first fix at the place where the phone is now. */
+  /** Says since when the van has stood. Only `advanceMarker` looks further into it. */
+  marker: z.custom<MarkerState>().nullable().default(null),
+  /** What 0.2.0 kept in its place: the first fix of the stop. */
   restingAt: fixSchema.nullable().default(null),
   /** Why "Still on shift?" has been asked. */
   reminded: z.array(reminderSchema).default([]),

@@ -1,0 +1,127 @@
+import { SECOND } from '../common/time';
+import { distanceM } from '../geo/distance';
+import type { Fix } from '../pings/fix';
+import {
+  COARSE_ACCURACY_M,
+  DRIFT_M,
+  isCoarse,
+  isJump,
+  isReachable,
+  isSameReading,
+  JUMP_M,
+} from '../pings/grading';
+import { PING_INTERVAL_MS } from '../pings/sampling';
+import { cameAtSpeed, endsInCopies, hasRested, type Leg, type Stay } from './stays';
+import { SURE_STOP_MS, YARD_M } from './thresholds';
+
+// How unlikely each step of a story is. The unit is one precise fix that is simply wrong.
+
+/** Fixes come every 15 seconds, so a phone that gets any has pinged within this time. */
+const OVERDUE_MS = PING_INTERVAL_MS + 20 * SECOND;
+
+/** The least that a fix adds to a run, in ping intervals: 15 seconds. A mere copy adds no more. */
+const ONE_FIX = 1 / 8;
+
+/** One cause explains a whole run of outliers, so even 5 hours of them cost less than two apart. */
+const runCost = (intervals: number): number => 1 + 0.2 * Math.log1p(intervals);
+
+const COSTS = {
+  /** A fix a little outside its circle, or a few lost on the road: this happens daily. */
+  slip: 0.2,
+  /** It is under one slip, so the marker sets off with the first ping. */
+  settingOff: 0.15,
+  /** To and fro within a yard, which two slips explain better. */
+  turn: 0.5,
+  /** A leg that should have left pings. It is under one outlier, so the marker follows at once. */
+  hop: 0.9,
+  /** A jump is followed when a second fix agrees. */
+  jump: runCost(ONE_FIX / 2),
+  /** So is one from a position that may have been frozen, if the second fix is no copy. */
+  jumpFromCopies: runCost(1 - ONE_FIX / 2),
+  /** A van that was seen to park, and never to leave, is still there for 90 minutes of other fixes. */
+  jumpFromParked: runCost(45),
+  /** Each way of a trip that left no pings. The two outweigh a run of any length. */
+  unseenTrip: 1.5,
+};
+
+/** Outliers in a row that name one place. */
+export interface Run {
+  first: Fix;
+  to: number;
+  /** For how many ping intervals they have borne the first out. */
+  intervals: number;
+}
+
+/** The wider a fix's circle, the less it takes to overrule it, or to follow it. */
+const trustIn = ({ accuracyM }: Fix): number => Math.min(1, COARSE_ACCURACY_M / (accuracyM ?? 0));
+
+const continues = (run: Run, fix: Fix): boolean => distanceM(run.first, fix) <= YARD_M;
+
+export function withOutlier(run: Run | null, fix: Fix): Run {
+  if (!run || !continues(run, fix)) return { first: fix, to: fix.at, intervals: 0 };
+  const elapsed = isSameReading(run.first, fix) ? 0 : (fix.at - run.to) / PING_INTERVAL_MS;
+  const intervals = run.intervals + Math.max(ONE_FIX, Math.min(1, elapsed));
+  return { first: run.first, to: fix.at, intervals };
+}
+
+/** Of taking a fix for the outlier that makes `run` out of `before`, with the phone still at `stay`. */
+export function outlierCost(fix: Fix, stay: Stay | null, before: Run | null, run: Run): number {
+  // Giving up a shift's first fix is as much as to jump from it.
+  if (!before || run.intervals === 0) return trustIn(fix) * (stay ? 1 : (1 + COSTS.jump) / 2);
+  // That fix is often an old one, though, and alone it cannot outweigh many others.
+  if (stay && !stay.leg && stay.from === stay.to) return trustIn(fix);
+  if (distanceM(run.first, fix) > DRIFT_M) return trustIn(fix) * COSTS.slip;
+  return trustIn(fix) * (runCost(run.intervals) - runCost(before.intervals));
+}
+
+/** Of a fix belonging to a stay. One in three lies outside its circle, but hardly any twice as far. */
+export function stayCost(stay: Stay, fix: Fix): number {
+  const awayM = distanceM(stay, fix);
+  const blurM = Math.sqrt(stay.accuracyM ** 2 + (fix.accuracyM ?? 0) ** 2);
+  const isParked = !stay.leg || stay.to - (stay.stoppedSince ?? stay.to) >= SURE_STOP_MS;
+  if (awayM <= Math.max(DRIFT_M, isParked ? 2 * blurM : blurM)) return 0;
+  return awayM <= Math.max(YARD_M, 2 * blurM) ? COSTS.slip * trustIn(fix) : Infinity;
+}
+
+/** The way to a fix. If outliers have named its place, it cannot have taken longer than they did. */
+export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
+  const ms = (outliers && continues(outliers, fix) ? outliers.first.at : fix.at) - stay.to;
+  const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
+  return { lat: stay.lat, lng: stay.lng, lengthM: distanceM(stay.last, fix), ms, isSilent };
+}
+
+/** Of the phone having gone from a stay to a fix. */
+export function moveCost(stay: Stay, leg: Leg, fix: Fix): number {
+  return legCost(stay, leg, fix) * trustIn(fix) + turnCost(stay, leg, fix);
+}
+
+/** A phone that pings every 100 m cannot travel without leaving pings, unless it has no fixes. */
+function legCost(stay: Stay, leg: Leg, fix: Fix): number {
+  const { last, leg: came } = stay;
+  const isPossible = isReachable(last, fix, leg.ms);
+  if (isPossible && leg.isSilent) return 0;
+  if (isPossible && leg.lengthM <= YARD_M) return hasRested(stay) || !came ? COSTS.settingOff : 0;
+
+  const isUnderWay = isPossible && !hasRested(stay);
+  if (!isJump(last, fix)) return isUnderWay ? 0 : COSTS.hop;
+  // Only outliers came on the way.
+  if (isPossible && leg.ms > OVERDUE_MS) return isUnderWay ? COSTS.slip : COSTS.hop;
+  // Another program may ping by time alone, in one long leg after another.
+  if (isUnderWay && (!came || 2 * came.lengthM > JUMP_M)) return COSTS.hop;
+  if (!came || came.lengthM > YARD_M || cameAtSpeed(stay)) return COSTS.jump;
+  return endsInCopies(stay) ? COSTS.jumpFromCopies : COSTS.jumpFromParked;
+}
+
+/** When a position doubles back, it more often went alone than with the van. */
+function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
+  const came = stay.leg;
+  if (!came) return 0;
+  const outM = Math.min(came.lengthM, leg.lengthM);
+  // A coarse fix may fill in the way, but is no proof of even the least detour.
+  const onwardM = isCoarse(stay) ? Math.max(came.lengthM, leg.lengthM) : outM;
+  if (distanceM(came, fix) >= onwardM) return 0;
+  if (outM <= YARD_M) return COSTS.turn;
+  // Between two silences, it takes a second fix to believe the trip.
+  const wayCost = ({ isSilent }: Leg): number => (isSilent ? COSTS.jump / 2 : COSTS.unseenTrip);
+  return wayCost(came) + wayCost(leg);
+}

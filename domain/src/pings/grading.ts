@@ -21,7 +21,7 @@ export const GAP_MS = 5 * MINUTE;
  * A shorter jump is believed however sudden it looks. A browser, or a phone out of a tunnel, stamps
  * an old position as new and then catches up at once.
  */
-export const JUMP_M = 1500;
+const JUMP_M = 1500;
 
 export function isCoarse({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {
   return accuracyM !== null && accuracyM > COARSE_ACCURACY_M;

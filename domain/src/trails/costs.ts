@@ -8,7 +8,6 @@ import {
   isJump,
   isReachable,
   isSameReading,
-  JUMP_M,
 } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { cameAtSpeed, endsInCopies, hasRested, type Leg, type Stay } from './stays';
@@ -21,6 +20,9 @@ const OVERDUE_MS = PING_INTERVAL_MS + 20 * SECOND;
 
 /** The least that a fix adds to a run, in ping intervals: 15 seconds. A mere copy adds no more. */
 const ONE_FIX = 1 / 8;
+
+/** The share of its stride that a phone keeps over a shorter leg, such as the last before a stop. */
+const STRIDE_KEPT = 0.75;
 
 /** One cause explains a whole run of outliers, so even 5 hours of them cost less than two apart. */
 const runCost = (intervals: number): number => 1 + 0.2 * Math.log1p(intervals);
@@ -87,7 +89,16 @@ export function stayCost(stay: Stay, fix: Fix): number {
 export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
   const ms = (outliers && continues(outliers, fix) ? outliers.first.at : fix.at) - stay.to;
   const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
-  return { lat: stay.lat, lng: stay.lng, lengthM: distanceM(stay.last, fix), ms, isSilent };
+  const { lat, lng, leg: came } = stay;
+  const lengthM = distanceM(stay.last, fix);
+  const beforeM = came?.isHop && !hasRested(stay) ? came.lengthM : (came?.strideM ?? 0);
+  const isHop =
+    !isSilent && (lengthM > Math.max(YARD_M, 2 * beforeM) || !isReachable(stay.last, fix, ms));
+  const strideM = Math.max(
+    isHop || ms > OVERDUE_MS ? 0 : lengthM,
+    STRIDE_KEPT * (came?.strideM ?? 0),
+  );
+  return { lat, lng, lengthM, ms, isSilent, isHop, strideM };
 }
 
 /** Of the phone having gone from a stay to a fix. */
@@ -100,14 +111,17 @@ function legCost(stay: Stay, leg: Leg, fix: Fix): number {
   const { last, leg: came } = stay;
   const isPossible = isReachable(last, fix, leg.ms);
   if (isPossible && leg.isSilent) return 0;
-  if (isPossible && leg.lengthM <= YARD_M) return hasRested(stay) || !came ? COSTS.settingOff : 0;
+  if (isPossible && !leg.isHop) {
+    // It takes a second long leg to show the stride, and it might be a second outlier.
+    if (came?.isHop && isJump(last, fix)) return COSTS.hop;
+    return hasRested(stay) || !came ? COSTS.settingOff : 0;
+  }
 
   const isUnderWay = isPossible && !hasRested(stay);
-  if (!isJump(last, fix)) return isUnderWay ? 0 : COSTS.hop;
-  // Only outliers came on the way.
-  if (isPossible && leg.ms > OVERDUE_MS) return isUnderWay ? COSTS.slip : COSTS.hop;
-  // Another program may ping by time alone, in one long leg after another.
-  if (isUnderWay && (!came || 2 * came.lengthM > JUMP_M)) return COSTS.hop;
+  // In a leg of this length only outliers came on the way.
+  const isExplained = isPossible && leg.ms > OVERDUE_MS;
+  if (isExplained || !isJump(last, fix)) return isUnderWay ? COSTS.slip : COSTS.hop;
+  if (isUnderWay && !came) return COSTS.hop;
   if (!came || came.lengthM > YARD_M || cameAtSpeed(stay)) return COSTS.jump;
   return endsInCopies(stay) ? COSTS.jumpFromCopies : COSTS.jumpFromParked;
 }
@@ -121,6 +135,7 @@ function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
   const onwardM = isCoarse(stay) ? Math.max(came.lengthM, leg.lengthM) : outM;
   if (distanceM(came, fix) >= onwardM) return 0;
   if (outM <= YARD_M) return COSTS.turn;
+  if (!came.isHop && !came.isSilent && !isCoarse(stay)) return 0;
   // Between two silences, it takes a second fix to believe the trip.
   const wayCost = ({ isSilent }: Leg): number => (isSilent ? COSTS.jump / 2 : COSTS.unseenTrip);
   return wayCost(came) + wayCost(leg);

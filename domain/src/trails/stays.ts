@@ -20,6 +20,10 @@ export interface Leg extends Point {
   ms: number;
   /** The phone had no fixes on the way, which explains why it left no pings. */
   isSilent: boolean;
+  /** It had fixes, and yet the leg is far longer than its stride. */
+  isHop: boolean;
+  /** How far it has lately gone between two pings. Another program may ping by time alone. */
+  strideM: number;
 }
 
 /** Where the van was left and when, and the rest that was last taken on foot from there. */

@@ -68,6 +68,29 @@ describe('on made-up days', () => {
   });
 });
 
+it.each([0.5, 1, 2, 5])(
+  'a program that pings every %d minutes keeps a trip out and back',
+  (minutes) => {
+    for (let seed = 1; seed <= 30; seed++) {
+      const day = new Day(seed);
+      const kmH = day.between(25, 110);
+      day
+        .stay(15)
+        .drive(kmH * 400, kmH)
+        .pin('A')
+        .stay(day.between(15, 90));
+      const pings = day
+        .drive(-kmH * 400, kmH)
+        .stay(15)
+        .fixes.filter((_, n) => n % (minutes * 4) === 0);
+      expect(read({ ...day, pings }), `Day ${seed}`).toMatchObject({
+        km: about(kmH * 0.8, 0.2),
+        stops: [{ job: 'A', unconfirmedMin: 0 }, { job: undefined }],
+      });
+    }
+  },
+);
+
 describe('a wrong place', () => {
   it.each([6000, 800, 400_000])('%i m off, for the middle 60 of 64 minutes at a job', (metres) => {
     expect(read(atJob().stay(2).misplaced(metres, staying(60)).stay(2).drive(-5000))).toMatchObject(

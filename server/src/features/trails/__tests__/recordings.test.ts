@@ -17,7 +17,8 @@ describe.skipIf(!process.env.TEST_DATA_DIR)('real recordings (needs TEST_DATA_DI
 
     expect(score.meanError).toBeLessThanOrEqual(0.065);
     expect(score.worstError).toBeLessThanOrEqual(0.245);
-    expect(score.parkedM).toBeLessThanOrEqual(50);
+    expect(score.parkedM).toBe(0);
+    expect(score.falseMin).toBeLessThanOrEqual(390);
     expect(score.stops).toBe(43);
     expect(score.stopsFound).toBeGreaterThanOrEqual(42);
   });

@@ -10,8 +10,9 @@ import {
   isSameReading,
 } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
+import { lengthMs } from './span';
 import { cameAtSpeed, endsInCopies, hasRested, type Leg, type Stay } from './stays';
-import { SURE_STOP_MS, YARD_M } from './thresholds';
+import { MIN_STOP_MS, SURE_STOP_MS, YARD_M } from './thresholds';
 
 // How unlikely each step of a story is. The unit is one precise fix that is simply wrong.
 
@@ -85,15 +86,20 @@ export function stayCost(stay: Stay, fix: Fix): number {
   return awayM <= Math.max(YARD_M, 2 * blurM) ? COSTS.slip * trustIn(fix) : Infinity;
 }
 
+/** How far the next ping may lie: twice the stride, though from a standstill our app pings sooner. */
+function longestLegM(stay: Stay): number {
+  const { isHop = false, lengthM = 0, strideM = 0 } = stay.leg ?? {};
+  if (hasRested(stay)) return strideM > YARD_M ? 2 * strideM : YARD_M;
+  return Math.max(YARD_M, 2 * (isHop ? lengthM : strideM));
+}
+
 /** The way to a fix. If outliers have named its place, it cannot have taken longer than they did. */
 export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
   const ms = (outliers && continues(outliers, fix) ? outliers.first.at : fix.at) - stay.to;
   const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
   const { lat, lng, leg: came } = stay;
   const lengthM = distanceM(stay.last, fix);
-  const beforeM = came?.isHop && !hasRested(stay) ? came.lengthM : (came?.strideM ?? 0);
-  const isHop =
-    !isSilent && (lengthM > Math.max(YARD_M, 2 * beforeM) || !isReachable(stay.last, fix, ms));
+  const isHop = !isSilent && (lengthM > longestLegM(stay) || !isReachable(stay.last, fix, ms));
   const strideM = Math.max(
     isHop || ms > OVERDUE_MS ? 0 : lengthM,
     STRIDE_KEPT * (came?.strideM ?? 0),
@@ -134,9 +140,10 @@ function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
   // A coarse fix may fill in the way, but is no proof of even the least detour.
   const onwardM = isCoarse(stay) ? Math.max(came.lengthM, leg.lengthM) : outM;
   if (distanceM(came, fix) >= onwardM) return 0;
-  if (outM <= YARD_M) return COSTS.turn;
+  if (outM <= YARD_M) return lengthMs(stay) < MIN_STOP_MS ? COSTS.turn : 0;
   if (!came.isHop && !came.isSilent && !isCoarse(stay)) return 0;
   // Between two silences, it takes a second fix to believe the trip.
-  const wayCost = ({ isSilent }: Leg): number => (isSilent ? COSTS.jump / 2 : COSTS.unseenTrip);
+  const silentCost = hasRested(stay) ? 0 : COSTS.jump / 2;
+  const wayCost = ({ isSilent }: Leg): number => (isSilent ? silentCost : COSTS.unseenTrip);
   return wayCost(came) + wayCost(leg);
 }

@@ -10,6 +10,7 @@ import {
   MIN_STOP_MS,
   PULLING_UP_M_PER_S,
   SITE_M,
+  SURE_STOP_MS,
   WALKING_M_PER_S,
   YARD_M,
 } from './thresholds';
@@ -128,11 +129,14 @@ export function stayOn(stay: Stay, fix: Fix): Stay {
 function withStop(stay: Stay): Stay {
   const { lat, lng, leg, site } = stay;
   const isAtVan = distanceM(site, stay) <= DRIFT_M;
-  const from = isAtVan ? site.parkedAt : stay.arrivedAt;
+  // Walking about is a stop too, once a walker who was going somewhere would have left the site.
+  const isAbout =
+    !site.rest && stay.from - Math.max(site.parkedAt, stay.heardSince) >= 2 * SURE_STOP_MS;
+  const from = isAtVan || isAbout ? site.parkedAt : stay.arrivedAt;
   const isKnown = site.rest && (isAtVan || distanceM(site.rest, stay) <= DRIFT_M);
   // A van that turns round drives past again, and is not back.
   const isBack = isKnown && (hasRested(stay) || (leg && isWalk(leg)));
-  if (isBack || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
+  if (isBack || isAbout || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
     const since = Math.min(from, site.rest?.since ?? Infinity);
     stay.site = {
       lat: site.lat,

@@ -92,14 +92,17 @@ it.each([0.5, 1, 2, 5])(
 );
 
 describe('a wrong place', () => {
-  it.each([6000, 800, 400_000])('%i m off, for the middle 60 of 64 minutes at a job', (metres) => {
-    expect(read(atJob().stay(2).misplaced(metres, staying(60)).stay(2).drive(-5000))).toMatchObject(
-      {
+  it.each([6000, 800, 300, 400_000])(
+    '%i m off, for the middle 60 of 64 minutes at a job',
+    (metres) => {
+      expect(
+        read(atJob().stay(2).misplaced(metres, staying(60)).stay(2).drive(-5000)),
+      ).toMatchObject({
         km: about(10, 0.2),
         stops: [{ job: 'A', minutes: about(64, 1), unconfirmedMin: about(60, 2) }],
-      },
-    );
-  });
+      });
+    },
+  );
 
   it('does not move a van that was seen to park, until it has lasted for hours or drives on', () => {
     const awayM = (live: (day: Day) => unknown) => {
@@ -181,6 +184,15 @@ describe('a visit lasts until the van drives away', () => {
     expect(read(atJob().stay(6).walk(200).stay(60)).stops).toMatchObject([
       { job: 'A', minutes: about(68, 2), fromPinM: about(200, 20) },
     ]);
+  });
+
+  it('and when they never stand still', () => {
+    const day = atJob().walk(200);
+    for (let round = 0; round < 8; round++) day.walk(150).walk(150, 0).walk(-150).walk(-150, 0);
+    expect(read(day.walk(-200).drive(-5000))).toMatchObject({
+      km: about(10, 0.5),
+      stops: [{ job: 'A', minutes: about(69, 2) }],
+    });
   });
 
   it('and is at the pin, if most of it was', () => {

@@ -21,7 +21,7 @@ export class Network {
     this.roads = streets.flatMap(({ line, rank }) =>
       edgesOf(line).map((edge) => ({ line: edge.map(toPoint), speedKmh: SPEEDS_KMH[rank] })),
     );
-    this.router = new Router([[packRoads(this.roads)]]);
+    this.router = new Router([packRoads(this.roads)]);
   }
 
   /** The nearest place where a van can stop. */

@@ -8,7 +8,7 @@ export type RegionRow = typeof addressRegions.$inferSelect;
 /** A region lies within another when this share of its streets do. */
 const WITHIN = 0.9;
 /** A newer download loses a few things, but not this share of them. */
-const MUCH_LESS = 0.25;
+const MUCH_LESS = 0.1;
 const FEW = 5;
 
 // A sample, which keeps the statement short whatever the regions' size. Near is about 200 m.

@@ -8,6 +8,11 @@ export const NONE = -1;
 /** Each point as one number, so that a typed array can sort them. */
 const keysOf = ({ buffer }: Int32Array): BigInt64Array => new BigInt64Array(buffer);
 
+/** Moves its memory to a new object, which is collected at once. An idle thread keeps old ones. */
+export function release({ buffer }: ArrayBufferView<ArrayBuffer>): void {
+  structuredClone(buffer, { transfer: [buffer] });
+}
+
 function indexIn(sorted: BigInt64Array, key: bigint): number {
   let [low, high] = [0, sorted.length];
   while (low < high) {
@@ -19,7 +24,7 @@ function indexIn(sorted: BigInt64Array, key: bigint): number {
 }
 
 /** All roads' points in a row, and the junction at each: where a road ends, or meets another. */
-function findJunctions(regions: readonly Int32Array[][]) {
+function findJunctions(regions: readonly Int32Array[]) {
   const starts = [0];
   let size = 0;
   for (const { coordinates } of unpackRoads(regions)) starts.push((size += coordinates.length / 2));
@@ -43,6 +48,7 @@ function findJunctions(regions: readonly Int32Array[][]) {
   const shared = listed.subarray(0, junctions);
   const junctionAt = new Int32Array(size).map((_, point) => indexIn(shared, keys[point] ?? 0n));
   const links = junctionAt.reduce((sum, junction) => sum + Number(junction !== NONE), -roads);
+  release(listed);
   return { coordinates, junctionAt, junctions, links };
 }
 
@@ -66,7 +72,7 @@ export class RoadGraph {
   private readonly firstArcs: Int32Array;
   readonly junctions: number;
 
-  constructor(regions: readonly Int32Array[][]) {
+  constructor(regions: readonly Int32Array[]) {
     const { coordinates, junctionAt, junctions, links } = findJunctions(regions);
     this.coordinates = coordinates;
     this.junctions = junctions;
@@ -101,6 +107,7 @@ export class RoadGraph {
         from = to;
       }
     }
+    release(junctionAt);
     this.linkBoxes.finish();
   }
 

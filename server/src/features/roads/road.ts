@@ -35,26 +35,24 @@ export function packRoads(roads: readonly Road[]): Int32Array<ArrayBuffer> {
   );
 }
 
-/** The roads of several regions, each in pages. Of a road that two hold, the first one's counts. */
-export function* unpackRoads(regions: readonly Int32Array[][]): Generator<PackedRoad> {
+/** The roads of several regions. Of a road that two hold, the first one's counts. */
+export function* unpackRoads(regions: readonly Int32Array[]): Generator<PackedRoad> {
   const seen = new Set<string>();
-  for (const pages of regions) {
-    for (const page of pages) {
-      for (let at = 0; at < page.length;) {
-        const [points = 0, speedKmh = 0, flags = 0] = page.subarray(at, (at += 3));
-        const coordinates = page.subarray(at, (at += 2 * points));
-        if (regions.length > 1) {
-          const key = hash('sha1', coordinates, 'base64');
-          if (seen.has(key)) continue;
-          if (pages !== regions.at(-1)) seen.add(key);
-        }
-        yield {
-          coordinates,
-          speedKmh,
-          isOneWay: !!(flags & ONE_WAY),
-          isFenced: !!(flags & FENCED),
-        };
+  for (const packed of regions) {
+    for (let at = 0; at < packed.length;) {
+      const [points = 0, speedKmh = 0, flags = 0] = packed.subarray(at, (at += 3));
+      const coordinates = packed.subarray(at, (at += 2 * points));
+      if (regions.length > 1) {
+        const key = hash('sha1', coordinates, 'base64');
+        if (seen.has(key)) continue;
+        if (packed !== regions.at(-1)) seen.add(key);
       }
+      yield {
+        coordinates,
+        speedKmh,
+        isOneWay: !!(flags & ONE_WAY),
+        isFenced: !!(flags & FENCED),
+      };
     }
   }
 }

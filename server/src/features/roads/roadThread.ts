@@ -1,15 +1,15 @@
 import { Worker } from 'node:worker_threads';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Drive } from '@service-tracking/domain/geo/drive';
-import { preparedQuery, type Db } from '../../persistence/database';
+import { onlyRow, preparedQuery, type Db } from '../../persistence/database';
 
 /** A drive in light traffic from each start, or null where no imported road leads to the goal. */
 type Drives = (Drive | null)[];
 export type FindDrives = (starts: readonly Point[], goal: Point) => Promise<Drives>;
 
-type Page = Int32Array<ArrayBuffer>;
+type Packed = Int32Array<ArrayBuffer>;
 
-const ROWS_PER_PAGE = 50;
+const ROWS_PER_PAGE = 16;
 
 const selectRegions = preparedQuery<{ id: number; edition: string }>(
   'select regions with roads',
@@ -22,12 +22,18 @@ const selectPage = preparedQuery<{ data: Buffer | null }>(
    where region_id = $1 and batch >= $2 and batch < $2 + ${ROWS_PER_PAGE}`,
 );
 
-async function readPages(db: Db, regionId: number): Promise<Page[]> {
-  const pages: Page[] = [];
-  for (;;) {
-    const [page] = await selectPage(db, regionId, pages.length * ROWS_PER_PAGE);
-    if (!page?.data) return pages;
-    pages.push(new Int32Array(new Uint8Array(page.data).buffer));
+const selectSize = preparedQuery<{ bytes: number | null }>(
+  'size of roads',
+  'select sum(length(data))::int as bytes from roads where region_id = $1',
+);
+
+/** A page at a time, so that requests are served in between. */
+async function readRoads(db: Db, regionId: number): Promise<Packed> {
+  const all = Buffer.alloc(onlyRow(await selectSize(db, regionId)).bytes ?? 0);
+  for (let [batch, filled] = [0, 0]; ; batch += ROWS_PER_PAGE) {
+    const { data } = onlyRow(await selectPage(db, regionId, batch));
+    if (!data) return new Int32Array(all.buffer, 0, filled / 4);
+    filled += data.copy(all, filled);
   }
 }
 
@@ -44,7 +50,7 @@ class RoadThread {
   }[] = [];
   private isRetired = false;
 
-  constructor(regions: Page[][], onFailure: () => void) {
+  constructor(regions: Packed[], onFailure: () => void) {
     this.worker.on('message', (drives: Drives) => {
       this.waiting.shift()?.resolve(drives);
       this.rest();
@@ -56,7 +62,7 @@ class RoadThread {
     });
     this.worker.postMessage(
       regions,
-      regions.flat().map(({ buffer }) => buffer),
+      regions.map(({ buffer }) => buffer),
     );
     this.rest();
   }
@@ -93,9 +99,9 @@ export async function openRoads(db: Db): Promise<FindDrives> {
     if (loaded?.editions === editions) loaded = undefined;
   }
   async function load(): Promise<RoadThread | null> {
-    const pages: Page[][] = [];
-    for (const { id } of regions) pages.push(await readPages(db, id));
-    return pages.flat().length > 0 ? new RoadThread(pages, forget) : null;
+    const packed: Packed[] = [];
+    for (const { id } of regions) packed.push(await readRoads(db, id));
+    return packed.some(({ length }) => length > 0) ? new RoadThread(packed, forget) : null;
   }
   if (loaded?.editions !== editions) {
     loaded?.thread.then((earlier) => earlier?.retire()).catch(() => {});

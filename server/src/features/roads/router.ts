@@ -38,7 +38,7 @@ export class Router {
   private readonly queue = new FlatQueue<number>();
 
   /** Takes each region's packed roads, newest region first. */
-  constructor(regions: readonly Int32Array[][]) {
+  constructor(regions: readonly Int32Array[]) {
     this.graph = new RoadGraph(regions);
     this.networks = findNetworks(this.graph);
     this.seconds = new Float64Array(this.graph.junctions);

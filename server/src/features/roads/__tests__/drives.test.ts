@@ -19,7 +19,7 @@ const about = (metres) => expect.closeTo(metres, -2);
 describe("an extract's roads", () => {
   async function routerOf(ways, nodeTags = {}) {
     const { roads } = await readExtract(await extractOf(ways, { nodeTags }), undefined, () => {});
-    const router = new Router([[packRoads([...roads])]]);
+    const router = new Router([packRoads([...roads])]);
     return (from, to) => router.routesTo([at(...from)], at(...to))[0];
   }
   const longWayRound = street({}, [0, 0], [0, 1000], [1000, 1000], [1000, 0]);

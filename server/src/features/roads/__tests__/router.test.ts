@@ -42,10 +42,7 @@ it('finds the quickest route wherever there is a way there and back, however reg
   });
   const property = fc.property(anyRoads, fc.constantFrom(...ALL), fc.nat(8), (plan, goal, cut) => {
     const roads = plan.map((road) => ({ ...road, line: road.stops.map((at) => JUNCTIONS[at]) }));
-    const router = new Router([
-      [packRoads(roads.slice(0, cut + 2))],
-      [packRoads(roads.slice(cut))],
-    ]);
+    const router = new Router([packRoads(roads.slice(0, cut + 2)), packRoads(roads.slice(cut))]);
     const table = allPairs(plan);
     router.routesTo(JUNCTIONS, JUNCTIONS[goal]).forEach((route, start) => {
       if (start === goal) return;

@@ -1,5 +1,5 @@
 import { execFileSync, spawnSync } from 'node:child_process';
-import { appendFile, mkdtemp, rm } from 'node:fs/promises';
+import { appendFile, mkdtemp, rm, statfs } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { expect, onTestFinished, test, type TestContext } from 'vitest';
@@ -19,11 +19,21 @@ async function mountSmallDisk({ skip }: TestContext) {
   return folder;
 }
 
+/** Leaves too little room for a town, and tries to import it. Pings must go on with no help. */
+async function expectRefusedImport(env, disk: string) {
+  const town = await fileForTest('town.osm.pbf', pbfFile(osmThings(8000), { perBlock: 8000 }));
+  const { bavail, bsize } = await statfs(disk);
+  await appendFile(join(disk, 'filler'), Buffer.alloc(bavail * bsize - 2e6));
+  const { code, stderr } = await runProgram(env, ['import-addresses', town]).ended;
+  expect([code, stderr]).toEqual([1, expect.stringMatching(/disk .*full/)]);
+}
+
 async function expectRecovery(env, disk: string) {
   let program = runProgram(env);
   const url = await program.ready();
   const admin = await signUp(url);
   const phones = await phonesOnShift(admin, 3);
+  await expectRefusedImport(env, disk);
   const load = startLoad(phones, [url], 5);
   await load.acknowledges(200);
 

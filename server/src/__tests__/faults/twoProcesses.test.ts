@@ -3,6 +3,7 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import pg from 'pg';
 import { describe, expect, test } from 'vitest';
 import { startGateway } from '../../features/messages/__tests__/receivers';
+import { at, extractOf, street } from '../../features/regions/__tests__/plan';
 import { phonesOnShift, signUp, startLoad, upload } from '../support/pingLoad';
 import { PLACE, TestClient } from '../support/testClient';
 import { runProgram } from '../support/testProgram';
@@ -34,10 +35,24 @@ async function startPair(settings = {}) {
     return (await client.query(text).finally(() => client.end())).rows;
   }
 
-  return { urls, admin, tally, query };
+  return { env, urls, admin, tally, query };
 }
 
 describe.skipIf(!POSTGRES)('two processes on one PostgreSQL', { timeout: 120_000 }, () => {
+  test('both drive on the roads that a command imports, until another removes them', async () => {
+    const { env, urls, admin } = await startPair();
+    const [from, to] = [at(0, 0), at(900, 0)];
+    const path = `/geo/drive?fromLat=${from.lat}&fromLng=${from.lng}&toLat=${to.lat}&toLng=${to.lng}`;
+    const byRoad = () =>
+      Promise.all(urls.map(async (url) => (await admin.through(url).ok('GET', path)).byRoad));
+    expect(await byRoad()).toEqual([false, false]);
+    await runProgram(env, ['import-addresses', await extractOf([street({}, [0, 0], [900, 0])])])
+      .ended;
+    expect(await byRoad()).toEqual([true, true]);
+    await runProgram(env, ['remove-region', 'town']).ended;
+    expect(await byRoad()).toEqual([false, false]);
+  });
+
   test('a ping to either reaches watchers on both, and a removal holds on both', async () => {
     const { urls, admin } = await startPair();
     const [phone] = await phonesOnShift(admin, 1);

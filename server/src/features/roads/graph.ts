@@ -5,9 +5,6 @@ import { UNITS_PER_DEGREE, unpackRoads } from './road';
 /** The end of a list of arcs. */
 export const NONE = -1;
 
-/** Each point as one number, so that a typed array can sort them. */
-const keysOf = ({ buffer }: Int32Array): BigInt64Array => new BigInt64Array(buffer);
-
 /** Moves its memory to a new object, which is collected at once. An idle thread keeps old ones. */
 export function release({ buffer }: ArrayBufferView<ArrayBuffer>): void {
   structuredClone(buffer, { transfer: [buffer] });
@@ -25,22 +22,23 @@ function indexIn(sorted: BigInt64Array, key: bigint): number {
 
 /** All roads' points in a row, and the junction at each: where a road ends, or meets another. */
 function findJunctions(regions: readonly Int32Array[]) {
-  const starts = [0];
-  let size = 0;
-  for (const { coordinates } of unpackRoads(regions)) starts.push((size += coordinates.length / 2));
-  const coordinates = new Int32Array(2 * size);
-  let roads = 0;
+  let [size, roads] = [0, 0];
   for (const road of unpackRoads(regions))
-    coordinates.set(road.coordinates, 2 * (starts[roads++] ?? 0));
+    [size, roads] = [size + road.coordinates.length / 2, roads + 1];
+  const coordinates = new Int32Array(2 * size);
+  // Each point as one number, so that a typed array can sort them.
+  const keys = new BigInt64Array(coordinates.buffer);
 
-  // With each end listed once more, a junction is any point that is listed twice.
-  const keys = keysOf(coordinates);
+  // With each road's ends listed once more, a junction is any point that is listed twice.
   const listed = new BigInt64Array(size + 2 * roads);
-  listed.set(keys);
-  for (let road = 0; road < roads; road++) {
-    listed[size + 2 * road] = keys[starts[road] ?? 0] ?? 0n;
-    listed[size + 2 * road + 1] = keys[(starts[road + 1] ?? 0) - 1] ?? 0n;
+  let [filled, ends] = [0, size];
+  for (const road of unpackRoads(regions)) {
+    coordinates.set(road.coordinates, 2 * filled);
+    listed[ends++] = keys[filled] ?? 0n;
+    filled += road.coordinates.length / 2;
+    listed[ends++] = keys[filled - 1] ?? 0n;
   }
+  listed.set(keys);
   let junctions = 0;
   listed.sort().forEach((key, at) => {
     if (key === listed[at + 1] && key !== listed[at + 2]) listed[junctions++] = key;

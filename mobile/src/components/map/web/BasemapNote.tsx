@@ -59,7 +59,7 @@ const useStyles = themedStyles(({ colors }) => ({
     paddingHorizontal: spacing.sm,
     paddingVertical: 2,
     // Clear of a phone's buttons in the other corner.
-    maxWidth: 280,
+    maxWidth: 240,
     borderRadius: 10,
     backgroundColor: colors.raised,
     pointerEvents: 'none',

@@ -99,7 +99,7 @@ describe("the day's trail", () => {
       '2 | Boiler repair | Yıldız | 08:30 – 09:30 | 1 h',
       'Drove 3.7 mi | 10 min',
       '3 | Stop 3 | Altunizade | 09:40 – 10:00 | 20 min',
-      'Moved at least 2.6 mi unseen | 10:00 – 10:20 | No signal, or the phone was off | 20 min',
+      'Moved about 2.6 mi unseen | 10:00 – 10:20 | No signal, or the phone was off | 20 min',
       '4 | Stop 4 | Salacak | 10:20 – 10:50 | 30 min',
       'Drove 3.7 mi | 10 min',
       '5 | Stop 5 | Sultanahmet | 11:00 – 11:30 | 30 min',

@@ -10,6 +10,8 @@ import type { Command } from './command';
 const PER_REPORT = { places: 100_000, roads: 100_000, tiles: 2000 };
 const MAX_RADIUS_M = 500_000;
 const REPLACE = '--replace';
+/** The embedded database, or a PostgreSQL that most likely shares the data folder's disk. */
+const ON_THIS_MACHINE = /^$|:\/\/([^/]*@)?(localhost|127\.0\.0\.1|\[::1\])?(:\d+)?\//;
 
 const count = (value: number): string => value.toLocaleString('en');
 
@@ -43,7 +45,7 @@ export const importAddressesCommand: Command = {
     const region = await importExtract(db, file, {
       area: areaOf(rest.filter((word) => word !== REPLACE)),
       mayShrink: rest.includes(REPLACE),
-      disk: settings.DATABASE_URL ? undefined : settings.DATA_DIR,
+      disk: ON_THIS_MACHINE.test(settings.DATABASE_URL ?? '') ? settings.DATA_DIR : undefined,
       onRead: (share) => progress(share * 10, (tenths) => `Reading: ${tenths * 10}%`),
       onStored: (stored, what) =>
         progress(

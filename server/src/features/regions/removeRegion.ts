@@ -28,17 +28,26 @@ export async function sweep(db: Db): Promise<void> {
 }
 
 const TAKE_TURN = `select where pg_try_advisory_lock(hashtext('import a region'))`;
+/** Even a vacuum needs some room, so a megabyte is held back for one after a full disk. */
+const HOLD_ROOM = `create temp table spare as select repeat(' ', 1000) from generate_series(1, 1000)`;
 const lastImports = new WeakMap<Database, Promise<unknown>>();
 
-/** Imports take turns, or one would sweep another's rows away. Only PostgreSQL has other processes. */
+/**
+ * Changes the regions, and sweeps. Such changes take turns, or one would sweep another's rows away.
+ * Only PostgreSQL has other processes, and a disk that we cannot watch.
+ */
 export function inTurn<Result>(db: Database, work: () => Promise<Result>): Promise<Result> {
+  // What cannot be deleted now goes with the next import.
+  const trySweep = (): Promise<void> => sweep(db).catch(() => {});
   async function underLock(): Promise<Result> {
-    if (db.$client.options.max === 1) return work();
+    if (db.$client.options.max === 1) return work().finally(trySweep);
     const holder = (await db.$client.connect()).on('error', () => {});
     try {
       while (!(await holder.query(TAKE_TURN)).rowCount) await sleep(SECOND);
+      await holder.query(HOLD_ROOM);
       return await work();
     } finally {
+      await holder.query('discard temp').then(trySweep, () => {});
       holder.release(true);
     }
   }
@@ -54,6 +63,5 @@ export function removeRegion(db: Database, id: number): Promise<void> {
       .update(addressRegions)
       .set({ isLive: ne(addressRegions.id, id), edition: sql`default` })
       .where(eq(addressRegions.isLive, true));
-    await sweep(db);
   });
 }

@@ -176,29 +176,21 @@ export function storeRegion(
       importVersion: IMPORT_VERSION,
     };
     const { id } = onlyRow(await db.insert(addressRegions).values(draft).returning());
-    try {
-      const stored = await storePlaces(db, id, places, onStored);
-      if (stored.streets === 0) {
-        throw new OperatorError(
-          `"${name}" has no addresses or named streets. Give a fuller extract.`,
-        );
-      }
-      const sizes = { ...stored, roads: await storeRoads(db, id, roads, onStored) };
-      const isThis = eq(addressRegions.id, id);
-      const latest = onlyRow(await db.update(addressRegions).set(sizes).where(isThis).returning());
-      const replaced = await regionsOfSameArea(db, latest);
-      if (!mayShrink) for (const earlier of replaced) refuseIfMuchSmaller(latest, earlier);
-
-      const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
-      const ids = [latest, ...replaced].map((one) => one.id);
-      await db
-        .update(addressRegions)
-        .set({ isLive: isThis })
-        .where(inArray(addressRegions.id, ids));
-      return { ...latest, tiles, replaced: replaced.map((one) => one.name) };
-    } finally {
-      // What cannot be deleted now goes with the next import.
-      await sweep(db).catch(() => {});
+    const stored = await storePlaces(db, id, places, onStored);
+    if (stored.streets === 0) {
+      throw new OperatorError(
+        `"${name}" has no addresses or named streets. Give a fuller extract.`,
+      );
     }
+    const sizes = { ...stored, roads: await storeRoads(db, id, roads, onStored) };
+    const isThis = eq(addressRegions.id, id);
+    const latest = onlyRow(await db.update(addressRegions).set(sizes).where(isThis).returning());
+    const replaced = await regionsOfSameArea(db, latest);
+    if (!mayShrink) for (const earlier of replaced) refuseIfMuchSmaller(latest, earlier);
+
+    const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
+    const ids = [latest, ...replaced].map((one) => one.id);
+    await db.update(addressRegions).set({ isLive: isThis }).where(inArray(addressRegions.id, ids));
+    return { ...latest, tiles, replaced: replaced.map((one) => one.name) };
   });
 }

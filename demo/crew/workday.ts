@@ -19,7 +19,7 @@ export class Workday {
     private readonly world: World,
   ) {}
 
-  /** One job, booked for now and worked until `leaveAt`, however long it was booked for. It is left "on site". */
+  /** One job, booked for now and worked until `leaveAt`, whatever its length. It is left "on site". */
   async *call(leaveAt: number, nextJobsAt: number[] = [], bookedMin?: number): Script {
     const { office, timeline } = this.world;
     const { staffId } = this.van.phone.api;

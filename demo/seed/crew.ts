@@ -77,6 +77,8 @@ export async function seedCrew(shop: Shop, world: World): Promise<void> {
   const { counter, technician } = shop.staff;
   const crew = new Map([[technician, VISITOR]]);
   for (const [name, plan] of Object.entries(DRIVERS)) crew.set(await shop.hireDriver(name), plan);
+  for (const [index, api] of [...crew.keys()].entries())
+    await api.call('PATCH', '/me', { phone: `0113 496 010${index}` });
   seedPastWeek(shop, [...crew.keys()], world);
   await timeline.catchUp(Date.now() - MORNING_MS);
   const start = Date.now();

@@ -15,7 +15,8 @@ test('a form outlasts a change of role and of currency', async () => {
   await admin.addStaff('technician');
   const page = await openApp(server, { as: second, path: 'map' });
   await onDisk(page).toContain('positions');
-  await press(page, 'Register device');
+  await page.getByRole('tab', { name: 'Services' }).click();
+  await page.getByRole('button', { name: 'Register device' }).last().click();
   await fillNewCustomer(page);
   await fillDevice(page);
   await field(page, 'Estimated price').fill('80');

@@ -1,6 +1,7 @@
 import { mdiAccountAlertOutline, mdiClockAlertOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useLive } from '../../hooks/live/liveStore';
 import { useClock } from '../../hooks/useClock';
 import { useIsNewJob } from '../../hooks/useNewJobs';
 import type { ShownJob } from '../../hooks/useOutbox';
@@ -11,9 +12,12 @@ import { JobStatusPill } from './JobStatusPill';
 
 /** A job's status, and whatever about it needs attention. */
 export function JobPills({ job }: { job: ShownJob }): ReactElement {
-  const { t } = useTranslation(['jobs', 'jobStatus', 'shift', 'address']);
+  const { t } = useTranslation(['jobs', 'jobStatus', 'shift', 'address', 'plan']);
   const notBegun = job.status === 'assigned' || job.status === 'en_route';
   const overdue = useClock((now) => notBegun && now > Date.parse(job.scheduledAt));
+  const willBeLate = useLive(({ concerns }) =>
+    concerns.some((each) => each.kind === 'late' && each.job.id === job.id),
+  );
   const isNew = useIsNewJob(job);
   return (
     <Row wrap gap={6} style={{ marginTop: spacing.xs }}>
@@ -21,6 +25,7 @@ export function JobPills({ job }: { job: ShownJob }): ReactElement {
       <JobStatusPill status={job.status} />
       {job.pending && <PendingPill />}
       {overdue && <Pill label={t('overdue')} accent="red" />}
+      {willBeLate && <Pill label={t('plan:attention.late')} accent="amber" />}
       {job.lateMove && (
         <Pill
           label={t('late.pill', { status: t(`jobStatus:${job.lateMove.status}`) })}

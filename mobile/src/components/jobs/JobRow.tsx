@@ -54,4 +54,4 @@ export const JobRow = memo(function JobRow({ job: stored, onOpen, number, wide }
   );
 });
 
-const styles = StyleSheet.create({ slot: { width: 112 }, pills: { width: 164, marginTop: -4 } });
+const styles = StyleSheet.create({ slot: { width: 112 }, pills: { width: 180, marginTop: -4 } });

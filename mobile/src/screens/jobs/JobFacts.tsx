@@ -11,6 +11,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow, Section } from '../../components/common';
 import { CallButton } from '../../components/common/CallButton';
+import { useFormat } from '../../hooks/useFormat';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useDateAndTime } from './useDateAndTime';
 
@@ -18,6 +19,7 @@ export function JobFacts({ job }: { job: Job }): ReactElement {
   const { t } = useTranslation('jobs');
   const navigation = useNavigation();
   const { country } = useIdentity().shop;
+  const format = useFormat();
   const when = useDateAndTime();
   const { customerName, customerPhone, ticketId, trackingNo } = job;
 
@@ -35,7 +37,12 @@ export function JobFacts({ job }: { job: Job }): ReactElement {
       <ListRow
         icon={mdiCalendarClockOutline}
         title={when(job.scheduledAt)}
-        subtitle={t('form.scheduled')}
+        // A job that an older release saved on the phone has no length.
+        subtitle={
+          job.durationMin
+            ? t('bookedFor', { span: format.minutes(job.durationMin) })
+            : t('form.scheduled')
+        }
       />
       <ListRow
         icon={mdiAccountHardHatOutline}

@@ -105,8 +105,8 @@ export class ShopFeed {
         this.sentPlans.set(watcher, json);
       }
     } catch (err) {
+      // The markers go on, and the next heartbeat tries again.
       this.services.log.warn({ err }, 'Cannot work out the plan for a stream');
-      for (const watcher of watchers) watcher.close();
     }
   }
 

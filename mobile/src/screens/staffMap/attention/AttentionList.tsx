@@ -80,11 +80,18 @@ function ConcernRow({
   const { t } = useTranslation(['plan', 'jobs']);
   const panel = usePanelStyles();
   const format = useFormat();
-  const { selected } = useStaffMap();
+  const { selected, layout } = useStaffMap();
   const when = useScheduledText(job);
   const span = useClock((now) => format.duration(Math.max(MINUTE, ageMs(job.scheduledAt, now))));
   const { id, title } = job;
   const open = (): void => selected.open({ kind: 'job', id });
+
+  function reassign(): void {
+    open();
+    // Half a phone's screen shows the job, and nobody to send.
+    layout.setStop('full');
+  }
+
   return (
     <Column testID={`concern-${id}`} gap="sm" style={panel.card}>
       <Touchable onPress={open}>
@@ -115,7 +122,7 @@ function ConcernRow({
             variant="secondary"
             label={t('attention.reassign')}
             spoken={t('attention.reassignJob', { title })}
-            onPress={open}
+            onPress={reassign}
             style={panel.fill}
           />
           <Button

@@ -1,6 +1,6 @@
 import { mdiCheckBold } from '@mdi/js';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { isJobOpen } from '@service-tracking/domain/jobs/status';
+import { isJobOpen, isUnderWay } from '@service-tracking/domain/jobs/status';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -20,15 +20,15 @@ interface Props {
   children: ReactNode;
 }
 
-/** Who could take the selection, best first. Whoever has it now stands above the list. */
+/** Who could take the selection, best first. Whoever is under way with it stands above the list. */
 export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElement {
   const { candidates, selected } = useStaffMap();
   const { t } = useTranslation('map');
   const panel = usePanelStyles();
   // An answer that cannot be renewed would go on calling people free.
   const all = candidates.isError || candidates.isPaused ? undefined : candidates.data;
-  const holder = all?.find(({ staffId }) => staffId === job?.assigneeId);
-  const others = all?.filter((candidate) => candidate !== holder) ?? [];
+  const atIt = all?.find(({ staffId }) => staffId === job?.assigneeId && isUnderWay(job.status));
+  const others = all?.filter((candidate) => candidate !== atIt) ?? [];
   const absence = all ? 'nobody' : 'unloaded';
   const note = t(`dispatch.${others.length > 0 ? 'hint' : absence}`);
 
@@ -43,7 +43,7 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
             <Text variant="strong" numberOfLines={1}>
               {name}
             </Text>
-            {job && candidate === holder && unknown !== 'not_today' ? (
+            {job?.assigneeId === id && unknown !== 'not_today' ? (
               <JobOutlook job={job} />
             ) : (
               <CandidateFacts candidate={candidate} />
@@ -74,7 +74,7 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
       ListHeaderComponent={
         <Column gap="sm" style={styles.header}>
           {children}
-          {holder && row(holder)}
+          {atIt && row(atIt)}
           {(!job || isJobOpen(job.status)) && <Heading title={t('dispatch.title')} hint={note} />}
         </Column>
       }

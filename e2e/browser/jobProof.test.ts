@@ -63,7 +63,7 @@ test.for(LOOKS)(
   },
 );
 
-test('without a visit it tells absence from silence, and both from deleted positions', async () => {
+test('without a visit it tells absence from silence, and an old visit leads to no trail', async () => {
   const { admin, faked, unknown, visited } = await afterMorning();
   const away = await openJob(admin, faked);
   await poll(() => row(away, /Not seen at this address/).innerText()).toMatch(
@@ -79,8 +79,8 @@ test('without a visit it tells absence from silence, and both from deleted posit
     await admin.ok('GET', `/jobs/${visited.id}`);
   }
   const old = await openJob(admin, visited);
-  await old.getByText('Positions are no longer kept').waitFor();
-  expect(await row(old, /Positions are no longer kept/).count()).toBe(0);
+  await old.getByText('At the address 09:18 to 10:06').waitFor();
+  expect(await row(old, /At the address 09:18 to 10:06/).count()).toBe(0);
   await screenshot(old, 'job-proof-expired');
 });
 

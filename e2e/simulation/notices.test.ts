@@ -51,6 +51,17 @@ describe('jobs', () => {
     ]);
   });
 
+  test("a colleague's late Done on it is told, so that no second van goes", async () => {
+    const colleague = await admin.addStaff('technician');
+    const theirs = await admin.createJob(colleague, { title: 'Oven' });
+    await standStill(5 * MINUTE);
+    await edit(theirs, { assigneeId: technician.id });
+    await standStill(5 * MINUTE);
+    await colleague.ok('PATCH', `/jobs/${theirs.id}`, { status: 'done', waitedMs: 8 * MINUTE });
+    await standStill(5 * MINUTE);
+    expect(titles().at(-1)).toBe('Already worked on, ask the office: Oven');
+  });
+
   test.each([
     ['Job moved: Boiler', async () => ({ scheduledAt: server.clock.iso(HOUR) })],
     ['Job moved: Boiler', async () => ({ address: '2 Mill Lane', ...along(500) })],

@@ -13,6 +13,7 @@ import { MINUTE, SECOND, toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { Absence, JobVisit } from '@service-tracking/domain/trails/proof';
 import { lengthMs, spanOf } from '@service-tracking/domain/trails/span';
+import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner, Caption, ListRow, Section } from '../../components/common';
@@ -70,7 +71,9 @@ function VisitRow({
       })}
       onPress={openTrail}
     >
-      <Caption>{t('fromPin', { distance: format.distance(fromPinM) })}</Caption>
+      {fromPinM > NEXT_DOOR_M && (
+        <Caption>{t('fromPin', { distance: format.distance(fromPinM) })}</Caption>
+      )}
       {unconfirmedS > 0 && (
         <Caption tone="amber">
           {isSeen

@@ -110,7 +110,7 @@ export const jobQuerySchema = pageQuery.extend({
     ),
   q: freeText(200)
     .optional()
-    .describe("Words of the title, address or customer's name, or a phone"),
+    .describe("Words of the title, address or customer's name, a phone, or a ticket's number"),
   day: calendarDate.optional().describe("Planned for that date in the shop's zone, or done on it"),
   assigneeId: uuid.optional(),
 });

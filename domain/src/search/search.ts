@@ -17,6 +17,9 @@ const TITLES = new Set(
 /** A scanner with another keyboard layout types other signs for the link's colon and slashes. */
 const TRACKING_LINK = /^http.*track\W([a-z0-9]{8})\b/;
 
+/** Each term costs the server a pass over the shop's records, and more would narrow nothing. */
+const MAX_TERMS = 8;
+
 const DIGIT_GROUPS = /(?<=^|[\s,;:])([+(]*\p{Nd}[\p{Nd}\s\p{Pd}()./]{3,}\p{Nd})(?=$|[\s,;])/u;
 const EDGE_PUNCTUATION = /^[("“„«#.:\p{Pd}]+|[)"”“».:!?\p{Pd}]+$/gu;
 
@@ -61,7 +64,7 @@ export function readSearch(typed: string, country: string): Search {
     words.length > 0 ? words : [[text]],
     ...(parts.length > 1 ? [withNumber] : []),
     ...(text.includes(' ') && foldCode(text) ? [[[foldCode(text)]]] : []),
-  ];
+  ].map((terms) => terms.slice(0, MAX_TERMS));
 }
 
 /** Applies a search to a record's search texts, as the server does in SQL. */

@@ -62,6 +62,8 @@ async function useResetCode(
 
   const passwordHash = await hashPassword(newPassword);
   return inTransaction(services.db, async (tx) => {
+    // The phone that was sharing can no longer say that it has stopped.
+    await endOpenShift(tx, holder.staffId, 'sign_out', now);
     const { rowCount } = await tx
       .update(users)
       .set({ passwordHash, passwordSetBy: code, ...NO_RESET_CODE })
@@ -69,8 +71,6 @@ async function useResetCode(
     if (!rowCount) return INVALID_CODE;
 
     await closeSessionsOf(tx, holder);
-    // The phone that was sharing can no longer say that it has stopped.
-    await endOpenShift(tx, holder.staffId, 'sign_out', now);
     // The guesses that locked the account were at a password that is gone.
     await forgetCountsOf(tx, email);
     return openSession(services, tx, { ...holder, passwordHash });

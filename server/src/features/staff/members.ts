@@ -122,9 +122,10 @@ export function changeMember(
     const inField = worksInField(role, changes.inField ?? (isSameRole && member.inField));
     if (changes.inField === !inField) return FIELD_FOLLOWS_ROLE;
 
+    if (member.inField && !inField)
+      await endOpenShift(tx, id, 'role_changed', services.clock.now());
     if (!isSameRole) await revokeCodesKnownTo(tx, member);
     if (!isSameRole || inField !== member.inField) {
-      if (!inField) await endOpenShift(tx, id, 'role_changed', services.clock.now());
       await tx.update(staff).set({ role, inField }).where(eq(staff.id, id));
       await announce(tx, 'staff', member.shopId, id);
     }

@@ -10,6 +10,7 @@ import { outputOf } from '../../../__tests__/support/testCommand';
 import { deleteShopCommand, listShopsCommand } from '../../../cli/shops';
 import * as schema from '../../../persistence/schema';
 import { deleteIdleSessions } from '../../accounts/sessions';
+import { sumFinishedShifts } from '../../timesheet/storedSums';
 
 const server = await serverForFile();
 const { db } = server.services;
@@ -21,6 +22,7 @@ const NOT_A_SHOPS = [
   'address_regions',
   'streets',
   'map_tiles',
+  'roads',
 ];
 
 const deleteAccount = (member: TestMember, deleteShop?: boolean) =>
@@ -80,6 +82,8 @@ async function busyShop() {
   await former.sendPings((await former.startShift()).id, [{}]);
   await admin.ok('DELETE', `/staff/${former.id}`);
   await admin.ok('POST', '/invites', { role: 'counter' });
+  await sumFinishedShifts(server.services);
+  await db.insert(schema.shopPaces).values({ shopId: admin.session.staff.shopId, drives: 0 });
   return { ...team, ticket, shift };
 }
 

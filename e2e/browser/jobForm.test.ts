@@ -164,7 +164,7 @@ test("an edit that is taken back after a lost reply is undone, and a colleague's
   });
 });
 
-test("another ticket brings its own customer, and the first one's address leaves with them", async () => {
+test("another ticket brings its own customer, and the first one's address leaves with them, floor and all", async () => {
   const { admin, technician } = await server.createTeam();
   const [first, second] = [await createTicket(admin), await createTicket(admin, { customer: ADA })];
   const job = await admin.createJob(technician, {
@@ -172,6 +172,7 @@ test("another ticket brings its own customer, and the first one's address leaves
     customerId: first.customerId,
   });
   const page = await edit(admin, job);
+  await field(page, 'Address').fill(`2nd floor, ${job.address}`);
   await button(page, /^Linked ticket/).click();
   await button(page, new RegExp(second.trackingNo)).click();
   await page.getByTestId('matched-customer').getByText(ADA.name).waitFor();

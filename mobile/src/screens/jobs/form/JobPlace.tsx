@@ -1,9 +1,10 @@
 import { mdiHistory, mdiHomeOutline } from '@mdi/js';
 import { parsePhone } from '@service-tracking/domain/customers/phone';
 import type { Customer } from '@service-tracking/domain/customers/schemas';
-import { pointOf } from '@service-tracking/domain/geo/distance';
+import { distanceM, pointOf } from '@service-tracking/domain/geo/distance';
 import { NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
+import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -18,6 +19,12 @@ import type { JobFormState } from './useJobForm';
 function savedPlaceOf(customer: Customer | null | undefined): Place | null {
   const point = customer && pointOf(customer);
   return point && customer.address ? placeAt({ ...customer, ...point }, customer.address) : null;
+}
+
+/** It is still the same place when a floor was added, or the pin was moved to the door. */
+function stemsFrom({ address, point }: Place, first: Place): boolean {
+  const isByIt = !!point && !!first.point && distanceM(point, first.point) <= NEXT_DOOR_M;
+  return isByIt || address.startsWith(first.address);
 }
 
 /** The job's place. A customer brings their saved one along, and takes theirs away again. */
@@ -41,12 +48,16 @@ export function JobPlace({ form, job }: { form: JobFormState; job?: Job }): Reac
     phone === job?.customerPhone || (!!customer && customer.id === job?.customerId);
   const who = isJobsCustomer ? job?.customerId : isFetched && (customer?.id ?? phone);
 
-  const last = useRef({ who: job?.customerId, addresses: job?.customerId ? [job.address] : [] });
+  const last = useRef({
+    who: job?.customerId,
+    places: job?.customerId && earlier ? [earlier] : [],
+  });
   const followCustomer = useEffectEvent((next: string) => {
-    const isAnothers = next !== last.current.who && last.current.addresses.includes(value.address);
+    const isAnothers =
+      next !== last.current.who && last.current.places.some((place) => stemsFrom(value, place));
     const theirs = (isJobsCustomer && earlier) || saved;
     if (isAnothers || (theirs && !value.address && !value.point)) onChange(theirs ?? NO_PLACE);
-    last.current = { who: next, addresses: [theirs, saved].flatMap((each) => each?.address ?? []) };
+    last.current = { who: next, places: [theirs, saved].flatMap((each) => each ?? []) };
   });
   useEffect(() => {
     if (who) followCustomer(who);

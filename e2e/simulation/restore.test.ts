@@ -1,7 +1,7 @@
 import { join } from 'node:path';
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
-import { KEY, serverWithKey } from '../../server/src/features/backup/__tests__/support';
+import { KEY, OTHER_KEY, serverWithKey } from '../../server/src/features/backup/__tests__/support';
 import { restoreBackup } from '../../server/src/features/backup/restoreBackup';
 import { writeBackup } from '../../server/src/features/backup/writeBackup';
 import { World } from './support/world';
@@ -34,3 +34,36 @@ test.each(['before', 'after'])(
     expect(pings.map(({ at }) => at)).toEqual(times);
   },
 );
+
+test.each([
+  ['its key', KEY],
+  ['a new key', OTHER_KEY],
+])('phones wait while a server that has lost its data runs empty, with %s', async (_name, key) => {
+  const lost = await serverWithKey();
+  const world = new World(lost);
+  const [working, leaving] = [await world.hire(), await world.hire()];
+  const file = join(lost.env.DATA_DIR, 'night.backup');
+  await writeBackup(lost.services, file);
+  for (const { phone } of [working, leaving]) await phone.goOnShift();
+
+  world.server = await serverWithKey(key, lost.clock);
+  const lastTimes = await world.drive(leaving.phone, 2);
+  await leaving.phone.use((app) => app.signOut());
+  const times = await world.drive(working.phone, 3, 0, 10 * MINUTE);
+  working.phone.kill();
+  await working.phone.open();
+  expect(working.phone.problems).toContain('server_failing');
+
+  world.server = await serverWithKey(KEY, lost.clock);
+  await restoreBackup(world.server.services, file);
+  times.push(...(await world.drive(working.phone, 3, 600, 3 * MINUTE)));
+
+  expect(await working.stored()).toMatchObject({
+    shifts: [{ endedAt: null }],
+    pings: times.map((at) => ({ at })),
+  });
+  expect(await leaving.stored()).toMatchObject({
+    shifts: [{ endReason: 'sign_out' }],
+    pings: lastTimes.map((at) => ({ at })),
+  });
+});

@@ -5,7 +5,7 @@ import { and, eq, isNull } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
 import { preparedQuery, type Db } from '../../persistence/database';
-import { sessions } from '../../persistence/schema';
+import { sessions, shops } from '../../persistence/schema';
 import { perServer, type Services } from '../services';
 import { tokensOf, type AccessClaims } from './tokens';
 
@@ -44,9 +44,26 @@ const sessionFinder = perServer(({ db }) =>
   }),
 );
 
+const NOT_RESTORED = new Failure(
+  'unavailable',
+  'not_restored',
+  'The server has started without its data. Whoever runs it has to restore a backup',
+);
+
+/** A server that starts empty after a loss knows no session. Phones must wait, and not sign out. */
+async function whyUnknown(db: Db): Promise<Failure> {
+  const [anyShop] = await db.select({ id: shops.id }).from(shops).limit(1);
+  return anyShop ? SIGNED_OUT : NOT_RESTORED;
+}
+
+/** Such a server may have made itself a new key too, and then cannot read a sound token. */
+export async function whyUnreadable(db: Db, token: string): Promise<Failure> {
+  return /^eyJ[\w-]+(\.[\w-]+){2}$/.test(token) ? whyUnknown(db) : SIGNED_OUT;
+}
+
 export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> {
   const isNobodys = and(eq(sessions.id, sessionId), isNull(sessions.staffId));
-  return (await db.$count(sessions, isNobodys)) ? SHOP_DELETED : SIGNED_OUT;
+  return (await db.$count(sessions, isNobodys)) ? SHOP_DELETED : whyUnknown(db);
 }
 
 const knownCallers = perServer(() => new LruMap<Caller>(10_000));
@@ -84,8 +101,10 @@ export async function callerOfSession(
  */
 export async function authenticateShiftSender(services: Services, token: string): Outcome<Caller> {
   const caller = await authenticate(services, token);
-  const claims = caller instanceof Failure && tokensOf(services).signOut.read(token);
-  if (!claims) return caller;
+  const { access, signOut } = tokensOf(services);
+  if (!(caller instanceof Failure) || access.read(token)) return caller;
+  const claims = signOut.read(token);
+  if (!claims) return whyUnreadable(services.db, token);
 
   const leaver = await callerOfSession(services, claims.sid, Infinity);
   // Whatever role they have been given since, the token reaches only their own shifts.

@@ -5,7 +5,7 @@ import { and, eq, gt, lte, ne, not } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow, type Db } from '../../persistence/database';
 import { sessions, staff, users } from '../../persistence/schema';
-import { SIGNED_OUT, whySignedOut } from '../access/caller';
+import { whySignedOut, whyUnreadable } from '../access/caller';
 import { tokensOf, type RefreshClaims } from '../access/tokens';
 import { announce } from '../changes';
 import type { Services } from '../services';
@@ -80,7 +80,7 @@ async function recoverSession({ db, clock }: Services, claims: RefreshClaims): P
  */
 export async function refreshSession(services: Services, refreshToken: string): Outcome<Session> {
   const claims = tokensOf(services).refresh.read(refreshToken);
-  if (!claims) return SIGNED_OUT;
+  if (!claims) return whyUnreadable(services.db, refreshToken);
 
   const { db, clock } = services;
   const gen = claims.gen + 1;

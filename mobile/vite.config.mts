@@ -1,4 +1,5 @@
 // Builds the web app in seconds. Metro, which builds for the phones, takes minutes over it.
+import { basename } from 'node:path';
 import { defineConfig } from 'vite';
 import app from './app.json';
 
@@ -19,6 +20,16 @@ export default defineConfig({
   },
   plugins: [
     {
+      // These files only declare a class, which Expo imports as if it were a value.
+      name: 'export-declared-classes',
+      load: {
+        filter: {
+          id: /\/ts-declarations\/(EventEmitter|NativeModule|SharedObject|SharedRef)\.ts$/,
+        },
+        handler: (id) => `export const ${basename(id, '.ts')} = undefined;`,
+      },
+    },
+    {
       // Expo's packages set up globals as they load, though they are marked as free of side effects.
       name: 'load-expo-whole',
       transform: {
@@ -31,7 +42,7 @@ export default defineConfig({
     // Customers open their tracking links on old phones too.
     target: ['safari15', 'chrome91', 'firefox90'],
     reportCompressedSize: false,
-    // Packages come as source, with JSX in .js files and types that are imported like values.
-    rolldownOptions: { moduleTypes: { '.js': 'jsx' }, shimMissingExports: true },
+    // Packages come as source, with JSX in .js files.
+    rolldownOptions: { moduleTypes: { '.js': 'jsx' } },
   },
 });

@@ -1,6 +1,5 @@
 import * as SecureStore from 'expo-secure-store';
-import { perServer } from './server';
-import type { TextStore } from './storage';
+import { perServer, type TextStore } from './server';
 
 // With the default, a locked iPhone refuses to read the value, and no ping leaves a pocket.
 const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };

@@ -3,7 +3,12 @@ import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { Mutex } from 'async-mutex';
 import { Platform } from 'react-native';
 import { create } from 'zustand';
-import type { TextStore } from './storage';
+
+export interface TextStore {
+  getItem(key: string): Promise<string | null>;
+  setItem(key: string, text: string): Promise<void>;
+  removeItem(key: string): Promise<void>;
+}
 
 /** The web build talks only to the server that served it. A phone's user chooses. */
 export const SERVER_IS_FIXED = Platform.OS === 'web';

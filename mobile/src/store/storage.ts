@@ -1,8 +1,9 @@
 import type { z } from 'zod';
-import { parseText, textStore, withStorageErrors, type TextStore } from './textStore';
+import type { TextStore } from './server';
+import { parseText, textStore, withStorageErrors } from './textStore';
 import { keepAside } from './unreadable';
 
-export { storedKeys, textStore, type TextStore } from './textStore';
+export { storedKeys, textStore } from './textStore';
 
 /** One value on disk. A failed read or write rejects: it is never mistaken for "nothing there". */
 export interface StoredValue<Value> {

@@ -1,11 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { perServer, storedKeys as keysOfServer } from './server';
-
-export interface TextStore {
-  getItem(key: string): Promise<string | null>;
-  setItem(key: string, text: string): Promise<void>;
-  removeItem(key: string): Promise<void>;
-}
+import { perServer, storedKeys as keysOfServer, type TextStore } from './server';
 
 /** The disk or the keychain refused. */
 export class StorageError extends Error {

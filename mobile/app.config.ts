@@ -8,6 +8,29 @@ import {
 
 const android = (...names: string[]): string[] => names.map((name) => `android.permission.${name}`);
 
+/** What the Maven libraries of expo-notifications ask for: push, badges and the install referrer. */
+const UNUSED_BY_NOTICES = [
+  'com.google.android.c2dm.permission.RECEIVE',
+  'com.google.android.finsky.permission.BIND_GET_INSTALL_REFERRER_SERVICE',
+  'android.permission.READ_APP_BADGE',
+  'com.anddoes.launcher.permission.UPDATE_COUNT',
+  'com.htc.launcher.permission.READ_SETTINGS',
+  'com.htc.launcher.permission.UPDATE_SHORTCUT',
+  'com.huawei.android.launcher.permission.CHANGE_BADGE',
+  'com.huawei.android.launcher.permission.READ_SETTINGS',
+  'com.huawei.android.launcher.permission.WRITE_SETTINGS',
+  'com.majeur.launcher.permission.UPDATE_BADGE',
+  'com.oppo.launcher.permission.READ_SETTINGS',
+  'com.oppo.launcher.permission.WRITE_SETTINGS',
+  'com.sec.android.provider.badge.permission.READ',
+  'com.sec.android.provider.badge.permission.WRITE',
+  'com.sonyericsson.home.permission.BROADCAST_BADGE',
+  'com.sonymobile.home.permission.PROVIDER_INSERT_BADGE',
+  'com.vivo.notification.permission.BADGE_ICON',
+  'me.everything.badger.permission.BADGE_COUNT_READ',
+  'me.everything.badger.permission.BADGE_COUNT_WRITE',
+];
+
 /** Adds the permissions and the build's own settings to app.json. See docs/phone-builds.md. */
 export default function configure({ config }: ConfigContext): ExpoConfig {
   const androidGoogleMapsApiKey = process.env.GOOGLE_MAPS_ANDROID_KEY?.trim();
@@ -22,11 +45,7 @@ export default function configure({ config }: ConfigContext): ExpoConfig {
       allowBackup: false,
       // Without the first, Android crashes when the task manager schedules its first job.
       permissions: android('RECEIVE_BOOT_COMPLETED', 'POST_NOTIFICATIONS'),
-      blockedPermissions: android(
-        'READ_EXTERNAL_STORAGE',
-        'WRITE_EXTERNAL_STORAGE',
-        'SYSTEM_ALERT_WINDOW',
-      ),
+      blockedPermissions: [...android('READ_EXTERNAL_STORAGE','WRITE_EXTERNAL_STORAGE','SYSTEM_ALERT_WINDOW'), ...UNUSED_BY_NOTICES],
     },
     plugins: [
       ...(config.plugins ?? []),
@@ -48,7 +67,9 @@ export default function configure({ config }: ConfigContext): ExpoConfig {
       // Built with Xcode 27, an app without scenes ends at launch.
       ['expo-build-properties', { ios: { enableSceneSupport: true } }],
       'expo-background-task',
-      'expo-notifications',
+      // expo-location takes this icon for its notice too.
+      ['expo-notifications', { icon: './assets/notification-icon.png', color: '#0f76a8' }],
+      './plugins/withLibraryFixes',
       ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],
       ['react-native-maps', { androidGoogleMapsApiKey, iosGoogleMapsApiKey }],
     ],

@@ -6,11 +6,14 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { promisify } from 'node:util';
+import { PNG } from 'pngjs';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 
 const ROOT = fileURLToPath(new URL('../..', import.meta.url));
 const require = createRequire(join(ROOT, 'mobile/package.json'));
 const { readAndroidManifestAsync } = require('expo/config-plugins').AndroidConfig.Manifest;
+
+const MAP_KEYS = { GOOGLE_MAPS_ANDROID_KEY: 'key-for-android', GOOGLE_MAPS_IOS_KEY: 'key-for-ios' };
 
 let copy: string;
 const inApp = (...parts: string[]) => join(copy, 'mobile', ...parts);
@@ -29,17 +32,14 @@ async function run(program: string, args: string[], env = {}) {
 
 beforeAll(async () => {
   copy = await mkdtemp(join(tmpdir(), 'service-tracking-prebuild-'));
-  for (const name of ['app.json', 'app.config.ts', 'package.json', 'assets']) {
+  for (const name of ['app.json', 'app.config.ts', 'package.json', 'assets', 'plugins']) {
     await cp(join(ROOT, 'mobile', name), inApp(name), { recursive: true });
   }
-  for (const modules of ['node_modules', 'mobile/node_modules']) {
-    if (existsSync(join(ROOT, modules)))
-      await symlink(join(ROOT, modules), join(copy, modules), 'junction');
-  }
-  await run('expo/bin/cli', ['prebuild', '--no-install'], {
-    GOOGLE_MAPS_ANDROID_KEY: 'key-for-android',
-    GOOGLE_MAPS_IOS_KEY: 'key-for-ios',
-  });
+  await symlink(join(ROOT, 'node_modules'), join(copy, 'node_modules'), 'junction');
+  // Prebuild patches this library, so it gets a copy.
+  const library = 'node_modules/expo-location';
+  await cp(join(ROOT, library), inApp(library), { recursive: true });
+  await run('expo/bin/cli', ['prebuild', '--no-install'], MAP_KEYS);
 }, 300_000);
 
 afterAll(() => rm(copy, { recursive: true, force: true }));
@@ -49,10 +49,11 @@ async function manifestIn(folder: string) {
   return existsSync(path) ? (await readAndroidManifestAsync(path)).manifest : {};
 }
 
+const ask = async (command: string) =>
+    JSON.parse(await run('expo/bin/autolinking', [command, '--platform', 'android', '--json']));
+
 /** The Android folders of the libraries that a build links in. */
 async function linkedLibraries(): Promise<string[]> {
-  const ask = async (command: string) =>
-    JSON.parse(await run('expo/bin/autolinking', [command, '--platform', 'android', '--json']));
   const [{ modules }, { dependencies }] = await Promise.all([
     ask('resolve'),
     ask('react-native-config'),
@@ -91,6 +92,43 @@ test("Android gets the needed permissions and no others, counting the libraries'
     'RECEIVE_BOOT_COMPLETED',
     'VIBRATE',
   ]);
+});
+
+test('Android blocks the push and badge permissions that Maven libraries would add', async () => {
+  const blocked = (await manifestIn(inApp('android/app')))['uses-permission']
+    .filter(({ $ }) => $['tools:node'] === 'remove')
+    .map(({ $ }) => $['android:name']);
+  expect(blocked).toContain('com.google.android.c2dm.permission.RECEIVE');
+  expect(blocked).toContain('com.sec.android.provider.badge.permission.WRITE');
+});
+
+test('Android builds expo-location from its patched source, also after a second prebuild', async () => {
+  await run('expo/bin/cli', ['prebuild', '--no-install', '--platform', 'android'], MAP_KEYS);
+  const { modules, configuration } = await ask('resolve');
+  const [{ name, sourceDir }] = modules.find(({ packageName }) => packageName === 'expo-location').projects;
+  expect(configuration.buildFromSource).toEqual([name]);
+
+  const source = (file: string) =>
+    readFile(join(sourceDir, 'src/main/java/expo/modules/location', file), 'utf8');
+  expect(await source('records/LocationArguments.kt')).toContain('["timeInterval"] as? Number');
+  const consumer = await source('taskConsumers/LocationTaskConsumer.kt');
+  expect(consumer).not.toContain('> sLastTimestamp');
+  expect(consumer.match(/stopService\(/g)).toHaveLength(1);
+});
+
+test("Android's task service is made with the application's context, before React's", async () => {
+  const path = inApp('android/app/src/main/java/app/servicetracking/MainApplication.kt');
+  const calls = (await readFile(path, 'utf8')).match(/(getTaskServiceImpl|loadReactNative)\(this\)/g);
+  expect(calls).toEqual(['getTaskServiceImpl(this)', 'loadReactNative(this)']);
+});
+
+test("Android's notices have a white icon on a clear ground", async () => {
+  const path = inApp('android/app/src/main/res/drawable-xxxhdpi/notification_icon.png');
+  const { data } = PNG.sync.read(await readFile(path));
+  const pixels = Array.from({ length: data.length / 4 }, (_, at) => data.readUInt32BE(at * 4));
+  const solid = pixels.filter((rgba) => rgba % 256 === 255);
+  expect(new Set(solid)).toEqual(new Set([0xffffffff]));
+  expect(solid.length / pixels.length).toBeLessThan(0.5);
 });
 
 test('Android makes no backup of queued positions', async () => {

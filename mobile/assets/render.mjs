@@ -9,6 +9,7 @@ const PICTURES = {
   // Android may crop all but the middle 61%.
   'adaptive-icon': { size: 1024, css: '#ground { display: none } svg { scale: 0.7 }' },
   'adaptive-background': { size: 432, css: '#mark { display: none }' },
+  'notification-icon': { size: 96, css: '#ground { display: none } svg { scale: 1.35 }' },
   splash: { size: 480, css: ROUNDED },
   logo: { size: 240, css: ROUNDED },
   '../public/icon-192': { size: 192, css: '' },

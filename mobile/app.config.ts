@@ -45,7 +45,10 @@ export default function configure({ config }: ConfigContext): ExpoConfig {
       allowBackup: false,
       // Without the first, Android crashes when the task manager schedules its first job.
       permissions: android('RECEIVE_BOOT_COMPLETED', 'POST_NOTIFICATIONS'),
-      blockedPermissions: [...android('READ_EXTERNAL_STORAGE','WRITE_EXTERNAL_STORAGE','SYSTEM_ALERT_WINDOW'), ...UNUSED_BY_NOTICES],
+      blockedPermissions: [
+        ...android('READ_EXTERNAL_STORAGE', 'WRITE_EXTERNAL_STORAGE', 'SYSTEM_ALERT_WINDOW'),
+        ...UNUSED_BY_NOTICES,
+      ],
     },
     plugins: [
       ...(config.plugins ?? []),

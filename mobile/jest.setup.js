@@ -9,7 +9,10 @@ jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('expo-notifications', () => ({ requestPermissionsAsync: jest.fn() }));
+jest.mock('expo-notifications', () => ({
+  requestPermissionsAsync: jest.fn(),
+  SchedulableTriggerInputTypes: {},
+}));
 jest.mock('expo-background-task', () => ({
   registerTaskAsync: async () => {},
   unregisterTaskAsync: async () => {},

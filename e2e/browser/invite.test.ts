@@ -30,8 +30,8 @@ test.each(LOOKS)("an invite's link offers the app: $name", async (look) => {
   await expectAccessible(page);
   await screenshot(page, `join-from-link-${look.name}`);
   await press(page, 'Open in the app');
-  expect(await page.evaluate(() => window.name)).toBe(
-    `servicetracking://app/join?code=${code}&server=https%3A%2F%2Frepairs.example`,
+  expect(await page.evaluate(() => window.name)).toContain(
+    `servicetracking://app/join?code=${code}&server=https%3A%2F%2Frepairs.example&tap=`,
   );
   await page.unrouteAll({ behavior: 'ignoreErrors' });
 });

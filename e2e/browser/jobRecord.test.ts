@@ -29,6 +29,7 @@ test.each(['before', 'after'])('a job is worked offline %s it is reassigned', as
   if (order === 'after') await reassign();
   server.clock.advance(5 * MINUTE);
   await button(page, 'Mark On site').click();
+  await button(page, 'Not now').click();
   await summary(page).getByText('Pending').waitFor();
   await button(page, 'Mark Done').click();
   await field(page, 'Note for the office (optional)').fill('Pump seal');

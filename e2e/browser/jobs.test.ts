@@ -69,6 +69,7 @@ test('from creating a job on the picker to the technician finishing it offline',
   await van.getByText('Offline. Showing what was last saved.').waitFor();
   await van.getByTestId(`job-${job.id}`).click();
   await button(van, 'Mark En route').click();
+  await button(van, 'Not now').click();
   await summary(van).getByText('En route').waitFor();
   await finish(van);
   await summary(van).getByText('Pending').waitFor();

@@ -76,6 +76,7 @@ test('signing out warns of queued work, which is sent after the next sign-in', a
     route.request().method() === 'PATCH' ? route.abort() : route.fallback(),
   );
   await press(page, 'Mark En route');
+  await press(page, 'Not now');
   await page.getByTestId('job-summary').getByText('Pending').waitFor();
   await press(page, /^Back$/);
   await page.getByRole('tab', { name: 'Account' }).click();

@@ -158,9 +158,9 @@ test('signing out ends the shift', async () => {
 });
 
 test.each(LOOKS)(
-  'the explanation and the panel are accessible: $name',
+  'the explanation, the panel and a second device are accessible: $name',
   async ({ name, ...look }) => {
-    const { page, expectSeenAt } = await openAtTheShop(look);
+    const { page, admin, technician, row, expectSeenAt } = await openAtTheShop(look);
     await toggle(page).click();
     await page.getByText('Only while this page is open').waitFor();
     await expectAccessible(page);
@@ -175,6 +175,25 @@ test.each(LOOKS)(
     await page.getByText('On break').waitFor();
     await expectAccessible(page);
     await screenshot(page, `shift-break-${name}`);
+
+    await admin.createJob(technician, { title: 'Boiler repair' });
+    await page.getByText('Boiler repair').click();
+    await page.getByRole('button', { name: 'Mark En route' }).click();
+    await page.getByText('You are on a break').waitFor();
+    await screenshot(page, `shift-question-${name}`);
+    await page.getByRole('button', { name: 'Start shift' }).click();
+    await expect.poll(async () => (await row()).shift, PATIENT).not.toBeNull();
+
+    const second = await openApp(server, { as: technician, ...look });
+    await second.getByText('On shift on another device').waitFor();
+    await expectAccessible(second);
+    await screenshot(second, `shift-elsewhere-${name}`);
+    await second.getByRole('tab', { name: 'Account' }).click();
+    await second.getByRole('button', { name: 'Sign out' }).click();
+    await second.getByText('Signing out here does not end that shift.').waitFor();
+    await screenshot(second, `shift-sign-out-${name}`);
+    await second.getByRole('button', { name: 'End shift' }).click();
+    await expect.poll(async () => (await row()).shift, PATIENT).toBeNull();
   },
 );
 

@@ -296,7 +296,9 @@ test('a queued work entry meets a delivered ticket, and the office sees that it 
   await page.getByTestId('work-entry').getByText('Pending').waitFor();
   await button(page, 'Back').click();
   await page.getByRole('button', { name: 'Mark En route' }).click();
+  await button(page, 'Not now').click();
   await page.getByRole('button', { name: 'Mark On site' }).click();
+  await button(page, 'Not now').click();
 
   await advanceTicket(admin, id, 'delivered');
   await page.context().setOffline(false);

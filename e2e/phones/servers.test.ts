@@ -83,8 +83,13 @@ describe.each(PLATFORMS)('%s', (platform) => {
 
     await signOut(phone);
     phone.kill();
-    await phone.open();
+    // As Android does, when the app is reopened from the recent apps.
+    await phone.open(invite);
+    await phone.seeRoute('SignIn');
     await phone.see('other.example');
+    phone.kill();
+    await phone.open(`${invite}&tap=2`);
+    await phone.seeRoute('Join');
   });
 
   test('what waits for one server stays with it, and its tokens go to no other', async () => {

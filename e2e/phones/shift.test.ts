@@ -27,6 +27,7 @@ describe.each(PLATFORMS)('%s', (platform) => {
     await goOnShift(phone);
     await phone.sight(PLACE);
     await seeMarker({ ...PLACE, label: expect.stringContaining('A technician') });
+    expect([...phone.noticesDueInS.keys()]).toEqual(['sharing-stopped']);
 
     phone.kill();
     server.clock.advance(20 * SECOND);
@@ -38,7 +39,7 @@ describe.each(PLATFORMS)('%s', (platform) => {
     await phone.see('On shift. Sharing your location.');
     await phone.press('On shift');
     await seeMarker({ label: expect.stringContaining('Off shift') });
-    expect(phone.locationTask).toBeNull();
+    expect([phone.locationTask, phone.noticesDueInS.size]).toEqual([null, 0]);
   });
 
   test('in a pocket, a new job and a forgotten shift each bring a notice', async () => {
@@ -67,6 +68,26 @@ describe.each(PLATFORMS)('%s', (platform) => {
     phone.kill();
     await phone.tapNotice(job.id);
     await phone.seeRoute('Job');
+  });
+
+  test('setting off for a job starts the shift, which a second phone shows and ends', async () => {
+    const { admin, technician } = await server.createTeam();
+    const job = await admin.createJob(technician);
+    const phone = await new Phone(platform, server).signIn(technician);
+    await phone.go(`jobs/${job.id}`);
+    await phone.press('Mark En route');
+    await phone.see('Start your shift?');
+    await phone.press('Start shift');
+    await phone.press('Continue');
+    await phone.see('On shift. Sharing your location.');
+    await phone.until(async () => expect((await admin.rowOf(technician)).shift).not.toBeNull());
+
+    const second = await new Phone(platform, server).signIn(technician);
+    await second.see('On shift on another device');
+    await second.press('On shift');
+    await second.see('Off shift');
+    await phone.sight(PLACE);
+    await phone.until(() => expect(phone.locationTask).toBeNull());
   });
 
   test('a screen that fails to draw leaves the shift running', async () => {

@@ -50,7 +50,7 @@ async function manifestIn(folder: string) {
 }
 
 const ask = async (command: string) =>
-    JSON.parse(await run('expo/bin/autolinking', [command, '--platform', 'android', '--json']));
+  JSON.parse(await run('expo/bin/autolinking', [command, '--platform', 'android', '--json']));
 
 /** The Android folders of the libraries that a build links in. */
 async function linkedLibraries(): Promise<string[]> {
@@ -105,7 +105,9 @@ test('Android blocks the push and badge permissions that Maven libraries would a
 test('Android builds expo-location from its patched source, also after a second prebuild', async () => {
   await run('expo/bin/cli', ['prebuild', '--no-install', '--platform', 'android'], MAP_KEYS);
   const { modules, configuration } = await ask('resolve');
-  const [{ name, sourceDir }] = modules.find(({ packageName }) => packageName === 'expo-location').projects;
+  const [{ name, sourceDir }] = modules.find(
+    ({ packageName }) => packageName === 'expo-location',
+  ).projects;
   expect(configuration.buildFromSource).toEqual([name]);
 
   const source = (file: string) =>
@@ -118,7 +120,9 @@ test('Android builds expo-location from its patched source, also after a second 
 
 test("Android's task service is made with the application's context, before React's", async () => {
   const path = inApp('android/app/src/main/java/app/servicetracking/MainApplication.kt');
-  const calls = (await readFile(path, 'utf8')).match(/(getTaskServiceImpl|loadReactNative)\(this\)/g);
+  const calls = (await readFile(path, 'utf8')).match(
+    /(getTaskServiceImpl|loadReactNative)\(this\)/g,
+  );
   expect(calls).toEqual(['getTaskServiceImpl(this)', 'loadReactNative(this)']);
 });
 

@@ -11,7 +11,7 @@ const RESET = -9999 * DAY - 7 * MINUTE;
 async function offlineSinceEvening() {
   const world = new World(server);
   world.jump(17 * HOUR + 12 * MINUTE);
-  const { phone, stored } = await world.hire();
+  const { phone, admin, stored } = await world.hire();
   phone.network.fate = 'offline';
   const toggledAt: number[] = [];
   let fixes = 0;
@@ -37,15 +37,15 @@ async function offlineSinceEvening() {
       await phone.open();
       const { shifts, pings } = await stored();
       const times = shifts.flatMap(({ startedAt, endedAt }) => [startedAt, endedAt!]);
+      const [from, to] = [-3 * DAY, DAY].map((ms) => server.clock.iso(ms).slice(0, 10));
+      const { items } = await admin.ok('GET', `/timesheet?from=${from}&to=${to}`);
       return {
         minutes: Math.round(
           shifts.reduce((sum, shift) => sum + shift.endedAt! - shift.startedAt, 0) / MINUTE,
         ),
         right: toggledAt.every((at, index) => Math.abs(times[index] - at) < MINUTE),
         lostPings: fixes - pings.length,
-        flagged: phone.network.requests.some(
-          ({ body }) => body.clockUnsure || String(body.reason) === 'time_limit',
-        ),
+        flagged: items.some(({ flags }) => flags.includes('clock') || flags.includes('time_limit')),
       };
     },
   };

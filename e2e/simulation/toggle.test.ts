@@ -179,6 +179,25 @@ describe('on shift', () => {
     ]);
   });
 
+  test.each(['still on', 'off'])(
+    'an admin ends the shift of a technician who works on offline, and is %s shift at the next signal',
+    async (state) => {
+      phone.network.fate = 'offline';
+      const from = server.clock.iso();
+      await admin.ok('POST', `/shifts/${phone.status.shift!.id}/end`, { endedAt: from });
+      await world.drive(phone, 4, 1000, HOUR);
+      if (state === 'off') await phone.goOffShift();
+      await phone.reconnect();
+
+      if (state === 'off') expect(phone.status.cutShort).toMatchObject({ from });
+      else expectStopped('stopped_corrected');
+      expect((await stored()).shifts[0].workedUntil).toEqual(about(world.now));
+      const day = from.slice(0, 10);
+      const { items } = await admin.ok('GET', `/timesheet?from=${day}&to=${day}`);
+      expect(items[0].flags).toContain('worked_on');
+    },
+  );
+
   test('the technician is removed', async () => {
     await admin.ok('DELETE', `/staff/${technician.id}`);
     phone.kill();

@@ -136,9 +136,12 @@ export function expoRuntime(process: Process) {
       clearLastNotificationResponse: () => void (phone.lastTap = null),
     },
     ExpoNotificationScheduler: {
-      scheduleNotificationAsync: answer(
-        (id: string, content) => (phone.notices.set(id, content), id),
-      ),
+      scheduleNotificationAsync: answer((id: string, content, trigger) => {
+        if (trigger?.seconds) phone.noticesDueInS.set(id, trigger.seconds);
+        else phone.notices.set(id, content);
+        return id;
+      }),
+      cancelScheduledNotificationAsync: answer((id: string) => void phone.noticesDueInS.delete(id)),
     },
     ExpoNotificationPresenter: {
       dismissNotificationAsync: answer((id: string) => void phone.notices.delete(id)),

@@ -62,6 +62,7 @@ export class Phone {
   readonly printed: object[] = [];
   readonly shared: object[] = [];
   readonly notices = new Map<string, { title: string }>();
+  readonly noticesDueInS = new Map<string, number>();
   lastTap: object | null = null;
   clipboard = '';
 

@@ -2,6 +2,7 @@ import type { Session } from '@service-tracking/domain/accounts/schemas';
 import { MINUTE } from '@service-tracking/domain/common/time';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { App } from './appBundle';
+import { expoLocation } from './expoLocation';
 import { Network } from './network';
 import { Process } from './process';
 import { Random } from './random';
@@ -32,8 +33,11 @@ export class Phone {
   /** The tasks that the system has run: how long they waited, and the native calls made in them. */
   readonly tasks = { count: 0, waitedMs: 0, nativeCalls: 0 };
   readonly notices: { title: string; body: string; data: { link: string } }[] = [];
+  /** When the system will show the notice that it holds. */
+  laterNoticeAt: number | null = null;
   wakeUpTimer: number | null = null;
   /** As the app asked of the service, and the fixes that it holds back for that. */
+  intervalMs = 0;
   deferralMs = 0;
   deferred: { sighting: Sighting; at: number }[] = [];
   private lastDeliveryAt = 0;
@@ -68,6 +72,10 @@ export class Phone {
 
   get wallTime() {
     return this.world.now + this.clockAheadMs;
+  }
+
+  get fixIntervalMs() {
+    return (!this.process?.hasHadScreen && expoLocation.intervalAfterRestartMs) || this.intervalMs;
   }
 
   get app() {
@@ -181,6 +189,11 @@ export class Phone {
   async sight(...sightings: Sighting[]) {
     if (this.service !== 'running' || !this.locationOn) return [];
     const { now } = this.world;
+    if (this.process) {
+      const stamp = this.satelliteStamps ? now : this.wallTime;
+      if (expoLocation.dropsEarlierStamps && stamp < this.process.lastStamp) return [];
+      this.process.lastStamp = stamp;
+    }
     this.deferred.push(
       ...sightings.map((sighting) => ({ sighting, at: now - (sighting.ageMs ?? 0) })),
     );

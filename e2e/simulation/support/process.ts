@@ -17,6 +17,8 @@ export class Process {
   alive = true;
   /** Whether it has ever been in front. */
   hasHadScreen = false;
+  /** expo-location's `sLastTimestamp`. */
+  lastStamp = 0;
   onAppState?: (state: string) => void;
   onNetInfo?: (state: { isConnected: boolean }) => void;
   readonly app: App;
@@ -139,8 +141,9 @@ export class Process {
         getForegroundPermissionsAsync: native(permission),
         requestForegroundPermissionsAsync: native(() => phone.prompt().then(permission)),
         hasStartedLocationUpdatesAsync: native(() => phone.service !== 'none'),
-        startLocationUpdatesAsync: native((_name: string, { deferredUpdatesInterval }) => {
-          phone.deferralMs = deferredUpdatesInterval;
+        startLocationUpdatesAsync: native((_name: string, options) => {
+          phone.intervalMs = options.timeInterval;
+          phone.deferralMs = options.deferredUpdatesInterval;
           if (!phone.inFront) throw new Error('A service cannot start in the background');
           phone.service = phone.locationOn ? 'running' : 'halted';
         }),
@@ -162,7 +165,13 @@ export class Process {
       'expo-notifications': {
         AndroidImportance: {},
         setNotificationChannelAsync: native(() => {}),
-        scheduleNotificationAsync: native(({ content }) => phone.notices.push(content)),
+        SchedulableTriggerInputTypes: {},
+        scheduleNotificationAsync: native(({ content, trigger: { seconds } }) => {
+          if (seconds) phone.laterNoticeAt = phone.world.now + seconds * 1000;
+          else phone.notices.push(content);
+        }),
+        cancelScheduledNotificationAsync: native(() => (phone.laterNoticeAt = null)),
+        dismissNotificationAsync: native(() => {}),
         dismissAllNotificationsAsync: native(() => (phone.notices.length = 0)),
       },
       'expo-battery': {

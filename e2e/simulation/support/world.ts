@@ -121,7 +121,12 @@ export class World {
   }
 
   /** Drives on from `fromM`, 150 m for each fix, so that each is kept. Gives their true times. */
-  async drive(phone: Phone, fixes: number, fromM = 0, everyMs = 15 * SECOND) {
+  async drive(
+    phone: Phone,
+    fixes: number,
+    fromM = 0,
+    everyMs = phone.fixIntervalMs || 15 * SECOND,
+  ) {
     const times: number[] = [];
     for (let fix = 0; fix < fixes; fix++) {
       await this.pass(everyMs);

@@ -1,4 +1,5 @@
-import { instant } from '@service-tracking/domain/common/fields';
+import { instant, type Page } from '@service-tracking/domain/common/fields';
+import { toIso } from '@service-tracking/domain/common/time';
 import {
   pingReceiptSchema,
   type PingReceipt,
@@ -10,7 +11,7 @@ import {
   type Shift,
   type StartShiftRequest,
 } from '@service-tracking/domain/shifts/schemas';
-import { apiClient } from './client';
+import { api, apiClient } from './client';
 import { withSignOutToken } from './signOutToken';
 
 /** Whose shift it is. One who has signed out speaks through their sign-out token. */
@@ -40,6 +41,16 @@ export async function postShiftEnd(
 
 export async function postPings(owner: Owner, body: PingUpload): Promise<PingReceipt> {
   return pingReceiptSchema.parse(await post(owner, '/pings', body));
+}
+
+export async function fetchOpenShift(staffId: string): Promise<Shift | null> {
+  const { items } = await api.get<Page<Shift>>('/shifts', { params: { staffId, limit: 5 } });
+  return items.find(({ endedAt }) => endedAt === null) ?? null;
+}
+
+/** For a shift that runs on another device, which hears of it at its next upload. */
+export async function endShiftNow(shiftId: string): Promise<Shift> {
+  return api.post(`/shifts/${shiftId}/end`, { endedAt: toIso(await fetchServerTime()) });
 }
 
 /** From the body, since a proxy may put its own clock in the Date header. */

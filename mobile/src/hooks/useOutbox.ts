@@ -3,6 +3,7 @@ import { canMoveJob } from '@service-tracking/domain/jobs/status';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { useMutation, useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
+import { create } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import { unreachableError } from '../api/apiError';
 import type { QueuedWork, Receipt } from '../api/outbox/changes';
@@ -46,12 +47,19 @@ export function useDismissItems(): Mutation<OutboxItem[]> {
   return useMutation({ mutationFn: (items) => dismiss(staffId, ...items.map(({ key }) => key)) });
 }
 
+/** The user has just marked a job of their own En route or On site, and so should be on shift. */
+export const useHasBegunJob = create<boolean>(() => false);
+
 /** Succeeds once the move is saved on the phone. */
 export function useMoveJob(): Mutation<{ job: Job; status: JobStatus; note?: string }> {
   const staffId = useIdentity().staff.id;
   return useMutation({
     mutationFn: ({ job, ...move }) =>
       enqueue(staffId, { kind: 'jobMove', jobId: job.id, jobTitle: job.title, ...move }),
+    onSuccess(_, { job, status }) {
+      const begins = status === 'en_route' || status === 'on_site';
+      if (begins && job.assigneeId === staffId) useHasBegunJob.setState(true);
+    },
   });
 }
 

@@ -145,7 +145,12 @@ export class Lifecycle {
     // Not knowing is no reason to stop, or to drop the fixes that have just come.
     const access = await permissions.read().catch(() => null);
     if (!access) return null;
+    const wasOff = useShiftStatus.getState().obstacle === 'location_off';
     useShiftStatus.setState(access);
+    // An iPhone's app is suspended soon after, so the report cannot wait for its turn.
+    if (access.obstacle === 'location_off' && !wasOff) {
+      await this.storage.updateShift(shift.id, (draft) => void (draft.asksNow = true));
+    }
     // Location that is switched off can come back by itself. A permission cannot.
     return access.obstacle && access.obstacle !== 'location_off' ? 'permission_lost' : null;
   }

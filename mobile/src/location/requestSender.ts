@@ -1,6 +1,6 @@
 import { toIso } from '@service-tracking/domain/common/time';
 import type { Health, PingReceipt } from '@service-tracking/domain/pings/schemas';
-import { MAX_AHEAD_MS } from '@service-tracking/domain/shifts/limits';
+import { CLOCK_TOLERANCE_MS, SLACK_MS } from '@service-tracking/domain/shifts/limits';
 import { endShiftSchema, type Shift } from '@service-tracking/domain/shifts/schemas';
 import { ApiError, foreignReplyError, toApiError } from '../api/apiError';
 import { postPings, postShiftEnd, postShiftStart, type Owner } from '../api/shifts.api';
@@ -14,6 +14,7 @@ import { noticeJobChanges } from './notices/jobNotices';
 import { countWaiting, dequeue, discard, newestBatch } from './queue/pingQueue';
 import { shiftsOf, type ShiftRecord, type StopReason } from './queue/records';
 import type { ShiftStorage } from './queue/shiftStorage';
+import { SERIOUS_MS } from './time/jumps';
 import type { Moment, SteadyClock } from './time/steadyClock';
 import type { PlannedRequest, ShiftRequest } from './uploadPlan';
 
@@ -21,8 +22,7 @@ type Answer = Omit<PingReceipt, 'results'>;
 
 /** How far the server's clock has been put back since it recorded this shift's start. */
 function serverChangeMs({ startedAt, recordedStart }: ShiftRecord, moment: Moment): number {
-  const changeMs = recordedStart === null ? 0 : recordedStart - moment.onServerClock(startedAt);
-  return Math.abs(changeMs) > MAX_AHEAD_MS ? changeMs : 0;
+  return recordedStart === null ? 0 : recordedStart - moment.onServerClock(startedAt);
 }
 
 /**
@@ -32,8 +32,9 @@ function serverChangeMs({ startedAt, recordedStart }: ShiftRecord, moment: Momen
 function trueTime(shift: ShiftRecord, moment: Moment, time: number): number {
   const changeMs = serverChangeMs(shift, moment);
   const aheadMs = moment.serverTime - moment.wallTime;
-  const wasTruerBefore = Math.abs(aheadMs + changeMs) < Math.abs(aheadMs);
-  return moment.onServerClock(time) + (wasTruerBefore ? changeMs : 0);
+  const keepsFirst =
+    Math.abs(changeMs) < CLOCK_TOLERANCE_MS || Math.abs(aheadMs + changeMs) < Math.abs(aheadMs);
+  return moment.onServerClock(time) + (keepsFirst ? changeMs : 0);
 }
 
 const serverClockError = (): ApiError =>
@@ -116,15 +117,30 @@ export class RequestSender {
   private async end(owner: Owner, shift: ShiftRecord, moment: Moment): Promise<Answer> {
     const at = shift.end?.at ?? moment.now;
     const endedAt = trueTime(shift, moment, at);
-    if (endedAt > moment.serverTime) throw serverClockError();
+    if (endedAt > moment.serverTime + CLOCK_TOLERANCE_MS) throw serverClockError();
     const reply = await postShiftEnd(owner, shift.id, {
       endedAt: toIso(endedAt),
-      clockUnsure: moment.isGuessed(at) || serverChangeMs(shift, moment) !== 0,
+      clockUnsure: moment.isGuessed(at) || Math.abs(serverChangeMs(shift, moment)) >= SERIOUS_MS,
       // For any other reason the server has ended the shift itself, and keeps its own.
       reason: endShiftSchema.shape.reason.catch('toggle').parse(shift.end?.reason),
     });
+    await this.noteIfCutShort(shift, reply, endedAt);
     await this.endAnswered(shift);
     return { shift: reply };
+  }
+
+  /** For a technician who went off shift before hearing that someone had already ended it. */
+  private async noteIfCutShort(
+    { staffId, end }: ShiftRecord,
+    { endedAt, endReason }: Shift,
+    until: number,
+  ): Promise<void> {
+    const reason = toStopReason(endReason);
+    const isNews = (reason === 'corrected' || reason === 'elsewhere') && reason !== end?.reason;
+    if (!isNews || endedAt === null || until - Date.parse(endedAt) < SLACK_MS) return;
+    await this.storage.update((state) => {
+      state.cutShort = { staffId, from: endedAt, to: toIso(until) };
+    });
   }
 
   private endAnswered(shift: ShiftRecord): Promise<void> {

@@ -14,6 +14,7 @@ import { permissions } from './device/permissions';
 import type { Reading } from './device/types';
 import { wakeUps } from './device/wakeUps';
 import { Lifecycle, type ChosenStop } from './lifecycle';
+import { SharingStoppedNotice } from './notices/sharingStopped';
 import { askIfStillOnShift } from './notices/stillOnShift';
 import { discardFinished } from './queue/pingQueue';
 import { openShiftOf, shiftsOf } from './queue/records';
@@ -30,6 +31,12 @@ import { planRequests } from './uploadPlan';
 const LONGEST_WAIT_MS = 10 * SECOND;
 
 /**
+ * Only a delivery's own job keeps an Android phone awake for its upload. Jobs get 30 minutes a day,
+ * and with this the deliveries of the longest shift stay within that.
+ */
+const DELIVERY_HOLD_MS = 750;
+
+/**
  * A ping's way: fix -> sampler -> disk queue -> upload. Each method answers one event by changing
  * what is on disk and then sending what is due. None rejects: trouble shows in `useShiftStatus`.
  */
@@ -43,6 +50,7 @@ class Sharing {
     new RequestSender(this.storage, this.clock, this.lifecycle),
     () => void this.check(),
   );
+  private readonly stoppedNotice = new SharingStoppedNotice();
   private switchCount = 0;
   private hasHadScreen = false;
   private lastDeliveryAt = 0;
@@ -71,8 +79,9 @@ class Sharing {
     if (leapt)
       capture.readNow().then((fresh) => this.receiveSecondFix(fresh), logAs('A second fix'));
     const stayingAlive = this.stayAlive();
-    void this.upload();
-    await stayingAlive;
+    const upload = this.upload();
+    // In a process with no screen, timers stop after 10 minutes, and nothing would end the wait.
+    await (this.hasHadScreen ? waitAtMost(DELIVERY_HOLD_MS, upload) : stayingAlive);
   }
 
   /** The system has woken the app, which may have had no fix for a while, or be off shift. */
@@ -129,11 +138,11 @@ class Sharing {
     }
   }
 
-  /** The user has read why the last shift stopped. */
-  acknowledgeStop(): Promise<void> {
+  /** The user has read how a shift ended. */
+  acknowledge(news: 'lastStop' | 'cutShort'): Promise<void> {
     return this.applyAndUpload(() =>
       this.storage.update((state) => {
-        state.lastStop = null;
+        state[news] = null;
       }),
     );
   }
@@ -248,7 +257,9 @@ class Sharing {
 
   private async publish(): Promise<void> {
     const state = await this.storage.read();
-    publishShifts(state, currentStaffId(), await this.clock.peek());
+    const moment = await this.clock.peek();
+    publishShifts(state, currentStaffId(), moment);
+    await this.stoppedNotice.follow(openShiftOf(state), moment).catch(logAs('Setting a notice'));
     await this.scheduleWakeUps(planRequests(state, currentStaffId()).length > 0);
     if (openShiftOf(state) && !this.hasHadScreen) return;
     this.endOpenTask?.();

@@ -30,6 +30,8 @@ export interface ShiftStatus {
   switchingTo: 'on' | 'off' | null;
   /** The newest fix of the open shift, whether or not it became a ping. */
   newestFix: Fix | null;
+  /** This device has a shift that is open or not all sent, or has yet to look. */
+  holdsShifts: boolean;
   /** Pings on this phone that the server has not answered for. */
   waitingPings: number;
   /** Where the fault lies, while uploads fail. */
@@ -39,6 +41,7 @@ export interface ShiftStatus {
   stoppedAt: number | null;
   /** The name of whoever ended it by hand. */
   stoppedBy: string | null;
+  cutShort: StoredShifts['cutShort'];
   /** What refused the last start, or hinders the open shift. */
   obstacle: Obstacle | null;
   /** A part of the phone that failed. */
@@ -51,11 +54,13 @@ export const useShiftStatus = create<ShiftStatus>(() => ({
   shift: null,
   switchingTo: null,
   newestFix: null,
+  holdsShifts: true,
   waitingPings: 0,
   uploadFailure: null,
   stopReason: null,
   stoppedAt: null,
   stoppedBy: null,
+  cutShort: null,
   obstacle: null,
   fault: null,
   precise: true,
@@ -86,10 +91,12 @@ export function publishShifts(state: StoredShifts, staffId: string | null, momen
         }
       : null,
     ...(!open && { newestFix: null }),
+    holdsShifts: own.length > 0,
     waitingPings: countWaiting(own),
     uploadFailure: (own.length > 0 && state.backOff?.cause) || null,
     stopReason: lastStop?.reason ?? null,
     stoppedAt: lastStop?.at ? moment.onPhoneClock(lastStop.at) : null,
     stoppedBy: lastStop?.by ?? null,
+    cutShort: state.cutShort?.staffId === staffId ? state.cutShort : null,
   });
 }

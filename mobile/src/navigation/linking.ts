@@ -1,3 +1,4 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { LinkingOptions } from '@react-navigation/native';
 import { APP_SCHEME } from '@service-tracking/domain/accounts/serverAddress';
 import { Linking } from 'react-native';
@@ -15,13 +16,27 @@ export function awaitNextLaunch(): void {
   launchLinkOpened = false;
 }
 
+const isInvite = (url: string): boolean => url.startsWith(`${APP_SCHEME}app/join`);
+
+// Not among one server's keys, since an invite may change the server.
+const LAUNCH_INVITE = 'launchInvite';
+
+/** Android hands over the link that first launched the app whenever it is reopened from Recents. */
+async function takeLaunchLink(): Promise<string | null> {
+  const url = await Linking.getInitialURL();
+  if (!url || !isInvite(url)) return url;
+  if (url === (await AsyncStorage.getItem(LAUNCH_INVITE).catch(() => null))) return null;
+  await AsyncStorage.setItem(LAUNCH_INVITE, url).catch(() => {});
+  return url;
+}
+
 /** Each screen's address, which makes reload and the browser's back button work. */
 export const linking: LinkingOptions<StackRoutes> = {
   prefixes: [APP_SCHEME],
   getInitialURL() {
     if (launchLinkOpened) return null;
     launchLinkOpened = true;
-    return notices?.takeTappedLink() ?? Linking.getInitialURL();
+    return notices?.takeTappedLink() ?? takeLaunchLink();
   },
   subscribe(open) {
     const links = Linking.addEventListener('url', ({ url }) => open(url));
@@ -32,7 +47,7 @@ export const linking: LinkingOptions<StackRoutes> = {
     return () => [links, taps].forEach((subscription) => subscription?.remove());
   },
   filter(url) {
-    const refused = url.startsWith(`${APP_SCHEME}app/join`) && currentStaffId() !== null;
+    const refused = isInvite(url) && currentStaffId() !== null;
     if (refused) showToast(i18n.t('auth:join.signOutFirst'), 'error');
     return !refused;
   },

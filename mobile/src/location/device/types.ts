@@ -23,7 +23,10 @@ export interface Capture {
   readNow(): Promise<Reading[]>;
 }
 
-/** Runs the app now and then when no delivery does: off shift, or with no fix coming in. */
+/**
+ * Runs the app now and then when no delivery does: off shift, or with no fix coming in.
+ * iOS does so only while the app's process lasts.
+ */
 export interface WakeUps {
   /** Called once, as the program loads. */
   deliverTo(handler: () => Promise<void>): void;
@@ -43,8 +46,15 @@ export interface Notices {
   onTap(listener: () => void): { remove(): void };
   /** The link of the notice that was last tapped, once. The system keeps it for an app that has yet to start. */
   takeTappedLink(): string | null;
-  /** Replaces an earlier notice with the same id. */
-  show(notice: { id: string; title: string; body: string; path: string }): Promise<void>;
+  /** Replaces an earlier notice with the same id. With `inMs` the system shows it then, app or no app. */
+  show(notice: {
+    id: string;
+    title: string;
+    body: string;
+    path: string;
+    inMs?: number;
+  }): Promise<void>;
+  withdraw(id: string): Promise<void>;
   clear(): Promise<void>;
 }
 

@@ -4,7 +4,7 @@ import { z } from 'zod';
 import { AGREEING_FIX_CLOCK, fixClockSchema } from '../time/fixClock';
 
 // This is a format on disk, which later releases must still open: give each new field a default.
-// All times are steady time.
+// All times that are numbers are steady time.
 
 const fixSchema = z.object({
   lat: z.number(),
@@ -84,6 +84,11 @@ export const storedShiftsSchema = z.object({
   /** Oldest first. A shift stays until it has ended and the server has all of it. */
   shifts: z.array(shiftRecordSchema),
   lastStop: lastStopSchema.nullable(),
+  /** Time at the end of a shift that does not count, because the server had ended it before. */
+  cutShort: z
+    .object({ staffId: z.string(), from: z.string(), to: z.string() })
+    .nullable()
+    .default(null),
   /** Set while uploads fail. */
   backOff: z
     .object({

@@ -54,7 +54,8 @@ function OpenInApp({ link }: { link: string }): ReactElement {
         variant="secondary"
         icon={mdiCellphone}
         label={t('join.openApp')}
-        onPress={() => window.open(link, '_self')}
+        // The app takes each launch link once, so a new tap has to make a new link.
+        onPress={() => window.open(`${link}&tap=${Date.now()}`, '_self')}
       />
       <Caption centered>{t('join.openAppHint')}</Caption>
     </Panel>

@@ -2,12 +2,14 @@ import { mdiAlertOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../components/common';
+import { useFormat } from '../../hooks/useFormat';
 import { useIdentity } from '../../hooks/useIdentity';
 import { capture } from '../../location/device/capture';
 import { sharing } from '../../location/sharing';
 import { useShiftStatus } from '../../location/shiftStatus';
 import { logFailure } from '../../store/log';
 import { acknowledgeUnreadable, useHasUnreadable } from '../../store/unreadable';
+import { StartShiftQuestion } from './StartShiftQuestion';
 import { TrackerWarning } from './tracker/TrackerWarning';
 import { useTracker } from './tracker/useTracker';
 
@@ -19,6 +21,8 @@ export function ShiftNotices(): ReactElement {
   const stoppedByRole = useShiftStatus(({ stopReason }) => stopReason === 'role_changed');
   // The shift panel says why sharing stopped, but it is only for those in the field.
   const hasPanel = useIdentity().staff.inField;
+  const cutShort = useShiftStatus((status) => status.cutShort);
+  const format = useFormat();
   const hasUnreadable = useHasUnreadable();
   const tracker = useTracker();
   const sharingText = capture.worksInBackground || tracker.isUsed ? 'sharing' : 'sharingPage';
@@ -36,22 +40,38 @@ export function ShiftNotices(): ReactElement {
         />
       )}
       {stoppedByRole && !hasPanel && (
-        <Notice text="problems.stopped_role_changed" onClose={() => sharing.acknowledgeStop()} />
+        <Notice
+          text="problems.stopped_role_changed"
+          onClose={() => sharing.acknowledge('lastStop')}
+        />
       )}
       {hasUnreadable && <Notice text="unreadable" onClose={acknowledgeUnreadable} />}
+      {cutShort && (
+        <Notice
+          text="cutShort"
+          values={{
+            date: format.date(cutShort.from),
+            from: format.time(cutShort.from),
+            to: format.time(cutShort.to),
+          }}
+          onClose={() => sharing.acknowledge('cutShort')}
+        />
+      )}
+      <StartShiftQuestion />
     </>
   );
 }
 
 interface NoticeProps {
-  text: 'problems.stopped_role_changed' | 'unreadable';
+  text: 'problems.stopped_role_changed' | 'unreadable' | 'cutShort';
+  values?: { date?: string; from?: string; to?: string };
   onClose: () => Promise<unknown>;
 }
 
-function Notice({ text, onClose }: NoticeProps): ReactElement {
+function Notice({ text, values = {}, onClose }: NoticeProps): ReactElement {
   const { t } = useTranslation(['shift', 'common']);
   const close = (): void => void onClose().catch((error) => logFailure('Closing a notice', error));
-  const words = { title: t(`${text}.title`), message: t(`${text}.text`) };
+  const words = { title: t(`${text}.title`, values), message: t(`${text}.text`, values) };
   return (
     <Banner strip accent="amber" {...words} action={{ label: t('common:close'), onPress: close }} />
   );

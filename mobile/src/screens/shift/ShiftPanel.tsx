@@ -1,30 +1,24 @@
 import { mdiCoffeeOutline, mdiPlayOutline } from '@mdi/js';
 import { SECOND } from '@service-tracking/domain/common/time';
-import { isOnBreak } from '@service-tracking/domain/shifts/span';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { Button, Panel, Row, useOverlay } from '../../components/common';
+import { Button, ErrorBanner, Panel, Row, useOverlay } from '../../components/common';
 import { useClock } from '../../hooks/useClock';
 import { useFormat } from '../../hooks/useFormat';
+import { useEndShiftElsewhere, useShiftElsewhere } from '../../hooks/useShiftElsewhere';
 import { permissions } from '../../location/device/permissions';
 import { problemsOf } from '../../location/problems';
 import { sharing } from '../../location/sharing';
-import { isSwitchedOn, useShiftStatus, type ShiftStatus } from '../../location/shiftStatus';
+import { useShiftStatus } from '../../location/shiftStatus';
 import { spacing } from '../../theme';
 import { SharingExplanation } from './SharingExplanation';
 import { ShiftFacts } from './ShiftFacts';
 import { ShiftProblem } from './ShiftProblem';
-import { ShiftSwitch, type ShiftState } from './ShiftSwitch';
+import { ShiftSwitch } from './ShiftSwitch';
 import { TrackerRow } from './tracker/TrackerRow';
 import { useTracker } from './tracker/useTracker';
-import { useShiftToggle } from './useShiftToggle';
-
-function stateOf(status: ShiftStatus, now: number): ShiftState {
-  if (isSwitchedOn(status)) return status.shift ? 'on' : 'starting';
-  const endReason = status.stopReason === 'break' ? 'break' : null;
-  return isOnBreak({ endedAt: status.stoppedAt, endReason }, now) ? 'break' : 'off';
-}
+import { stateOf, useShiftToggle } from './useShiftToggle';
 
 /** The technician's toggle and break. What was observed shows on a tap, or when something is wrong. */
 export function ShiftPanel(): ReactElement {
@@ -34,13 +28,15 @@ export function ShiftPanel(): ReactElement {
   const now = useClock(() => Math.ceil(Date.now() / SECOND) * SECOND);
   const status = useShiftStatus();
   const toggle = useShiftToggle();
+  const elsewhere = useShiftElsewhere();
+  const ending = useEndShiftElsewhere();
   const tracker = useTracker();
   const reading = useOverlay();
   const [detailed, setDetailed] = useState(false);
 
-  const state = stateOf(status, now);
+  const state = stateOf(status, !!elsewhere, now);
   const shift = state === 'on' ? status.shift : null;
-  const since = shift?.startedAt ?? status.stoppedAt;
+  const since = shift?.startedAt ?? elsewhere?.startedAt ?? status.stoppedAt;
   // A page that has no positions of its own is no problem beside a tracker app.
   const problems = problemsOf(status, now).filter(
     (problem) => !tracker.isUsed || (problem !== 'gap' && problem !== 'no_fix'),
@@ -54,10 +50,12 @@ export function ShiftPanel(): ReactElement {
     tracker.news && { lastFixAt: tracker.news.positionAt, lastUploadAt: tracker.news.heardAt };
   const isWell = shift && problems.length === 0;
   const hint = t(`state.${state}Hint`, { time: since && format.time(since) });
+  const flip = elsewhere && state === 'elsewhere' ? () => ending.mutate(elsewhere) : toggle.flip;
 
   return (
     <Panel testID="shift-panel" style={styles.panel}>
-      <ShiftSwitch state={state} hint={hint} onFlip={toggle.flip} />
+      <ShiftSwitch state={state} hint={hint} onFlip={flip} />
+      {elsewhere && <ErrorBanner error={ending.error} />}
       <Row wrap gap="sm" align="stretch" justify="center">
         {shift && (
           <Button
@@ -69,12 +67,21 @@ export function ShiftPanel(): ReactElement {
             style={styles.main}
           />
         )}
+        {state === 'elsewhere' && (
+          <Button
+            variant="secondary"
+            compact
+            label={t('elsewhere.takeOver')}
+            onPress={toggle.start}
+            style={styles.main}
+          />
+        )}
         {state === 'break' && (
           <Button
             compact
             icon={mdiPlayOutline}
             label={t('break.resume')}
-            onPress={toggle.flip}
+            onPress={toggle.start}
             style={styles.main}
           />
         )}

@@ -1,4 +1,9 @@
-import { mdiCoffeeOutline, mdiMapMarkerOffOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
+import {
+  mdiCellphoneLink,
+  mdiCoffeeOutline,
+  mdiMapMarkerOffOutline,
+  mdiMapMarkerRadiusOutline,
+} from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -8,6 +13,7 @@ import { radius, spacing, themedStyles } from '../../theme';
 const LOOKS = {
   on: { icon: mdiMapMarkerRadiusOutline, accent: 'green' },
   starting: { icon: mdiMapMarkerRadiusOutline, accent: 'green' },
+  elsewhere: { icon: mdiCellphoneLink, accent: 'green' },
   break: { icon: mdiCoffeeOutline, accent: 'amber' },
   off: { icon: mdiMapMarkerOffOutline, accent: 'grey' },
 } as const;
@@ -24,7 +30,7 @@ interface Props {
 export function ShiftSwitch({ state, hint, onFlip }: Props): ReactElement {
   const { t } = useTranslation('shift');
   const styles = useStyles();
-  const on = state === 'on' || state === 'starting';
+  const on = state !== 'off' && state !== 'break';
   return (
     <Touchable
       role="switch"

@@ -1,12 +1,22 @@
+import { isOnBreak } from '@service-tracking/domain/shifts/span';
 import { useEffect, useState } from 'react';
 import { z } from 'zod';
 import { useOverlay, type Closable } from '../../components/common';
 import { useIdentity } from '../../hooks/useIdentity';
 import { sharing } from '../../location/sharing';
-import { isSwitchedOn, useShiftStatus } from '../../location/shiftStatus';
+import { isSwitchedOn, useShiftStatus, type ShiftStatus } from '../../location/shiftStatus';
 import { storedValue, type StoredValue } from '../../store/storage';
+import type { ShiftState } from './ShiftSwitch';
+
+export function stateOf(status: ShiftStatus, isElsewhere: boolean, now: number): ShiftState {
+  if (isSwitchedOn(status)) return status.shift ? 'on' : 'starting';
+  if (isElsewhere) return 'elsewhere';
+  const endReason = status.stopReason === 'break' ? 'break' : null;
+  return isOnBreak({ endedAt: status.stoppedAt, endReason }, now) ? 'break' : 'off';
+}
 
 interface ShiftToggle {
+  start(): void;
   flip(): void;
   /** The explanation, while it waits for an answer. The system has been asked for nothing. */
   consent: Closable & { onAccept: () => void };
@@ -20,7 +30,8 @@ function storedConsent(staffId: string): StoredValue<number> {
   return storedValue(`location.consent.${staffId}`, z.coerce.number());
 }
 
-export function useShiftToggle(): ShiftToggle {
+/** `afterStart` runs once a start has worked or been refused. */
+export function useShiftToggle(afterStart?: () => void): ShiftToggle {
   const staffId = useIdentity().staff.id;
   const [consented, setConsented] = useState(false);
   const asking = useOverlay();
@@ -33,11 +44,15 @@ export function useShiftToggle(): ShiftToggle {
       .catch(() => {});
   }, [staffId]);
 
+  function start(): void {
+    if (consented) void sharing.goOnShift().then(afterStart);
+    else asking.open();
+  }
+
   function flip(): void {
     // Read afresh: a second tap can come before the next render.
     if (isSwitchedOn(useShiftStatus.getState())) void sharing.goOffShift();
-    else if (consented) void sharing.goOnShift();
-    else asking.open();
+    else start();
   }
 
   function onAccept(): void {
@@ -46,8 +61,8 @@ export function useShiftToggle(): ShiftToggle {
     storedConsent(staffId)
       .write(TERMS)
       .catch(() => {});
-    void sharing.goOnShift();
+    void sharing.goOnShift().then(afterStart);
   }
 
-  return { flip, consent: { ...asking, onAccept } };
+  return { start, flip, consent: { ...asking, onAccept } };
 }

@@ -21,6 +21,10 @@ jest.mock('expo-location', () => ({
   stopLocationUpdatesAsync: jest.fn(),
 }));
 jest.mock('../tracker/useTracker', () => ({ useTracker: () => ({ isUsed: false }) }));
+jest.mock('../../../hooks/useShiftElsewhere', () => ({
+  useShiftElsewhere: () => null,
+  useEndShiftElsewhere: () => ({}),
+}));
 jest.mock('expo-task-manager', () => ({}));
 jest.mock('expo-crypto', () => ({ getRandomBytes: jest.requireActual('node:crypto').randomBytes }));
 

@@ -118,7 +118,7 @@ describe.each(PLATFORMS)('%s', (platform) => {
       (sent) => sent.match(/Bearer \S+/) ?? [],
     );
     expect(tokens).not.toEqual([]);
-    for (const secret of [...secrets, ...tokens, '/pings', '/shifts ']) {
+    for (const secret of [...secrets, ...tokens, '/pings', 'startedAt']) {
       expect(sentTo(phone, OTHER).join()).not.toContain(secret);
     }
 

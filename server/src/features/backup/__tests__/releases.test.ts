@@ -56,8 +56,20 @@ test.each(backups)('%s is restored whole, and its shop works', async (name) => {
   await restoreBackup(server.services, file);
 
   const columns = {};
-  const { throttles, ...stored } = await rowsOf(readBatches(file), columns);
+  const { throttles, job_spells = [], ...stored } = await rowsOf(readBatches(file), columns);
   expect(await rowsOf(readSnapshot(server.services.db.$client), columns)).toMatchObject(stored);
+  // Each line of 0.2.0's job history has become an event.
+  const same = ['job_id', 'assignee_id', 'ticket_id', 'status', 'lat', 'lng', 'scheduled_at'];
+  const asEvent = (row: string) =>
+    JSON.stringify(
+      [...same, 'since', 'changed_by'].map(
+        (name) => JSON.parse(row)[columns.job_spells.indexOf(name)],
+      ),
+    );
+  const { job_events } = await rowsOf(readSnapshot(server.services.db.$client), {
+    job_events: [...same, 'at', 'by_id'],
+  });
+  expect(job_events).toEqual(expect.arrayContaining(job_spells.map(asEvent)));
 
   const account = { email: 'admin@example.com', password: 'wrenmouth' };
   const session = await server.anyone.ok('POST', '/auth/sign-in', account);

@@ -14,8 +14,14 @@ const RADIANS_PER_DEGREE = Math.PI / 180;
 
 /** The great-circle distance, by the haversine formula. */
 export function distanceM(a: Point, b: Point): number {
-  const sinLat = Math.sin(((b.lat - a.lat) * RADIANS_PER_DEGREE) / 2);
-  const sinLng = Math.sin(((b.lng - a.lng) * RADIANS_PER_DEGREE) / 2);
+  const [north, east] = [b.lat - a.lat, b.lng - a.lng];
+  // Within a kilometre the earth is flat to a hair's breadth, and that is much quicker to work out.
+  if (Math.abs(north) + Math.abs(east) < 0.01) {
+    const shrunk = east * Math.cos((a.lat + north / 2) * RADIANS_PER_DEGREE);
+    return EARTH_RADIUS_M * RADIANS_PER_DEGREE * Math.sqrt(north * north + shrunk * shrunk);
+  }
+  const sinLat = Math.sin((north * RADIANS_PER_DEGREE) / 2);
+  const sinLng = Math.sin((east * RADIANS_PER_DEGREE) / 2);
   const cosines = Math.cos(a.lat * RADIANS_PER_DEGREE) * Math.cos(b.lat * RADIANS_PER_DEGREE);
   return (
     2 * EARTH_RADIUS_M * Math.asin(Math.min(1, Math.sqrt(sinLat ** 2 + cosines * sinLng ** 2)))

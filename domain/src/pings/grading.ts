@@ -2,6 +2,9 @@ import { MINUTE, SECOND } from '../common/time';
 import { distanceM } from '../geo/distance';
 import type { Fix } from './fix';
 
+/** No fix is taken to be better than this, whatever it claims. */
+export const BEST_ACCURACY_M = 20;
+
 /** Satellites and Wi-Fi do better than this, so a wider circle comes from cell towers. */
 export const COARSE_ACCURACY_M = 100;
 
@@ -9,7 +12,7 @@ export const COARSE_ACCURACY_M = 100;
 export const USABLE_ACCURACY_M = 500;
 
 /** 250 km/h: faster than any van. */
-export const MAX_SPEED_M_PER_S = 70;
+const MAX_SPEED_M_PER_S = 70;
 
 /** How far the fixes of a phone at rest wander, in and around one building. */
 export const DRIFT_M = 100;
@@ -39,6 +42,9 @@ function uncertaintyM(a: Fix, b: Fix): number {
 export function couldBeSamePlace(a: Fix, b: Fix): boolean {
   return distanceM(a, b) < uncertaintyM(a, b);
 }
+
+/** Nearer than this, the circles of even the best two fixes overlap. */
+export const isJitter = (a: Fix, b: Fix): boolean => distanceM(a, b) < 2 * BEST_ACCURACY_M;
 
 /** No two measurements agree to the last digit, so one of these is a copy. */
 export const isSameReading = (a: Fix, b: Fix): boolean => a.lat === b.lat && a.lng === b.lng;

@@ -1,7 +1,8 @@
-import { MINUTE } from '../common/time';
+import { MINUTE, SECOND } from '../common/time';
 import { distanceM } from '../geo/distance';
 import type { Fix } from './fix';
 
+export const FIX_INTERVAL_MS = 15 * SECOND;
 export const PING_INTERVAL_MS = 2 * MINUTE;
 export const PING_DISTANCE_M = 100;
 

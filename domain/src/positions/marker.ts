@@ -1,11 +1,7 @@
-import { MINUTE } from '../common/time';
 import type { Fix } from '../pings/fix';
 import { couldBeSamePlace, GAP_MS, inTimeOrder, isReachable, isUsable } from '../pings/grading';
 import { MAX_AHEAD_MS } from '../shifts/limits';
-import { readFix, UNTOLD, type Story } from '../trails/story';
-
-/** How long a precise marker outranks vague fixes around it: it gives way before it reads as quiet. */
-const PRECISE_HOLD_MS = 8 * MINUTE;
+import { isNews, readFix, UNTOLD, type Story } from '../trails/story';
 
 /** The end of a shift's story, carried from one upload to the next. Plain JSON of a bounded size. */
 export interface MarkerState {
@@ -40,27 +36,26 @@ export function advanceMarker(
 
 function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): MarkerState {
   const newest = { lat, lng, accuracyM, at };
-  const stories = readFix(state?.stories ?? UNTOLD, newest).map(withoutPast);
-  const stay = stories[0]?.stay;
-  if (!state || !stay) {
-    const fix = state && !isReachable(state.newest ?? state.fix, newest) ? state.fix : newest;
-    return { fix, stillSince: null, newest, stories };
-  }
-  const fix = isUsable(newest)
-    ? stay.last
-    : standsIn(newest, stay.last, state)
-      ? newest
-      : state.fix;
-  const stillSince = couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
-  return { fix, stillSince, heardSince: stay.heardSince, newest, stories };
+  const { stories: before = UNTOLD, fix: shown = newest, newest: previous = shown } = state ?? {};
+  const after = readFix(before, newest);
+  const stories = isNews(before, newest) ? after.map(withoutPast) : before;
+  const stay = after[0]?.stay;
+
+  const otherwise = !isUsable(newest) && standsIn(newest, previous, stay?.last) ? newest : shown;
+  const fix = stay && stay !== before[0]?.stay ? stay.last : otherwise;
+  const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
+  return { fix, stillSince, heardSince: stay?.heardSince, newest, stories };
 }
 
-const withoutPast = ({ cost, stay, outliers }: Story): Story => ({ cost, stay, outliers });
+function withoutPast({ cost, stay, outliers }: Story): Story {
+  return { cost, stay: stay && { ...stay, before: null }, outliers };
+}
 
-/** A fix too vague for the story is still better than none, once the trail has a silence. */
-function standsIn(vague: Fix, believed: Fix, { fix, newest: before = fix }: MarkerState): boolean {
-  if (!isReachable(before, vague)) return false;
-  const silentMs = vague.at - believed.at;
-  if (!couldBeSamePlace(believed, vague)) return silentMs > GAP_MS;
-  return silentMs >= PRECISE_HOLD_MS && !isUsable(before);
+/** A fix too vague for the story is better than none, once the trail has a silence. */
+function standsIn(vague: Fix, previous: Fix, believed: Fix | undefined): boolean {
+  if (!isReachable(previous, vague)) return false;
+  if (!believed) return true;
+  // One such fix around a precise marker says nothing new. A second shows that no better will come.
+  const isNeeded = !isUsable(previous) || !couldBeSamePlace(believed, vague);
+  return isNeeded && vague.at - believed.at > GAP_MS;
 }

@@ -19,12 +19,15 @@ export function withCorners(drive: readonly Fix[]): Fix[] {
   );
   const bendAt = (index: number): number => corners[index]?.bend ?? 0;
 
-  return drive.flatMap((fix, index) => {
+  const line: Fix[] = [];
+  drive.forEach((fix, index) => {
+    line.push(fix);
     const corner = corners[index];
     // One turn bends the legs beside it too, and must count once.
     const isSharpest = bendAt(index) > bendAt(index - 1) && bendAt(index) >= bendAt(index + 1);
-    return corner && isSharpest ? [fix, corner.point] : [fix];
+    if (corner && isSharpest) line.push(corner.point);
   });
+  return line;
 }
 
 const sine = (degrees: number): number => Math.sin((degrees * Math.PI) / 180);

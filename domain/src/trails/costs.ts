@@ -1,26 +1,18 @@
-import { SECOND } from '../common/time';
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import {
-  COARSE_ACCURACY_M,
-  DRIFT_M,
-  isCoarse,
-  isJump,
-  isReachable,
-  isSameReading,
-} from '../pings/grading';
-import { PING_INTERVAL_MS } from '../pings/sampling';
+import { COARSE_ACCURACY_M, DRIFT_M, isJump, isReachable, isSameReading } from '../pings/grading';
+import { FIX_INTERVAL_MS, PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs } from './span';
 import { cameAtSpeed, endsInCopies, hasRested, type Leg, type Stay } from './stays';
 import { MIN_STOP_MS, SURE_STOP_MS, YARD_M } from './thresholds';
 
 // How unlikely each step of a story is. The unit is one precise fix that is simply wrong.
 
-/** Fixes come every 15 seconds, so a phone that gets any has pinged within this time. */
-const OVERDUE_MS = PING_INTERVAL_MS + 20 * SECOND;
+/** A phone that gets any fixes has pinged within this time. */
+const OVERDUE_MS = PING_INTERVAL_MS + 1.5 * FIX_INTERVAL_MS;
 
-/** The least that a fix adds to a run, in ping intervals: 15 seconds. A mere copy adds no more. */
-const ONE_FIX = 1 / 8;
+/** The least that a fix adds to a run, in ping intervals. A mere copy adds no more. */
+const ONE_FIX = FIX_INTERVAL_MS / PING_INTERVAL_MS;
 
 /** The share of its stride that a phone keeps over a shorter leg, such as the last before a stop. */
 const STRIDE_KEPT = 0.75;
@@ -100,10 +92,8 @@ export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
   const { lat, lng, leg: came } = stay;
   const lengthM = distanceM(stay.last, fix);
   const isHop = !isSilent && (lengthM > longestLegM(stay) || !isReachable(stay.last, fix, ms));
-  const strideM = Math.max(
-    isHop || ms > OVERDUE_MS ? 0 : lengthM,
-    STRIDE_KEPT * (came?.strideM ?? 0),
-  );
+  const seenM = isHop || ms > OVERDUE_MS ? 0 : lengthM;
+  const strideM = Math.max(seenM, STRIDE_KEPT * (came?.strideM ?? 0));
   return { lat, lng, lengthM, ms, isSilent, isHop, strideM };
 }
 
@@ -137,11 +127,12 @@ function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
   const came = stay.leg;
   if (!came) return 0;
   const outM = Math.min(came.lengthM, leg.lengthM);
+  const isCoarse = stay.accuracyM > COARSE_ACCURACY_M;
   // A coarse fix may fill in the way, but is no proof of even the least detour.
-  const onwardM = isCoarse(stay) ? Math.max(came.lengthM, leg.lengthM) : outM;
+  const onwardM = isCoarse ? Math.max(came.lengthM, leg.lengthM) : outM;
   if (distanceM(came, fix) >= onwardM) return 0;
   if (outM <= YARD_M) return lengthMs(stay) < MIN_STOP_MS ? COSTS.turn : 0;
-  if (!came.isHop && !came.isSilent && !isCoarse(stay)) return 0;
+  if (!came.isHop && !came.isSilent && !isCoarse) return 0;
   // Between two silences, it takes a second fix to believe the trip.
   const silentCost = hasRested(stay) ? 0 : COSTS.jump / 2;
   const wayCost = ({ isSilent }: Leg): number => (isSilent ? silentCost : COSTS.unseenTrip);

@@ -3,15 +3,16 @@ import type { Fix } from '../pings/fix';
 import { GAP_MS, isReachable } from '../pings/grading';
 import { lengthMs, type Span } from './span';
 import { cameAtSpeed, endsInCopies, isWalk, speedOf, travelMs, type Stay } from './stays';
-import { likeliestStays } from './story';
-import {
-  MIN_STOP_MS,
-  SURE_STOP_MS,
-  SLOWEST_DRIVE,
-  TOWN_M_PER_S,
-  WAKE_DISTANCE_M,
-  WALKING_M_PER_S,
-} from './thresholds';
+import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S } from './thresholds';
+
+/** How far a phone that fell silent at a stop may be carried before it wakes. */
+const WAKE_DISTANCE_M = 5000;
+
+/** About 30 km/h: a van's progress in town. */
+const TOWN_M_PER_S = 8;
+
+/** With bends and red lights, a drive takes up to so many times as long as its straight line. */
+const SLOWEST_DRIVE = 2.5;
 
 /** One point at which the phone was for a time, and the fixes that show it. */
 export interface Spot extends Point, Span {
@@ -26,44 +27,35 @@ export interface Place extends Span {
   van?: Point;
 }
 
-/** Many times quicker than `flatMap`. */
-export function fixesOf(places: readonly Place[]): Fix[] {
-  const all: Fix[] = [];
-  for (const { spots } of places)
-    for (const { fixes } of spots) for (const fix of fixes) all.push(fix);
-  return all;
-}
-
-/** The places of a shift, from its fixes in order of time. */
-export function findPlaces(received: readonly Fix[]): Place[] {
-  const told = likeliestStays(received);
+export function findPlaces(story: readonly Stay[]): Place[] {
+  const stays = story.filter((stay, index) => stay.from !== story[index + 1]?.from);
   const places: Place[] = [];
-  let parked: Stay | undefined;
-  told.forEach(({ stay, fixes }, index) => {
-    if (stay.site.parkedAt === stay.arrivedAt)
-      parked = stay.leg && !isWalk(stay.leg) ? stay : undefined;
-    const next = told[index + 1]?.stay;
-    const to = next ? leftAt(stay, next, told[index + 2]?.stay) : stay.to;
-    const seen = to < stay.to ? fixes.filter(({ at }) => at <= to) : fixes;
-    const spot = { lat: stay.lat, lng: stay.lng, from: stay.from, to, fixes: seen };
+  let van: Point | undefined;
+  stays.forEach((stay, index) => {
+    const { lat, lng, leg, site, stoppedSince } = stay;
+    if (site.parkedAt === stay.arrivedAt) van = leg && !isWalk(leg) ? stay : undefined;
+    const next = stays[index + 1];
+    const to = next ? leftAt(stay, next, stays[index + 2]) : stay.to;
+    const spots = [{ lat, lng, from: stay.from, to, fixes: fixesOf(stay, to) }];
 
     // The rest that the marker shows is a stop, however short so far.
-    const from = stay.stoppedSince ?? stay.from;
-    const leastMs = stay.stoppedSince === null ? SURE_STOP_MS : next ? MIN_STOP_MS : 0;
-    if (to - from < leastMs) {
-      places.push({ from: stay.from, to, isStop: false, spots: [spot] });
-    } else {
-      const parts = places.splice(places.findLastIndex((place) => place.from < from) + 1);
-      places.push({
-        from,
-        to,
-        isStop: true,
-        van: parked,
-        spots: [...parts.flatMap(({ spots }) => spots), spot],
-      });
-    }
+    const from = stoppedSince ?? stay.from;
+    const isStop = to - from >= (stoppedSince === null ? SURE_STOP_MS : next ? MIN_STOP_MS : 0);
+    if (!isStop) return places.push({ from: stay.from, to, isStop, spots });
+    const parts = places.splice(places.findLastIndex((place) => place.from < from) + 1);
+    const [first = spots, ...later] = [...parts.map((part) => part.spots), spots];
+    for (const spot of later.flat()) first.push(spot);
+    places.push({ from, to, isStop, spots: first, van });
   });
   return places;
+}
+
+function fixesOf(stay: Stay, until: number): Fix[] {
+  const fixes: Fix[] = [];
+  for (let step: Stay | null = stay; step?.from === stay.from; step = step.before) {
+    if (step.to <= until) fixes.push(step.last);
+  }
+  return fixes.reverse();
 }
 
 /** No ping marks the moment of leaving. It lies before the next stay by the time that the way needs. */
@@ -84,8 +76,7 @@ function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number {
 /** From when a stay's fixes may have shown an old position, while the van drove on to the next. */
 function frozenSince(stay: Stay, next: Stay): number | null {
   if (stay.from === stay.to) return null;
-  const canGetThere = (from: number): boolean =>
-    isReachable(stay.last, next.last, next.from - from);
+  const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
   const since = endsInCopies(stay) ? stay.measuredAt : stay.from;
   const isSuspect =
     !canGetThere(stay.to) || cameAtSpeed(stay) || (endsInCopies(stay) && !next.leg?.isSilent);

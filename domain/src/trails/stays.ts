@@ -2,18 +2,16 @@ import { SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { DRIFT_M, GAP_MS, isSameReading } from '../pings/grading';
+import { BEST_ACCURACY_M, DRIFT_M, GAP_MS, isSameReading } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs, type Span } from './span';
-import {
-  BEST_ACCURACY_M,
-  MIN_STOP_MS,
-  PULLING_UP_M_PER_S,
-  SITE_M,
-  SURE_STOP_MS,
-  WALKING_M_PER_S,
-  YARD_M,
-} from './thresholds';
+import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S, YARD_M } from './thresholds';
+
+/** How far a technician walks from the van, on a works or a campus. Further is a journey on foot. */
+const SITE_M = 500;
+
+/** 72 km/h. A van that was last seen going faster has not been seen to pull up. */
+const PULLING_UP_M_PER_S = 20;
 
 /** The way by which a stay was reached, from the point that was left. */
 export interface Leg extends Point {
@@ -48,6 +46,8 @@ export interface Stay extends Point, Span {
   site: Site;
   /** When the stop began that this stay is part of. Null on the move. */
   stoppedSince: number | null;
+  /** The stay as of the believed fix before `last`. Only a trail needs it. */
+  before: Stay | null;
 }
 
 export const hasRested = (span: Span): boolean => lengthMs(span) >= PING_INTERVAL_MS;
@@ -85,14 +85,15 @@ export function moveTo(fix: Fix, before: Stay | null, leg: Leg | null): Stay {
     leg,
     site: isOnFoot ? before.site : { lat, lng, parkedAt: arrivedAt, rest: null },
     stoppedSince: null,
+    before,
   });
 }
 
 /** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
 function arrival(fix: Fix, before: Stay | null): number {
-  if (!before?.leg || isWalk(before.leg) || hasRested(before) || fix.at - before.to > GAP_MS)
-    return fix.at;
-  return Math.min(fix.at, before.to + travelMs(distanceM(before, fix), speedOf(before.leg)));
+  if (!before?.leg || isWalk(before.leg) || hasRested(before)) return fix.at;
+  const drivenAt = before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
+  return fix.at - before.to > GAP_MS ? fix.at : Math.min(fix.at, drivenAt);
 }
 
 /** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */
@@ -122,31 +123,25 @@ export function stayOn(stay: Stay, fix: Fix): Stay {
     leg: stay.leg,
     site: stay.site,
     stoppedSince: null,
+    before: stay,
   });
 }
 
 /** A stop begins with a rest. It goes on back there, back at the van, or at a stop on the same site. */
 function withStop(stay: Stay): Stay {
-  const { lat, lng, leg, site } = stay;
+  const { lat, lng, leg, site, heardSince } = stay;
   const isAtVan = distanceM(site, stay) <= DRIFT_M;
   // Walking about is a stop too, once a walker who was going somewhere would have left the site.
-  const isAbout =
-    !site.rest && stay.from - Math.max(site.parkedAt, stay.heardSince) >= 2 * SURE_STOP_MS;
-  const from = isAtVan || isAbout ? site.parkedAt : stay.arrivedAt;
+  const roams = !site.rest && stay.from - Math.max(site.parkedAt, heardSince) >= 2 * SURE_STOP_MS;
+  const from = isAtVan || roams ? site.parkedAt : stay.arrivedAt;
   const isKnown = site.rest && (isAtVan || distanceM(site.rest, stay) <= DRIFT_M);
   // A van that turns round drives past again, and is not back.
   const isBack = isKnown && (hasRested(stay) || (leg && isWalk(leg)));
-  if (isBack || isAbout || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
-    const since = Math.min(from, site.rest?.since ?? Infinity);
-    stay.site = {
-      lat: site.lat,
-      lng: site.lng,
-      parkedAt: site.parkedAt,
-      rest: { lat, lng, since },
-    };
-    stay.stoppedSince = since;
+  if (isBack || roams || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
+    stay.stoppedSince = Math.min(from, site.rest?.since ?? Infinity);
+    stay.site = { ...site, rest: { lat, lng, since: stay.stoppedSince } };
   } else if (hasRested(stay)) {
-    if (isAtVan) stay.site = { lat, lng, parkedAt: site.parkedAt, rest: null };
+    if (isAtVan) stay.site = { ...site, lat, lng };
     stay.stoppedSince = from;
   }
   return stay;

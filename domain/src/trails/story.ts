@@ -1,5 +1,6 @@
 import type { Fix } from '../pings/fix';
-import { isUsable } from '../pings/grading';
+import { isJitter, isUsable } from '../pings/grading';
+import { PING_INTERVAL_MS } from '../pings/sampling';
 import { legTo, moveCost, outlierCost, stayCost, withOutlier, type Run } from './costs';
 import { moveTo, stayOn, type Stay } from './stays';
 
@@ -13,13 +14,6 @@ export interface Story {
   stay: Stay | null;
   /** The newest outliers since then. */
   outliers: Run | null;
-  past?: Past;
-}
-
-/** The believed fixes, newest first, each as the stay that it ended. Only a trail needs them. */
-interface Past {
-  stay: Stay;
-  before: Past | undefined;
 }
 
 /** So many stories that doubt the newest fixes are kept, in case they prove right. */
@@ -42,26 +36,22 @@ export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
   let stayed: Story | undefined;
   let moved: Story | undefined;
 
-  for (const { cost, stay, outliers, past } of stories) {
+  for (const { cost, stay, outliers } of stories) {
     const staying = stay ? stayCost(stay, fix) : Infinity;
     if (!stay || staying === Infinity) {
       const run = withOutlier(outliers, fix);
-      doubts.push({
-        cost: cost + outlierCost(fix, stay, outliers, run),
-        stay,
-        outliers: run,
-        past,
-      });
+      const doubting = outlierCost(fix, stay, outliers, run);
+      doubts.push({ cost: cost + doubting, stay, outliers: run });
     } else if (cost + staying < (stayed?.cost ?? Infinity)) {
-      stayed = believing(stayOn(stay, fix), cost + staying, past);
+      stayed = { cost: cost + staying, stay: stayOn(stay, fix), outliers: null };
     }
 
     // A move is worth weighing only if no cheaper story is at the fix already.
     const toBeat = Math.min(stayed?.cost ?? Infinity, moved?.cost ?? Infinity);
     if (cost >= toBeat) continue;
     const leg = stay && legTo(fix, stay, outliers);
-    const moving = stay && leg ? moveCost(stay, leg, fix) : 0;
-    if (cost + moving < toBeat) moved = believing(moveTo(fix, stay, leg), cost + moving, past);
+    const moving = cost + (stay && leg ? moveCost(stay, leg, fix) : 0);
+    if (moving < toBeat) moved = { cost: moving, stay: moveTo(fix, stay, leg), outliers: null };
   }
 
   const believed = [stayed, moved].filter((story) => story !== undefined);
@@ -69,19 +59,22 @@ export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
   return kept.filter(({ cost }) => cost < (kept[0]?.cost ?? 0) + HOPELESS);
 }
 
-function believing(stay: Stay, cost: number, before: Past | undefined): Story {
-  return { cost, stay, outliers: null, past: { stay, before } };
+/**
+ * Another program may send a fix every second, and the jitter between those would add up to
+ * kilometres. A fix that shows no new place or time counts only while it is the newest.
+ */
+export function isNews([best]: readonly Story[], fix: Fix): boolean {
+  const last = best?.outliers ? null : best?.stay?.last;
+  return !last || fix.at - last.at >= PING_INTERVAL_MS / 2 || !isJitter(last, fix);
 }
 
-/** The stays of the cheapest story of fixes in order of time, each with its own. */
-export function likeliestStays(fixes: readonly Fix[]): { stay: Stay; fixes: Fix[] }[] {
-  const told: { stay: Stay; fixes: Fix[] }[] = [];
-  for (let past = fixes.reduce(readFix, UNTOLD)[0]?.past; past; past = past.before) {
-    const { stay } = past;
-    const later = told.at(-1);
-    if (later?.stay.from === stay.from) later.fixes.push(stay.last);
-    else told.push({ stay, fixes: [stay.last] });
+/** The cheapest story of fixes in order of time: the stay as of each fix that it believes. */
+export function likeliestStory(fixes: readonly Fix[]): Stay[] {
+  let stories = UNTOLD;
+  for (const fix of fixes) {
+    if (isNews(stories, fix) || fix === fixes.at(-1)) stories = readFix(stories, fix);
   }
-  for (const each of told) each.fixes.reverse();
-  return told.reverse();
+  const steps: Stay[] = [];
+  for (let stay = stories[0]?.stay; stay; stay = stay.before) steps.push(stay);
+  return steps.reverse();
 }

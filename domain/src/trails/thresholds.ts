@@ -1,8 +1,5 @@
 import { MINUTE } from '../common/time';
 
-/** No fix is taken to be better than this, whatever it claims, when a place's centre is averaged. */
-export const BEST_ACCURACY_M = 20;
-
 /** Longer than any red light, and short enough that a 5-minute stop always shows. */
 export const MIN_STOP_MS = 4 * MINUTE;
 
@@ -12,23 +9,8 @@ export const SURE_STOP_MS = 10 * MINUTE;
 /** How far a phone, or only its position, strays in a car park, a yard or a large building. */
 export const YARD_M = 250;
 
-/** How far a technician walks from the van, on a works or a campus. Further is a journey on foot. */
-export const SITE_M = 500;
-
-/** How far a phone that fell silent at a stop may be carried before it wakes. */
-export const WAKE_DISTANCE_M = 5000;
-
 /** 5 km/h. */
 export const WALKING_M_PER_S = 1.4;
-
-/** About 30 km/h: a van's progress in town. */
-export const TOWN_M_PER_S = 8;
-
-/** 72 km/h. A van that was last seen going faster has not been seen to pull up. */
-export const PULLING_UP_M_PER_S = 20;
-
-/** With bends and red lights, a drive takes up to so many times as long as its straight line. */
-export const SLOWEST_DRIVE = 2.5;
 
 /** A little over a right angle: the sharpest street corner that is put back between two pings. */
 export const SHARPEST_CORNER_DEGREES = 120;

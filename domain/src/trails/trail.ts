@@ -1,26 +1,16 @@
 import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import {
-  GAP_MS,
-  inTimeOrder,
-  isCoarse,
-  isJump,
-  isReachable,
-  MAX_SPEED_M_PER_S,
-} from '../pings/grading';
-import { PING_INTERVAL_MS } from '../pings/sampling';
+import { GAP_MS, inTimeOrder, isCoarse, isJitter, isJump, isReachable } from '../pings/grading';
 import { withCorners } from './corners';
 import { dividedAmongJobs, mostlyFromM, visitAt, type JobSite } from './jobsAtStops';
-import { findPlaces, fixesOf, type Place } from './places';
+import { findPlaces, type Place } from './places';
 import type { Segment, Stop, Trail } from './schemas';
 import { findSilences, type ShiftFacts } from './silences';
 import { simplified } from './simplify';
 import { lengthMs, sharedMs, spanOf, type Span } from './span';
-import { BEST_ACCURACY_M, LINE_POINTS } from './thresholds';
-
-/** Nearer than this, the circles of even the best two fixes overlap. */
-const JITTER_M = 2 * BEST_ACCURACY_M;
+import { likeliestStory } from './story';
+import { LINE_POINTS } from './thresholds';
 
 /** Turns the pings of one shift, in any order, into drives, gaps, stops and silences. */
 export function traceTrail(
@@ -28,13 +18,14 @@ export function traceTrail(
   { jobs = [], ...shift }: ShiftFacts & { jobs?: readonly JobSite[] } = {},
 ): Omit<Trail, 'shift'> {
   const received = inTimeOrder(fixes);
-  const places = findPlaces(received).flatMap((place) =>
+  const story = likeliestStory(received);
+  const believed = story.map(({ last }) => last);
+  const places = findPlaces(story).flatMap((place) =>
     place.isStop ? dividedAmongJobs(place, jobs) : place,
   );
   // In its first minutes a parked phone has made no stop yet, and no drive either.
-  const hasLeft = places.length > 1;
-  const segments = toSegments(hasLeft ? journeysBetweenStops(places).flatMap(splitAtGaps) : []);
-  const silences = findSilences(fixesOf(places), received, shift);
+  const segments = places.length > 1 ? toSegments(linesThrough(places)) : [];
+  const silences = findSilences(believed, received, shift);
   const silent = silences.map(spanOf);
   return {
     distanceM: segments.reduce((total, segment) => total + segment.distanceM, 0),
@@ -44,115 +35,69 @@ export function traceTrail(
   };
 }
 
-/** A point of the line. `unseen` marks a stop that was left without a ping to show it. */
-interface Waypoint extends Fix {
-  unseen?: boolean;
-}
-
-/** Each journey runs from the last spot of one stop to the first of the next. */
-function journeysBetweenStops(places: readonly Place[]): Waypoint[][] {
-  let journey: Waypoint[] = [];
-  const journeys = [journey];
-  places.forEach(({ isStop, spots, from, to }, index) => {
-    const [entry, exit] = [spots[0], spots.at(-1)];
-    if (!entry || !exit) return;
-    if (!isStop) {
-      for (const fix of entry.fixes) if (isNews(fix, journey.at(-1))) journey.push(fix);
-      return;
-    }
-    const [last, next] = [exit.fixes.at(-1), places[index + 1]];
-    const unseen = next && last && isUnseen(last, next);
-
-    if (index > 0) for (const fix of wayTo(entry, entry.fixes)) journey.push({ ...fix, at: from });
-    journey.push({ lat: entry.lat, lng: entry.lng, accuracyM: null, at: from });
-    const wayOut = next ? wayTo(exit, [...exit.fixes].reverse()).reverse() : [];
-    journey = [exit, ...wayOut].map(({ lat, lng }, step) => {
-      return { lat, lng, accuracyM: null, at: to, unseen: unseen && step === wayOut.length };
-    });
-    journeys.push(journey);
-  });
-  return journeys;
-}
-
-/** The fixes at either end of a stop are often on the way to it: those that close in on its centre. */
-function wayTo(centre: Point, fixes: readonly Fix[]): Fix[] {
-  const way: Fix[] = [];
-  for (const fix of fixes) {
-    const last = way.at(-1);
-    const awayM = distanceM(centre, fix);
-    if (
-      isCoarse(fix) ||
-      (last && (awayM >= distanceM(centre, last) || distanceM(last, fix) < JITTER_M))
-    )
-      break;
-    way.push(fix);
-  }
-  return way;
-}
-
-/** Another program may send a fix every second, and the jitter between those would add up. */
-function isNews(fix: Fix, last: Fix | undefined): boolean {
-  return !last || fix.at - last.at >= PING_INTERVAL_MS || distanceM(last, fix) >= JITTER_M;
-}
-
-function isUnseen(last: Fix, next: Place): boolean {
-  const arrival = next.spots[0]?.fixes[0] ?? last;
-  return next.from - last.at > GAP_MS || (next.isStop && isJump(last, arrival));
-}
-
 interface Line {
   kind: Segment['kind'];
   points: Fix[];
-  lengthM: number;
 }
 
-function toLine(kind: Segment['kind'], points: Fix[]): Line {
-  const lengthM = points.reduce(
-    (sum, to, index) => sum + distanceM(points[index - 1] ?? to, to),
-    0,
-  );
-  return { kind, points, lengthM };
-}
+const isImpossible = (a: Fix, b: Fix): boolean => isJump(a, b) && !isReachable(a, b);
 
-function splitAtGaps(journey: readonly Waypoint[]): Line[] {
+/** The drives and gaps that lead from the last spot of each stop to the first of the next. */
+function linesThrough(places: readonly Place[]): Line[] {
   const lines: Line[] = [];
   let drive: Fix[] = [];
-  const endDrive = (): void => {
-    const [first, last] = [drive[0], drive.slice(1).at(-1)];
-    if (first && last) {
-      // Each leg may be off by its fixes' circles, but the whole is no faster than a van.
-      const line = toLine('drive', withCorners(drive));
-      const reachM = distanceM(first, last) + (MAX_SPEED_M_PER_S * (last.at - first.at)) / SECOND;
-      lines.push({ ...line, lengthM: Math.min(line.lengthM, reachM) });
+  function goTo(to: Fix, isUnseen = false): void {
+    const from = drive.at(-1);
+    if (from && (isUnseen || to.at - from.at > GAP_MS || isImpossible(from, to))) {
+      lines.push({ kind: 'gap', points: [from, to] });
+      drive = [];
     }
-    drive = [];
-  };
+    if (drive.push(to) === 2) lines.push({ kind: 'drive', points: drive });
+  }
 
-  journey.forEach((to, index) => {
-    const from = journey[index - 1];
-    const isImpossible = from !== undefined && !isReachable(from, to) && isJump(from, to);
-    if (from && (from.unseen || isImpossible || to.at - from.at > GAP_MS)) {
-      endDrive();
-      const gap = toLine('gap', [from, to]);
-      // Nobody travelled a leap that no van could make.
-      lines.push(isImpossible ? { ...gap, lengthM: 0 } : gap);
-    }
-    drive.push(to);
+  places.forEach(({ isStop, spots, from, to }, index) => {
+    const [entry, exit] = [spots[0], spots.at(-1)];
+    const [last, first] = [places[index - 1]?.spots.at(-1)?.fixes.at(-1), entry?.fixes[0]];
+    if (!entry || !exit || !first) return;
+    const isUnseen =
+      last &&
+      (first.at - last.at > GAP_MS || (isStop && places[index - 1]?.isStop && isJump(last, first)));
+    const wayIn = isStop ? wayTo(entry, last ? entry.fixes : [], from) : entry.fixes;
+    wayIn.forEach((fix, step) => goTo(fix, step === 0 && isUnseen));
+    if (!isStop || index === places.length - 1) return;
+    drive = [];
+    for (const fix of wayTo(exit, [...exit.fixes].reverse(), to).reverse()) goTo(fix);
   });
-  endDrive();
   return lines;
 }
 
+/** The fixes at either end of a stop are often on the way to it: those that close in on its centre. */
+function wayTo({ lat, lng }: Point, fixes: readonly Fix[], at: number): Fix[] {
+  const centre = { lat, lng, accuracyM: null, at };
+  const closesIn = (fix: Fix, last?: Fix): boolean =>
+    !last || (distanceM(centre, fix) < distanceM(centre, last) && !isJitter(last, fix));
+  const end = fixes.findIndex((fix, index) => isCoarse(fix) || !closesIn(fix, fixes[index - 1]));
+  return [...fixes.slice(0, end < 0 ? undefined : end), centre].map((fix) => ({ ...fix, at }));
+}
+
 function toSegments(lines: readonly Line[]): Segment[] {
-  const drawn = simplified(
-    lines.map(({ points }) => points),
-    LINE_POINTS,
-  );
-  return lines.map(({ kind, lengthM }, index) => {
+  const whole = lines.map(({ points }) => withCorners(points));
+  const drawn = simplified(whole, LINE_POINTS);
+  return lines.map(({ kind }, index) => {
     const points = (drawn[index] ?? []).map(({ lat, lng, at }) => ({ lat, lng, at: toIso(at) }));
     const [from, to] = [points[0]?.at ?? '', points.at(-1)?.at ?? ''];
-    return { kind, from, to, distanceM: Math.round(lengthM), points };
+    return { kind, from, to, distanceM: Math.round(lengthM(kind, whole[index] ?? [])), points };
   });
+}
+
+function lengthM(kind: Segment['kind'], points: readonly Fix[]): number {
+  const [from, to] = points;
+  // Nobody travelled a jump that no van could make.
+  if (kind === 'gap' && from && to && isImpossible(from, to)) return 0;
+  return points.reduce(
+    (sum, point, index) => sum + distanceM(points[index - 1] ?? point, point),
+    0,
+  );
 }
 
 function toStop(stop: Place, silent: readonly Span[], jobs: readonly JobSite[]): Stop {

@@ -30,7 +30,7 @@ export interface Entry {
   at: number;
 }
 
-/** What is recorded of one person. Each list is in order of time. */
+/** What is recorded of one person. Shifts and entries are in order of time. */
 export interface Records {
   staffId: string;
   shifts: readonly TrackedShift[];
@@ -118,16 +118,13 @@ export function payDaysOf(records: Records, timeZone: string, now: number): PayD
   }
 
   const days = [...byDate.values()].sort((a, b) => (a.day < b.day ? -1 : 1));
+  for (const day of days) day.tracked = union(day.shifts.map((shift) => trackedSpan(shift, now)));
   const entered = days.flatMap(({ entries }) => entries.at(-1)?.periods ?? []);
-  // A forgotten shift may run into the next day's work, which keeps that time.
-  const later: Span[] = [];
-  for (const day of [...days].reverse()) {
-    const own = union(day.shifts.map((shift) => trackedSpan(shift, now)));
-    const touches = ({ from, to }: Span): boolean =>
-      own.some((one) => from < one.to && one.from < to);
-    day.tracked = without(own, later.filter(touches));
-    day.paid = day.entries.at(-1)?.periods ?? without(day.tracked, entered.filter(touches));
-    later.push(...own);
-  }
+  days.forEach((day, index) => {
+    // A forgotten shift may run into the next days' work, which keeps that time.
+    for (const later of days.slice(index + 1, index + 3))
+      day.tracked = without(day.tracked, later.tracked);
+    day.paid = day.entries.at(-1)?.periods ?? without(day.tracked, entered);
+  });
   return days;
 }

@@ -1,5 +1,5 @@
 import { toIso } from '../common/time';
-import type { Span } from '../trails/span';
+import { sharedMs, type Span } from '../trails/span';
 import { wholeMinute } from './minutes';
 
 export function toIsoSpan({ from, to }: Span): Record<keyof Span, string> {
@@ -18,12 +18,17 @@ export function union(spans: readonly Span[]): Span[] {
 }
 
 export function without(periods: Span[], holes: readonly Span[]): Span[] {
-  const around = (hole: Span, { from, to }: Span): Span[] =>
-    [
-      { from, to: Math.min(to, hole.from) },
-      { from: Math.max(from, hole.to), to },
-    ].filter((part) => part.to > part.from);
-  return holes.reduce((left, hole) => left.flatMap((period) => around(hole, period)), periods);
+  let left = periods;
+  for (const hole of holes) {
+    if (!left.some((period) => sharedMs(period, hole) > 0)) continue;
+    left = left
+      .flatMap(({ from, to }) => [
+        { from, to: Math.min(to, hole.from) },
+        { from: Math.max(from, hole.to), to },
+      ])
+      .filter(({ from, to }) => to > from);
+  }
+  return left;
 }
 
 export function gapsBetween(periods: readonly Span[]): Span[] {

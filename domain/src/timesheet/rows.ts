@@ -6,31 +6,30 @@ import { cutsOf, flagsOf } from './flags';
 import { minutesIn } from './minutes';
 import { gapsBetween, readAlike, sumOf, without } from './periods';
 import type { TimesheetRow } from './schemas';
+import type { ShiftSums } from './shiftSums';
 
 const secondsIn = (periods: readonly Span[]): number =>
   Math.round(sumOf(periods, lengthMs) / SECOND);
 
 /**
- * Unknown while any shift's is, or if no position came. Two phones in one van drove once: where
- * shifts overlap, the one that recorded less counts only for its share of the remaining time.
+ * Unknown while any shift's are, or if no position came. Two phones in one van drove once: where
+ * shifts overlap, the one that drove less counts only for its share of the remaining time.
  */
-function measured(
-  { shifts }: PayDay,
-  sum: 'distanceM' | 'onSiteS' | 'onSiteMin',
-  now: number,
-): number | null {
+function sumsOf({ shifts }: PayDay, now: number): ShiftSums | null {
   const seen = shifts.filter(({ hadPings }) => hadPings);
-  if (seen.length === 0 || seen.some(({ sums }) => !sums)) return null;
+  if (seen.length < 2) return seen[0]?.sums ?? null;
+  const total = { distanceM: 0, onSiteS: 0, onSiteMin: 0 };
   const counted: Span[] = [];
-  let total = 0;
-  for (const shift of seen.sort((a, b) => Number(b.sums?.[sum]) - Number(a.sums?.[sum]))) {
-    const span = { from: shift.startedAt, to: shift.endedAt ?? now };
-    const share =
-      lengthMs(span) > 0 ? sumOf(without([span], counted), lengthMs) / lengthMs(span) : 1;
-    total += Number(shift.sums?.[sum]) * share;
+  seen.sort((a, b) => (b.sums?.distanceM ?? 0) - (a.sums?.distanceM ?? 0));
+  for (const { startedAt, endedAt, sums } of seen) {
+    if (!sums) return null;
+    const span = { from: startedAt, to: endedAt ?? now };
+    const share = sumOf(without([span], counted), lengthMs) / lengthMs(span) || 0;
+    for (const sum of ['distanceM', 'onSiteS', 'onSiteMin'] as const)
+      total[sum] += Math.round(sums[sum] * share);
     counted.push(span);
   }
-  return Math.round(total);
+  return total;
 }
 
 export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow {
@@ -39,7 +38,7 @@ export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow 
   const breaks = entry?.periods && !readAlike(paid, tracked) ? gapsBetween(paid) : breaksOf(day);
   const startedAt = paid[0]?.from ?? shifts[0]?.startedAt ?? startOfDay(day.day, timeZone);
   const [trackedS, trackedMin] = [secondsIn(tracked), sumOf(tracked, minutesIn)];
-  const [onSiteS, onSiteMin] = [measured(day, 'onSiteS', now), measured(day, 'onSiteMin', now)];
+  const sums = sumsOf(day, now);
   const flags = flagsOf(day);
   return {
     staffId: day.staffId,
@@ -49,13 +48,13 @@ export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow 
     workedS: secondsIn(paid),
     trackedS,
     breakS: secondsIn(breaks),
-    distanceM: entry?.distanceM ?? measured(day, 'distanceM', now),
+    distanceM: entry?.distanceM ?? (sums && Math.round(sums.distanceM)),
     // A shift may be shortened after its pings are gone, when its sums can no longer follow.
-    onSiteS: onSiteS && Math.min(onSiteS, trackedS),
+    onSiteS: sums && Math.min(sums.onSiteS, trackedS),
     workedMin: sumOf(paid, minutesIn),
     trackedMin,
     breakMin: sumOf(breaks, minutesIn),
-    onSiteMin: onSiteMin && Math.min(onSiteMin, trackedMin),
+    onSiteMin: sums && Math.min(sums.onSiteMin, trackedMin),
     flags,
     entered: !!entry,
     forgotten: flags.includes('time_limit') || flags.includes('long'),

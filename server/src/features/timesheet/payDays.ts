@@ -1,7 +1,7 @@
 import { addDays, type Period } from '@service-tracking/domain/common/period';
 import { toIso } from '@service-tracking/domain/common/time';
-import { MAX_SHIFT_MS, SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
-import { settleShift } from '@service-tracking/domain/shifts/span';
+import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
+import { latestEnd, settleShift } from '@service-tracking/domain/shifts/span';
 import {
   emptyDay,
   payDaysOf,
@@ -22,39 +22,38 @@ export interface Person {
   days: PayDay[];
 }
 
-const ms = (column: string): string => `round(date_part('epoch', ${column}) * 1000)`;
-const MAX_SHIFT = `interval '${MAX_SHIFT_MS} milliseconds'`;
+const ms = (column: string): string => `(date_part('epoch', ${column}) * 1000)::int8`;
 
-// One statement, so that shifts, entries and moves are of the same moment.
+// One statement, so that shifts, entries and moves are of the same moment. Moves are looked for
+// only in the gaps between shifts, where there are few.
 const selectRecords = preparedQuery<Omit<Person, 'days'> & Records>(
   'select_hours',
-  `select id as "staffId", display_name as "displayName", in_field as "inField",
-     (select coalesce(json_agg(shift), '[]') from (
-        select id, ${ms('started_at')} as "startedAt", ${ms('ended_at')} as "endedAt",
-          end_reason as "endReason", time_zone as "timeZone", ${ms('received_at')} as "receivedAt",
-          clock_unsure as "clockUnsure", ${ms('worked_until')} as "workedUntil", corrections,
-          ping_count > 0 or pings_expired as "hadPings",
-          case when pings_expired or outdated is null or outdated = 'visits' then sums end as sums
-        from shifts where staff_id = staff.id and started_at >= $3 and started_at < $4
-        order by started_at, ended_at) as shift) as shifts,
+  `select id as "staffId", display_name as "displayName", in_field as "inField", shifts,
      (select coalesce(json_agg(entry), '[]') from (
         select day, periods, distance_m as "distanceM", reason, basis,
           by_staff_id as "byStaffId", ${ms('at')} as at
         from hour_entries where shop_id = $1 and staff_id = staff.id
           and day >= ($3 at time zone 'utc')::date and day < $4
         order by day, number) as entry) as entries,
-     coalesce(moves, '[]') as moves
-   from staff left join (
-     select by_id, json_agg(${ms('at')} order by at) as moves from job_events
-     where shop_id = $1 and at >= $3 and at < $4 and ($2::uuid is null or by_id = $2)
-       and kind = 'move' and by_id = assignee_id and status in ('en_route', 'on_site', 'done')
-       and at > coalesce((
-         select coalesce(ended_at, started_at + ${MAX_SHIFT}) from shifts
-         where staff_id = by_id and started_at <= at order by started_at desc limit 1
-       ), '-infinity')
-     group by by_id
-   ) as off_shift on by_id = id
-   where shop_id = $1 and ($2 is null or id = $2)
+     (select coalesce(json_agg(${ms('at')}), '[]') from unnest(gaps) as gap, lateral (
+        select at from job_events
+        where by_id = staff.id and kind = 'move' and at >= lower(gap) and at < upper(gap)
+          and assignee_id = by_id and status in ('en_route', 'on_site', 'done')
+        -- Keeps it a lookup for each gap.
+        offset 0) as move) as moves
+   from staff, lateral (
+     select coalesce(json_agg(shift), '[]') as shifts, tstzmultirange(tstzrange($3, $4)) -
+       coalesce(range_agg(tstzrange(started_at, coalesce(ended_at, started_at))), '{}') as gaps
+     from shifts, lateral (
+       select id, ${ms('started_at')} as "startedAt", ${ms('ended_at')} as "endedAt",
+         end_reason as "endReason", time_zone as "timeZone", ${ms('received_at')} as "receivedAt",
+         clock_unsure as "clockUnsure", ${ms('worked_until')} as "workedUntil", corrections,
+         ping_count > 0 or pings_expired as "hadPings",
+         case when pings_expired or outdated is null or outdated = 'visits' then sums end as sums
+     ) as shift
+     where staff_id = staff.id and started_at >= $3 and started_at < $4
+   ) as worked
+   where shop_id = $1 and ($2::uuid is null or id = $2)
    order by display_name, id`,
 );
 
@@ -67,10 +66,12 @@ export async function readPayDays(
   now: number,
 ): Promise<Person[]> {
   const since = Math.max(Date.parse(addDays(from, -MARGIN_DAYS)), now - SHIFT_RETENTION_MS);
-  const until = Date.parse(addDays(to, MARGIN_DAYS + 1));
+  const until = Math.max(Date.parse(addDays(to, MARGIN_DAYS + 1)), since);
   const people = await selectRecords(db, shop.id, staffId, toIso(since), toIso(until));
   return people.map(({ displayName, inField, ...records }) => {
-    const shifts = records.shifts.map((shift) => settleShift(shift, now));
+    const shifts = records.shifts
+      .map((shift) => settleShift(shift, now))
+      .sort((a, b) => a.startedAt - b.startedAt || latestEnd(a) - latestEnd(b));
     const days = payDaysOf({ ...records, shifts }, shop.timeZone, now);
     return { staffId: records.staffId, displayName, inField, days };
   });

@@ -99,7 +99,7 @@ export async function readWorkDay(
       distanceM,
       reason,
     })),
-    movesOffShift: day.movesOffShift.map(toIso),
+    movesOffShift: day.movesOffShift.map(toIso).sort(),
     workedUntil: isoOrNull(workedOnUntil(day)),
     revision: revisionOf(day),
     shifts: shown.map((one) => ({

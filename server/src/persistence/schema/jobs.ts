@@ -95,6 +95,9 @@ export const jobEvents = pgTable(
     ticketOfSameShop('job_events_ticket', table.shopId, table.ticketId),
     index('job_events_by_ticket').on(table.ticketId),
     index('job_events_by_time').on(table.shopId, table.at),
+    index('job_moves_by_author')
+      .on(table.byId, table.at)
+      .where(sql`kind = 'move'`),
   ],
 );
 

@@ -1,0 +1,1 @@
+CREATE INDEX "job_moves_by_author" ON "job_events" USING btree ("by_id","at") WHERE kind = 'move';

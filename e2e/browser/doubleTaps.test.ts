@@ -231,8 +231,13 @@ test('the timesheet, and the ends of two shifts', async () => {
 
   await twice(row(page, /^Timesheet/), button(page, 'Check'));
   await twice(button(page, 'Export CSV'), button(page, 'Check'));
-  await twice(button(page, 'Check'), button(page, 'Set the end'));
-  await twice(button(page, 'Set the end'), row(page, /^End at/));
+  await twice(button(page, 'Check'), button(page, 'These hours are right'));
+  await twice(
+    button(page, 'These hours are right'),
+    button(page, 'Finish'),
+    'PUT /staff/ID/hours/2026-03-02',
+  );
+  await twice(button(page, 'Cut this shift short').last(), row(page, /^End at/));
   await twice(row(page, /^End at/), text(page, /moved the end from/), 'POST /shifts/ID/end');
   await twice(row(page, /^Next day/), button(page, 'End this shift'));
   await twice(button(page, 'End this shift'), row(page, /^End at/));

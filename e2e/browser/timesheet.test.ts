@@ -116,10 +116,13 @@ test('an owner takes a messy week to a CSV', async () => {
   await button(page, 'These hours are right').click();
   await button(page, 'Finish').click();
   await page.getByRole('group', { name: 'Ömer Işık' }).getByText('Thu 5').click();
+  await page.getByText('No shift on this day').waitFor();
+  await screenshot(page, 'day-empty');
   await button(page, 'Set hours').click();
   await button(page, 'Forgot to clock in').click();
   await button(page, 'Pay 8 h').click();
   await page.getByTestId('hours-entry').waitFor();
+  await screenshot(page, 'day-added');
   await exactly(page, 'Back').click();
   await page.getByText('Nothing to check so far. 1 shift is still open.').waitFor();
   await screenshot(page, 'timesheet-checked');

@@ -1,5 +1,5 @@
 import { readdirSync, readFileSync } from 'node:fs';
-import { MINUTE } from '@service-tracking/domain/common/time';
+import { DAY, MINUTE } from '@service-tracking/domain/common/time';
 import { describe, expect, test } from 'vitest';
 import { fromRoot } from '../../scripts/paths';
 import { createTicket, Phone, PLACE, PLATFORMS, serverForFile } from './support';
@@ -80,6 +80,17 @@ describe.each(PLATFORMS)('%s', (platform) => {
         await phone.until(() => expect(phone.map.drawn('Polyline')).not.toEqual([]));
       }
     }
+  });
+
+  test("an admin sets a day's hours", async () => {
+    const { id } = await admin.addStaff('technician', 'A leaver');
+    await admin.ok('DELETE', `/staff/${id}`);
+    const phone = await new Phone(platform, server).signIn(admin);
+    await phone.go(`trail/${id}?day=${server.clock.iso(-2 * DAY).slice(0, 10)}`);
+    for (const name of ['Set hours', 'Add a period', 'Forgot to clock in', 'Pay 8 h 30 min']) {
+      await phone.press(name);
+    }
+    await phone.see(/^To pay: 8 h 30 min/);
   });
 
   test('the pattern pad and the address picker, which have no route, open', async () => {

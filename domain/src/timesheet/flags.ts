@@ -17,9 +17,9 @@ const spanOfShift = ({ startedAt, endedAt }: TrackedShift): Span => ({
   to: endedAt ?? startedAt,
 });
 
-/** The changes that a person made to a shift's end. */
-export const cutsOf = ({ corrections }: TrackedShift): Correction[] =>
-  corrections?.filter(({ byPhone }) => !byPhone) ?? [];
+/** Ends set by hand. Those of release 0.2.0 lack `byPhone`, and were what settled a day then. */
+const cutsOf = ({ corrections }: TrackedShift): Correction[] =>
+  corrections?.filter(({ byPhone }) => byPhone === false) ?? [];
 
 /** When a phone that had worked on after its shift was ended elsewhere stopped, or null. */
 export function workedOnUntil({ shifts }: PayDay): number | null {

@@ -2,7 +2,7 @@ import { startOfDay } from '../common/calendar';
 import { SECOND, toIso } from '../common/time';
 import { lengthMs, type Span } from '../trails/span';
 import { breaksOf, isOpen, type PayDay } from './days';
-import { cutsOf, flagsOf } from './flags';
+import { flagsOf } from './flags';
 import { minutesIn } from './minutes';
 import { gapsBetween, readAlike, sumOf, without } from './periods';
 import type { TimesheetRow } from './schemas';
@@ -58,7 +58,7 @@ export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow 
     flags,
     entered: !!entry,
     forgotten: flags.includes('time_limit') || flags.includes('long'),
-    corrected: shifts.some((shift) => cutsOf(shift).length > 0),
+    corrected: shifts.some(({ corrections }) => corrections?.some(({ byPhone }) => !byPhone)),
   };
 }
 

@@ -42,11 +42,10 @@ export function EndShiftSheet({ section, entered, onClose }: Props): ReactElemen
   const queryClient = useQueryClient();
   const suggested = shift.suggestedEnd ? Date.parse(shift.suggestedEnd) : null;
   const paidUntil = Date.parse(entered?.at(-1)?.to ?? '');
-  const [picked, setPicked] = useState(
-    paidUntil > from ? paidUntil : (shift.forgotten && suggested) || to,
-  );
-  const time = Math.max(from, Math.min(picked, to));
   const isOpen = shift.endedAt === null;
+  const likelyEnd = (isOpen && !shift.forgotten ? null : suggested) ?? to;
+  const [picked, setPicked] = useState(from < paidUntil && paidUntil < to ? paidUntil : likelyEnd);
+  const time = Math.max(from, Math.min(picked, to));
   const { timeZone } = useIdentity().shop;
   /** What was typed, while it is no time of this shift. */
   const [typed, setTyped] = useState<string>();

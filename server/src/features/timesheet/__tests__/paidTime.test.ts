@@ -310,6 +310,21 @@ test('nights with a break are a day each, whatever period is asked for or zone i
   }
 });
 
+test('a correction as 0.2.0 stored it still shows, with who made it', async () => {
+  const id = await work('08:00', '16:00');
+  const corrections = [
+    { staffId: admin.id, at: at('23:00'), was: at('22:00'), endedAt: at('16:00') },
+  ];
+  await db
+    .update(shifts)
+    .set({ corrections, endReason: 'corrected', receivedAt: null })
+    .where(eq(shifts.id, id));
+  expect(await monday()).toMatchObject({
+    totals: { workedMin: 480, corrected: true, forgotten: false, flags: [] },
+    shifts: [{ corrections: [{ by: 'The owner', was: iso('22:00'), endedAt: iso('16:00') }] }],
+  });
+});
+
 test('hours and distance outlast the account, and positions do not', async () => {
   clock.set(at('08:30'));
   const id = await workShift(

@@ -197,9 +197,10 @@ describe('through the API', () => {
     const trails = await Promise.all(
       shifts.map((id) => technician.ok('GET', `/shifts/${id}/trail`)),
     );
-    expect(
-      trails.map(({ distanceM, segments: [gap] }) => [distanceM, gap.distanceM, gap.kind]),
-    ).toEqual([3536, 5000, 3536].map((metres) => [about(metres), about(metres), 'gap']));
+    const gapOf = ({ segments }) => segments.find(({ kind }) => kind === 'gap');
+    expect(trails.map((trail) => [trail.distanceM, gapOf(trail).distanceM])).toEqual(
+      [3536, 5000, 3536].map((metres) => [about(metres), about(metres)]),
+    );
 
     const [from, to] = [-DAY, DAY].map((offset) => toIso(clock.now() + offset).slice(0, 10));
     const { items } = await admin.ok('GET', `/timesheet?from=${from}&to=${to}`);

@@ -49,12 +49,20 @@ interface Page {
   labelStarts: Uint32Array;
   /** Each folded name, after a line break. */
   names: string;
+  /** Of each name, since numbers are searched many times faster. */
+  hashes: Int32Array;
 }
 
 // Matching the fields takes half the time of parsing each entry, and leaves less garbage.
 const ENTRY = /"name":"(.*?)","lat":"(.*?)","lng":"(.*?)","country":"(..)","admin1":"(.*?)"/g;
 
 const require = createRequire(import.meta.url);
+
+function hashOf(name: string): number {
+  let hash = 0;
+  for (let at = 0; at < name.length; at++) hash = Math.imul(hash ^ name.charCodeAt(at), 16_777_619);
+  return hash;
+}
 
 function toPage(json: string): Page {
   const [coordinates, labelStarts] = [[] as number[], [0]];
@@ -66,6 +74,9 @@ function toPage(json: string): Page {
     labelStarts.push((bytes += Buffer.byteLength(label)));
     names += `|${name}`;
   }
+  const folded = fold(names)
+    .replace(/[^\p{L}\p{N}|]/gu, '')
+    .split('|');
   const lats = coordinates.filter((_, at) => at % 2 === 0);
   return {
     south: Math.min(...lats),
@@ -73,9 +84,8 @@ function toPage(json: string): Page {
     coordinates: new Float32Array(coordinates),
     labels: Buffer.from(labels),
     labelStarts: new Uint32Array(labelStarts),
-    names: fold(names)
-      .replace(/[^\p{L}\p{N}|]/gu, '')
-      .replaceAll('|', '\n'),
+    names: folded.join('\n'),
+    hashes: new Int32Array(folded.map(hashOf)),
   };
 }
 
@@ -121,6 +131,18 @@ export class Towns {
     return this.cities.filter(
       (city) => Math.abs(city.lat - point.lat) < 1 && distanceM(city, point) < city.reachM,
     );
+  }
+
+  /** The name is of folded letters and digits, with no spaces. */
+  named(name: string): Town[] {
+    const hash = hashOf(name);
+    return this.pages
+      .filter(({ hashes }) => hashes.includes(hash))
+      .flatMap((page) =>
+        page.names
+          .split('\n')
+          .flatMap((each, at) => (at > 0 && each === name ? this.townAt(page, at - 1) : [])),
+      );
   }
 
   /** The pattern meets each name as a line of folded letters and digits, with no spaces. */

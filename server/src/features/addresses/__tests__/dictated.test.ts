@@ -1,3 +1,4 @@
+import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { fileForTest } from '../../../__tests__/support/testFolder';
 import { serverForFile } from '../../../__tests__/support/testServer';
@@ -89,16 +90,24 @@ describe('a dictated address', () => {
       '15 Wombat': ['15 Wombat Parade #3', '3/15 Wombat Pde, Sydney', 'Unit 3 15 Wombat Parade'],
       '1894. Sokak 12': ['1894. Sk. No:12 D:1', '1894 sokak 12/1'],
       '1894/1. Sokak 12': ['1894/1 Sk. 12'],
-      'Laleli Sokak 12': ['Laleli Sok. No:12 Kat:4 Daire:3'],
+      'Laleli Sokak 12': [
+        'Laleli Sok. No:12 Kat:4 Daire:3',
+        'Gül Cad. Laleli Sk. Nur Apt. No:12 D:3',
+      ],
       'Laleli Sokak 12, Yelkenli': ['Yelkenli Mah. Laleli Sk. No:12'],
       '14 Teasel Close': [
         '14 Teasel Close, side door',
         'Studio 1, 14 Teasel Close ring 1 time',
         '14 LE11 9ZZ',
+        'Ground floor 14 Teasel Close',
         'geo:0,0?q=14+Teasel+Close',
       ],
       '30 Teasel Close': ['Wren Cottage, Teasel Close'],
-      '132 West 10th': ['132 W 10 St', '132 west tenth street'],
+      '132 West 10th': [
+        '132 W 10 St',
+        '132 west tenth street',
+        '132 W 10th St east entrance, Manhattan',
+      ],
       '10 West 132nd': ['10 W 132 St'],
       'Ластавичја 5': ['Lastavicja 5'],
       'Skřivánčí 911/12': ['Skřivánčí 12', 'Skrivanci 911/12'],
@@ -106,6 +115,7 @@ describe('a dictated address', () => {
       'Landstrasse 1,': [
         'Schaan Bäckerei, Landstrasse 1',
         'Landstrasse 1, gate code 9494',
+        'Landstrasse 1, Halle 5',
         'Landstrasse 1, Liechtenstein',
       ],
       'Hofweg 2, Schaan': ['Hofweg 2, 9494 Schaan'],
@@ -120,6 +130,7 @@ describe('a dictated address', () => {
       '~Landstrasse,': ['Landstrasse 23', 'Landstrasse 1b'],
       '~Alte Landstrasse': ['Alte Landstrasse 1', 'Atle Landstrasse 1'],
       '~Kirchweg': ['Kirchweg 8'],
+      '!132 West 10th': ['132 E 10th St'],
       '!262 Patapsco Avenue': ['262 Patapsco Road'],
     }).flatMap(([start, texts]) => texts.map((text) => [text, start])),
   )('"%s" is %s', async (text, start) => {
@@ -149,6 +160,29 @@ describe('a dictated address', () => {
   ])('"%s" loses no detail', async (text, kept) => {
     expect((await search(text))[0].addressWithDetails).toBe(kept);
   });
+});
+
+it('gives no other house as exact, whatever stands around an address', async () => {
+  const extra = fc.subarray([
+    'Flat 5',
+    '#5',
+    'D:5',
+    'Studio 5',
+    '5th floor',
+    'ring 5 times',
+    'Kirchweg Cafe',
+    'Hamburg',
+    '9494',
+    'No',
+    '(',
+    '東',
+  ]);
+  const line = fc.constantFrom('Landstrasse 1', '1 landstr.', 'Landstrase Nr. 1');
+  const property = fc.asyncProperty(extra, line, extra, async (before, address, after) => {
+    const [first] = await search([...before, address, ...after].join(', '));
+    expect(first.approximate || first.address).toBeOneOf([true, 'Landstrasse 1, 9490 Vaduz']);
+  });
+  await fc.assert(property, { seed: 1, numRuns: 150 });
 });
 
 it('puts an interpolated number on its line, and names no point after it', async () => {

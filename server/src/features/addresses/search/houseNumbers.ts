@@ -1,6 +1,6 @@
 import { UNSPACED_LETTER } from '../../regions/place';
 import type { Search } from './search';
-import { wordsOf, type Span } from './words';
+import { isIn, wordsOf, type NameMatch, type Span } from './words';
 
 /** Countries where the number comes before the street. */
 const NUMBER_FIRST = /US|CA|GB|IE|AU|NZ|FR|MC|LU|ZA|IN|SG|MY|PH|HK/;
@@ -11,6 +11,7 @@ const FLAT_LAST = /AT|PL|TR|GB|BE|HU|IT|ES/;
 /** "911/12" is number 12 of its street, and 911 in the town's register. */
 const TWO_NUMBERS = /CZ|SK/;
 
+const BUILDING = /^(apt|apartmani|blok|sitesi|hani?)$/;
 const SUFFIX = /^(\p{L}|bis|ter|quater|1\/2)$/u;
 /** One building has no more numbers than this. */
 const WIDEST_RANGE = 40;
@@ -29,17 +30,18 @@ const keyOf = (words: { text: string }[]): string =>
 /** The one typed number that is the house's: the one beside the street's name. */
 export function numberBeside(
   { text, typed, index }: Search,
-  street: Span,
+  street: NameMatch,
   countryOf: () => string,
 ): TypedNumber | undefined {
   const isJoined = (at: number): boolean => typed[at]?.part === typed[at + 1]?.part;
   const isSuffix = (at: number): boolean =>
     isJoined(at - 1) &&
+    !(street.isPartial && at === street.first - 1 && typed[at]?.isStreetWord) &&
     SUFFIX.test(typed[at]?.text ?? '') &&
     !UNSPACED_LETTER.test(typed[at]?.text ?? '');
   function numberAt(first: number): TypedNumber | undefined {
     const word = typed[first];
-    if (!word?.isNumber || word.short !== word.text) return undefined;
+    if (!word?.isNumber || word.short !== word.text || isIn(street, first)) return undefined;
     const last = first + 1 !== street.first && isSuffix(first + 1) ? first + 1 : first;
     return { first, last, key: keyOf(typed.slice(first, last + 1)) };
   }
@@ -61,6 +63,13 @@ export function numberBeside(
     );
     if (isPostcode || (isFlat && before) || ((isFlat || isApart) && isNumberFirst()))
       after = undefined;
+  }
+  if (!before && !after) {
+    // In "Lale Sk. Gül Apt. No:12", the building's name comes between.
+    const end = typed.findIndex(
+      (word, at) => at > street.last && (word.isNumber || word.isStreetWord),
+    );
+    return BUILDING.test(typed[end - 1]?.text ?? '') ? numberAt(end) : undefined;
   }
   if (!before || !after) return before ?? after;
   if (isJoined(before.last) !== isJoined(street.last))

@@ -19,18 +19,23 @@ const MAX_WORDS = 5;
 /** With a slip, a shorter word could be anything. */
 const SHORTEST_WITH_SLIP = 5;
 
-const spelt = (words: Word[]): string => words.map(({ text }) => text).join('');
+export const spelt = (words: Word[]): string => words.map(({ text }) => text).join('');
 const isFiller = ({ isNumber, isCommon }: Word): boolean => isNumber || isCommon;
 
+const wordsByRegion = new Map<string, Word[]>();
+
 /** The words that may follow a town's name. */
-export const regionWords = ({ region, country }: Pick<Town, 'region' | 'country'>): Word[] =>
-  wordsOf(
-    `${region ?? ''} ${country} ${countryName(country)} ${{ GB: 'UK', US: 'USA' }[country] ?? ''}`,
-  );
+export function regionWords({ region = '', country }: Town): Word[] {
+  const key = `${region} ${country}`;
+  const words =
+    wordsByRegion.get(key) ??
+    wordsOf(`${key} ${countryName(country)} ${{ GB: 'UK', US: 'USA' }[country] ?? ''}`);
+  wordsByRegion.set(key, words);
+  return words;
+}
 
 export class Mentions {
   private readonly known = new Map<string, Mention[]>();
-  private worldTowns?: { key: string; town: Town }[];
 
   constructor(
     private readonly typed: TypedWord[],
@@ -98,12 +103,23 @@ export class Mentions {
       )
         continue;
       if (locality) return { ...found, locality, isPostcode: false };
-      if (!word || !asksWorld || words.some(({ isNumber }) => isNumber) || words.every(isFiller))
+      // "Halle 3" is more likely a hall than a town.
+      if (
+        !word ||
+        !asksWorld ||
+        /^\d{1,2}$/.test(next?.text ?? '') ||
+        words.some(({ isNumber }) => isNumber) ||
+        words.every(isFiller)
+      )
         continue;
 
-      const towns = this.townsNamed(words).filter((town) =>
-        rest.every((other) => isFiller(other) || costAmong(other, regionWords(town), false) === 0),
-      );
+      const towns = this.towns
+        .named(spelt(words))
+        .filter((town) =>
+          rest.every(
+            (other) => isFiller(other) || costAmong(other, regionWords(town), false) === 0,
+          ),
+        );
       if (towns.length > 0) return { ...found, towns, isPostcode: false };
       const mayHoldSlip = first === last && word.text.length >= SHORTEST_WITH_SLIP;
       const meant = mayHoldSlip && localities.namedWithSlip(word);
@@ -111,26 +127,5 @@ export class Mentions {
         return { ...found, words: meant.words, locality: meant, isPostcode: false };
     }
     return null;
-  }
-
-  private townsNamed(words: Word[]): Town[] {
-    const { typed } = this;
-    if (!this.worldTowns) {
-      const names = typed.flatMap((word, first) =>
-        typed
-          .slice(first, first + MAX_WORDS)
-          .flatMap(({ part }, more) =>
-            part === word.part ? spelt(typed.slice(first, first + more + 1)) : [],
-          ),
-      );
-      const pattern = new RegExp(
-        `\n(?:${names.filter((name) => /^\p{L}+$/u.test(name)).join('|')})$`,
-        'm',
-      );
-      this.worldTowns = this.towns
-        .matching(pattern)
-        .map((town) => ({ key: spelt(wordsOf(town.name)), town }));
-    }
-    return this.worldTowns.flatMap(({ key, town }) => (key === spelt(words) ? town : []));
   }
 }

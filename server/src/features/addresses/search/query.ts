@@ -12,6 +12,7 @@ const FLOOR = anyOf('floor flr fl stock og etage étage piso planta piano andar 
 const UNIT = anyOf(`flat apt apartment unit suite ste room rm floor level bldg building block door
   top tür tuer stiege whg wohnung etage étage appt appartement bât bat bus bte boîte piso puerta
   int interno scala piano apto kat daire blok lok кв`);
+const WHICH = anyOf('ground first second third top basement garden side back front rear');
 const [START, END] = [String.raw`(?<![\p{L}\d])`, String.raw`(?![\p{L}\d])`];
 
 /** What people add for the technician, and no map holds. */
@@ -19,7 +20,8 @@ const WITHIN_HOUSE = new RegExp(
   [
     // "2nd floor" and "3. OG", but in "No:12 Kat:4" the 12 is the house's.
     String.raw`\d{1,2}(?:st|nd|rd|th|er|[eè]me|e|[.º°ª]) ?${FLOOR}(?![.:] ?\d)`,
-    String.raw`${UNIT}[.:]? *(?:no[.:]? *|#)?\d{1,4}[a-z]?`,
+    // In "Top flat 14 Mill Lane" and "Gül Apt. No:14", the 14 is the house's.
+    String.raw`(?<!${START}${WHICH} )(?!(?:apt|blok)\.? no)${UNIT}[.:]? *(?:no[.:]? *|nr\.? *|#)?\d{1,4}[a-z]?`,
     String.raw`${UNIT}[.: ] *#?[a-z]\d*`,
     String.raw`(?<=\d[a-z]?,? )(?:[dkm][.: ] ?|fl\.? )\d{1,3}`,
     String.raw`(?<=\d[a-z]?[, ]+)\d{1,2}\.?[º°ª] ?[a-z]?`,
@@ -44,7 +46,7 @@ export function readQuery(given: string): Query {
   // Each word keeps its place in the text.
   const bare = text
     .replace(WITHIN_HOUSE, ({ length }) => ','.repeat(length))
-    .replace(NUMBER_SIGN, ({ length }) => ' '.repeat(length));
+    .replace(NUMBER_SIGN, ({ length }) => ','.repeat(length));
   return { text, typed: wordsOf(bare) };
 }
 
@@ -79,7 +81,9 @@ export function withDetails(
     word.short === 'mh' || costAmong(word, known, word === typed.at(-1)) < Infinity;
   // A number or a letter may be a flat, whatever else it looks like.
   const saysNothing = (word: TypedWord): boolean =>
-    !word.isNumber && word.text.length > 1 && (isRepeated(word) || word.short === 'ul');
+    !word.isNumber &&
+    word.text.length > 1 &&
+    (isRepeated(word) || (word.isCommon && word.part === typed[replaced[0]?.first ?? 0]?.part));
   const repeated = [
     ...localities.filter((span) => wordsIn(typed, span).every(isRepeated)),
     ...spansBetween(typed, [...replaced, ...localities]).filter((span) =>

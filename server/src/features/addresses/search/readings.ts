@@ -2,13 +2,14 @@
 import type { Town } from '../towns';
 import { numberBeside, type TypedNumber } from './houseNumbers';
 import { nearestOf } from './localities';
+import { spansBetween } from './query';
 import type { Search } from './search';
 import type { Stretch } from './streetIndex';
 import { costOfLeftovers, isFinePostcode } from './surroundings';
 import { COST, isIn, matchName, type NameMatch, type Span } from './words';
 
 /** How many stretches are searched for the house, and how much worse than the best they may fit. */
-const [MOST_READINGS, MARGIN] = [15, 2.5];
+const [MOST_READINGS, MARGIN] = [15, 1.8];
 const DOUBT = 0.9;
 /** The most that a stretch pays for lying far from a named town, and the distance that costs half. */
 const [FAR, HALF_FAR_M] = [1, 3000];
@@ -45,7 +46,10 @@ interface Named {
 /** The streets that are named, or whose postcode is. */
 function namedStreets({ typed, index, mentions }: Search): Named[] {
   const byName = [...index.candidates(typed)].flatMap(({ text, words, stretches }) =>
-    matchName(typed, words, /[,(]| - /.test(text)).map((street) => ({ street, stretches })),
+    matchName(typed, words, /[,(#]| - |\bno\b/i.test(text)).map((street) => ({
+      street,
+      stretches,
+    })),
   );
   const byPostcode = mentions
     .outside([], 'map')
@@ -63,10 +67,13 @@ const widthOf = ({ first, last }: Span): number => last - first;
 /** Whether the words beside a match, which nothing else explains, may be the rest of another name. */
 function goesOn({ typed }: Search, street: NameMatch, explained: Span[]): boolean {
   const { first, last, isPartial } = street;
-  return typed.some((word, at) => {
-    if (word.part !== typed[first]?.part || explained.some((span) => isIn(span, at))) return false;
-    const isBeside = at === first - 1 || at === last + 1;
-    return isPartial ? isBeside || first === last : isBeside && word.isStreetWord;
+  return spansBetween(typed, explained).some((rest) => {
+    if (typed[rest.first]?.part !== typed[first]?.part) return false;
+    const isBeside = rest.last === first - 1 || rest.first === last + 1;
+    // "Mill Lane North" is another street, and "Mill Lane north entrance" is not.
+    return isPartial
+      ? isBeside || first === last
+      : isBeside && rest.first === rest.last && typed[rest.first]?.isStreetWord;
   });
 }
 
@@ -98,7 +105,7 @@ export function findReadings(search: Search): Reading[] {
     const isDoubtful =
       hasBetter ||
       isNumberElsewhere ||
-      street.cost >= 2 * COST.slip ||
+      street.cost > COST.slip + COST.halfTyped + COST.spelling ||
       goesOn(search, street, explained);
     const cost = street.cost + (isDoubtful ? DOUBT : 0);
     const ofWords = cost + costOfLeftovers(search, explained);

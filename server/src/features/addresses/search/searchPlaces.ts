@@ -19,6 +19,10 @@ const [MAX_WORDS, MAX_WORD_LENGTH] = [32, 50];
 const SAME_HOUSE_M = 150;
 /** A hit that fits this much worse than the best is not shown. */
 const MARGIN = 1.6;
+/** And one that fits this much worse is not taken for the answer. */
+const FAR_FETCHED = 1;
+
+const costOfDistance = (a: Point, b: Point): number => Math.log10(1 + distanceM(a, b) / 1000) / 4;
 
 const selectShop = preparedQuery<{ lat: number | null; lng: number | null; country: string }>(
   "select shop's place",
@@ -37,8 +41,7 @@ export async function startSearch(
     .slice(0, MAX_WORDS);
   const [index, towns] = [await streetIndexOf(db), await loadTowns()];
   const mentions = new Mentions(typed, index.localities, towns);
-  const costOfPlace = (place: Point): number =>
-    near ? Math.log10(1 + distanceM(near, place) / 1000) / 4 : 0;
+  const costOfPlace = (place: Point): number => (near ? costOfDistance(near, place) : 0);
   const country = shopCountry ?? (near && towns.nearest(near))?.country;
   return { ...query, typed, index, towns, mentions, near, country, costOfPlace };
 }
@@ -51,21 +54,40 @@ function isSamePlace(a: Hit, b: Hit): boolean {
   return (a.town ?? b.town) === (b.town ?? a.town) && distanceM(a, b) < NEXT_STRETCH_M;
 }
 
+async function gatherHits(db: Db, search: Search): Promise<Hit[]> {
+  const found = await searchStreets(db, search);
+  const [likeliest] = found.filter(({ isDoubtful }) => !isDoubtful).sort((a, b) => a.cost - b.cost);
+  const streets = found.map((hit) => ({
+    ...hit,
+    isDoubtful: hit.isDoubtful || hit.cost > (likeliest?.cost ?? 0) + FAR_FETCHED,
+  }));
+
+  const houses = streets.filter(({ kind, isDoubtful }) => kind === 'house' && !isDoubtful);
+  // A street stands in for a house only where the map lacks it.
+  const hasHouse = (street: Hit): boolean =>
+    houses.some(
+      ({ name, town, isElsewhere }) =>
+        name === street.name &&
+        isElsewhere === street.isElsewhere &&
+        (isElsewhere || town === street.town),
+    );
+  const useful = streets.filter((hit) => hit.kind !== 'street' || !hasHouse(hit));
+  if (houses.some(isAsAsked)) return useful.filter(({ isElsewhere }) => !isElsewhere);
+  if (!likeliest?.isElsewhere) return [...useful, ...searchTowns(search, [])];
+
+  // Of the towns of that name, the one near the street is the likeliest.
+  const towns = searchTowns({ ...search, near: likeliest }, likeliest.spans.slice(0, 1));
+  return [
+    ...useful,
+    ...towns.map((town) => ({ ...town, cost: town.cost + costOfDistance(likeliest, town) })),
+  ];
+}
+
 /** Best first, and led by a place that the words do name, if there is one. */
 export async function findHits(db: Db, search: Search): Promise<Hit[]> {
-  const streets = await searchStreets(db, search);
-  const hasHouse = streets.some((hit) => hit.kind === 'house' && isAsAsked(hit));
-  const hits = (
-    hasHouse
-      ? streets.filter(({ isElsewhere }) => !isElsewhere)
-      : [...streets, ...searchTowns({ ...search, near: search.near ?? streets[0] ?? null })]
-  )
-    .map((hit) => ({
-      ...hit,
-      rank: hit.cost + search.costOfPlace(hit) + (hit.kind === 'interpolated' ? 0.2 : 0),
-    }))
+  const hits = (await gatherHits(db, search))
+    .map((hit) => ({ ...hit, rank: hit.cost + search.costOfPlace(hit) }))
     .sort((a, b) => a.rank - b.rank);
-
   const [best] = hits;
   if (!best) return [];
   const first = (best.isElsewhere && hits.find(isAsAsked)) || best;

@@ -14,6 +14,7 @@ import { COST, isIn, matchName, wordsIn, wordsOf, type Span } from './words';
 const NUMBER_COST = { same: 0, within: 0.1, none: 0.4, alike: 0.7 };
 /** Of the points that stand for a street, the one with the closest number is best. */
 const FAR_NUMBER = 0.15;
+const GUESSED = { town: 0.02, point: 0.2 };
 
 // Of each stretch: the houses that may be the one asked for, and one point for each town and
 // postcode that it runs through.
@@ -62,7 +63,8 @@ function findHouseName(
   { houseNumber, otherNames }: Place,
 ): Span | undefined {
   const name = houseNumber && (/^\p{L}/u.test(houseNumber) ? houseNumber : otherNames);
-  return matchName(typed, wordsOf(name ?? '')).find(
+  if (!name) return undefined;
+  return matchName(typed, wordsOf(name)).find(
     ({ first, last, cost, isPartial }) =>
       !isPartial && cost <= COST.slip && !isIn(street, first) && !isIn(street, last),
   );
@@ -89,7 +91,7 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
     const closeness = houseNumber || !number ? 1 : 20 / (20 + (found.gap ?? Infinity));
 
     function describe(): ReturnType<Hit['describe']> {
-      const nearest = place.town && place.country ? null : search.towns.nearest(place);
+      const nearest = place.town ? nearestTown() : search.towns.nearest(place);
       const named = { ...place, houseNumber, credit: stretch.credit };
       // The typed number may hold a flat, or be one that the map lacks.
       const keepsNumber = number && (fit === 'none' || fit === 'within');
@@ -121,7 +123,8 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
         (number ? NUMBER_COST[fit] : 0) +
         FAR_NUMBER * (1 - closeness) +
         0.01 / stretch.points +
-        (found.town ? 0 : 0.02),
+        (found.town ? 0 : GUESSED.town) +
+        (houseNumber && place.kind ? GUESSED.point : 0),
       kind: houseNumber ? (place.kind ?? 'house') : 'street',
       name: place.street,
       houseNumber,

@@ -97,9 +97,9 @@ function middlesOf({ spots }: Locality): Stretch[] {
   return middles;
 }
 
-/** The towns, suburbs and postcodes that are named anywhere in the text. */
-function mentionedIn(search: Search): Hit[] {
-  const mentions = search.mentions.outside([]);
+/** The towns, suburbs and postcodes that are named outside the `street`. */
+function mentionedIn(search: Search, street: Span[]): Hit[] {
+  const mentions = search.mentions.outside(street);
   return mentions.flatMap((mention) => {
     const { locality, towns, isPostcode, isClear } = mention;
     // A town's name says more to the reader than its postcode.
@@ -154,4 +154,7 @@ function namedBy(search: Search): Hit[] {
   });
 }
 
-export const searchTowns = (search: Search): Hit[] => [...mentionedIn(search), ...namedBy(search)];
+export const searchTowns = (search: Search, street: Span[]): Hit[] => [
+  ...mentionedIn(search, street),
+  ...namedBy(search),
+];

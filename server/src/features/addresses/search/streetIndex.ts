@@ -1,6 +1,5 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import { preparedQuery, type Db } from '../../../persistence/database';
-import { liveRegions } from '../../regions/coverage';
 import { Localities } from './localities';
 import { costOfWord, runsOf, wordsOf, type Word } from './words';
 
@@ -31,6 +30,11 @@ export interface StreetName {
   words: Word[];
   stretches: Stretch[];
 }
+
+const selectRegions = preparedQuery<{ id: number; credit: string; edition: string }>(
+  'select regions',
+  'select id, credit, edition from address_regions where is_live order by id',
+);
 
 const selectPage = preparedQuery<Omit<Stretch, 'credit'> & { id: number }>(
   'select streets',
@@ -144,7 +148,7 @@ const loaded = new WeakMap<Db, { editions: string; index: Promise<StreetIndex> }
 
 /** Loaded anew when the regions have changed, whichever process imported them. */
 export async function streetIndexOf(db: Db): Promise<StreetIndex> {
-  const regions = await liveRegions(db);
+  const regions = await selectRegions(db);
   const editions = regions.map(({ edition }) => edition).join();
   const known = loaded.get(db);
   if (known?.editions === editions) return known.index;

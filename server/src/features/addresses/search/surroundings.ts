@@ -3,11 +3,11 @@ import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Place } from '../../regions/place';
 import { countryName, type Town } from '../towns';
 import { keyOf, nearestOf, type Locality } from './localities';
-import { regionWords, type Mention } from './mentions';
+import { regionWords, spelt, type Mention } from './mentions';
 import { spansBetween } from './query';
 import type { Search } from './search';
 import { NEXT_STRETCH_M, type Stretch } from './streetIndex';
-import { COST, costAmong, wordsOf, type Span, type Word } from './words';
+import { COST, costAmong, wordsIn, wordsOf, type Span, type Word } from './words';
 
 /** How far a suburb or village reaches past what the map has of it. */
 const LOCALITY_REACH_M = 1500;
@@ -55,8 +55,15 @@ function shareOf({ spots }: Locality, counts: (stretch: Stretch) => boolean): nu
 const isAmong = (words: Word[], known: Word[]): boolean =>
   words.every((word) => word.short === 'mh' || costAmong(word, known, false) <= COST.spelling);
 
-const ownWords = ({ neighbourhood, suburb, town, state, postcode }: Place): Word[] =>
-  wordsOf([neighbourhood, suburb, town, state, postcode].join());
+const wordsByPlace = new WeakMap<Place, Word[]>();
+
+function ownWords(place: Place): Word[] {
+  const { neighbourhood, suburb, town, state, postcode } = place;
+  const words =
+    wordsByPlace.get(place) ?? wordsOf([neighbourhood, suburb, town, state, postcode].join(' '));
+  wordsByPlace.set(place, words);
+  return words;
+}
 
 function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
   const [typed, own] = [keyOf(mention.words), keyOf(wordsOf(place.postcode ?? ''))];
@@ -74,15 +81,20 @@ function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
 function fitOfName(
   mention: Mention,
   setting: Setting,
-  { index: { localities }, towns }: Search,
+  { index: { localities }, towns, typed }: Search,
 ): Fit {
   const { words, locality } = mention;
   const { place, stretch, namesakes } = setting;
-  if (isAmong(words, ownWords(place))) return 'own';
+  const asTyped = wordsIn(typed, mention);
+  const isHalfTyped =
+    mention.last === typed.length - 1 &&
+    !localities.named(asTyped) &&
+    asTyped.every((word) => costAmong(word, ownWords(place), true) <= COST.halfTyped);
+  if (isHalfTyped || isAmong(words, ownWords(place))) return 'own';
   const nearest = setting.nearestTown();
   const country = place.country ?? nearest?.country;
   const isCalled = (name?: string | null): boolean => keyOf(wordsOf(name ?? '')) === keyOf(words);
-  const { awayM } = nearestOf(spotsOf(mention), place);
+  const { spot, awayM } = nearestOf(spotsOf(mention), place);
   if (isCalled(countryName(country ?? '')) || (isCalled(nearest?.region) && awayM > NEIGHBOURING_M))
     return 'plausible';
   if (!locality && !mention.towns.some((town) => isLikelyTown(town, place, country)))
@@ -101,14 +113,24 @@ function fitOfName(
 
   if (isItsCity && !cities.some(({ name }) => name === place.town)) {
     const isSameStreet = theirs.length === 0 || nearestOf(theirs, place).awayM < NEXT_STRETCH_M;
-    return isSameStreet && (shared > 0 || SUBURBS_GO_BY_CITY.test(country ?? ''))
+    // The world's list has Vienna and its neighbours, but no Wien.
+    const isApart = locality?.isTown
+      ? shared === 0
+      : towns.named(spelt(wordsOf(place.town ?? ''))).length > 0;
+    return isSameStreet && (!isApart || SUBURBS_GO_BY_CITY.test(country ?? ''))
       ? 'plausible'
       : 'other';
   }
   if (place.town && stretch && theirs.length > 0 && !theirs.includes(stretch)) return 'other';
   if (isOtherTown) return shared > 0.5 && awayM < POSTCODE_REACH_M ? 'plausible' : 'other';
   const slackM = !place.town && nearest ? distanceM(nearest, place) : 0;
-  return awayM < LOCALITY_REACH_M + slackM ? 'plausible' : 'other';
+  if (awayM < LOCALITY_REACH_M + slackM) return 'plausible';
+  // A large city has large boroughs.
+  const isInBorough =
+    spot &&
+    cities.some(({ reachM }) => awayM < reachM / 10) &&
+    nearestOf(namesakes, spot).awayM > awayM - LOCALITY_REACH_M;
+  return isInBorough ? 'plausible' : 'other';
 }
 
 /** What the words outside the spans cost, of which some may be `known` ones with a slip or cut short. */
@@ -163,9 +185,11 @@ export function weighSurroundings(search: Search, taken: Span[], setting: Settin
   });
   const leftovers = costOfLeftovers(search, [...taken, ...mentions], () => {
     const nearest = nearestTown();
+    if (!nearest) return ownWords(place);
     return [
-      ...ownWords({ ...place, town: place.town ?? nearest?.name ?? null }),
-      ...(nearest ? regionWords(nearest) : []),
+      ...ownWords(place),
+      ...regionWords(nearest),
+      ...wordsOf(place.town ? '' : nearest.name),
     ];
   });
   // A town inside a firm's name or a remark is only a hint.

@@ -68,7 +68,7 @@ const LETTER = String.raw`(?:(?!${UNSPACED_LETTER.source})[\p{L}\p{M}])`;
 const DIGITS = String.raw`\p{N}(?:${LETTER}|\p{N})*`;
 /** "12a", "LE11", "911/12", "14 - 18" and "723-B" are each one word. */
 const NUMBER = String.raw`${LETTER}{0,2}${DIGITS}(?:[/–-](?:${DIGITS}|${LETTER}(?!${LETTER}))| ?[/–-] ?\d{1,3}\b)*`;
-const DIVIDER = /[,;()\n|、]| [–—-] /;
+const DIVIDER = /[,;()\n|、]|#(?=\d)| [–—-] /;
 const TOKEN = new RegExp(
   `(${DIVIDER.source})|${UNSPACED_LETTER.source}|${NUMBER}|${LETTER}(?:['‘’ʼ´\`]?${LETTER})*`,
   'gu',
@@ -218,6 +218,7 @@ export function matchName(typed: TypedWord[], name: Word[], hasCommas = false): 
       if (cost < Infinity) pairs.push({ from, to, cost: cost + joins * 0.1 });
     }
   }
+  if (pairs.length === 0) return [];
   pairs.sort((a, b) => a.cost - b.cost);
 
   return [...new Set(pairs.map(({ from }) => from.at[0] ?? 0))].flatMap((first) => {

@@ -4,11 +4,11 @@ import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { getMapCoverage } from '../api/geo.api';
 
 /** An import shows by itself, and sooner for an owner who is waiting for the first. */
-export function useMapCoverage(): UseQueryResult<MapCoverage> {
+export function useMapCoverage({ polls } = { polls: true }): UseQueryResult<MapCoverage> {
   return useQuery({
     queryKey: ['mapCoverage'],
     queryFn: getMapCoverage,
     staleTime: 0,
-    refetchInterval: ({ state }) => (state.data?.hasStreets ? MINUTE : 10 * SECOND),
+    refetchInterval: ({ state }) => polls && (state.data?.hasStreets ? MINUTE : 10 * SECOND),
   });
 }

@@ -12,7 +12,7 @@ const report = (error: unknown): Promise<void> => logFailure('Remembering a note
 /** Tells an admin, once on each device, of regions that an older release imported. */
 export function NewImportNote(): ReactElement | null {
   const { t } = useTranslation(['address', 'common']);
-  const regions = useMapCoverage().data?.regions ?? [];
+  const regions = useMapCoverage({ polls: false }).data?.regions ?? [];
   const older = regions.flatMap(({ needsImport, name }) => (needsImport ? name : []));
   const [told, setTold] = useState<string[]>();
   useEffect(() => void stored.read().then((names) => setTold(names ?? []), report), []);

@@ -80,6 +80,8 @@ test.each(backups)('%s is restored whole, and its shop works', async (name) => {
   expect((await admin.ok('POST', `/tickets/${phone.id}/reveal`)).unlockValue).toBe('1478963');
   const [house] = (await admin.ok('GET', '/geo/search?q=4 market circus')).items;
   expect(house).toMatchObject({ address: '4 Market Circus, Wrenmouth', approximate: false });
+  const [town] = (await admin.ok('GET', '/geo/search?q=3 Qwxz Vvkk, Wrenmouth')).items;
+  expect(town).toMatchObject({ address: 'Wrenmouth', approximate: true });
   const { regions } = await admin.ok('GET', '/map/coverage');
   expect(regions).toMatchObject([{ name: 'Wrenmouth', needsImport: name < '0.3' }]);
   const { technicians } = await admin.ok('GET', '/staff/positions');

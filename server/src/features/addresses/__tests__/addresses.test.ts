@@ -260,8 +260,8 @@ describe('storing a region', () => {
   });
 
   it('lets two imports take turns', async () => {
-    const results = await Promise.all([store(placesOf('One', 3000)), store(placesOf('Two', 2500))]);
+    const results = await Promise.all([store(placesOf('One', 3000)), store(placesOf('Two', 2900))]);
     expect(results.map(({ replaced }) => replaced)).toEqual([[], ['li']]);
-    expect(await db.$count(addresses)).toBe(2500);
+    expect(await db.$count(addresses)).toBe(2900);
   });
 });

@@ -4,7 +4,6 @@ import { jobFormSchema, onlyFields, unlikelyTime } from '../form';
 
 const JOB = jobFormSchema.parse({
   title: 'Boiler repair',
-  durationMin: 60,
   customer: { phone: ' ', name: '', email: '' },
   place: placeAt({ lat: 41.01, lng: 28.98 }, '1 Mill Lane'),
   assigneeId: 'someone',
@@ -14,7 +13,7 @@ const JOB = jobFormSchema.parse({
 });
 
 test('an edit holds only the named fields, and an address never goes without its point', () => {
-  const place = { address: '1 Mill Lane', lat: 41.01, lng: 28.98 };
+  const place = { address: '1 Mill Lane', lat: 41.01, lng: 28.98, approximate: false };
   expect(onlyFields(JOB, ['title', 'customer'])).toEqual({
     title: JOB.title,
     customerId: null,

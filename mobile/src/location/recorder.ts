@@ -1,4 +1,4 @@
-import { MINUTE } from '@service-tracking/domain/common/time';
+import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { isJump } from '@service-tracking/domain/pings/grading';
 import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
@@ -67,7 +67,9 @@ function followMarker(shift: ShiftRecord, fix: Fix): void {
   const fixes = shift.restingAt ? [shift.restingAt, fix] : [fix];
   shift.marker = advanceMarker(canAdvance(shift.marker, fixes) ? shift.marker : null, fixes);
   shift.restingAt = null;
-  if (!shift.marker?.stillSince) shift.reminded = shift.reminded.filter((why) => why !== 'parked');
+  // A stray fix only interrupts a stop, which is not asked about again.
+  const isNewStop = fix.at - (shift.marker?.stillSince ?? 0) < HOUR;
+  if (isNewStop) shift.reminded = shift.reminded.filter((why) => why !== 'parked');
 }
 
 // JSON turns NaN into null, which would make all stored shifts unreadable.

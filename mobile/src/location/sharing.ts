@@ -74,9 +74,9 @@ class Sharing {
    * upload needs none.
    */
   async receive(readings: Reading[]): Promise<void> {
-    const leapt = await this.store(readings);
+    const jumped = await this.store(readings);
     // The map waits for a second fix. The next delivery would bring one, but later.
-    if (leapt)
+    if (jumped)
       capture.readNow().then((fresh) => this.receiveSecondFix(fresh), logAs('A second fix'));
     const stayingAlive = this.stayAlive();
     const upload = this.upload();
@@ -167,23 +167,23 @@ class Sharing {
     await new Promise<void>((end) => (this.endOpenTask = end));
   }
 
-  /** Returns whether the newest ping is a leap. */
+  /** Returns whether the newest ping is a jump. */
   private async store(readings: Reading[]): Promise<boolean> {
     // Before any wait, in which the app could be suspended.
     const deliveredAt = Date.now();
     this.lastDeliveryAt = deliveredAt;
-    let leapt = false;
+    let jumped = false;
     await this.apply(async () => {
       if (!(await this.review())) return;
       const fix = await this.storage.update(async (state) => {
         const moment = await this.clock.read();
         const newest = await record(state, readings, deliveredAt, moment);
-        leapt = newest !== null && openShiftOf(state)?.leap === 'unconfirmed';
+        jumped = newest !== null && openShiftOf(state)?.leap === 'unconfirmed';
         return newest && { ...newest, at: moment.onPhoneClock(newest.at) };
       });
       if (fix) useShiftStatus.setState({ newestFix: fix, fault: null });
     });
-    return leapt;
+    return jumped;
   }
 
   private async receiveSecondFix(readings: Reading[]): Promise<void> {

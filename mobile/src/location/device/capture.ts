@@ -1,4 +1,5 @@
 import { SECOND } from '@service-tracking/domain/common/time';
+import { FIX_INTERVAL_MS } from '@service-tracking/domain/pings/sampling';
 import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import { AppState } from 'react-native';
@@ -38,7 +39,7 @@ export const capture: Capture = {
   start: () =>
     Location.startLocationUpdatesAsync(TASK_NAME, {
       accuracy: Location.Accuracy.High,
-      timeInterval: 15 * SECOND,
+      timeInterval: FIX_INTERVAL_MS,
       distanceInterval: 0,
       // In the background, Android then delivers every second fix, and iOS 25 seconds' worth.
       deferredUpdatesInterval: 25 * SECOND,

@@ -10,6 +10,7 @@ import {
 } from '@service-tracking/domain/timesheet/timeline';
 import type { Silence } from '@service-tracking/domain/trails/schemas';
 import { spanOf, type Span } from '@service-tracking/domain/trails/span';
+import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../hooks/useFormat';
 
@@ -61,18 +62,23 @@ export function useTrailWords(): TrailWords {
     }
     if (part.kind === 'silence') return reason(part.silence);
     if (!('segment' in part)) return t(`parts.${part.kind}`);
-    if (part.kind === 'gap' && !part.silence) return t('parts.leap');
     const { distanceM } = part.segment;
+    if (part.kind === 'gap' && !part.silence && distanceM === 0) return t('parts.jump');
     const distance = format.distance(distanceM);
     return distanceM > 0 ? t(`parts.${part.kind}`, { distance }) : t('parts.blank');
   }
 
   function doubts(part: DayPart): string[] {
     if (part.kind === 'gap' && part.silence) return [reason(part.silence)];
-    if (part.kind !== 'stop' || seenMinutes(part) === minutesIn(part)) return [];
+    if (part.kind !== 'stop') return [];
+    const fromPinM = part.stop.fromPinM ?? 0;
+    const distance = format.distance(fromPinM);
+    const away = fromPinM > NEXT_DOOR_M ? [t('fromPin', { ns: 'proof', distance })] : [];
+    if (seenMinutes(part) === minutesIn(part)) return away;
     const seen = format.minutes(seenMinutes(part));
     const unconfirmed = format.minutes(minutesIn(part) - seenMinutes(part));
     return [
+      ...away,
       t('parts.unconfirmed', { seen, unconfirmed }),
       ...part.silences.map((silence) =>
         t('parts.summary', { title: reason(silence), hours: hours(spanOf(silence)) }),

@@ -1,8 +1,12 @@
+import { randomUUID } from 'node:crypto';
 import { DAY, MINUTE, toIso } from '@service-tracking/domain/common/time';
 import { fixAt, START } from '@service-tracking/domain/pings/__tests__/fixAt';
 import { asPings, driving, oneCall, parked } from '@service-tracking/domain/trails/__tests__/days';
+import { madeUpDay } from '@service-tracking/domain/trails/__tests__/madeUpDay';
+import { eq } from 'drizzle-orm';
 import { describe, expect, it } from 'vitest';
 import { serverForFile } from '../../../__tests__/support/testServer';
+import { pings, shifts } from '../../../persistence/schema';
 
 const server = await serverForFile({ chores: false });
 const at = (minute: number) => toIso(fixAt(minute).at);
@@ -160,5 +164,43 @@ describe("when the server's clock goes back", () => {
 
     await send([fixAt(94, 0)], 0);
     expect((await trail()).stops).toMatchObject([{ from: at(0), to: at(94), unconfirmedS: 0 }]);
+  });
+});
+
+describe('the marker is the end of the trail', () => {
+  it.each([1, 2, 3])('in whatever order and batches day %i came', async (seed) => {
+    const { day } = madeUpDay(seed);
+    server.clock.set(day.here.at);
+    const { admin, technician } = await server.createTeam();
+    const { id } = await technician.startShift(at(0));
+    const batches = [[], [], [], [], []];
+    for (const ping of day.pings) batches[Math.floor(5 * day.random())].unshift(ping);
+
+    for (const batch of batches) {
+      await technician.sendPings(id, asPings(batch));
+      const { position, stillSince } = await admin.rowOf(technician);
+      const { stops } = await admin.ok('GET', `/shifts/${id}/trail`);
+      expect(stillSince).toBe(stops.find(({ to }) => to === position.at)?.from ?? null);
+    }
+    expect((await admin.rowOf(technician)).stillSince).not.toBeNull();
+  });
+
+  const stored = { fix: fixAt(60), stillSince: START, witness: fixAt(58), doubted: null };
+  const current = { ...fixAt(0), from: START, to: fixAt(60).at, weight: 0.0775, isVague: false };
+  it.each([
+    ['0.1.0', { ...stored, arrival: fixAt(0) }],
+    ['0.2.0', { ...stored, heardSince: START, stays: { site: [], previous: null, current } }],
+  ])('in a shift that %s began', async (_, marker) => {
+    server.clock.set(at(64));
+    const { admin, technician } = await server.createTeam();
+    const { id } = await technician.startShift(at(0));
+    const earlier = parked(0, 60, 0).map((fix) => ({ ...fix, id: randomUUID(), shiftId: id }));
+    await server.services.db.insert(pings).values(earlier);
+    await server.services.db.update(shifts).set({ marker, pingCount: 31 }).where(eq(shifts.id, id));
+    const stoppedUntil = (minute) => ({ position: { at: at(minute) }, stillSince: at(0) });
+    expect(await admin.rowOf(technician)).toMatchObject(stoppedUntil(60));
+
+    await technician.sendPings(id, asPings(parked(62, 64, 0)));
+    expect(await admin.rowOf(technician)).toMatchObject(stoppedUntil(64));
   });
 });

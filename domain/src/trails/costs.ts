@@ -55,7 +55,7 @@ const continues = (run: Run, fix: Fix): boolean => distanceM(run.first, fix) <= 
 export function withOutlier(run: Run | null, fix: Fix): Run {
   if (!run || !continues(run, fix)) return { first: fix, to: fix.at, intervals: 0 };
   const elapsed = isSameReading(run.first, fix) ? 0 : (fix.at - run.to) / PING_INTERVAL_MS;
-  const intervals = run.intervals + Math.max(ONE_FIX, Math.min(1, elapsed));
+  const intervals = run.intervals + Math.max(ONE_FIX, elapsed);
   return { first: run.first, to: fix.at, intervals };
 }
 
@@ -74,7 +74,7 @@ export function stayCost(stay: Stay, fix: Fix): number {
   const awayM = distanceM(stay, fix);
   const blurM = Math.sqrt(stay.accuracyM ** 2 + (fix.accuracyM ?? 0) ** 2);
   const isParked = !stay.leg || stay.to - (stay.stoppedSince ?? stay.to) >= SURE_STOP_MS;
-  if (awayM <= Math.max(DRIFT_M, isParked ? 2 * blurM : blurM)) return 0;
+  if (awayM <= DRIFT_M || (isParked && awayM <= 2 * blurM)) return 0;
   return awayM <= Math.max(YARD_M, 2 * blurM) ? COSTS.slip * trustIn(fix) : Infinity;
 }
 
@@ -91,7 +91,7 @@ export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
   const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
   const { lat, lng, leg: came } = stay;
   const lengthM = distanceM(stay.last, fix);
-  const isHop = !isSilent && (lengthM > longestLegM(stay) || !isReachable(stay.last, fix, ms));
+  const isHop = !isSilent && lengthM > longestLegM(stay);
   const seenM = isHop || ms > OVERDUE_MS ? 0 : lengthM;
   const strideM = Math.max(seenM, STRIDE_KEPT * (came?.strideM ?? 0));
   return { lat, lng, lengthM, ms, isSilent, isHop, strideM };

@@ -75,7 +75,6 @@ function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number {
 
 /** From when a stay's fixes may have shown an old position, while the van drove on to the next. */
 function frozenSince(stay: Stay, next: Stay): number | null {
-  if (stay.from === stay.to) return null;
   const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
   const since = endsInCopies(stay) ? stay.measuredAt : stay.from;
   const isSuspect =

@@ -62,7 +62,8 @@ function linesThrough(places: readonly Place[]): Line[] {
     const isUnseen =
       last &&
       (first.at - last.at > GAP_MS || (isStop && places[index - 1]?.isStop && isJump(last, first)));
-    const wayIn = isStop ? wayTo(entry, last ? entry.fixes : [], from) : entry.fixes;
+    const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
+    const wayIn = isStop ? wayTo(entry, last ? fixes : [], from) : fixes;
     wayIn.forEach((fix, step) => goTo(fix, step === 0 && isUnseen));
     if (!isStop || index === places.length - 1) return;
     drive = [];

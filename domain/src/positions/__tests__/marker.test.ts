@@ -114,6 +114,11 @@ describe('the marker', () => {
     expect(isCoarse(state!.fix)).toBe(true);
   });
 
+  it('is not moved by one coarse fix around it after a silence, or by a wild one among coarse ones', () => {
+    expect(oneByOne(fixAt(0), fixAt(12, 1800, 2500))?.fix).toEqual(fixAt(0));
+    expect(oneByOne(fixAt(0, 0, 2500), fixAt(2, FAR, 2500))?.fix).toEqual(fixAt(0, 0, 2500));
+  });
+
   it('stays fresh while a live phone gives only coarse fixes', () => {
     let state = upload([fixAt(0)]);
     for (let minute = 2; minute <= 60; minute += 2) {

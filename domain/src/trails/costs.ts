@@ -14,17 +14,12 @@ const OVERDUE_MS = PING_INTERVAL_MS + 1.5 * FIX_INTERVAL_MS;
 /** The least that a fix adds to a run, in ping intervals. A mere copy adds no more. */
 const ONE_FIX = FIX_INTERVAL_MS / PING_INTERVAL_MS;
 
-/** The share of its stride that a phone keeps over a shorter leg, such as the last before a stop. */
-const STRIDE_KEPT = 0.75;
-
 /** One cause explains a whole run of outliers, so even 5 hours of them cost less than two apart. */
 const runCost = (intervals: number): number => 1 + 0.2 * Math.log1p(intervals);
 
 const COSTS = {
   /** A fix a little outside its circle, or a few lost on the road: this happens daily. */
   slip: 0.2,
-  /** It is under one slip, so the marker sets off with the first ping. */
-  settingOff: 0.15,
   /** To and fro within a yard, which two slips explain better. */
   turn: 0.5,
   /** A leg that should have left pings. It is under one outlier, so the marker follows at once. */
@@ -78,23 +73,19 @@ export function stayCost(stay: Stay, fix: Fix): number {
   return awayM <= Math.max(YARD_M, 2 * blurM) ? COSTS.slip * trustIn(fix) : Infinity;
 }
 
-/** How far the next ping may lie: twice the stride, though from a standstill our app pings sooner. */
+/** How far the next ping may lie. A fast van, or a program that pings by time alone, keeps its stride. */
 function longestLegM(stay: Stay): number {
-  const { isHop = false, lengthM = 0, strideM = 0 } = stay.leg ?? {};
-  if (hasRested(stay)) return strideM > YARD_M ? 2 * strideM : YARD_M;
-  return Math.max(YARD_M, 2 * (isHop ? lengthM : strideM));
+  const came = stay.leg;
+  if (!came || came.isSilent) return YARD_M;
+  const startsAnew = hasRested(stay) && (came.isHop || came.lengthM <= YARD_M);
+  return startsAnew ? YARD_M : Math.max(YARD_M, 2 * came.lengthM);
 }
 
-/** The way to a fix. If outliers have named its place, it cannot have taken longer than they did. */
 export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {
-  const ms = (outliers && continues(outliers, fix) ? outliers.first.at : fix.at) - stay.to;
-  const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
-  const { lat, lng, leg: came } = stay;
   const lengthM = distanceM(stay.last, fix);
+  const isSilent = fix.at - (outliers?.to ?? stay.to) > OVERDUE_MS;
   const isHop = !isSilent && lengthM > longestLegM(stay);
-  const seenM = isHop || ms > OVERDUE_MS ? 0 : lengthM;
-  const strideM = Math.max(seenM, STRIDE_KEPT * (came?.strideM ?? 0));
-  return { lat, lng, lengthM, ms, isSilent, isHop, strideM };
+  return { lat: stay.lat, lng: stay.lng, lengthM, ms: fix.at - stay.to, isSilent, isHop };
 }
 
 /** Of the phone having gone from a stay to a fix. */
@@ -106,12 +97,8 @@ export function moveCost(stay: Stay, leg: Leg, fix: Fix): number {
 function legCost(stay: Stay, leg: Leg, fix: Fix): number {
   const { last, leg: came } = stay;
   const isPossible = isReachable(last, fix, leg.ms);
-  if (isPossible && leg.isSilent) return 0;
-  if (isPossible && !leg.isHop) {
-    // It takes a second long leg to show the stride, and it might be a second outlier.
-    if (came?.isHop && isJump(last, fix)) return COSTS.hop;
-    return hasRested(stay) || !came ? COSTS.settingOff : 0;
-  }
+  // It takes a second long leg to show the stride, and it might be a second outlier.
+  if (isPossible && !leg.isHop) return came?.isHop && isJump(last, fix) ? COSTS.hop : 0;
 
   const isUnderWay = isPossible && !hasRested(stay);
   // In a leg of this length only outliers came on the way.
@@ -132,7 +119,7 @@ function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
   const onwardM = isCoarse ? Math.max(came.lengthM, leg.lengthM) : outM;
   if (distanceM(came, fix) >= onwardM) return 0;
   if (outM <= YARD_M) return lengthMs(stay) < MIN_STOP_MS ? COSTS.turn : 0;
-  if (!came.isHop && !came.isSilent && !isCoarse) return 0;
+  if (!came.isHop && !came.isSilent) return 0;
   // Between two silences, it takes a second fix to believe the trip.
   const silentCost = hasRested(stay) ? 0 : COSTS.jump / 2;
   const wayCost = ({ isSilent }: Leg): number => (isSilent ? silentCost : COSTS.unseenTrip);

@@ -19,10 +19,8 @@ export interface Leg extends Point {
   ms: number;
   /** The phone had no fixes on the way, which explains why it left no pings. */
   isSilent: boolean;
-  /** It had fixes, and yet the leg is far longer than its stride. */
+  /** It had fixes, and yet the leg is far longer than it should be. */
   isHop: boolean;
-  /** How far it has lately gone between two pings. Another program may ping by time alone. */
-  strideM: number;
 }
 
 /** Where the van was left and when, and the rest that was last taken on foot from there. */
@@ -91,14 +89,14 @@ export function moveTo(fix: Fix, before: Stay | null, leg: Leg | null): Stay {
 
 /** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
 function arrival(fix: Fix, before: Stay | null): number {
-  if (!before?.leg || isWalk(before.leg) || hasRested(before)) return fix.at;
+  if (!before?.leg || hasRested(before)) return fix.at;
   const drivenAt = before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
   return fix.at - before.to > GAP_MS ? fix.at : Math.min(fix.at, drivenAt);
 }
 
 /** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */
 function staysOnSite(site: Site, leg: Leg, fix: Fix): boolean {
-  if (site.rest && distanceM(site.rest, fix) <= YARD_M + (fix.accuracyM ?? 0)) return true;
+  if (site.rest && distanceM(site.rest, fix) <= YARD_M) return true;
   return isWalk(leg) && distanceM(site, fix) <= SITE_M;
 }
 
@@ -136,12 +134,11 @@ function withStop(stay: Stay): Stay {
   const from = isAtVan || roams ? site.parkedAt : stay.arrivedAt;
   const isKnown = site.rest && (isAtVan || distanceM(site.rest, stay) <= DRIFT_M);
   // A van that turns round drives past again, and is not back.
-  const isBack = isKnown && (hasRested(stay) || (leg && isWalk(leg)));
+  const isBack = isKnown && leg && isWalk(leg);
   if (isBack || roams || (hasRested(stay) && stay.to - from >= MIN_STOP_MS)) {
     stay.stoppedSince = Math.min(from, site.rest?.since ?? Infinity);
     stay.site = { ...site, rest: { lat, lng, since: stay.stoppedSince } };
   } else if (hasRested(stay)) {
-    if (isAtVan) stay.site = { ...site, lat, lng };
     stay.stoppedSince = from;
   }
   return stay;

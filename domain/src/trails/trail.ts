@@ -77,7 +77,7 @@ function wayTo({ lat, lng }: Point, fixes: readonly Fix[], at: number): Fix[] {
   const centre = { lat, lng, accuracyM: null, at };
   const closesIn = (fix: Fix, last?: Fix): boolean =>
     !last || (distanceM(centre, fix) < distanceM(centre, last) && !isJitter(last, fix));
-  const end = fixes.findIndex((fix, index) => isCoarse(fix) || !closesIn(fix, fixes[index - 1]));
+  const end = fixes.findIndex((fix, index) => !closesIn(fix, fixes[index - 1]));
   return [...fixes.slice(0, end < 0 ? undefined : end), centre].map((fix) => ({ ...fix, at }));
 }
 

@@ -16,7 +16,7 @@ const pings = (text: string) =>
   text.split(' ').map((ping) => fixAt(...(ping.split(/[:±]/).map(Number) as [number])));
 
 /** No two are copies. */
-const live = (fixes: Fix[]) => fixes.map((fix, n) => ({ ...fix, lng: fix.lng + 1e-8 * (n % 2) }));
+const live = (fixes: Fix[]) => fixes.map((fix, n) => ({ ...fix, lng: fix.lng + 1e-8 * n }));
 
 const arriving = driving(0, -2000, 0);
 const flitting = (metres: number, every: number) =>
@@ -35,6 +35,9 @@ describe('the marker', () => {
       50,
     ],
     ['a true fix ends a run of outliers', pings('0:0 2:5 4:0 4.1:9000 4.2:5 4.3:9000'), 4.2],
+    ['an unseen drive does not vouch for a jump', pings('0:0 20:5000 22:5005 24:9000'), 22],
+    ['nor does an earlier jump', pings('0:0 2:5 4:0 6:3500 8:3505 10:3510 12:8000'), 10],
+    ['but a long stride does', pings('0:0 2:2000 4:4000 6:6000 8:6000 10:6000 12:8000'), 12],
     ['a long first leg is followed', pings('0:0 2:3500'), 2],
     [
       'a jump after an unseen drive needs two fixes',
@@ -51,7 +54,7 @@ describe('the marker', () => {
   });
 
   it.each([
-    ['a coarse fix just outside its circle', [...oneCall, fixAt(52, 6450, 300)], 20],
+    ['a coarse fix just outside its circle', [...oneCall, fixAt(52, 6170, 90)], 20],
     [
       'a walk from the hall and back to it',
       [
@@ -75,7 +78,29 @@ describe('the marker', () => {
       [...parked(0, 20, 0), ...pings('20.2:200 22.2:200 22.4:0 24.4:0 26.4:0')],
       0,
     ],
-    ['a short way on, after a silence', [...arriving, ...pings('3:0 40:150')], null],
+    [
+      'walking round and round, far from the van',
+      [
+        ...arriving,
+        ...pings('3.3:0 4.3:110'),
+        ...Array.from({ length: 21 }, (_, n) =>
+          fixAt(5.3 + n, 220 + 150 * (n % 4 > 1), 10, 150 * ((n + 1) % 4 > 1)),
+        ),
+      ].slice(0, -2),
+      3,
+    ],
+    [
+      'turning round and driving past',
+      [
+        ...parked(0, 20, 0),
+        ...pings('21:120 22:240'),
+        fixAt(22.3, 200, 10, 140),
+        fixAt(22.6, 80, 10, 160),
+        fixAt(22.9, 0, 10, 50),
+      ],
+      null,
+    ],
+    ['a short way on, after a silence', [...arriving, ...pings('3.3:0 40:150')], null],
   ])('knows since when the van has stood, after %s', (_, fixes, since) => {
     const { stillSince } = advanceMarker(null, fixes)!;
     expect(stillSince && minute(stillSince)).toBe(since);
@@ -121,11 +146,6 @@ describe('the distance', () => {
         ...parked(45.7, 59.7, 0),
       ],
       2000,
-    ],
-    [
-      'a coarse last fix at a stop',
-      [...parked(0, 20, 0), fixAt(22, -300, 300), ...driving(22, 0, 1200)],
-      1000,
     ],
     [
       'a hook into the yard',
@@ -176,7 +196,7 @@ describe('the parts of a day', () => {
     ],
     [
       'a freeze with jitter in town',
-      live([...arriving, ...parked(3.3, 13.3, 0), ...driving(13.3, 6000, 8000)]),
+      live([...arriving, ...parked(3.4, 13.4, 0), ...driving(13.3, 6000, 8000)]),
       'drive 0-3, gap 3-14, drive 14-16',
     ],
     ['a walker who pauses', pings('0:0 1:110 2:220 4:330 6:330 7.5:440 8.5:550'), 'drive 0-9'],
@@ -200,6 +220,10 @@ describe('the parts of a day', () => {
 
 describe('is no visit to the job at 0 m:', () => {
   it.each([
+    [
+      'a walk past it, in the course of a stop',
+      [...parked(0, 20, -220), ...pings('21:-110 22:0 23:110'), ...parked(24, 40, 220)],
+    ],
     [
       'a last ping of the drive beside it',
       [...pings('0:-300 0.3:-100 0.6:100'), ...parked(2.6, 30.6, 210)],

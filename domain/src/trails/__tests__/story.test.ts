@@ -103,6 +103,14 @@ describe('a wrong place', () => {
     },
   );
 
+  it('or three, one after another', () => {
+    const day = atJob().stay(4);
+    for (const metres of [6000, -3000, 2000]) day.misplaced(metres, staying(20));
+    expect(read(day.stay(4).drive(-5000)).stops).toMatchObject([
+      { job: 'A', minutes: about(68, 1) },
+    ]);
+  });
+
   it('does not move a van that was seen to park, until it has lasted for hours or drives on', () => {
     const awayM = (live: (day: Day) => unknown) => {
       const day = atJob().stay(20);
@@ -131,6 +139,14 @@ describe('a frozen position', () => {
   it.each([0, 3])('at 100 km/h for 21 minutes, give or take %i m, is no stop', (jitterM) => {
     const day = onMotorway().frozen((van) => van.drive(35_000, 100), jitterM);
     expect(read(day.drive(5000, 100))).toEqual({ km: about(47, 0.2), stops: [] });
+  });
+
+  it('give or take 3 m in town, is no stop', () => {
+    const day = new Day()
+      .stay(10)
+      .drive(3000, 50)
+      .frozen((van) => van.drive(17_000, 50), 3);
+    expect(read(day.drive(3000, 50))).toEqual({ km: about(23, 0.2), stops: [] });
   });
 
   it('is no stop on a winding road, or when the signal is then lost', () => {

@@ -76,12 +76,10 @@ test('a ticket, from the counter to the customer', async () => {
 
   await twice(named('Reveal'), text(page, /^0012$/), 'POST /tickets/ID/reveal');
   await dialogButton(page, 'Hide').click();
+  const messages = await page.getByTestId('message-sms').count();
   await twice(
     named('Resend notifications'),
-    page
-      .getByText('Not delivered')
-      .or(page.getByText('Queued', { exact: true }))
-      .nth(3),
+    page.getByTestId('message-sms').nth(messages),
     'POST /tickets/ID/notify',
   );
   await twice(named('Edit customer'), field(page, 'Customer name'));

@@ -29,7 +29,7 @@ const keyOf = (words: { text: string }[]): string =>
 
 /** The one typed number that is the house's: the one beside the street's name. */
 export function numberBeside(
-  { text, typed, index }: Search,
+  { text, typed, mentions }: Search,
   street: NameMatch,
   countryOf: () => string,
 ): TypedNumber | undefined {
@@ -57,10 +57,10 @@ export function numberBeside(
   if (after) {
     const isFlat = /# ?$/.test(text.slice(0, typed[after.first]?.from));
     const isApart = !isJoined(street.last) && !isAlone(after);
-    const isPostcode = [1, 2].some(
-      (count) =>
-        index.localities.named(typed.slice(street.last + 1, street.last + 1 + count))?.isPostcode,
-    );
+    const postcode = mentions
+      .outside([street], 'map')
+      .findLast(({ locality }) => locality?.isPostcode);
+    const isPostcode = postcode?.first === after.first;
     if (isPostcode || (isFlat && before) || ((isFlat || isApart) && isNumberFirst()))
       after = undefined;
   }

@@ -38,6 +38,15 @@ describe('jobs', () => {
     expect([phone.network.requestsTo('/jobs').length, titles()]).toEqual([1, []]);
   });
 
+  test('an admin in the field is told only of their own', async () => {
+    await admin.ok('PATCH', `/staff/${technician.id}`, { role: 'admin', inField: true });
+    const colleague = await admin.addStaff('technician');
+    await admin.createJob(colleague);
+    await edit(job, { assigneeId: colleague.id });
+    await standStill(5 * MINUTE);
+    expect(titles()).toEqual(['Given to someone else: Boiler']);
+  });
+
   test('a new one is told once, also to an app with no screen, and opens on a tap', async () => {
     phone.kill();
     const { id } = await admin.createJob(technician, { title: 'A&B <2>' });

@@ -52,7 +52,10 @@ function newsOfOpenJob(job: KnownJob, before: KnownJob | undefined): News | null
 /** A job that is done is no news. */
 async function newsOfGoneJob({ id }: KnownJob): Promise<News | null> {
   try {
-    return (await getJob(id)).status === 'cancelled' ? 'cancelled' : null;
+    const { assigneeId, status } = await getJob(id);
+    // An admin can still read a job that is no longer theirs.
+    if (assigneeId !== currentStaffId()) return 'reassigned';
+    return status === 'cancelled' ? 'cancelled' : null;
   } catch (error) {
     if (toApiError(error).status === 404) return 'reassigned';
     throw error;
@@ -82,7 +85,7 @@ export async function noticeJobChanges(
   if (known?.staffId === staffId && known.revision === revision) return;
 
   const before = known?.staffId === staffId ? known.jobs : [];
-  const jobs = (await getJobs({ view: 'open' })).map(toKnownJob);
+  const jobs = (await getJobs({ view: 'open', assigneeId: staffId })).map(toKnownJob);
   if (currentStaffId() !== staffId) return;
   // In front, the list itself is live and marks what is new.
   if (AppState.currentState !== 'active') {

@@ -21,7 +21,10 @@ export function inGroups<Input, Output>(
   async function answer(group: Waiting<Input, Output>[]): Promise<void> {
     try {
       const outputs = await run(group.map(({ input }) => input));
-      outputs.forEach((output, index) => group[index]?.resolve(output));
+      const reply = (): void => outputs.forEach((output, index) => group[index]?.resolve(output));
+      // The next group leaves first, so that the database works while these replies are written.
+      if (queue.length > 0) setImmediate(reply);
+      else reply();
     } catch (error) {
       if (group.length === 1 || !isFaultOfOne(error)) {
         for (const { reject } of group) reject(error);

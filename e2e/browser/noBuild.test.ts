@@ -105,6 +105,12 @@ test('from an invite to a marker that moves with the page closed', async () => {
   await press(phone, 'Stop it');
   await expectLink(phone, 'action/stop');
   await warning.waitFor({ state: 'hidden' });
+
+  await phone.context().setOffline(true);
+  await press(phone, 'Resume');
+  await expectLink(phone, 'action/start');
+  await phone.getByText('The server does not know of your shift yet').waitFor();
+  await screenshot(phone, 'tracker-offline');
 });
 
 test.each(LOOKS)('an owner goes into the field, and gets a QR code: $name', async (look) => {
@@ -170,14 +176,16 @@ test('the installed app opens with no signal, and takes a new release with its q
   await page.getByText('1 position', { exact: true }).waitFor();
   await toggle(page).click();
   await page.getByText('Release one').waitFor();
-  await page.close();
 
+  await page.route('**/shifts', (route) => route.abort());
   await release('two');
   await context.setOffline(false);
-  page = await context.newPage();
-  await page.goto('jobs');
+  await page.getByText('A new version is ready').waitFor();
+  await screenshot(page, 'new-release');
   await press(page, 'Reload');
   await page.getByText('Release two').waitFor();
+  await page.unrouteAll();
+  await page.reload();
   await expect
     .poll(() => admin.rowOf(technician), PATIENT)
     .toMatchObject({ shift: null, position: { lat: 51.5 } });

@@ -16,6 +16,7 @@ function keepReleaseOnDevice(workers: ServiceWorkerContainer): void {
       .catch(() => {});
   look();
   setInterval(look, 15 * MINUTE);
+  window.addEventListener('online', look);
   document.addEventListener('visibilitychange', () => document.hidden || look());
 
   // The first worker to take over a page holds the release that the page already runs.

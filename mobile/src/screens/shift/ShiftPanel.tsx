@@ -37,9 +37,8 @@ export function ShiftPanel(): ReactElement {
   const state = stateOf(status, !!elsewhere, now);
   const shift = state === 'on' ? status.shift : null;
   const since = shift?.startedAt ?? elsewhere?.startedAt ?? status.stoppedAt;
-  // A page that has no positions of its own is no problem beside a tracker app.
   const problems = problemsOf(status, now).filter(
-    (problem) => !tracker.isUsed || (problem !== 'gap' && problem !== 'no_fix'),
+    (problem) => !tracker.answersFor.includes(problem),
   );
   const { openSettings } = permissions;
   const link = (label: string, onPress: () => void): ReactElement => (

@@ -20,7 +20,9 @@ jest.mock('expo-location', () => ({
   startLocationUpdatesAsync: jest.fn(async () => {}),
   stopLocationUpdatesAsync: jest.fn(),
 }));
-jest.mock('../tracker/useTracker', () => ({ useTracker: () => ({ isUsed: false }) }));
+jest.mock('../tracker/useTracker', () => ({
+  useTracker: () => ({ isUsed: false, answersFor: [] }),
+}));
 jest.mock('../../../hooks/useShiftElsewhere', () => ({
   useShiftElsewhere: () => null,
   useEndShiftElsewhere: () => ({}),

@@ -6,6 +6,7 @@ import { fetchTracker } from '../../../api/tracker.api';
 import { openInApp } from '../../../components/common/openInApp';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { trackerApp } from '../../../location/device/trackerApp';
+import type { Problem } from '../../../location/problems';
 import { useShiftStatus } from '../../../location/shiftStatus';
 import { trackerProblemOf, type TrackerNews, type TrackerProblem } from './trackerProblem';
 
@@ -23,6 +24,8 @@ interface OwnTracker {
   isUsed: boolean;
   news: TrackerNews | undefined;
   problem: TrackerProblem | null;
+  /** The page's own problems that would mislead beside a tracker. */
+  answersFor: Problem[];
 }
 
 export function useTracker(): OwnTracker {
@@ -47,5 +50,7 @@ export function useTracker(): OwnTracker {
   const problem = useShiftStatus((status) =>
     trackerProblemOf(status, { isUsed, news, switchedAt }),
   );
-  return { isUsed, news, problem };
+  const answersFor: Problem[] = isUsed ? ['gap', 'no_fix'] : [];
+  if (problem === 'shift_unsent') answersFor.push('not_sending');
+  return { isUsed, news, problem, answersFor };
 }

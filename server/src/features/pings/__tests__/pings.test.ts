@@ -14,7 +14,7 @@ import { saveUploads } from '../saveUploads';
 import { toUpload } from '../upload';
 
 const clock = new TestClock().set('2027-03-01T09:00:00Z');
-const server = await serverForFile({ clock });
+const server = await serverForFile({ clock, chores: false });
 
 const north = (metres: number) => ({ lat: PLACE.lat + metres / 111_195, lng: PLACE.lng });
 const ago = (minutes: number) => clock.iso(-minutes * MINUTE);

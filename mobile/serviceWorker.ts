@@ -13,3 +13,8 @@ registerRoute(new NavigationRoute(createHandlerBoundToURL('index.html')));
 // A new release takes over once it is whole. It would otherwise wait until every tab is closed.
 void skipWaiting();
 addEventListener('activate', () => void clients.claim());
+
+// Each call of the API would wake this worker, which can keep Chrome from replacing it for minutes.
+addEventListener('install', (event: Event & { addRoutes?(rule: object): Promise<void> }) => {
+  void event.addRoutes?.({ condition: { not: { urlPattern: '/app/*' } }, source: 'network' });
+});

@@ -50,6 +50,7 @@ const IMPORT_ORDER = {
     ['screens'],
     ['components'],
     ['hooks'],
+    ['outbox'],
     ['location'],
     ['api'],
     ['store'],
@@ -172,5 +173,5 @@ export default defineConfig(
   forbid(['server/src/{features,persistence}/**'], ['fastify', ...OUTSIDE_SERVER]),
 
   forbid(['mobile/**'], OUTSIDE_APP),
-  forbid(['mobile/src/{api,store,location}/**'], [...REACT, ...OUTSIDE_APP]),
+  forbid(['mobile/src/{api,store,location,outbox}/**'], [...REACT, ...OUTSIDE_APP]),
 );

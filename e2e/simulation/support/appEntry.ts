@@ -2,7 +2,7 @@
 import '../../../mobile/src/location/register';
 
 export { apiClient } from '../../../mobile/src/api/client';
-export { enqueue, replay, useOutboxStore } from '../../../mobile/src/api/outbox/outbox';
+export { enqueue, replay, useOutboxStore } from '../../../mobile/src/outbox/outbox';
 export { problemsOf } from '../../../mobile/src/location/problems';
 export { sharing } from '../../../mobile/src/location/sharing';
 export { isSwitchedOn, useShiftStatus } from '../../../mobile/src/location/shiftStatus';

@@ -22,7 +22,7 @@ import { ShiftStorage } from './queue/shiftStorage';
 import { record } from './recorder';
 import { RequestSender } from './requestSender';
 import { publishShifts, useShiftStatus } from './shiftStatus';
-import { SteadyClock } from './time/steadyClock';
+import { steadyClock } from './time/steadyClock';
 import { waitAtMost } from './time/waitAtMost';
 import { Uploader } from './uploader';
 import { planRequests } from './uploadPlan';
@@ -41,7 +41,7 @@ const DELIVERY_HOLD_MS = 750;
  * what is on disk and then sending what is due. None rejects: trouble shows in `useShiftStatus`.
  */
 class Sharing {
-  private readonly clock = new SteadyClock(() => useShiftStatus.getState().shift !== null);
+  private readonly clock = steadyClock;
   private readonly storage = new ShiftStorage();
   private readonly lifecycle = new Lifecycle(this.storage, this.clock);
   private readonly uploader = new Uploader(

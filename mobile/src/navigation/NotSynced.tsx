@@ -2,7 +2,7 @@ import { mdiContentCopy, mdiSyncAlert } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import type { OutboxItem } from '../api/outbox/outboxDisk';
+import type { OutboxItem } from '../outbox/outboxDisk';
 import {
   Banner,
   Button,

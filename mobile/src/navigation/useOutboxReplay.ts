@@ -1,7 +1,7 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
-import { isWaiting, useOutboxStore } from '../api/outbox/outbox';
+import { isWaiting, useOutboxStore } from '../outbox/outbox';
 import { useIdentity } from '../hooks/useIdentity';
 import { useIsForeground } from '../hooks/useIsForeground';
 import { useIsOnline } from '../hooks/useIsOnline';

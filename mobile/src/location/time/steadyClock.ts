@@ -4,6 +4,7 @@ import { unreachableError } from '../../api/apiError';
 import { fetchServerTime } from '../../api/shifts.api';
 import { REQUEST_TIMEOUT_MS } from '../../api/transport';
 import { readableFields, storedValue } from '../../store/storage';
+import { useShiftStatus } from '../shiftStatus';
 import {
   advance,
   withLikelyOffset,
@@ -88,8 +89,6 @@ export class SteadyClock {
   private readonly lock = new Mutex();
   private previous: { steadyTime: number; monotonicTime: number } | null = null;
 
-  constructor(private readonly isSharing: () => boolean) {}
-
   /** For decisions. It spares the disk. */
   async peek(): Promise<Moment> {
     const { state, wallTime } = await this.lock.runExclusive(() => this.look());
@@ -143,7 +142,10 @@ export class SteadyClock {
     const before = stored ?? newClockState(wallTime);
     const { previous } = this;
     const counted = previous && previous.steadyTime + monotonicTime - previous.monotonicTime;
-    const state = advance(before, { wallTime, counted, isSharing: this.isSharing() });
+    const isSharing = useShiftStatus.getState().shift !== null;
+    const state = advance(before, { wallTime, counted, isSharing });
     return { state, wallTime, monotonicTime };
   }
 }
+
+export const steadyClock = new SteadyClock();

@@ -3,7 +3,7 @@ import type { Ticket, WorkEntry } from '@service-tracking/domain/tickets/schemas
 import { canCorrectWork, isTicketOpen } from '@service-tracking/domain/tickets/status';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { QueuedWork } from '../../../api/outbox/changes';
+import type { QueuedWork } from '../../../outbox/changes';
 import {
   Button,
   Caption,

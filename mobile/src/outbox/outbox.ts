@@ -1,7 +1,8 @@
 import { Mutex } from 'async-mutex';
 import { create } from 'zustand';
-import { currentStaffId, endedForGood, useSessionStore } from '../../store/sessionStore';
-import { toApiError } from '../apiError';
+import { toApiError } from '../api/apiError';
+import { steadyClock } from '../location/time/steadyClock';
+import { currentStaffId, endedForGood, useSessionStore } from '../store/sessionStore';
 import { sendChange, type Change, type Receipt } from './changes';
 import {
   appendItem,
@@ -45,14 +46,21 @@ export function isWaiting(item: OutboxItem): boolean {
   return item.refusal === null;
 }
 
+/** The phone's clock may have been changed meanwhile. */
+async function waitedMs({ steadyAt, queuedAt }: OutboxItem): Promise<number> {
+  const moment = await steadyClock.readVerified();
+  return Math.max(0, steadyAt ? moment.since(steadyAt) : moment.wallTime - queuedAt);
+}
+
 /**
  * Sends what waits, in order, until the server stops answering. An item leaves the disk only after
  * the server has accepted it, and one that is refused stays there, out of the line.
  */
 export function replay(staffId: string, onSent: (receipt: Receipt) => void): Promise<void> {
-  async function send({ key, change, queuedAt }: OutboxItem): Promise<OutboxItem[]> {
+  async function send(item: OutboxItem): Promise<OutboxItem[]> {
+    const { key, change } = item;
     try {
-      onSent(await sendChange(change, Math.max(0, Date.now() - queuedAt), staffId));
+      onSent(await sendChange(change, await waitedMs(item), staffId));
     } catch (error) {
       const { temporary, message } = toApiError(error);
       return temporary ? [] : editDisk(staffId, () => markRefused(key, message));

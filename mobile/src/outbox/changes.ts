@@ -1,7 +1,7 @@
 import { jobStatusSchema, type Job, type UpdatedJob } from '@service-tracking/domain/jobs/schemas';
 import type { WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { z } from 'zod';
-import { apiClient } from '../client';
+import { apiClient } from '../api/client';
 
 const jobMoveSchema = z.object({
   kind: z.literal('jobMove'),

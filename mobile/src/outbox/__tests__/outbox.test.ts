@@ -42,7 +42,11 @@ function launch({ diesAt = Infinity, answer = accept, user = 'ada' } = {}) {
     setItem: mortal((key, text) => void disk.set(key, text)),
     removeItem: mortal((key) => void disk.delete(key)),
   }));
-  const { ApiError } = jest.requireActual('../../apiError');
+  const read = async () => ({ wallTime: 1, now: 1, since: () => 0 });
+  jest.doMock('../../location/time/steadyClock', () => ({
+    steadyClock: { read, readVerified: read },
+  }));
+  const { ApiError } = jest.requireActual('../../api/apiError');
   jest.doMock('../changes', () => ({
     ...jest.requireActual('../changes'),
     sendChange: mortal((change) => {
@@ -51,7 +55,7 @@ function launch({ diesAt = Infinity, answer = accept, user = 'ada' } = {}) {
       if (status !== 200) throw new ApiError(status, { code: 'no', message: 'It was delivered' });
     }),
   }));
-  const { useSessionStore } = jest.requireActual('../../../store/sessionStore');
+  const { useSessionStore } = jest.requireActual('../../store/sessionStore');
   useSessionStore.setState({ identity: { staff: { id: user } } });
   const outbox = jest.requireActual('../outbox');
   return {

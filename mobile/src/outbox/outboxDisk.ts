@@ -1,6 +1,7 @@
 import { z } from 'zod';
-import { storedKeys, storedValue, textStore, type StoredValue } from '../../store/storage';
-import { newId } from '../../utils/newId';
+import { steadyClock } from '../location/time/steadyClock';
+import { storedKeys, storedValue, textStore, type StoredValue } from '../store/storage';
+import { newId } from '../utils/newId';
 import { changeSchema, type Change } from './changes';
 
 // Each item has a key of its own, so that no write can damage another, and two browser tabs cannot
@@ -12,6 +13,8 @@ const recordSchema = z.object({
   change: changeSchema,
   /** By the phone's own clock. */
   queuedAt: z.number(),
+  /** The same in steady time. Up to 0.2.0 there was none. */
+  steadyAt: z.number().optional(),
   /** The server's reason, once it has said no. */
   refusal: z.string().nullable(),
 });
@@ -42,7 +45,8 @@ export async function appendItem(
   const last = (await keysOf(staffId)).at(-1);
   const place = last ? parseInt(last.slice(prefix.length), 10) + 1 : 0;
   const key = `${prefix}${String(place).padStart(PLACE_DIGITS, '0')}.${newId()}`;
-  await recordAt(key).write({ change, queuedAt: Date.now(), refusal });
+  const { wallTime: queuedAt, now: steadyAt } = await steadyClock.read();
+  await recordAt(key).write({ change, queuedAt, steadyAt, refusal });
 }
 
 export async function markRefused(key: string, refusal: string): Promise<void> {

@@ -3,6 +3,7 @@ import { and, eq } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { users } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import type { Services } from '../services';
 import { limitGuesses } from '../throttling/guesses';
 import { findAccount, setEmail, type Account } from './account';
@@ -39,6 +40,7 @@ async function replaceEarlierTry(
 
   const passwordHash = await hashPassword(password);
   return inTransaction(services.db, async (tx) => {
+    await lockShop(tx, account.shopId);
     await request.correct?.(tx, account);
     const isUnchanged = and(eq(users.id, account.id), eq(users.passwordHash, account.passwordHash));
     const { rowCount } = await tx.update(users).set({ passwordHash }).where(isUnchanged);

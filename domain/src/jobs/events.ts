@@ -1,13 +1,10 @@
-import { MINUTE, toIso } from '../common/time';
+import { toIso } from '../common/time';
 import type { Point } from '../geo/distance';
 import { JOB_STATUSES, type Job, type JobStatus } from './schemas';
 import { canMoveJob, isJobOpen } from './status';
 
 /** The last two are the office's answers to a late move. Accepting hands the job back, as Done. */
 export const JOB_EVENT_KINDS = ['assignment', 'edit', 'move', 'accepted', 'dismissed'] as const;
-
-/** A move that took this long to arrive was made without a connection. */
-const OFFLINE_MS = MINUTE;
 
 /** Where, when and for which ticket the office wants a job done. */
 export interface Booking extends Point {
@@ -46,8 +43,6 @@ export interface Assignment {
 export const isByHolder = ({ byId, assigneeId }: JobEvent): boolean =>
   (byId ?? assigneeId) === assigneeId;
 
-export const wasOffline = ({ at, receivedAt }: JobEvent): boolean => receivedAt - at >= OFFLINE_MS;
-
 /** What the office does binds a technician only from when the server knew of it. */
 export function effectiveAt(event: JobEvent): number {
   return isByHolder(event) && event.status !== 'cancelled' ? event.at : event.receivedAt;
@@ -70,7 +65,10 @@ export function assignmentsOf(all: readonly JobEvent[]): Assignment[] {
       .filter(({ assignment }) => assignment === start.assignment)
       .sort((a, b) => effectiveAt(a) - effectiveAt(b));
     const ends = events.filter(({ status }) => !isJobOpen(status)).map(effectiveAt);
-    const until = Math.min(starts[index + 1]?.at ?? Infinity, ...ends);
+    // A technician who is offline works on after the office has marked the job Done.
+    const ownMoves = events.filter((event) => event.kind === 'move' && isByHolder(event));
+    const closedAt = Math.max(Math.min(...ends), ...ownMoves.map(effectiveAt));
+    const until = Math.min(starts[index + 1]?.at ?? Infinity, closedAt);
     // A job that is written up afterwards was its first technician's from when it was due.
     const since = index === 0 ? Math.min(start.at, start.scheduledAt) : start.at;
     return { start, events, since, until: until === Infinity ? null : until };

@@ -3,7 +3,7 @@ import type { Point } from '../geo/distance';
 import type { Absence } from '../trails/proof';
 import type { Span } from '../trails/span';
 import { isByHolder, type Assignment, type JobEvent } from './events';
-import { isArrival, pinChanges } from './sites';
+import { bookingsIn, isArrival, pinChanges } from './sites';
 
 /** A time at which the technician should have been at the address, or is said to have been. */
 export interface ExpectedVisit extends Span, Pick<Absence, 'moment'> {
@@ -19,9 +19,7 @@ export function expectedVisits(
   { start, events, since, until }: Assignment,
   now: number,
 ): ExpectedVisit[] {
-  const bookings = events
-    .filter(({ kind }) => kind !== 'move')
-    .filter((event, index, edits) => event.scheduledAt !== edits[index - 1]?.scheduledAt);
+  const bookings = bookingsIn(events);
   let visitsFrom = since;
 
   return bookings.flatMap((booking, index) => {

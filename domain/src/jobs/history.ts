@@ -1,5 +1,5 @@
-import { toIso } from '../common/time';
-import { assignmentsOf, furthest, wasOffline, type Booking, type JobEvent } from './events';
+import { MINUTE, toIso } from '../common/time';
+import { assignmentsOf, furthest, type Booking, type JobEvent } from './events';
 import { JOB_STATUSES, type Job, type JobHistoryItem } from './schemas';
 import { isJobOpen } from './status';
 
@@ -29,7 +29,7 @@ export function historyOf(
       return changesIn(event, events).map((changed) => ({
         at: toIso(at),
         receivedAt: toIso(event.receivedAt),
-        late: wasOffline(event) || wasOvertaken,
+        late: event.receivedAt - at >= MINUTE || wasOvertaken,
         changed,
         status: isBehind ? furthest(assignment.events.slice(0, index)) : event.status,
         assigneeId,

@@ -4,7 +4,6 @@ import {
   furthest,
   isByHolder,
   stateOf,
-  wasOffline,
   type Booking,
   type JobEvent,
 } from './events';
@@ -112,7 +111,7 @@ export function moveEvents(
   // A technician who was offline could not know of the steps that the office had marked.
   const isKnown = (event: JobEvent): boolean =>
     event.kind !== 'move' || event.status === 'cancelled' || ownMoves.includes(event);
-  const then = furthest(isByHolder(move) && wasOffline(move) ? before.filter(isKnown) : before);
+  const then = furthest(isByHolder(move) && waitedMs > 0 ? before.filter(isKnown) : before);
   if (then !== status && !canMoveJob(then, status)) return isJobOpen(then) ? 'backward' : 'closed';
   // The technician's own word, and a note, are worth keeping even if someone else was quicker.
   const saysMore = status !== turn.start.status && (isByHolder(move) || move.note);

@@ -17,6 +17,13 @@ export function pinChanges(events: readonly JobEvent[]): JobEvent[] {
     .filter((event, index, edits) => !isSamePin(event, edits[index - 1] ?? event));
 }
 
+/** The events in which the office set a time. */
+export function bookingsIn(events: readonly JobEvent[]): JobEvent[] {
+  return events
+    .filter(({ kind }) => kind !== 'move')
+    .filter((event, index, edits) => event.scheduledAt !== edits[index - 1]?.scheduledAt);
+}
+
 /**
  * Where and when a stop counts for the job in one assignment. A pin that is moved later may be a
  * correction, so it counts too: throughout if the address stayed, else only where work was marked.
@@ -45,7 +52,7 @@ export function sitesOf(
     const corrected = later.filter(({ address }) => address === event.address);
     const aroundMark = { since: Math.max(since, event.at - GAP_MS), until: event.at + GAP_MS };
     return [
-      ...(isJobOpen(status) ? [event, ...corrected].map(siteAt) : []),
+      ...(isJobOpen(status) || next ? [event, ...corrected].map(siteAt) : []),
       ...(isArrival(event) ? later.map((pin) => ({ ...siteAt(pin), ...aroundMark })) : []),
     ];
   });
@@ -54,10 +61,18 @@ export function sitesOf(
 /** The earliest time at which new events can change what counts as a visit or an absence. */
 export function reachesBackTo(events: readonly JobEvent[], added: readonly JobEvent[]): number {
   if (added.some((event) => event.number === 1 || pinChanges(events).includes(event))) return 0;
-  // On site and Done are checked as one span.
-  const marks = added.filter(isArrival).filter(isByHolder);
-  const paired = events.filter(
-    (event) => isArrival(event) && marks.some(({ assignment }) => assignment === event.assignment),
+  // On site and Done are checked as one span, and the office's marks only for want of others.
+  const marked = added
+    .filter(isArrival)
+    .filter(isByHolder)
+    .map(({ assignment }) => assignment);
+  const marks = events
+    .filter(isArrival)
+    .filter((mark) => marked.includes(mark.assignment) || !isByHolder(mark));
+  const newTimes = bookingsIn(events).filter((booking) => added.includes(booking));
+  const earliest = Math.min(
+    ...[...added, ...marks].map(({ at }) => at),
+    ...newTimes.map(({ scheduledAt }) => scheduledAt),
   );
-  return Math.min(...[...added, ...paired].map(({ at }) => at)) - GAP_MS;
+  return earliest - GAP_MS;
 }

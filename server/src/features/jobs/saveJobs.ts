@@ -53,7 +53,7 @@ async function saveAssignments(
     const isReached = and(
       eq(shifts.staffId, staffId),
       gt(shifts.startedAt, from - MAX_SHIFT_MS),
-      to ? lte(shifts.startedAt, to) : undefined,
+      to ? lte(shifts.startedAt, Math.max(to, until ?? to)) : undefined,
       gte(shifts.endedAt, from),
       eq(shifts.pingsExpired, false),
     );

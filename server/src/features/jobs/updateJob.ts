@@ -90,7 +90,7 @@ export function updateJob(
     // Whoever no longer has the job learns nothing about it from a refusal.
     const seesJob = by.isOffice || before.job.assigneeId === caller.staffId;
     const refuse = (failure: Failure): Failure => (seesJob ? failure : NO_SUCH_JOB);
-    if (!seesJob && !status) return NO_SUCH_JOB;
+    if (!seesJob && !(status && waitedMs)) return NO_SUCH_JOB;
     if (!by.isOffice && (status === 'cancelled' || Object.keys(edits).length > 0)) {
       return refuse(WRONG_ROLE);
     }

@@ -106,6 +106,7 @@ describe('moves that arrive after the job was reassigned', () => {
     await patchAt(40, admin, { assigneeId: ben.id });
     for (const [change, madeAt] of [
       [{ status: 'done' }, 50],
+      [{ status: 'on_site' }, 50],
       [{ status: 'done' }, 41],
       [{ status: 'done' }, -100],
       [{ status: 'en_route' }, 30],
@@ -150,6 +151,14 @@ test.each([
   const expected = [...HER_WORK, `${at} Ann ${status}`].sort((a, b) => parseInt(a) - parseInt(b));
   expect(await history()).toEqual(expected);
   expect(await job()).toMatchObject({ status: 'done', doneNote: 'Needs a part', lateMove: null });
+});
+
+test("a move that waited only seconds is kept behind the office's step too", async () => {
+  const { admin, ann, patchAt, history } = await newJob();
+  await patchAt(5, admin, { status: 'on_site' });
+  expect((await patchAt(6, ann, { status: 'en_route' })).body.code).toBe('job_moved_on');
+  expect((await patchAt(6.25, ann, { status: 'en_route' }, 6)).body.status).toBe('on_site');
+  expect(await history()).toContain('6 Ann en_route');
 });
 
 test('moves belong to the first assignment when the job went to someone else and back', async () => {

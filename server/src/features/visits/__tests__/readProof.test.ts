@@ -166,6 +166,36 @@ describe('an absence stays', () => {
   });
 });
 
+it('checks a job that is moved to a time in a finished shift against that shift', async () => {
+  const { admin, technician, shift, send, proof } = await withJob();
+  const { id } = await admin.createJob(technician, { ...pin(0), scheduledAt: at(9000) });
+  await send(parked(0, 60, 1200));
+  await technician.endShift(shift.id);
+  await choresOnDay(1);
+  await admin.ok('PATCH', `/jobs/${id}`, { scheduledAt: at(40) });
+  expect((await proof(admin, id)).absences).toMatchObject([{ at: at(40), reason: 'not_seen' }]);
+});
+
+it.each([
+  [0, { items: [{ from: at(20), to: at(50) }], absences: [] }],
+  [1200, { items: [], absences: [{ at: at(20), reason: 'not_seen' }] }],
+])('checks offline work %i m from a job that the office had marked Done', async (awayM, found) => {
+  const { admin, technician, job, shift, proof } = await withJob();
+  server.clock.set(at(5));
+  await admin.ok('PATCH', `/jobs/${job.id}`, { status: 'done' });
+  await technician.endShift(shift.id);
+  server.clock.set(at(60));
+  const { id } = await technician.startShift(at(15));
+  await technician.sendPings(id, asPings(parked(20, 50, awayM)));
+  await technician.endShift(id);
+  await choresOnDay(1);
+  for (const [status, minute] of Object.entries({ on_site: 20, done: 50 })) {
+    const waitedMs = server.clock.now() - fixAt(minute).at;
+    await technician.ok('PATCH', `/jobs/${job.id}`, { status, waitedMs });
+    expect(await proof()).toMatchObject(found);
+  }
+});
+
 describe('a misplaced pin that is corrected on a finished job', () => {
   it.each([
     ['alone', {}],

@@ -38,7 +38,6 @@ const cases: RouteCases = {
       return { body: { shiftId, sentAt: at, pings, health: { batteryPercent: 80 } } };
     },
   },
-  'GET /staff/duty': { allowed: ['admin', 'counter'] },
   'GET /staff/positions': { allowed: ['admin'] },
   'GET /staff/positions/stream': { allowed: ['admin'] },
 };

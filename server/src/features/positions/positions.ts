@@ -94,13 +94,6 @@ export function readPositions(services: Services, shopId: string): Promise<Posit
   return sharedRead(services)(shopId);
 }
 
-/** Who is on shift or on a break, with nothing that their phones have told. */
-export async function readDuty(services: Services, shopId: string): Promise<Positions> {
-  const { serverTime, technicians } = await readPositions(services, shopId);
-  const bare = { ...NOWHERE, health: null, revision: 0 };
-  return { serverTime, technicians: technicians.map((row) => ({ ...row, ...bare })) };
-}
-
 export async function readTechnicians(
   { db, clock }: Services,
   shopId: string,

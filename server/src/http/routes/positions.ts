@@ -1,5 +1,5 @@
 import { positionsSchema } from '@service-tracking/domain/positions/schemas';
-import { readDuty, readPositions } from '../../features/positions/positions';
+import { readPositions } from '../../features/positions/positions';
 import { route } from '../route';
 import { streamEvents, streamQuerySchema } from '../streamEvents';
 
@@ -9,12 +9,6 @@ export const positionRoutes = [
     access: ['admin'],
     reply: positionsSchema,
     handle: ({ services, caller }) => readPositions(services, caller.shopId),
-  }),
-  route('GET /staff/duty', {
-    summary: "Each technician's shift alone: the same rows, with no position or phone health",
-    access: ['admin', 'counter'],
-    reply: positionsSchema,
-    handle: ({ services, caller }) => readDuty(services, caller.shopId),
   }),
   route('GET /staff/positions/stream', {
     summary: 'The events `snapshot`, then `technician`, `job` and `heartbeat`',

@@ -8,7 +8,7 @@ import { readPositions } from '../../positions/positions';
 const server = await serverForFile({ chores: false });
 const { clock } = server;
 clock.set(Date.now());
-const { admin, counter, technician } = await server.createTeam();
+const { admin, technician } = await server.createTeam();
 const shift = await technician.startShift(clock.iso(-120 * MINUTE));
 const positions = () => admin.ok('GET', '/staff/positions');
 const health = { batteryPercent: 80 };
@@ -21,13 +21,6 @@ test('a rest counts only as far as fixes bear it out', async () => {
   }
   expect(await restAfter(76, 72, 68)).toEqual({ ms: 8 * MINUTE, orMore: false });
   expect(await restAfter(4, 2, 0)).toEqual({ ms: 4 * MINUTE, orMore: true });
-});
-
-test('counter staff learn who is on shift, and nothing that a phone has told', async () => {
-  await technician.sendPings(shift.id, [{}], { health });
-  const [row] = (await counter.ok('GET', '/staff/duty')).technicians;
-  expect(row).toMatchObject({ shift: { id: shift.id }, position: null, stillSince: null });
-  expect(row).toMatchObject({ seenStillSince: null, health: null });
 });
 
 /** The outage that a process reports which starts that long after the last one stopped. */

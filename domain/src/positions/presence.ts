@@ -43,7 +43,7 @@ export function shiftPosition({ shift, position }: Technician): Position | null 
 }
 
 /** The last sign of life from an open shift's phone: a fix, or a report without one. */
-function lastHeard(technician: Technician): string {
+export function lastHeard(technician: Technician): string {
   const times = [technician.shift?.startedAt, shiftPosition(technician)?.at, technician.health?.at];
   return times.reduce<string>((last, time) => (time && time > last ? time : last), '');
 }

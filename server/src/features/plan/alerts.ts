@@ -1,5 +1,5 @@
 import { calendarDay, startOfDay } from '@service-tracking/domain/common/calendar';
-import { DAY, MINUTE } from '@service-tracking/domain/common/time';
+import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { toWallClock } from '@service-tracking/domain/common/wallClock';
 import type { Channel } from '@service-tracking/domain/messages/schemas';
 import { LEFT_OVER_MS } from '@service-tracking/domain/plan/planDay';
@@ -8,7 +8,8 @@ import {
   type AlertChoice,
   type Alerts,
 } from '@service-tracking/domain/plan/schemas';
-import { shiftPosition } from '@service-tracking/domain/positions/presence';
+import { CATCH_UP_MS, lastHeard, shiftPosition } from '@service-tracking/domain/positions/presence';
+import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { and, between, desc, eq, gte, inArray, isNotNull, lt, notInArray, or } from 'drizzle-orm';
 import { invalidField, type Outcome } from '../../common/failure';
 import { tryEach } from '../../common/tryEach';
@@ -18,7 +19,7 @@ import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { lastOutage } from '../positions/outages';
 import { readPositions } from '../positions/positions';
-import type { Services } from '../services';
+import { perServer, type Services } from '../services';
 import { readPlan } from './readPlan';
 
 const OVERDUE_MS = 15 * MINUTE;
@@ -31,6 +32,7 @@ type Shop = Awaited<ReturnType<typeof shopOf>>;
 /** One missed appointment or one silence. Its name stays the same for as long as it lasts. */
 interface Episode {
   name: string;
+  since: number;
   text: string;
 }
 
@@ -66,6 +68,19 @@ export async function chooseAlerts(
   return readAlerts(services, caller);
 }
 
+/**
+ * When several phones were last heard together, if none has been since. The likely cause is then
+ * the server's own connection, which the server has no other way to see.
+ */
+function allSilentSince(technicians: Technician[], now: number): number | null {
+  const heard = technicians.filter(({ shift }) => shift).map((row) => Date.parse(lastHeard(row)));
+  const [last = 0, lastButOne = -Infinity] = heard.sort((a, b) => b - a);
+  return now - last > CATCH_UP_MS && last - lastButOne <= CATCH_UP_MS ? last : null;
+}
+
+/** By shop, when all its phones were last found silent. They come back one by one. */
+const cutOffAt = perServer(() => new Map<string, number>());
+
 /** The texts name a job and a person, and never a place or a time of arrival. */
 async function episodesOf(
   services: Services,
@@ -76,6 +91,19 @@ async function episodesOf(
   // Neither a ping nor a job's move could arrive during an outage, so the wait begins again after it.
   const heardForMs = now - ((await lastOutage(services))?.to ?? 0);
   if (heardForMs < OVERDUE_MS) return [];
+  const silence = (id: string, since: number, text: string): Episode[] =>
+    Math.min(heardForMs, now - since) < SILENT_MS
+      ? []
+      : [{ name: `silent ${id} ${since}`, since, text }];
+
+  const { technicians } = await readPositions(services, shopId);
+  const allSince = allSilentSince(technicians, now);
+  if (allSince) {
+    cutOffAt(services).set(shopId, now);
+    const text = `No phone on shift has been heard since ${clock(allSince)}. Check that the server can be reached.`;
+    return silence(shopId, allSince, text);
+  }
+  if (now - (cutOffAt(services).get(shopId) ?? 0) <= CATCH_UP_MS) return [];
 
   const unmarked = await services.db
     .select({ id: jobs.id, title: jobs.title, dueAt: jobs.scheduledAt, who: staff.displayName })
@@ -94,17 +122,15 @@ async function episodesOf(
     .filter(({ id }) => plan?.items.some(({ jobId, arrived }) => jobId === id && !arrived))
     .map(({ id, title, dueAt, who }) => ({
       name: `overdue ${id} ${dueAt}`,
+      since: dueAt,
       text: `"${title}" was due at ${clock(dueAt)}, and ${who} has not marked it On site.`,
     }));
 
-  const { technicians } = await readPositions(services, shopId);
   const silent = technicians.flatMap((row) => {
     if (!row.shift) return [];
     const since = Date.parse(shiftPosition(row)?.at ?? row.shift.startedAt);
     const text = `The phone of ${row.displayName} has sent no position since ${clock(since)}.`;
-    return Math.min(heardForMs, now - since) < SILENT_MS
-      ? []
-      : { name: `silent ${row.staffId} ${since}`, text };
+    return silence(row.staffId, since, text);
   });
   return [...overdue, ...silent];
 }
@@ -124,8 +150,10 @@ function queueAlerts(
     let left =
       ALERTS_PER_DAY -
       (await tx.$count(notifications, and(theirs, gte(notifications.at, midnight))));
-    for (const { name: episode, text } of episodes) {
+    for (const { name: episode, since, text } of episodes) {
       if (left <= 0) return;
+      // What yesterday's cap held back must not wake anyone at midnight, and use up today's.
+      if (since < midnight - HOUR) continue;
       const body = `${shop.name}: ${text}${left === 1 ? ' This is the last alert today.' : ''}`;
       const subject = `${shop.name}: needs attention`;
       const queued = await tx

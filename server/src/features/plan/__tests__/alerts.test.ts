@@ -1,4 +1,4 @@
-import { DAY, MINUTE } from '@service-tracking/domain/common/time';
+import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { eq } from 'drizzle-orm';
 import { beforeEach, expect, test } from 'vitest';
 import { serverForFile } from '../../../__tests__/support/testServer';
@@ -75,7 +75,8 @@ test('each silence on shift is told once', async () => {
   expect(await alertsAfter(60, admin)).toHaveLength(2);
 });
 
-test('a day has at most ten, and the last says so', async () => {
+test('a day has at most ten, the last says so, and the rest do not follow at midnight', async () => {
+  clock.advance(6 * HOUR);
   const { admin, technician } = await shopWithAlerts();
   for (let count = 0; count < 12; count++) await admin.createJob(technician);
   await alertsAfter(15, admin);
@@ -85,7 +86,8 @@ test('a day has at most ten, and the last says so', async () => {
     true,
   ]);
   await admin.createJob(technician, { scheduledAt: clock.iso(DAY) });
-  expect(await alertsAfter(24 * 60 + 15, admin)).toHaveLength(11);
+  expect(await alertsAfter(7 * 60, admin)).toHaveLength(10);
+  expect(await alertsAfter(17 * 60 + 15, admin)).toHaveLength(11);
 });
 
 test('an SMS needs a number, and a failure is shown', async () => {
@@ -97,6 +99,28 @@ test('an SMS needs a number, and a failure is shown', async () => {
   expect(await alertsAfter(15, admin)).toMatchObject([{ to: '+905012345678' }]);
   await sendDueMessages(services, 'sms', new AbortController().signal);
   expect((await admin.ok('GET', '/me/alerts')).lastError).toMatch(/refuse/);
+});
+
+test('phones that all fall silent together blame nobody, but one that stays away does', async () => {
+  const { admin, technician } = await shopWithAlerts();
+  const pingers = [];
+  for (const member of [technician, await admin.addStaff('technician', 'Ben')]) {
+    const { id } = await member.startShift();
+    pingers.push(() => member.sendPings(id, [{}]));
+  }
+  for (const ping of pingers) await ping();
+  const job = await admin.createJob(technician, { lat: 41.2 });
+  expect(await alertsAfter(20, admin)).toEqual([]);
+  const nobody = { body: expect.stringContaining('No phone on shift has been heard since 11:00.') };
+  expect(await alertsAfter(20, admin)).toMatchObject([nobody]);
+
+  await pingers[0]();
+  expect(await alertsAfter(3, admin)).toMatchObject([nobody]);
+  await technician.ok('PATCH', `/jobs/${job.id}`, { status: 'done' });
+  expect(await alertsAfter(3, admin)).toMatchObject([
+    nobody,
+    { body: expect.stringContaining('Ben') },
+  ]);
 });
 
 test('an outage alerts about nobody, and the waits begin again after it', async () => {

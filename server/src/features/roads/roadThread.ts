@@ -5,7 +5,11 @@ import { onlyRow, preparedQuery, type Db } from '../../persistence/database';
 
 /** A drive in light traffic from each start, or null where no imported road leads to the goal. */
 type Drives = (Drive | null)[];
-export type FindDrives = (starts: readonly Point[], goal: Point) => Promise<Drives>;
+export type FindDrives = (
+  starts: readonly Point[],
+  goal: Point,
+  isWayBack?: boolean,
+) => Promise<Drives>;
 
 type Packed = Int32Array<ArrayBuffer>;
 
@@ -67,11 +71,11 @@ class RoadThread {
     this.rest();
   }
 
-  async find(starts: readonly Point[], goal: Point): Promise<Drives> {
+  async find(starts: readonly Point[], goal: Point, isWayBack?: boolean): Promise<Drives> {
     if (this.isRetired) return starts.map(() => null);
     const bare = ({ lat, lng }: Point): Point => ({ lat, lng });
     this.worker.ref();
-    this.worker.postMessage({ starts: starts.map(bare), goal: bare(goal) });
+    this.worker.postMessage([starts.map(bare), bare(goal), isWayBack]);
     return new Promise((resolve, reject) => this.waiting.push({ resolve, reject }));
   }
 
@@ -110,5 +114,5 @@ export async function openRoads(db: Db): Promise<FindDrives> {
   }
 
   const thread = await loaded.thread;
-  return async (starts, goal) => thread?.find(starts, goal) ?? starts.map(() => null);
+  return async (starts, ...rest) => thread?.find(starts, ...rest) ?? starts.map(() => null);
 }

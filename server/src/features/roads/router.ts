@@ -36,6 +36,8 @@ export class Router {
   private readonly metres: Float32Array;
   private readonly onward: Int32Array;
   private readonly queue = new FlatQueue<number>();
+  /** 1 during a search that takes every arc for its opposite. */
+  private reversed = 0;
 
   /** Takes each region's packed roads, newest region first. */
   constructor(regions: readonly Int32Array[]) {
@@ -49,9 +51,11 @@ export class Router {
   /**
    * The quickest route from each start, or null where no road leads from it to the goal. One
    * search (Dijkstra's) spreads backwards from the goal, only as far as the starts need.
+   * With `isWayBack`, it gives the routes from the goal to each start.
    */
-  routesTo(starts: readonly Point[], goal: Point): (Route | null)[] {
+  routesTo(starts: readonly Point[], goal: Point, isWayBack = false): (Route | null)[] {
     const { graph, networks } = this;
+    this.reversed = Number(isWayBack);
     const goals = kerbsNear(graph, networks, goal);
     this.seconds.fill(Infinity);
     this.queue.clear();
@@ -73,7 +77,8 @@ export class Router {
   private along(arc: number, share: number, offRoadM: number): Route {
     return {
       // A kerb at the very end of a one-way street is at its junction, whichever way it runs.
-      durationS: (share && share * this.graph.secondsOf(arc)) + offRoadM / OFF_ROAD_M_PER_S,
+      durationS:
+        (share && share * this.graph.secondsOf(arc ^ this.reversed)) + offRoadM / OFF_ROAD_M_PER_S,
       distanceM: share * (this.graph.metres[arc >> 1] ?? 0) + offRoadM,
       via: [],
     };
@@ -101,13 +106,13 @@ export class Router {
 
   /** Goes on with the search until it knows the seconds from this junction. */
   private searchUntil(wanted: number): number {
-    const { graph, queue, seconds, metres } = this;
+    const { graph, queue, seconds, metres, reversed } = this;
     for (let least; (least = queue.peekValue() ?? Infinity) < (seconds[wanted] ?? 0);) {
       const junction = queue.pop() ?? NONE;
       if (least !== seconds[junction]) continue;
       for (let out = graph.firstArc(junction); out !== NONE; out = graph.nextArc(out)) {
         const lengthM = (metres[junction] ?? 0) + (graph.metres[out >> 1] ?? 0);
-        this.reach(graph.endOf(out), least + graph.secondsOf(out ^ 1), lengthM, out ^ 1);
+        this.reach(graph.endOf(out), least + graph.secondsOf(out ^ 1 ^ reversed), lengthM, out ^ 1);
       }
     }
     return seconds[wanted] ?? Infinity;

@@ -132,7 +132,7 @@ test('watchers share one plan, which searches only for drives that are new', asy
   clerk.close();
   await Promise.all(owners.map((stream) => stream.next('plan')));
 
-  const [plans, searches] = [vi.spyOn(lookUp, 'withDrives'), vi.spyOn(drives, 'drivesTo')];
+  const [plans, searches] = [vi.spyOn(lookUp, 'withDrives'), vi.spyOn(drives, 'drivesOf')];
   onTestFinished(() => void vi.restoreAllMocks());
   await admin.ok('PATCH', `/jobs/${job.id}`, due(120));
   const items = [expect.objectContaining({ lateS: 0 })];

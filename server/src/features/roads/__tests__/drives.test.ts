@@ -11,6 +11,7 @@ import { at, extractOf, street, way } from '../../regions/__tests__/plan';
 import { importExtract } from '../../regions/importExtract';
 import { readExtract } from '../../regions/osm/readExtract';
 import { sumFinishedShifts } from '../../timesheet/storedSums';
+import { driveBetween, drivesOf } from '../drives';
 import { packRoads } from '../road';
 import { Router } from '../router';
 
@@ -166,6 +167,18 @@ describe('through the API', () => {
     const restored = await serverWithKey();
     await restoreBackup(restored.services, file);
     expect(await drive(await restored.createShop())).toEqual(whole);
+  });
+
+  it('gives trips that share an end the drives that they have alone', async () => {
+    await importWays(ROAD, street({ oneway: 'yes' }, START, END));
+    const shopId = (await server.createShop()).session.shop.id;
+    const [start, corner, end, away] = [START, CORNER, END, [9000, 0]].map((spot) => at(...spot));
+    const trips = [corner, end, away].flatMap((other) => [
+      { from: start, to: other },
+      { from: other, to: start },
+    ]);
+    const alone = trips.map(({ from, to }) => driveBetween(services, shopId, from, to));
+    expect(await drivesOf(services, shopId, trips)).toEqual(await Promise.all(alone));
   });
 
   it("learns a shop's own pace, slowly at first, and from nothing but plain drives", async () => {

@@ -44,10 +44,13 @@ it('finds the quickest route wherever there is a way there and back, however reg
     const roads = plan.map((road) => ({ ...road, line: road.stops.map((at) => JUNCTIONS[at]) }));
     const router = new Router([packRoads(roads.slice(0, cut + 2)), packRoads(roads.slice(cut))]);
     const table = allPairs(plan);
+    const waysBack = router.routesTo(JUNCTIONS, JUNCTIONS[goal], true);
     router.routesTo(JUNCTIONS, JUNCTIONS[goal]).forEach((route, start) => {
       if (start === goal) return;
-      if (table[start][goal] + table[goal][start] === Infinity) expect(route).toBeNull();
-      else expect(route.durationS / table[start][goal]).toBeCloseTo(1, 2);
+      if (table[start][goal] + table[goal][start] === Infinity)
+        return expect([route, waysBack[start]]).toEqual([null, null]);
+      expect(route.durationS / table[start][goal]).toBeCloseTo(1, 2);
+      expect(waysBack[start].durationS / table[goal][start]).toBeCloseTo(1, 2);
     });
   });
   fc.assert(property, { seed: 1, numRuns: 500 });

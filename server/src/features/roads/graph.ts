@@ -133,6 +133,8 @@ export class RoadGraph {
   nextArc = (arc: number): number => this.nextArcs[arc] ?? NONE;
   startOf = (arc: number): number => this.junctionOf[arc] ?? NONE;
   endOf = (arc: number): number => this.junctionOf[arc ^ 1] ?? NONE;
+  speedKmhOf = (link: number): number =>
+    ((this.metres[link] ?? 0) * 3.6) / this.secondsOf(2 * link);
   secondsOf = (arc: number): number => this.seconds[arc] ?? Infinity;
 }
 

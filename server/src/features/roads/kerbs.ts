@@ -4,8 +4,14 @@ import type { RoadGraph } from './graph';
 
 /** A point further than this from any road lies outside what was imported. */
 const MAX_OFF_ROAD_M = 500;
-/** A road this much further off than the nearest lies past a gate. Beyond it, there may be water. */
-const YARD_M = 200;
+/**
+ * How much further off than the nearest road another may lie and still be the way in. A yard's
+ * lanes may be a private drive away from the street. Streets that do not meet have a bollard
+ * between them, or else water.
+ */
+const WAY_IN_M = { yard: 200, street: 40 };
+/** Only the lanes of yards and car parks are slower. */
+const STREET_KMH = 16;
 /** A fix cannot tell roads this close together apart, such as the two sides of an avenue. */
 const FIX_ERROR_M = 15;
 /** A house stands no further than this from its street. */
@@ -59,9 +65,16 @@ export function kerbsNear(graph: RoadGraph, networks: Int32Array, point: Point):
   }
 
   const nearest = within(STREET_M)[0] ?? within(MAX_OFF_ROAD_M)[0];
+  if (!nearest) return [];
+  const around = within(nearest.offRoadM + WAY_IN_M.street);
+  const isYard = around.every(
+    ({ link, network }) => network !== nearest.network || graph.speedKmhOf(link) < STREET_KMH,
+  );
   const leastM = new Map<number, number>();
-  return (nearest ? within(nearest.offRoadM + YARD_M) : []).filter(({ network, offRoadM }) => {
-    if (!leastM.has(network)) leastM.set(network, offRoadM);
-    return offRoadM <= (leastM.get(network) ?? 0) + FIX_ERROR_M;
-  });
+  return (isYard ? within(nearest.offRoadM + WAY_IN_M.yard) : around).filter(
+    ({ network, offRoadM }) => {
+      if (!leastM.has(network)) leastM.set(network, offRoadM);
+      return offRoadM <= (leastM.get(network) ?? 0) + FIX_ERROR_M;
+    },
+  );
 }

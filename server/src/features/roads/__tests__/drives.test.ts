@@ -93,6 +93,17 @@ describe("an extract's roads", () => {
     expect(route([500, 960], [0, 0]).distanceM).toEqual(about(1540));
   });
 
+  it.each([
+    ['an islet close to the shore', {}, 60, false],
+    ['an islet further out', {}, 150, false],
+    ['a street behind bollards', {}, 20, true],
+    ['a yard at the end of a private drive', { highway: 'service' }, 150, true],
+  ])('knows whether a road leads to %s', async (_, tags, metres, isReached) => {
+    const route = await routerOf([shortCut({}), street(tags, [400, metres], [600, metres])]);
+    const both = [route([0, 0], [500, metres]), route([500, metres], [0, 0])];
+    expect(both.map(Boolean)).toEqual([isReached, isReached]);
+  });
+
   it('lets a van that is on a motorway drive on', async () => {
     const route = await routerOf([longWayRound, shortCut({ highway: 'motorway' })]);
     expect(route([300, 4], [1000, 0]).distanceM).toEqual(about(700));

@@ -1,4 +1,5 @@
-import { StyleSheet, useColorScheme, useWindowDimensions, type TextStyle } from 'react-native';
+import { Appearance, StyleSheet, useWindowDimensions, type TextStyle } from 'react-native';
+import { create } from 'zustand';
 import { darkTheme, lightTheme, type Theme } from './palettes';
 
 export type { AccentName, Theme } from './palettes';
@@ -33,9 +34,13 @@ export const typography = {
   badge: { fontSize: 11.5, lineHeight: 15, fontWeight: '700' },
 } as const satisfies Record<string, TextStyle>;
 
-export function useTheme(): Theme {
-  return useColorScheme() === 'dark' ? darkTheme : lightTheme;
-}
+const systemTheme = (): Theme => (Appearance.getColorScheme() === 'dark' ? darkTheme : lightTheme);
+
+// The web's `useColorScheme` keeps a copy in each component, and they can come to disagree.
+const useThemeStore = create(systemTheme);
+Appearance.addChangeListener(() => useThemeStore.setState(systemTheme(), true));
+
+export const useTheme = (): Theme => useThemeStore();
 
 /** True on a desk or a tablet, where panels can stand side by side. */
 export function useIsWide(): boolean {

@@ -9,9 +9,6 @@ import { spacing, themedStyles } from '../../../theme';
 import { Text } from '../../common';
 import type { MapPadding } from '../types';
 
-/** A longer note would reach under the tab bar's middle button. */
-const SHORT_NOTE = 40;
-
 interface Props {
   coverage: MapCoverage;
   padding: MapPadding;
@@ -44,7 +41,7 @@ export function BasemapNote({ coverage, padding: { left, bottom } }: Props): Rea
   const text = linesOf().join('\n');
   if (!text) return null;
   return (
-    <View style={[styles.note, { left, bottom }, text.length > SHORT_NOTE && styles.raised]}>
+    <View style={[styles.note, { left, bottom }]}>
       <Text variant="badge" tone="muted" style={styles.small}>
         {text}
       </Text>
@@ -56,6 +53,8 @@ const useStyles = themedStyles(({ colors }) => ({
   note: {
     position: 'absolute',
     margin: spacing.sm,
+    // Above the tab bar's middle button.
+    marginBottom: 20,
     paddingHorizontal: spacing.sm,
     paddingVertical: 2,
     // Clear of a phone's buttons in the other corner.
@@ -64,6 +63,5 @@ const useStyles = themedStyles(({ colors }) => ({
     backgroundColor: colors.raised,
     pointerEvents: 'none',
   },
-  raised: { marginBottom: 20 },
   small: { fontSize: 10.5, fontWeight: '500' },
 }));

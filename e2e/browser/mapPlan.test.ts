@@ -2,7 +2,15 @@ import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
 import { DESK, expectAccessible, openApp, PHONE, screenshot, serverForFile } from './support';
 import { button, chooseTechnician, field } from './support/jobs';
-import { expectText, onShift, openMap, PATIENT, press } from './support/staffMap';
+import {
+  expectLabel,
+  expectText,
+  marker,
+  onShift,
+  openMap,
+  PATIENT,
+  press,
+} from './support/staffMap';
 
 const server = await serverForFile({ chores: false });
 const { clock } = server;
@@ -50,8 +58,9 @@ test.each([
     await press(page, 'Needs attention 1');
     await expectText(
       page.getByTestId(`concern-${freezer.id}`),
-      /Will be late\s+12:00 · Ana\s+Expected 12:\d\d · \d+ min late\s+On site at “Oven” since 11:00/,
+      /Will be late\s+12:00 · Ana\s+Not before 12:\d\d · \d+ min late or more\s+On site at “Oven” since 11:00/,
     );
+    await expectLabel(marker(page, freezer), /Needs attention/);
     await button(page, 'Call Ana').waitFor();
     await expectAccessible(page);
     for (const [index, name] of clicks.entries()) {

@@ -61,7 +61,7 @@ function tryBooking(
   const day = planDay(start, [...others, job], conditions);
   const index = day.findIndex((planned) => planned.job === job);
   const [own, next] = [day[index] as PlannedJob, day[index + 1]];
-  const { unknown, clashesWith, arrivesAt } = own;
+  const { unknown, clashesWith, arrivesAt, atEarliest } = own;
   const before = new Map(without.map((planned) => [planned.job, planned.arrivesAt]));
   const delayed = day.filter((each) => isAfter(each.arrivesAt, before.get(each.job) ?? Infinity));
   const inTheWay = day.slice(0, index).filter((each) => clashesWith.includes(each.job.id));
@@ -72,6 +72,7 @@ function tryBooking(
     staffId,
     displayName,
     arrivesAt: unknown ? null : toIso(arrivesAt),
+    atEarliest,
     driveS: unknown ? null : (drive?.durationS ?? 0),
     byRoad: drive?.byRoad ?? false,
     clashesWith: [...new Set([...clashesWith, ...delayed.map((each) => each.job.id)])],
@@ -87,6 +88,7 @@ function tryBooking(
     doubt,
     Math.sign(lateS),
     secondsLate(arrivesAt, job.dueAt) + lateS,
+    Number(atEarliest),
     driveMs(drive),
     without.length,
   ];
@@ -95,7 +97,7 @@ function tryBooking(
 
 /**
  * Everyone, best first: those who can promise a time, who make no other job late, who get there
- * soonest, who drive least, and who have the fewest jobs.
+ * soonest, whose job has not overrun, who drive least, and who have the fewest jobs.
  */
 export function whoCanGo(
   people: readonly Person[],

@@ -10,6 +10,8 @@ import type { PlanItem, Unknown } from './schemas';
 
 /** A job that is not marked Done needs at least this much longer, however far it has overrun. */
 const PACKING_UP_MS = 5 * MINUTE;
+/** Nobody knows when such a job will end, but it is unlikely to hold up what is due after this. */
+const OVERRUN_DOUBT_MS = HOUR;
 /** A job that was forgotten this long ago is still overdue, but takes none of today's time. */
 export const LEFT_OVER_MS = 12 * HOUR;
 /** A drive from somewhere in a wider circle could be minutes longer or shorter. */
@@ -45,6 +47,8 @@ export interface PlannedJob {
   drive: Drive | null;
   arrivesAt: number;
   arrived: boolean;
+  /** A job before it has overrun, so the arrival may well be later. */
+  atEarliest: boolean;
   endsAt: number;
   /** Where the next drive begins. */
   endsIn: Point;
@@ -98,11 +102,13 @@ export function planDay(
   const lastMove = Math.max(...jobs.map((job) => (isUnderWay(job.status) ? job.since : 0)));
   const day: PlannedJob[] = [];
   let freeAt = now;
+  let hasOverrun = false;
 
   function atWork(job: OpenJob, arrivesAt: number): PlannedJob {
     // Whoever has set out for another job has left this one, Done or not.
     const hasLeft = job.status === 'on_site' && job.since < lastMove;
     const endsAt = hasLeft ? lastMove : Math.max(arrivesAt + job.durationMs, now + PACKING_UP_MS);
+    hasOverrun ||= !hasLeft && arrivesAt + job.durationMs < now;
     const endsIn = start.point && !isAtJob(start.point, job) ? start.point : job;
     return {
       job,
@@ -110,6 +116,7 @@ export function planDay(
       drive: null,
       arrivesAt,
       arrived: true,
+      atEarliest: false,
       endsAt,
       endsIn,
       clashesWith: [],
@@ -134,6 +141,7 @@ export function planDay(
       drive,
       arrivesAt,
       arrived: false,
+      atEarliest: (inTheWay.length > 0 || job.dueAt < now + OVERRUN_DOUBT_MS) && hasOverrun,
       endsAt: arrivesAt + job.durationMs,
       endsIn: job,
       clashesWith: inTheWay.map((other) => other.job.id),
@@ -164,7 +172,13 @@ export interface Round {
 export function planItems({ staffId, start, jobs }: Round, conditions: Conditions): PlanItem[] {
   const day = new Map(planDay(start, jobs, conditions).map((planned) => [planned.job, planned]));
   return jobs.map((job) => {
-    const { unknown = 'not_today', arrivesAt = 0, clashesWith = [], arrived } = day.get(job) ?? {};
+    const {
+      unknown = 'not_today',
+      arrivesAt = 0,
+      clashesWith = [],
+      arrived,
+      atEarliest = false,
+    } = day.get(job) ?? {};
     const isOnSite = job.status === 'on_site';
     return {
       jobId: job.id,
@@ -173,6 +187,7 @@ export function planItems({ staffId, start, jobs }: Round, conditions: Condition
       lateS: secondsLate(isOnSite ? job.since : unknown ? conditions.now : arrivesAt, job.dueAt),
       clashesWith,
       arrived: arrived ?? isOnSite,
+      atEarliest,
       unknown,
     };
   });

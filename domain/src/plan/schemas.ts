@@ -21,6 +21,7 @@ export type Unknown = (typeof UNKNOWNS)[number];
 
 const unknown = z.enum(UNKNOWNS).nullable().describe('Why there is no time of arrival');
 const clashesWith = z.array(uuid).describe('The jobs that hold this one up, or that it holds up');
+const atEarliest = z.boolean().describe('An earlier job has overrun, so it may well be later');
 
 export const planQuerySchema = z.object({ day: calendarDate.optional() });
 
@@ -30,6 +31,7 @@ const planItemSchema = z.object({
   expectedAt: instant.nullable().describe('When the technician should be there, or got there'),
   lateS: z.number().describe('How far that, or else the present, lies past `scheduledAt`'),
   clashesWith,
+  atEarliest,
   arrived: z.boolean().describe('The job is On site, or its technician has stopped at its address'),
   unknown,
 });
@@ -55,6 +57,7 @@ const candidateSchema = z.object({
   staffId: uuid,
   displayName: z.string(),
   arrivesAt: instant.nullable(),
+  atEarliest,
   driveS: z.number().nullable().describe('From where they are, or from the job before'),
   byRoad: z.boolean(),
   clashesWith,

@@ -132,6 +132,16 @@ describe('who can go', () => {
     ]);
   });
 
+  test('is not sure of someone whose job has overrun, unless there are hours to spare', () => {
+    const two = [person('over', van(0), onSite('y', 0, -70)), person('far', van(12))];
+    expect(whoCanGo(two, job('new', 0, 20), conditions)).toMatchObject([
+      { staffId: 'far', arrivesAt: iso(20), atEarliest: false },
+      { staffId: 'over', arrivesAt: iso(20), atEarliest: true },
+    ]);
+    const [best] = whoCanGo(two, job('new', 0, 180), conditions);
+    expect(best).toMatchObject({ staffId: 'over', atEarliest: false });
+  });
+
   test('counts the length of the job, and never the job against itself', () => {
     const clashes = (booking) => whoCanGo([crew[1]], booking, conditions)[0].clashesWith;
     expect(clashes(job('new', 0, 70, { length: 40 }))).toEqual([]);

@@ -9,9 +9,10 @@ import { Caption, Text } from '../common';
 export function useClashTexts(): (candidate: Candidate) => string[] {
   const { t } = useTranslation('plan');
   const format = useFormat();
-  return ({ busyUntil, delays }) =>
+  return ({ busyUntil, delays, atEarliest }) =>
     [
-      busyUntil && t('candidate.busy', { time: format.time(busyUntil) }),
+      busyUntil &&
+        t(atEarliest ? 'candidate.overrun' : 'candidate.busy', { time: format.time(busyUntil) }),
       delays &&
         t('candidate.delays', {
           time: format.time(delays.scheduledAt),
@@ -22,7 +23,7 @@ export function useClashTexts(): (candidate: Candidate) => string[] {
 
 /** When someone can be there, or why that is not known, and what it would clash with. */
 export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactElement {
-  const { arrivesAt, driveS, byRoad, unknown } = candidate;
+  const { arrivesAt, atEarliest, driveS, byRoad, unknown } = candidate;
   const { t } = useTranslation('plan');
   const format = useFormat();
   const clashes = useClashTexts()(candidate);
@@ -30,7 +31,8 @@ export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactEl
   const span = format.minutes(Math.max(1, Math.round(((driveS ?? 0) * SECOND) / MINUTE)));
   const facts = [
     isAway && t(`unknown.${unknown}`),
-    arrivesAt && t('candidate.there', { time: format.time(arrivesAt) }),
+    arrivesAt &&
+      t(atEarliest ? 'candidate.earliest' : 'candidate.there', { time: format.time(arrivesAt) }),
     driveS && t(byRoad ? 'candidate.drive' : 'candidate.roughDrive', { span }),
     !arrivesAt && clashes.length === 0 && t('candidate.noClash'),
   ].filter(Boolean);
@@ -44,7 +46,7 @@ export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactEl
       {clashes.length > 0 || isAway ? (
         facts.length > 0 && <Caption>{facts.join(' · ')}</Caption>
       ) : (
-        <Text variant="label" tone="green">
+        <Text variant="label" tone={atEarliest ? 'amber' : 'green'}>
           {facts.join(' · ')}
         </Text>
       )}

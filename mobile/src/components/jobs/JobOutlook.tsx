@@ -16,18 +16,26 @@ export function JobOutlook({ job }: { job: Job }): ReactElement {
   const format = useFormat();
   // A plan that is no longer kept up promises nothing.
   const item = useLive(({ plan, link }) => (link === 'lost' ? undefined : plan?.[job.id]));
-  const { expectedAt, arrived, unknown, lateS = 0 } = item?.staffId === job.assigneeId ? item : {};
+  const {
+    expectedAt,
+    arrived,
+    atEarliest,
+    unknown,
+    lateS = 0,
+  } = item?.staffId === job.assigneeId ? item : {};
   const theirs = useJobs('open').data?.filter(
     ({ id, assigneeId }) => assigneeId === job.assigneeId && id !== job.id,
   );
   const other = nextJob(theirs ?? []);
 
   const arrival = useClock((now) => {
+    if (unknown === 'withheld' && job.status === 'en_route') return t('outlook.noTime');
     if (!expectedAt) return unknown && unknown !== 'not_today' ? t(`unknown.${unknown}`) : null;
     const time = format.time(expectedAt);
     if (arrived)
       return t(job.status === 'on_site' ? 'outlook.onSite' : 'outlook.stopped', { time });
-    if (job.status !== 'en_route') return t('outlook.expected', { time });
+    if (job.status !== 'en_route')
+      return t(atEarliest ? 'outlook.earliest' : 'outlook.expected', { time });
     const steps = Math.round((Date.parse(expectedAt) - now) / TIME_STEP_MS);
     return t(steps > 0 ? 'outlook.away' : 'outlook.close', {
       span: format.duration(steps * TIME_STEP_MS),
@@ -47,7 +55,7 @@ export function JobOutlook({ job }: { job: Job }): ReactElement {
           {arrival}
           {isLate && (
             <Text variant="label" tone="red">
-              {` · ${t('outlook.late', { span: format.duration(lateS * SECOND) })}`}
+              {` · ${t(atEarliest ? 'outlook.lateOrMore' : 'outlook.late', { span: format.duration(lateS * SECOND) })}`}
             </Text>
           )}
         </Text>

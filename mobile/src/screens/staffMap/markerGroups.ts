@@ -86,10 +86,15 @@ export function peopleGroups(people: People, before: Groups): Groups {
   );
 }
 
-/** Pins that overlap merge, under an open job if there is one. */
-export function jobGroups(jobs: Job[], zoom: number): Groups {
+/** Pins that overlap merge, under a job that needs attention, or else an open one. */
+export function jobGroups(
+  jobs: Job[],
+  zoom: number,
+  concerns: ReadonlyMap<string, unknown>,
+): Groups {
+  const rank = ({ id, status }: Job): number => (concerns.has(id) ? 2 : Number(isJobOpen(status)));
   const pins = [...jobs]
-    .sort((a, b) => Number(isJobOpen(b.status)) - Number(isJobOpen(a.status)))
+    .sort((a, b) => rank(b) - rank(a))
     .map((job) => ({ ...PIN_SIZE, point: job }));
   return Object.fromEntries(
     groupOverlapping(pins, zoom).map(([{ point }, ...hidden]) => [

@@ -30,8 +30,9 @@ export function MoveSheet({ job, onMove, visible, onClose }: Props): ReactElemen
   const now = useClock(roundedUp);
   const at = toIso(Math.max(now, roundedUp(Date.parse(expectedAt))) + SPARE_MS);
   const candidates = useCandidates(visible ? { ...bookingOf(job), at } : null);
-  const { freeAt, unknown } =
+  const { freeAt, unknown, atEarliest } =
     candidates.data?.find(({ staffId }) => staffId === job.assigneeId) ?? {};
+  const doubt = unknown ? 'unsure' : atEarliest && 'overrun';
 
   const closeAnd = (act: () => void) => (): void => {
     onClose();
@@ -45,9 +46,9 @@ export function MoveSheet({ job, onMove, visible, onClose }: Props): ReactElemen
           !!freeAt && (
             <ListRow
               icon={mdiClockCheckOutline}
-              accent={unknown ? 'amber' : 'green'}
+              accent={doubt ? 'amber' : 'green'}
               title={t('move.to', { time: format.dayAndTime(freeAt, now) })}
-              subtitle={t(unknown ? 'move.unsure' : 'move.firstFree', { name: job.assigneeName })}
+              subtitle={t(`move.${doubt || 'firstFree'}`, { name: job.assigneeName })}
               onPress={closeAnd(() => onMove(job, { scheduledAt: freeAt }))}
             />
           )

@@ -1,8 +1,9 @@
+import { mdiExclamationThick } from '@mdi/js';
 import type { Size } from '@service-tracking/domain/geo/bounds';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View, type ViewStyle } from 'react-native';
-import { Text } from '../../../components/common';
+import { Icon, Text } from '../../../components/common';
 import { radius, themedStyles, useTheme } from '../../../theme';
 import { TAIL, type MarkerGroup } from '../markerGroups';
 
@@ -40,6 +41,8 @@ interface Props {
   /** How many more lie under it. */
   more?: number;
   approximate?: boolean;
+  /** The colour of a mark that asks for attention. */
+  warning?: string;
   /** Edges a pale body, which would otherwise fade into the map. */
   edge?: string;
   children: ReactNode;
@@ -47,7 +50,7 @@ interface Props {
 
 /** A marker's body, with room around it for its ring, its tail and its badge. */
 export function MarkerFrame(props: Props): ReactElement {
-  const { selected, size, color, style, tail, more, edge, children } = props;
+  const { selected, size, color, style, tail, more, edge, warning, children } = props;
   const { t } = useTranslation('map');
   const styles = useStyles();
   const { colors } = useTheme();
@@ -68,6 +71,11 @@ export function MarkerFrame(props: Props): ReactElement {
           <Text variant="badge" allowFontScaling={false} style={styles.count}>
             ≈
           </Text>
+        </View>
+      )}
+      {!!warning && (
+        <View style={[styles.warning, { backgroundColor: warning }]}>
+          <Icon icon={mdiExclamationThick} size={11} color={colors.onSolid} />
         </View>
       )}
       {!!more && (
@@ -99,6 +107,13 @@ const useStyles = themedStyles(({ colors }) => ({
     borderWidth: 1,
     borderRadius: radius.pill,
     borderColor: colors.fieldBorder,
+  },
+  warning: {
+    position: 'absolute',
+    padding: 1,
+    borderWidth: 1.5,
+    borderRadius: radius.pill,
+    borderColor: colors.raised,
   },
   lowerBadge: { top: 'auto', bottom: 0, backgroundColor: colors.raised },
   count: { fontSize: 10, lineHeight: 13 },

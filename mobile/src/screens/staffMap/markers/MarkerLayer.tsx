@@ -1,6 +1,6 @@
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useCallback, useMemo, useState, type ReactNode } from 'react';
-import { useLiveStore } from '../../../hooks/live/liveStore';
+import { useLive, useLiveStore } from '../../../hooks/live/liveStore';
 import { rowsOf, useFromPositions, type Rows } from '../usePositions';
 import { jobGroups, peopleGroups, type Groups, type People } from '../markerGroups';
 import { useStaffMap } from '../staffMapContext';
@@ -70,13 +70,15 @@ export function JobsLayer(): ReactNode {
   const { id: selectedId, pins, pick } = selected;
   const { roundOf } = jobs;
   const { zoom } = camera;
+  const concerns = useLive((state) => state.concerns);
+  const kinds = useMemo(() => new Map(concerns.map(({ job, kind }) => [job.id, kind])), [concerns]);
   // The selected technician's jobs are numbered.
   const round = useMemo(() => roundOf(selectedId).map(({ id }) => id), [roundOf, selectedId]);
   const groups = useMemo(() => {
     const isPicked = ({ id }: Job): boolean => id === selectedId || round.includes(id);
     const others = pins.filter((job) => !isPicked(job));
-    return { ...jobGroups(others, zoom), ...jobGroups(pins.filter(isPicked), zoom) };
-  }, [pins, round, zoom, selectedId]);
+    return { ...jobGroups(others, zoom, kinds), ...jobGroups(pins.filter(isPicked), zoom, kinds) };
+  }, [pins, round, zoom, selectedId, kinds]);
   const onPress = useCallback(
     (ids: string[]) => {
       const pressed = pins.filter(({ id }) => ids.includes(id));
@@ -88,7 +90,14 @@ export function JobsLayer(): ReactNode {
   return pins.flatMap((job) => {
     const { id, assigneeId, status } = job;
     const [group, number] = [groups[id], round.indexOf(id) + 1 || undefined];
-    const marker = { id, job, number, onPress, selected: id === selectedId };
+    const marker = {
+      id,
+      job,
+      number,
+      onPress,
+      concern: kinds.get(id),
+      selected: id === selectedId,
+    };
     const isWatched = selectedId === id || selectedId === assigneeId;
     return [
       group && <JobMarker key={id} {...marker} group={group} faded={round.length > 0 && !number} />,

@@ -93,9 +93,9 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
 }
 
 const styles = StyleSheet.create({
-  tag: { paddingHorizontal: 5, borderRadius: radius.pill },
+  tag: { paddingHorizontal: 3, borderRadius: radius.pill },
   line: { flexDirection: 'row', alignItems: 'center', gap: 3, maxWidth: '92%' },
   name: { flexShrink: 1, fontSize: 12.5, fontWeight: '800', lineHeight: 15 },
-  age: { fontSize: 10.5, fontWeight: '600', lineHeight: 13 },
+  age: { fontSize: 10.5, fontWeight: '500', lineHeight: 13 },
   dot: { width: 13, height: 13, borderWidth: 2, borderRadius: radius.pill, pointerEvents: 'none' },
 });

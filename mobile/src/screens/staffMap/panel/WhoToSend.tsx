@@ -33,8 +33,9 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
   const note = t(`dispatch.${others.length > 0 ? 'hint' : absence}`);
 
   function row(candidate: Candidate): ReactElement {
-    const { staffId: id, displayName: name, clashesWith, unknown } = candidate;
-    const isFree = clashesWith.length === 0 && (!unknown || unknown === 'not_today');
+    const { staffId: id, displayName: name, clashesWith, delays, unknown } = candidate;
+    const canGo = !delays && (!unknown || unknown === 'not_today');
+    const isFree = canGo && clashesWith.length === 0;
     return (
       <Row testID={`candidate-${id}`} gap="md" style={panel.row}>
         <Touchable onPress={() => selected.open({ kind: 'technician', id })} style={styles.who}>
@@ -55,7 +56,7 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
         ) : (
           <Button
             compact
-            variant={isFree && candidate === others[0] ? 'main' : 'secondary'}
+            variant={canGo && candidate === others[0] ? 'main' : 'secondary'}
             label={t('dispatch.send')}
             spoken={t('dispatch.sendName', { name })}
             busy={busyId === id}

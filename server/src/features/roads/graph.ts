@@ -1,12 +1,12 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import Flatbush from 'flatbush';
-import { UNITS_PER_DEGREE, unpackRoads } from './road';
+import { UNITS_PER_DEGREE, unpackRoads, type Packed } from './road';
 
 /** The end of a list of arcs. */
 export const NONE = -1;
 
 /** Moves its memory to a new object, which is collected at once. An idle thread keeps old ones. */
-export function release({ buffer }: ArrayBufferView<ArrayBuffer>): void {
+function release({ buffer }: ArrayBufferView<ArrayBuffer>): void {
   structuredClone(buffer, { transfer: [buffer] });
 }
 
@@ -20,31 +20,51 @@ function indexIn(sorted: BigInt64Array, key: bigint): number {
   return sorted[low] === key ? low : NONE;
 }
 
-/** All roads' points in a row, and the junction at each: where a road ends, or meets another. */
-function findJunctions(regions: readonly Int32Array[]) {
-  let [size, roads] = [0, 0];
+/** All roads' points in a row, and by road where its points end and its rules. Empties the regions. */
+function lineUp(regions: readonly Packed[]) {
+  let [size, count] = [0, 0];
   for (const road of unpackRoads(regions))
-    [size, roads] = [size + road.coordinates.length / 2, roads + 1];
-  const coordinates = new Int32Array(2 * size);
+    [size, count] = [size + road.coordinates.length, count + 1];
+  const coordinates = new Int32Array(size);
+  const ends = new Int32Array(count);
+  const [speeds, oneWays, fences] = [
+    new Uint8Array(count),
+    new Uint8Array(count),
+    new Uint8Array(count),
+  ];
+  let [filled, at] = [0, 0];
+  for (const road of unpackRoads(regions)) {
+    coordinates.set(road.coordinates, filled);
+    filled += road.coordinates.length;
+    speeds[at] = road.speedKmh;
+    oneWays[at] = Number(road.isOneWay);
+    fences[at] = Number(road.isFenced);
+    ends[at++] = filled / 2;
+  }
+  regions.forEach(release);
+  return { coordinates, ends, speeds, oneWays, fences };
+}
+
+/** The junction at each point: where a road ends, or meets another. */
+function findJunctions(coordinates: Int32Array, ends: Int32Array) {
   // Each point as one number, so that a typed array can sort them.
   const keys = new BigInt64Array(coordinates.buffer);
+  const [size, roads] = [keys.length, ends.length];
 
   // With each road's ends listed once more, a junction is any point that is listed twice.
   const listed = new BigInt64Array(size + 2 * roads);
-  let [filled, ends] = [0, size];
-  for (const road of unpackRoads(regions)) {
-    coordinates.set(road.coordinates, 2 * filled);
-    listed[ends++] = keys[filled] ?? 0n;
-    filled += road.coordinates.length / 2;
-    listed[ends++] = keys[filled - 1] ?? 0n;
-  }
+  ends.forEach((end, road) => {
+    listed[size + 2 * road] = keys[ends[road - 1] ?? 0] ?? 0n;
+    listed[size + 2 * road + 1] = keys[end - 1] ?? 0n;
+  });
   listed.set(keys);
   let junctions = 0;
   listed.sort().forEach((key, at) => {
     if (key === listed[at + 1] && key !== listed[at + 2]) listed[junctions++] = key;
   });
   const shared = listed.subarray(0, junctions);
-  const junctionAt = new Int32Array(size).map((_, point) => indexIn(shared, keys[point] ?? 0n));
+  const junctionAt = new Int32Array(size);
+  keys.forEach((key, point) => (junctionAt[point] = indexIn(shared, key)));
   const links = junctionAt.reduce((sum, junction) => sum + Number(junction !== NONE), -roads);
   release(listed);
   return { coordinates, junctionAt, junctions, links };
@@ -60,8 +80,8 @@ export class RoadGraph {
   readonly pointOf: Int32Array;
   private readonly junctionOf: Int32Array;
   private readonly nextArcs: Int32Array;
-  /** By arc. Infinite against a one-way street. */
-  private readonly seconds: Float32Array;
+  /** By arc. Zero against a one-way street. */
+  private readonly speeds: Uint8Array;
   /** By link. */
   readonly metres: Float32Array;
   readonly isFenced: Uint8Array;
@@ -70,42 +90,40 @@ export class RoadGraph {
   private readonly firstArcs: Int32Array;
   readonly junctions: number;
 
-  constructor(regions: readonly Int32Array[]) {
-    const { coordinates, junctionAt, junctions, links } = findJunctions(regions);
+  constructor(regions: readonly Packed[]) {
+    const { coordinates, ends, speeds, oneWays, fences } = lineUp(regions);
+    const { junctionAt, junctions, links } = findJunctions(coordinates, ends);
     this.coordinates = coordinates;
     this.junctions = junctions;
     this.pointOf = new Int32Array(2 * links);
     this.junctionOf = new Int32Array(2 * links);
     this.nextArcs = new Int32Array(2 * links);
-    this.seconds = new Float32Array(2 * links);
+    this.speeds = new Uint8Array(2 * links);
     this.metres = new Float32Array(links);
     this.isFenced = new Uint8Array(links);
     this.linkBoxes = new Flatbush(links, undefined, Float32Array);
     this.firstArcs = new Int32Array(junctions).fill(NONE);
 
-    const addArc = (arc: number, point: number, seconds: number): void => {
+    const addArc = (arc: number, point: number, speedKmh = 0): void => {
       const junction = junctionAt[point] ?? NONE;
       this.pointOf[arc] = point;
       this.junctionOf[arc] = junction;
-      this.seconds[arc] = seconds;
+      this.speeds[arc] = speedKmh;
       this.nextArcs[arc] = this.firstArc(junction);
       this.firstArcs[junction] = arc;
     };
-    let end = 0;
-    for (const road of unpackRoads(regions)) {
-      let from = end;
-      end += road.coordinates.length / 2;
+    ends.forEach((end, road) => {
+      let from = ends[road - 1] ?? 0;
       for (let to = from + 1; to < end; to++) {
         if (junctionAt[to] === NONE) continue;
         const link = this.addLink(from, to);
-        const seconds = ((this.metres[link] ?? 0) * 3.6) / road.speedKmh;
-        this.isFenced[link] = Number(road.isFenced);
-        addArc(2 * link, from, seconds);
-        addArc(2 * link + 1, to, road.isOneWay ? Infinity : seconds);
+        this.isFenced[link] = fences[road] ?? 0;
+        addArc(2 * link, from, speeds[road]);
+        addArc(2 * link + 1, to, oneWays[road] ? 0 : speeds[road]);
         from = to;
       }
-    }
-    release(junctionAt);
+    });
+    [junctionAt, ends].forEach(release);
     this.linkBoxes.finish();
   }
 
@@ -133,9 +151,11 @@ export class RoadGraph {
   nextArc = (arc: number): number => this.nextArcs[arc] ?? NONE;
   startOf = (arc: number): number => this.junctionOf[arc] ?? NONE;
   endOf = (arc: number): number => this.junctionOf[arc ^ 1] ?? NONE;
-  speedKmhOf = (link: number): number =>
-    ((this.metres[link] ?? 0) * 3.6) / this.secondsOf(2 * link);
-  secondsOf = (arc: number): number => this.seconds[arc] ?? Infinity;
+  speedKmhOf = (arc: number): number => this.speeds[arc] ?? 0;
+  secondsOf = (arc: number): number => {
+    const speedKmh = this.speedKmhOf(arc);
+    return speedKmh ? ((this.metres[arc >> 1] ?? 0) * 3.6) / speedKmh : Infinity;
+  };
 }
 
 /**
@@ -146,7 +166,7 @@ export function findNetworks(graph: RoadGraph): Int32Array {
   const { junctions, firstArc, nextArc, endOf, secondsOf } = graph;
 
   /** Depth first from each root in turn. Gives each junction's root, and the order of finishing. */
-  function explore(roots: Int32Array, backwards: 0 | 1) {
+  function explore(roots: Int32Array<ArrayBuffer>, backwards: 0 | 1) {
     const rootOf = new Int32Array(junctions).fill(NONE);
     const untried = rootOf.map((_, junction) => firstArc(junction));
     const finished = new Int32Array(junctions);
@@ -166,6 +186,7 @@ export function findNetworks(graph: RoadGraph): Int32Array {
           path.push(endOf(arc));
       }
     }
+    [roots, untried].forEach(release);
     return { rootOf, finished };
   }
   const all = new Int32Array(junctions).map((_, junction) => junction);

@@ -68,7 +68,7 @@ export function kerbsNear(graph: RoadGraph, networks: Int32Array, point: Point):
   if (!nearest) return [];
   const around = within(nearest.offRoadM + WAY_IN_M.street);
   const isYard = around.every(
-    ({ link, network }) => network !== nearest.network || graph.speedKmhOf(link) < STREET_KMH,
+    ({ link, network }) => network !== nearest.network || graph.speedKmhOf(2 * link) < STREET_KMH,
   );
   const leastM = new Map<number, number>();
   return (isYard ? within(nearest.offRoadM + WAY_IN_M.yard) : around).filter(

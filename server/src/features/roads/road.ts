@@ -12,7 +12,10 @@ export interface Road {
   isFenced?: boolean;
 }
 
-export type PackedRoad = Required<Omit<Road, 'line'>> & {
+/** A region's roads, as `packRoads` writes them. */
+export type Packed = Int32Array<ArrayBuffer>;
+
+type PackedRoad = Required<Omit<Road, 'line'>> & {
   /** Longitude and latitude by turns, in units. */
   coordinates: Int32Array;
 };
@@ -23,7 +26,7 @@ export const UNITS_PER_DEGREE = 1e7;
 const [ONE_WAY, FENCED] = [1, 2];
 
 /** As the database holds them: for each road its number of points, speed, flags and coordinates. */
-export function packRoads(roads: readonly Road[]): Int32Array<ArrayBuffer> {
+export function packRoads(roads: readonly Road[]): Packed {
   return Int32Array.from(
     roads.flatMap(({ line, speedKmh, isOneWay, isFenced }) => [
       line.length,

@@ -2,6 +2,7 @@ import { Worker } from 'node:worker_threads';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Drive } from '@service-tracking/domain/geo/drive';
 import { onlyRow, preparedQuery, type Db } from '../../persistence/database';
+import type { Packed } from './road';
 
 /** A drive in light traffic from each start, or null where no imported road leads to the goal. */
 type Drives = (Drive | null)[];
@@ -10,8 +11,6 @@ export type FindDrives = (
   goal: Point,
   isWayBack?: boolean,
 ) => Promise<Drives>;
-
-type Packed = Int32Array<ArrayBuffer>;
 
 const ROWS_PER_PAGE = 16;
 

@@ -2,6 +2,7 @@ import type { Point } from '@service-tracking/domain/geo/distance';
 import FlatQueue from 'flatqueue';
 import { findNetworks, NONE, RoadGraph } from './graph';
 import { kerbsNear, type Kerb } from './kerbs';
+import type { Packed } from './road';
 
 /** Between a point and its kerb lies a drive or a car park. */
 const OFF_ROAD_M_PER_S = 4;
@@ -39,8 +40,8 @@ export class Router {
   /** 1 during a search that takes every arc for its opposite. */
   private reversed = 0;
 
-  /** Takes each region's packed roads, newest region first. */
-  constructor(regions: readonly Int32Array[]) {
+  /** Takes each region's packed roads, newest region first, and frees their memory. */
+  constructor(regions: readonly Packed[]) {
     this.graph = new RoadGraph(regions);
     this.networks = findNetworks(this.graph);
     this.seconds = new Float64Array(this.graph.junctions);

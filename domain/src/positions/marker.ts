@@ -54,8 +54,6 @@ function withoutPast({ cost, stay, outliers }: Story): Story {
 /** A fix too vague for the story is better than none, once the trail has a silence. */
 function standsIn(vague: Fix, previous: Fix, believed: Fix | undefined): boolean {
   if (!isReachable(previous, vague)) return false;
-  if (!believed) return true;
-  // One such fix around a precise marker says nothing new. A second shows that no better will come.
-  const isNeeded = !isUsable(previous) || !couldBeSamePlace(believed, vague);
-  return isNeeded && vague.at - believed.at > GAP_MS;
+  // One such fix says little. A second shows that no better will come.
+  return !believed || (!isUsable(previous) && vague.at - believed.at > GAP_MS);
 }

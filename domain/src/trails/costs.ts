@@ -3,7 +3,7 @@ import type { Fix } from '../pings/fix';
 import { COARSE_ACCURACY_M, DRIFT_M, isJump, isReachable, isSameReading } from '../pings/grading';
 import { FIX_INTERVAL_MS, PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs } from './span';
-import { cameAtSpeed, endsInCopies, hasRested, type Leg, type Stay } from './stays';
+import { cameAtSpeed, endsInCopies, hasRested, isWalk, type Leg, type Stay } from './stays';
 import { MIN_STOP_MS, SURE_STOP_MS, YARD_M } from './thresholds';
 
 // How unlikely each step of a story is. The unit is one precise fix that is simply wrong.
@@ -97,6 +97,8 @@ export function moveCost(stay: Stay, leg: Leg, fix: Fix): number {
 function legCost(stay: Stay, leg: Leg, fix: Fix): number {
   const { last, leg: came } = stay;
   const isPossible = isReachable(last, fix, leg.ms);
+  // A first step at walking pace may be a stray. It is under one slip, so the marker still follows.
+  if (isWalk(leg) && !(came && isWalk(came))) return COSTS.slip / 4;
   // It takes a second long leg to show the stride, and it might be a second outlier.
   if (isPossible && !leg.isHop) return came?.isHop && isJump(last, fix) ? COSTS.hop : 0;
 

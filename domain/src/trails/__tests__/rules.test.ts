@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { MINUTE } from '../../common/time';
+import { distanceM } from '../../geo/distance';
 import { fixAt, START } from '../../pings/__tests__/fixAt';
 import type { Fix } from '../../pings/fix';
 import { advanceMarker } from '../../positions/marker';
@@ -210,6 +211,10 @@ describe('the parts of a day', () => {
       ({ kind, from, to }) => `${kind} ${minute(from)}-${minute(to)}`,
     );
     expect(parts.join(', ')).toBe(told);
+  });
+
+  it('a stop lies where the phone was, although every third fix strays', () => {
+    expect(distanceM(traceTrail(flitting(200, 3)).stops[0]!, fixAt(0))).toBeLessThan(5);
   });
 
   it('a stop that is left by the way it was reached keeps its very seconds', () => {

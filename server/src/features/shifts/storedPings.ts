@@ -1,3 +1,4 @@
+import { SECOND } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker } from '@service-tracking/domain/positions/marker';
@@ -6,16 +7,31 @@ import { preparedQuery, type Database, type Db } from '../../persistence/databas
 import { deleterInSteps } from '../../persistence/deleteInSteps';
 import { pings, shifts } from '../../persistence/schema';
 
-const selectFixes = preparedQuery<Fix>(
+// As rows of text, a long shift takes longer to read than to trace.
+const selectFixes = preparedQuery<{ bytes: Buffer | null }>(
   'select_fixes',
-  `select lat, lng, accuracy_m as "accuracyM", round(date_part('epoch', at) * 1000) as at,
-     from_tracker as "fromTracker"
+  `select string_agg(
+     float8send(lat) || float8send(lng) || float8send(coalesce(accuracy_m, -1)) ||
+     float8send(date_part('epoch', at)) || boolsend(from_tracker is true), '') as bytes
    from pings where shift_id = $1`,
 );
+const BYTES_PER_FIX = 4 * 8 + 1;
 
 /** The fixes that a shift's marker and trail are made of, earliest first. */
 export async function readFixes(db: Db, shiftId: string): Promise<Fix[]> {
-  return oneSenderAtATime(await selectFixes(db, shiftId));
+  const bytes = (await selectFixes(db, shiftId))[0]?.bytes;
+  const fixes: Fix[] = [];
+  for (let offset = 0; bytes && offset < bytes.length; offset += BYTES_PER_FIX) {
+    const accuracyM = bytes.readDoubleBE(offset + 16);
+    fixes.push({
+      lat: bytes.readDoubleBE(offset),
+      lng: bytes.readDoubleBE(offset + 8),
+      accuracyM: accuracyM < 0 ? null : accuracyM,
+      at: Math.round(bytes.readDoubleBE(offset + 24) * SECOND),
+      fromTracker: bytes[offset + 32] === 1,
+    });
+  }
+  return oneSenderAtATime(fixes);
 }
 
 /** When a shift's last ping was taken, or its start if it has none. */

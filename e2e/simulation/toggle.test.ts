@@ -179,6 +179,19 @@ describe('on shift', () => {
     ]);
   });
 
+  test('a second phone starts one, and the first delivers all that it recorded offline', async () => {
+    const second = new Phone(world);
+    await second.signIn(await newSession());
+    phone.network.fate = 'offline';
+    await world.pass(SECOND);
+    await second.goOnShift();
+    const before = (await stored()).pings.length;
+    const driven = await world.drive(phone, 30, 1000, 60 * SECOND);
+    await phone.reconnect();
+    expectStopped('stopped_superseded');
+    expect((await stored()).pings).toHaveLength(before + driven.length);
+  });
+
   test.each(['still on', 'off'])(
     'an admin ends the shift of a technician who works on offline, and is %s shift at the next signal',
     async (state) => {

@@ -1,6 +1,8 @@
 import { isAccepted } from '@service-tracking/domain/pings/checks';
 import type { PingReceipt, PingUpload } from '@service-tracking/domain/pings/schemas';
 import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
+import { MAX_SHIFT_MS, SLACK_MS } from '@service-tracking/domain/shifts/limits';
+import { latestEnd } from '@service-tracking/domain/shifts/span';
 import { eq, sql } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, type Database, type Db } from '../../persistence/database';
@@ -22,22 +24,35 @@ async function withEndedBy(db: Db, receipt: PingReceipt): Promise<PingReceipt> {
   return { ...receipt, endedBy: corrector?.name };
 }
 
-/** Pings that are refused for lying after an end made elsewhere still show that work went on. */
+/**
+ * Pings that are refused for lying after an end made elsewhere still show that work went on. If
+ * another phone took over while this one was recording offline, its shift grows to take them in.
+ * True if it did.
+ */
 async function noteRefusedWork(
   db: Database,
   upload: Upload,
   { results }: PingReceipt,
-): Promise<void> {
+): Promise<boolean> {
   const { request, staffId, verdicts, receivedAt } = upload;
   const refused = verdicts.filter((_, index) => results[index]?.reason === 'after_shift');
-  if (refused.length === 0) return;
-  const newest = Math.max(...refused.filter(isAccepted).map(({ at }) => at));
-  await inTransaction(db, async (tx) => {
+  if (refused.length === 0) return false;
+  const times = refused.filter(isAccepted).map(({ at }) => at);
+  const [oldest, newest] = [Math.min(...times), Math.max(...times)];
+  return inTransaction(db, async (tx) => {
     await lockTechnicians(tx, staffId);
-    const [shift] = await tx.select().from(shifts).where(eq(shifts.id, request.shiftId));
-    if (!shift) return;
+    const isIt = eq(shifts.id, request.shiftId);
+    const [shift] = await tx.select().from(shifts).where(isIt);
+    if (!shift) return false;
     const skewMs = clockSkewMs(request.sentAt, receivedAt);
-    await noteWorkedOn(tx, shift, newest + clockCorrectionMs(skewMs, shift.clockSkewMs));
+    const until = newest + clockCorrectionMs(skewMs, shift.clockSkewMs);
+    await noteWorkedOn(tx, shift, until);
+
+    // A flat phone that wakes at home takes a ping or two before it hears. Those stay private.
+    if (shift.endReason !== 'superseded' || newest - oldest < SLACK_MS) return false;
+    const endedAt = Math.max(latestEnd(shift), Math.min(until, shift.startedAt + MAX_SHIFT_MS));
+    await tx.update(shifts).set({ endedAt, outdated: 'everything' }).where(isIt);
+    return true;
   });
 }
 
@@ -50,8 +65,14 @@ export async function receivePings(
   const receipt = await storeUpload(services, upload);
   if (receipt instanceof Failure) return receipt;
   const { endReason } = receipt.shift;
-  if (endReason === 'corrected' || endReason === 'superseded') {
-    await noteRefusedWork(services.db, upload, receipt);
-  }
-  return endReason === 'corrected' ? withEndedBy(services.db, receipt) : receipt;
+  if (endReason !== 'corrected' && endReason !== 'superseded') return receipt;
+
+  const hasGrown = await noteRefusedWork(services.db, upload, receipt);
+  if (!hasGrown) return endReason === 'corrected' ? withEndedBy(services.db, receipt) : receipt;
+  const again = await storeUpload(services, upload);
+  if (again instanceof Failure) return again;
+  const results = receipt.results.map((first, index) =>
+    first.outcome === 'refused' ? (again.results[index] ?? first) : first,
+  );
+  return { ...again, results };
 }

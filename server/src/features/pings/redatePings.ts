@@ -19,6 +19,8 @@ async function redate(tx: Db, { upload, shift }: UploadWithShift): Promise<void>
   await tx.update(shifts).set({ clockUnsure: true }).where(eq(shifts.id, shift.id));
   const { request, verdicts, receivedAt: now } = upload;
   const correctionMs = clockCorrectionMs(clockSkewMs(request.sentAt, now), shift.clockSkewMs);
+  // The sender has kept to the clock of the shift's start, so the server's is wrong only now.
+  if (correctionMs !== clockCorrectionMs(shift.clockSkewMs)) return;
   const trueTimes = verdicts
     .filter(isAccepted)
     .filter(({ id }) => !shift.knownIds.has(id))

@@ -4,6 +4,7 @@ import type { Correction } from '../shifts/schemas';
 import { latestEnd } from '../shifts/span';
 import { lengthMs, type Span } from '../trails/span';
 import { breaksOf, isOpen, type PayDay, type TrackedShift } from './days';
+import { minutesIn } from './minutes';
 import { readAlike, sumOf, union, without } from './periods';
 import { FLAGS, type Flag } from './schemas';
 
@@ -60,7 +61,7 @@ const RULES: Record<Flag, (day: PayDay) => boolean> = {
       shift.endReason === 'time_limit' ||
       cutsOf(shift).some(({ was }) => was === shift.startedAt + MAX_SHIFT_MS),
   ),
-  long: ({ tracked }) => sumOf(tracked, lengthMs) > LONG_DAY_MS,
+  long: ({ tracked }) => sumOf(tracked, minutesIn) * MINUTE > LONG_DAY_MS,
   silence: anyShift(
     ({ sums, endedAt, hadPings }) =>
       hadPings && endedAt !== null && (sums?.longestSilenceS ?? 0) * SECOND >= LONG_SILENCE_MS,

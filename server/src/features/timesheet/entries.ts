@@ -39,7 +39,7 @@ export function enterHours(
     const isMember = await tx.$count(staff, and(eq(staff.shopId, shopId), eq(staff.id, staffId)));
     if (isMember) await lockTechnicians(tx, staffId);
     const shop = await shopOf(tx, shopId);
-    const [person] = await readPayDays(tx, shop, staffId, { from: day, to: day }, now);
+    const [person] = await readPayDays(tx, shop, [staffId], { from: day, to: day }, now);
     if (!person) return notFound('technician');
     const [known] = await tx.select().from(hourEntries).where(eq(hourEntries.id, id));
     if (known) return known.staffId === staffId && known.day === day ? undefined : ID_TAKEN;

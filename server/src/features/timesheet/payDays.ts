@@ -1,5 +1,5 @@
-import { addDays, type Period } from '@service-tracking/domain/common/period';
-import { toIso } from '@service-tracking/domain/common/time';
+import type { Period } from '@service-tracking/domain/common/period';
+import { DAY, toIso } from '@service-tracking/domain/common/time';
 import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { latestEnd, settleShift } from '@service-tracking/domain/shifts/span';
 import {
@@ -17,7 +17,7 @@ const MARGIN_DAYS = 3;
 export interface Person {
   staffId: string;
   displayName: string;
-  inField: boolean;
+  records: Records;
   /** Those of the period, and a few on either side. */
   days: PayDay[];
 }
@@ -26,9 +26,9 @@ const ms = (column: string): string => `(date_part('epoch', ${column}) * 1000)::
 
 // One statement, so that shifts, entries and moves are of the same moment. Moves are looked for
 // only in the gaps between shifts, where there are few.
-const selectRecords = preparedQuery<Omit<Person, 'days'> & Records>(
+const selectRecords = preparedQuery<Pick<Person, 'displayName'> & Records>(
   'select_hours',
-  `select id as "staffId", display_name as "displayName", in_field as "inField", shifts,
+  `select id as "staffId", display_name as "displayName", shifts,
      (select coalesce(json_agg(entry), '[]') from (
         select day, periods, distance_m as "distanceM", reason, basis,
           by_staff_id as "byStaffId", ${ms('at')} as at
@@ -53,28 +53,76 @@ const selectRecords = preparedQuery<Omit<Person, 'days'> & Records>(
      ) as shift
      where staff_id = staff.id and started_at >= $3 and started_at < $4
    ) as worked
-   where shop_id = $1 and ($2::uuid is null or id = $2)
+   where shop_id = $1 and id = any($2::uuid[])`,
+);
+
+export interface Member {
+  staffId: string;
+  displayName: string;
+  inField: boolean;
+  /** Changes with whatever `selectRecords` would read of them. */
+  version: string;
+}
+
+// Any write changes a row's `xmin`. Each upload writes the open shift, so its columns are named.
+const selectMembers = preparedQuery<Member>(
+  'select_hours_versions',
+  `select id as "staffId", display_name as "displayName", in_field as "inField", concat_ws(';',
+     (select jobs_revision from technician_locks where staff_id = staff.id),
+     (select count(*) || ',' || max(at) from hour_entries where shop_id = $1 and staff_id = staff.id),
+     (select count(*) || ',' || sum(hashtextextended(case when ended_at is not null then xmin::text
+        else concat_ws(',', id, ping_count > 0, clock_unsure, worked_until, corrections, outdated) end, 0) >> 16)
+      from shifts where staff_id = staff.id and started_at >= $3 and started_at < $4)) as version
+   from staff where shop_id = $1 and ($2::uuid is null or id = $2)
    order by display_name, id`,
 );
 
+const marginBefore = (day: string): number => Date.parse(day) - MARGIN_DAYS * DAY;
+
+function timesAround({ from, to }: Period, now: number): string[] {
+  const since = Math.max(marginBefore(from), now - SHIFT_RETENTION_MS);
+  return [since, Math.max(Date.parse(to) + (MARGIN_DAYS + 1) * DAY, since)].map(toIso);
+}
+
 /** Everyone who is or was in the shop, by name, or only the one who is named. */
+export function readMembers(
+  db: Db,
+  shopId: string,
+  staffId: string | null,
+  period: Period,
+  now: number,
+): Promise<Member[]> {
+  return selectMembers(db, shopId, staffId, ...timesAround(period, now));
+}
+
 export async function readPayDays(
   db: Db,
   shop: Pick<typeof shops.$inferSelect, 'id' | 'timeZone'>,
-  staffId: string | null,
-  { from, to }: Period,
+  staffIds: string[],
+  period: Period,
   now: number,
 ): Promise<Person[]> {
-  const since = Math.max(Date.parse(addDays(from, -MARGIN_DAYS)), now - SHIFT_RETENTION_MS);
-  const until = Math.max(Date.parse(addDays(to, MARGIN_DAYS + 1)), since);
-  const people = await selectRecords(db, shop.id, staffId, toIso(since), toIso(until));
-  return people.map(({ displayName, inField, ...records }) => {
-    const shifts = records.shifts
+  if (staffIds.length === 0) return [];
+  const people = await selectRecords(db, shop.id, staffIds, ...timesAround(period, now));
+  return people.map(({ displayName, ...stored }) => {
+    const shifts = stored.shifts
       .map((shift) => settleShift(shift, now))
       .sort((a, b) => a.startedAt - b.startedAt || latestEnd(a) - latestEnd(b));
-    const days = payDaysOf({ ...records, shifts }, shop.timeZone, now);
-    return { staffId: records.staffId, displayName, inField, days };
+    const records = { ...stored, shifts };
+    const days = payDaysOf(records, shop.timeZone, now);
+    return { staffId: records.staffId, displayName, records, days };
   });
+}
+
+/** As much of the records as the days from this one on depend on. */
+export function recordsFrom(day: string, { staffId, shifts, entries, moves }: Records): Records {
+  const since = marginBefore(day);
+  return {
+    staffId,
+    shifts: shifts.filter(({ startedAt }) => startedAt >= since),
+    entries: entries.filter((entry) => Date.parse(entry.day) >= since),
+    moves: moves.filter((at) => at >= since),
+  };
 }
 
 export function dayOf({ staffId, days }: Person, day: string): PayDay {

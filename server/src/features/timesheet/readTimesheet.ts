@@ -1,14 +1,22 @@
 import { lengthOf, type Period } from '@service-tracking/domain/common/period';
 import { SECOND } from '@service-tracking/domain/common/time';
-import type { TrackedShift } from '@service-tracking/domain/timesheet/days';
+import { latestEnd } from '@service-tracking/domain/shifts/span';
+import {
+  isOpen,
+  payDaysOf,
+  type Records,
+  type TrackedShift,
+} from '@service-tracking/domain/timesheet/days';
 import { rowOf } from '@service-tracking/domain/timesheet/rows';
-import type { Timesheet } from '@service-tracking/domain/timesheet/schemas';
+import type { Timesheet, TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
+import type { Span } from '@service-tracking/domain/trails/span';
 import { eq } from 'drizzle-orm';
+import { LRUCache } from 'lru-cache';
 import { shifts, type shops } from '../../persistence/schema';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import type { Services } from '../services';
-import { readPayDays } from './payDays';
+import { perServer, type Services } from '../services';
+import { readMembers, readPayDays, recordsFrom, type Person } from './payDays';
 import { sumsOf } from './storedSums';
 
 /** After an upgrade a month of shifts may lack their sums. The hours do not wait for those. */
@@ -33,34 +41,90 @@ async function fillInSums(
   return true;
 }
 
+/** One person's rows in a period, as they were worked out from one version of their records. */
+interface Sheet {
+  version: string;
+  /** From when it was made until an open shift runs out. */
+  holds: Span;
+  finished: TimesheetRow[];
+  /** The first day that still grows with the clock. From there on, each request works rows out anew. */
+  running?: { day: string; records: Records };
+}
+
+/** Whoever settles a month comes back to it after each entry, when one person's rows have changed. */
+const keptSheets = perServer(
+  () =>
+    new LRUCache<string, Sheet>({
+      maxSize: 30_000,
+      sizeCalculation: ({ finished }) => finished.length + 5,
+    }),
+);
+
+function sheetOf({ days, records }: Person, version: string, timeZone: string, now: number): Sheet {
+  const running = days.find(
+    (day) => isOpen(day) || day.shifts.some((one) => (one.workedUntil ?? latestEnd(one)) > now),
+  );
+  const finished = days.filter(({ day }) => !running || day < running.day);
+  const open = records.shifts.find(({ endedAt }) => endedAt === null);
+  return {
+    version,
+    holds: { from: now, to: open ? latestEnd(open) : Infinity },
+    finished: finished.map((day) => rowOf(day, timeZone, now)),
+    running: running && { day: running.day, records: recordsFrom(running.day, records) },
+  };
+}
+
+function rowsOf({ finished, running }: Sheet, timeZone: string, now: number): TimesheetRow[] {
+  if (!running) return finished;
+  const days = payDaysOf(running.records, timeZone, now).filter(({ day }) => day >= running.day);
+  return finished.concat(days.map((day) => rowOf(day, timeZone, now)));
+}
+
 /** The whole shop's for an admin, and their own for a technician. */
 export async function readTimesheet(
   services: Services,
   caller: Caller,
   period: Period,
 ): Promise<Timesheet & ShopUnits> {
-  const now = services.clock.now();
-  const shop = await shopOf(services.db, caller.shopId);
+  const { db, clock } = services;
+  const now = clock.now();
+  const shop = await shopOf(db, caller.shopId);
   const { timeZone, distanceUnit } = shop;
   const only = caller.role === 'admin' ? null : caller.staffId;
-  const people = await readPayDays(services.db, shop, only, period, now);
-  const days = people
-    .flatMap((person) => person.days)
-    .filter(({ day }) => period.from <= day && day <= period.to);
-
   const sumsOpenShifts = only !== null || lengthOf(period) <= MAX_DAYS_WITH_OPEN_SUMS;
-  const unsummed = days
-    .flatMap((day) => day.shifts)
-    .filter(({ hadPings, sums, endedAt }) => hadPings && !sums && (endedAt || sumsOpenShifts));
-  const summing = !(await fillInSums(services, unsummed, now));
+  const isAsked = ({ day }: { day: string }): boolean => period.from <= day && day <= period.to;
+  const keyOf = (id: string): string => [id, period.from, period.to, timeZone, only].join();
 
-  const worked = new Set(days.map(({ staffId }) => staffId));
-  const listed = people.filter(({ staffId, inField }) => inField || only || worked.has(staffId));
-  return {
-    timeZone,
-    distanceUnit,
-    summing,
-    items: days.map((day) => rowOf(day, timeZone, now)),
-    technicians: listed.map(({ staffId, displayName }) => ({ staffId, displayName })),
-  };
+  // Versions are read before records, so a change in between can only cause another read.
+  const members = await readMembers(db, shop.id, only, period, now);
+  const sheets = new Map<string, Sheet>();
+  const changed = new Map<string, string>();
+  for (const { staffId, version } of members) {
+    const kept = keptSheets(services).get(keyOf(staffId));
+    const holds = kept?.version === version && kept.holds.from <= now && now < kept.holds.to;
+    if (holds) sheets.set(staffId, kept);
+    else changed.set(staffId, version);
+  }
+
+  let summing = false;
+  for (const person of await readPayDays(db, shop, [...changed.keys()], period, now)) {
+    const asked = person.days.filter(isAsked).flatMap((day) => day.shifts);
+    const unsummed = asked.filter(
+      ({ hadPings, sums, endedAt }) => hadPings && !sums && (endedAt || sumsOpenShifts),
+    );
+    if (!(await fillInSums(services, unsummed, now))) summing = true;
+    const sheet = sheetOf(person, changed.get(person.staffId) ?? '', timeZone, now);
+    sheets.set(person.staffId, sheet);
+    if (unsummed.length === 0) keptSheets(services).set(keyOf(person.staffId), sheet);
+  }
+
+  const items: TimesheetRow[] = [];
+  const technicians: Timesheet['technicians'] = [];
+  for (const { staffId, displayName, inField } of members) {
+    const sheet = sheets.get(staffId);
+    const rows = sheet ? rowsOf(sheet, timeZone, now).filter(isAsked) : [];
+    items.push(...rows);
+    if (inField || only || rows.length > 0) technicians.push({ staffId, displayName });
+  }
+  return { timeZone, distanceUnit, summing, items, technicians };
 }

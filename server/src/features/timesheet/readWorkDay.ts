@@ -52,7 +52,7 @@ export async function readWorkDay(
   const at = query.at === 'now' ? toIso(now) : query.at;
   const moment = at ? Date.parse(at) : ((await latestStart(db, staffId)) ?? now);
   const date = query.day ?? calendarDay(moment, shop.timeZone);
-  const [person] = await readPayDays(db, shop, staffId, { from: date, to: date }, now);
+  const [person] = await readPayDays(db, shop, [staffId], { from: date, to: date }, now);
   if (!person) return notFound('technician');
 
   const day = dayOf(person, query.day ?? dayAround(moment, person.days) ?? date);

@@ -10,6 +10,7 @@ import { serverForFile } from '../../../__tests__/support/testServer';
 import { hourEntries, shifts } from '../../../persistence/schema';
 import { readFixes } from '../../shifts/storedPings';
 import { deleteOldEntries } from '../entries';
+import { sumFinishedShifts } from '../storedSums';
 import { at, JOB, north, track, workShift } from './workedDay';
 
 const server = await serverForFile({ chores: false });
@@ -270,6 +271,18 @@ describe('a day is flagged', () => {
     expect(await readFixes(db, id)).toHaveLength(16);
   });
 
+  test("when the server's clock went back, and no ping moves into an earlier silence", async () => {
+    clock.set(at('08:10'));
+    const id = await workShift(technician, parked('08:00', '08:10'));
+    clock.set(at('10:00'));
+    await technician.sendPings(id, parked('09:30', '10:00'));
+    const recorded = await readFixes(db, id);
+    clock.set(at('09:02'));
+    await technician.sendPings(id, [{ at: iso('10:02') }], { sentAt: iso('10:02') });
+    expect(await readFixes(db, id)).toEqual(expect.arrayContaining(recorded));
+    expect((await rows())[0].flags).toEqual(['clock']);
+  });
+
   test('when two phones rode in one van, whose time and distance count once', async () => {
     clock.set(at('12:00'));
     const drive = track([
@@ -281,6 +294,59 @@ describe('a day is flagged', () => {
       { workedMin: 30, distanceM: expect.closeTo(20_000, -3), flags: ['two_phones'] },
     ]);
   });
+});
+
+describe('a second phone takes over', () => {
+  let id;
+  beforeEach(async () => {
+    clock.set(at('08:04'));
+    id = await workShift(technician, parked('08:00', '08:04'));
+  });
+
+  test('for a minute, and all that the first recorded offline is kept', async () => {
+    await work('08:06', '08:07');
+    clock.set(at('16:00'));
+    await end(technician, id, '16:00');
+    const { results } = await technician.sendPings(id, parked('08:06', '16:00'));
+    expect(new Set(results.map(({ outcome }) => outcome))).toEqual(new Set(['stored']));
+    expect(await readFixes(db, id)).toHaveLength(241);
+    expect(await paid()).toEqual([[480]]);
+  });
+
+  test('from a flat one, which stores nothing when it wakes at home', async () => {
+    await work('08:06', '16:00');
+    clock.set(at('21:00'));
+    await technician.sendPings(id, parked('20:58', '21:00', 9000));
+    expect(await readFixes(db, id)).toHaveLength(3);
+    expect((await rows())[0].flags).toContain('worked_on');
+  });
+});
+
+test('a month that was read before is never stale, whatever has happened since', async () => {
+  const random = fc.sample(fc.nat(999), { seed: 22, numRuns: 400 });
+  const pick = (choices) => choices[random.pop()! % choices.length];
+  let id = await work('07:00', '08:00');
+  const endAt = (time, reason) =>
+    technician.call('POST', `/shifts/${id}/end`, { endedAt: toIso(time), reason });
+  const steps = [
+    async () => ({ id } = await technician.startShift()),
+    () => technician.sendPings(id, [{}]),
+    () => endAt(clock.now() - pick([0, HOUR]), pick(['toggle', 'break', 'corrected'])),
+    () => clock.advance(pick([HOUR, 3 * HOUR, 14 * HOUR, -2 * HOUR])),
+    () => enter(pick([null, [], ['07:00-09:00']])),
+    () => sumFinishedShifts(server.services),
+    async () => {
+      const job = await admin.createJob(technician, JOB);
+      await technician.ok('PATCH', `/jobs/${job.id}`, { status: 'done' });
+    },
+  ];
+  const read = (days) => admin.ok('GET', `/timesheet?from=${MONDAY}&to=${addDays(MONDAY, days)}`);
+  for (let step = 1; step <= 80; step++) {
+    await pick(steps)();
+    clock.advance(20 * MINUTE);
+    // A period that nobody has asked for yet is worked out afresh.
+    expect(await read(30)).toEqual(await read(30 + step));
+  }
 });
 
 test('nights with a break are a day each, whatever period is asked for or zone is set', async () => {

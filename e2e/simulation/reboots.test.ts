@@ -125,6 +125,22 @@ test('with a right clock, a long sleep and a reboot in a dead zone raise no doub
   expect(await day.sync()).toEqual({ ...WHOLE_DAY, flagged: false });
 });
 
+test('with a right clock, a day with a break and a reboot raises no doubt, though wholly offline', async () => {
+  const day = await offlineSinceEvening();
+  day.phone.suspend(NIGHT);
+  await day.toggle();
+  await day.work(4);
+  await day.toggle('break');
+  day.phone.suspend(40 * MINUTE);
+  await day.toggle();
+  await day.work(2);
+  await day.reboot(2 * MINUTE);
+  await day.work(2);
+  await day.toggle();
+  await day.reboot(NIGHT);
+  expect(await day.sync()).toEqual({ ...WHOLE_DAY, minutes: 482, flagged: false });
+});
+
 const tally = { days: 0, right: 0, flagged: 0 };
 afterAll(() => console.log(`Days of reboots and clock changes: ${JSON.stringify(tally)}`));
 

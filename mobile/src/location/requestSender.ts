@@ -120,7 +120,9 @@ export class RequestSender {
     if (endedAt > moment.serverTime + CLOCK_TOLERANCE_MS) throw serverClockError();
     const reply = await postShiftEnd(owner, shift.id, {
       endedAt: toIso(endedAt),
-      clockUnsure: moment.isGuessed(at) || Math.abs(serverChangeMs(shift, moment)) >= SERIOUS_MS,
+      clockUnsure:
+        moment.isGuessed(shift.startedAt, at) ||
+        Math.abs(serverChangeMs(shift, moment)) >= SERIOUS_MS,
       // For any other reason the server has ended the shift itself, and keeps its own.
       reason: endShiftSchema.shape.reason.catch('toggle').parse(shift.end?.reason),
     });

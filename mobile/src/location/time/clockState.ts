@@ -28,7 +28,16 @@ export const clockStateSchema = z.object({
   /** The offsets that held before changes of the clock, oldest first. */
   earlierOffsets: z.array(z.object({ until: z.number(), offsetMs: z.number() })),
   /** The stretches of steady time whose offset is a guess. */
-  guessed: z.array(z.object({ after: z.number(), until: z.number() })).default([]),
+  guessed: z
+    .array(
+      z.object({
+        after: z.number(),
+        until: z.number(),
+        /** Where its long jumps lie, if they add up as on a clock that nobody changed. */
+        sleeps: z.array(z.number()).optional(),
+      }),
+    )
+    .default([]),
   verifiedAt: z.number().default(0),
 });
 export type ClockState = z.infer<typeof clockStateSchema>;
@@ -94,8 +103,11 @@ export function withServerOffset(state: ClockState, measuredMs: number): ClockSt
   const earlierOffsets = state.earlierOffsets
     .map((earlier) => ({ ...earlier, offsetMs: earlier.offsetMs + beforeMs - knownMs }))
     .concat(changes);
+  const looksUnchanged =
+    changes.length === 0 && jumps.every(({ lengthMs }) => lengthMs > -NOTICEABLE_MS);
+  const stretch = { after: Math.min(...longJumps), until: Math.max(...longJumps) };
   const guessed = state.guessed.concat(
-    longJumps.length > 1 ? { after: Math.min(...longJumps), until: Math.max(...longJumps) } : [],
+    longJumps.length > 1 ? { ...stretch, sleeps: looksUnchanged ? longJumps : undefined } : [],
   );
 
   const settled = { ...state, leaps: [], verifiedAt: lastSeen, offsetMs, earlierOffsets };
@@ -118,6 +130,18 @@ export function withLikelyOffset(state: ClockState): ClockState {
   const wasPutRight = jumps.some(({ lengthMs }) => lengthMs > slowMs / 2);
   const likelyMs = Math.max(ifAsWrongAsBefore - (wasPutRight ? slowMs : 0), ifNoTimePassed);
   return withServerOffset({ ...state, offsetMs: knownMs }, likelyMs);
+}
+
+/**
+ * Whether a shift's start or end is only a guess. On a clock that looks unchanged, two changes may
+ * still have cancelled out, but its length is wrong only if one of them lay within it.
+ */
+export function isGuessed({ guessed }: ClockState, start: number, end: number): boolean {
+  return guessed.some(
+    ({ after, until, sleeps }) =>
+      [start, end].some((time) => after < time && time <= until) &&
+      (!sleeps || sleeps.some((time) => start <= time && time < end)),
+  );
 }
 
 export function toServerTime(state: ClockState, steadyTime: number): number {

@@ -7,6 +7,7 @@ import { readableFields, storedValue } from '../../store/storage';
 import { useShiftStatus } from '../shiftStatus';
 import {
   advance,
+  isGuessed,
   withLikelyOffset,
   withServerOffset,
   needsServerTime,
@@ -48,11 +49,8 @@ export class Moment {
     return toServerTime(this.likely, steadyTime);
   }
 
-  /** Whether `onServerClock` can only guess at this time. */
-  isGuessed(steadyTime: number): boolean {
-    return this.likely.guessed.some(
-      ({ after, until }) => after < steadyTime && steadyTime <= until,
-    );
+  isGuessed(start: number, end = start): boolean {
+    return isGuessed(this.likely, start, end);
   }
 
   onPhoneClock(steadyTime: number): number {

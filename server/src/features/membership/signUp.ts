@@ -11,7 +11,7 @@ import { DEFAULT_SHOP_TEXTS } from '@service-tracking/domain/shops/defaultTexts'
 import { distanceUnitOf } from '@service-tracking/domain/shops/distanceUnit';
 import { TRIAL_MS } from '@service-tracking/domain/shops/plan';
 import { and, eq } from 'drizzle-orm';
-import { Failure, type Outcome } from '../../common/failure';
+import { conflict, Failure, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shops, staff, users } from '../../persistence/schema';
 import { EMAIL_TAKEN, type Account } from '../accounts/account';
@@ -31,6 +31,8 @@ const NEW_SHOPS: Limit = {
   windowMs: HOUR,
   message: 'Too many new shops from this address. Try again later',
 };
+
+const SHOP_MADE = conflict('shop_made', 'An earlier try has made this shop. Sign in to it');
 
 interface NewMember {
   shopId: string;
@@ -83,7 +85,9 @@ async function foundShop(
     const id = randomUUID();
     await tx.insert(shops).values({ id, ...shop, ...DEFAULT_SHOP_TEXTS });
     const owner = { ...request, passwordHash, passwordSetBy: request.id };
-    return admit(services, tx, { ...owner, shopId: id, role: 'admin' });
+    const session = await admit(services, tx, { ...owner, shopId: id, role: 'admin' });
+    const owners = request.id ? await tx.$count(users, eq(users.passwordSetBy, request.id)) : 1;
+    return owners > 1 ? SHOP_MADE : session;
   });
 }
 

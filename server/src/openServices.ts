@@ -14,6 +14,7 @@ import type { Connection } from './persistence/connection';
 import { queryThrough } from './persistence/database';
 import { lastMigration, refuseLaterSchema } from './persistence/migrate';
 import { hasDatabase, openConnection, placeOfDatabase } from './persistence/open';
+import { hasAnyShop } from './persistence/shopOf';
 import type { Settings } from './settings';
 
 interface OpenServices {
@@ -60,7 +61,7 @@ export async function openServices(
     const wanted = checkKey && (await fingerprintOfDatabase(db));
     if (wanted && !hasSecretKey(settings)) throw wrongKey;
     const keys = deriveKeys(await readSecret(settings));
-    if (wanted && wanted !== keys.fingerprint) throw wrongKey;
+    if (wanted && wanted !== keys.fingerprint && (await hasAnyShop(db))) throw wrongKey;
 
     await connection.migrate();
     if (checkKey && !(await isKeyOfDatabase(db, keys))) throw wrongKey;

@@ -7,6 +7,7 @@ import { sendDueMessages } from '../features/messages/worker';
 import { alertAdmins } from '../features/plan/alerts';
 import { NOTE_ALIVE_EVERY_MS, noteAlive } from '../features/positions/outages';
 import { fillSearchText } from '../features/search/fillSearchText';
+import { watchKey } from '../features/access/watchKey';
 import type { Services } from '../features/services';
 import { closeForgottenShifts } from '../features/shifts/endShift';
 import { deleteOldPositions, deleteOldShifts } from '../features/shifts/retention';
@@ -32,6 +33,7 @@ function chore(name: string, everyMs: number, ...steps: Step[]): Chore {
 /** Each is safe to run in several processes at once. */
 export const chores: Chore[] = [
   { name: 'note that the server runs', everyMs: NOTE_ALIVE_EVERY_MS, run: noteAlive },
+  { name: 'watch the secret key', everyMs: 2 * SECOND, run: watchKey },
   chore('close forgotten shifts', MINUTE, closeForgottenShifts),
   { name: 'sum finished shifts', everyMs: 5 * SECOND, run: sumFinishedShifts },
   chore(

@@ -6,6 +6,7 @@ import Fastify, { LogController, type FastifyBaseLogger, type FastifyInstance } 
 import { jsonSchemaTransform, validatorCompiler } from 'fastify-type-provider-zod';
 import { notFound } from '../common/failure';
 import type { LiveUpdates } from '../features/live/liveUpdates';
+import { keyFault } from '../features/access/watchKey';
 import type { Services } from '../features/services';
 import { isLoopback, type Settings } from '../settings';
 import { handleError, MAX_BODY_BYTES, refuseUnreadable, sendFailure } from './failures';
@@ -64,6 +65,10 @@ export async function buildApp(
   });
   for (const route of routes) {
     await app.register(async (scope) => {
+      scope.addHook('onRequest', (_, reply, done) => {
+        const fault = keyFault(services);
+        return fault ? void sendFailure(reply, fault) : done();
+      });
       if (route.takesForms) await scope.register(forms);
       mountRoute(scope, route, services, live);
     });

@@ -14,3 +14,7 @@ export async function shopOf(db: Db, shopId: string): Promise<typeof shops.$infe
 export function lockShop(tx: Db, shopId: string): Promise<(typeof shops.$inferSelect)[]> {
   return tx.select().from(shops).where(eq(shops.id, shopId)).for('no key update');
 }
+
+export async function hasAnyShop(db: Db): Promise<boolean> {
+  return (await db.select({ id: shops.id }).from(shops).limit(1)).length > 0;
+}

@@ -1,7 +1,8 @@
 import { existsSync } from 'node:fs';
-import { cp, rename, rm } from 'node:fs/promises';
+import { cp, readFile, rename, rm, symlink } from 'node:fs/promises';
 import { join } from 'node:path';
 import { expect, test, vi } from 'vitest';
+import { installation } from '../../persistence/schema';
 import { PATIENCE } from '../support/testMessages';
 import { serverForTest } from '../support/testServer';
 import { createTicket, ticketRequest } from '../support/testTickets';
@@ -44,4 +45,23 @@ test('a copy does not pass for the folder, and the folder itself can be put back
   await rename(`${folder}.away`, folder);
   await healthBecomes(server, { status: 200 });
   expect(await admin.ok('GET', `/tickets/${id}`)).toMatchObject({ id });
+});
+
+test('a deleted key is written back, and the server refuses until it can be', async () => {
+  const server = await serverForTest();
+  const file = join(server.env.DATA_DIR, 'secret.key');
+  const key = await readFile(file, 'utf8');
+  await rm(file);
+  await symlink('nowhere', file);
+  await healthBecomes(server, GONE);
+
+  await rm(file);
+  await healthBecomes(server, { status: 200 });
+  expect(await readFile(file, 'utf8')).toBe(key);
+});
+
+test('the server refuses once its database goes with another key', async () => {
+  const server = await serverForTest();
+  await server.services.db.update(installation).set({ keyFingerprint: 'another' });
+  await healthBecomes(server, { status: 503, body: { code: 'wrong_key' } });
 });

@@ -1,4 +1,4 @@
-import { readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
+import { copyFile, readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
 import { join, relative } from 'node:path';
 import { expect, test } from 'vitest';
 import { createScratchDatabase } from '../../../../scripts/scratchDatabase';
@@ -58,6 +58,39 @@ test('commands work beside a running server, and its backup moves house', SLOW, 
   const moved = await serve({ ...target, SECRET_KEY });
   expect((await moved.admin.ok('POST', reveal)).unlockValue).toBe('0012');
 });
+
+test(
+  'a session outlasts a loss, an empty start with a new key, and the restore',
+  SLOW,
+  async () => {
+    const lost = await settingsForTest();
+    const { admin, reveal } = await serveNewShop(lost);
+    const file = join(lost.DATA_DIR, 'shop.backup');
+    await run(lost, 'backup', file);
+    const { refreshToken } = admin.session;
+    const renewAt = (url) =>
+      new TestClient(url, admin.clock).call('POST', '/auth/refresh', { refreshToken });
+
+    const env = await settingsForTest();
+    let program = runProgram(env);
+    let url = await program.ready();
+    expect((await renewAt(url)).body.code).toBe('not_restored');
+    await copyFile(join(lost.DATA_DIR, 'secret.key'), join(env.DATA_DIR, 'secret.key'));
+    // On PostgreSQL a command has its own process. Otherwise the server runs it, with its own key.
+    const restore = () => run(env, 'restore', file);
+    expect(await restore()).toEqual(
+      POSTGRES_URL ? prints('tickets: 1') : refuses(/restart the server/),
+    );
+    expect((await renewAt(url)).status).toBe(503);
+
+    await program.stop('SIGTERM');
+    program = runProgram(env);
+    url = await program.ready();
+    if (!POSTGRES_URL) expect(await restore()).toEqual(prints('tickets: 1'));
+    const again = new TestMember(url, admin.clock, (await renewAt(url)).body);
+    expect((await again.ok('POST', reveal)).unlockValue).toBe('0012');
+  },
+);
 
 test.skipIf(POSTGRES_URL)(
   'the channel takes only the token in the data folder, and no crash blocks it',

@@ -5,9 +5,11 @@ import { and, eq, isNull } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { inGroups } from '../../common/inGroups';
 import { preparedQuery, type Db } from '../../persistence/database';
-import { sessions, shops } from '../../persistence/schema';
+import { sessions } from '../../persistence/schema';
+import { hasAnyShop } from '../../persistence/shopOf';
 import { perServer, type Services } from '../services';
 import { tokensOf, type AccessClaims } from './tokens';
+import { refuseAnotherKey } from './watchKey';
 
 /** Who is asking. Every query is limited to this shop. */
 export interface Caller {
@@ -52,13 +54,15 @@ const NOT_RESTORED = new Failure(
 
 /** A server that starts empty after a loss knows no session. Phones must wait, and not sign out. */
 async function whyUnknown(db: Db): Promise<Failure> {
-  const [anyShop] = await db.select({ id: shops.id }).from(shops).limit(1);
-  return anyShop ? SIGNED_OUT : NOT_RESTORED;
+  return (await hasAnyShop(db)) ? SIGNED_OUT : NOT_RESTORED;
 }
 
 /** Such a server may have made itself a new key too, and then cannot read a sound token. */
-export async function whyUnreadable(db: Db, token: string): Promise<Failure> {
-  return /^eyJ[\w-]+(\.[\w-]+){2}$/.test(token) ? whyUnknown(db) : SIGNED_OUT;
+export async function whyUnreadable(services: Services, token: string): Promise<Failure> {
+  if (!/^eyJ[\w-]+(\.[\w-]+){2}$/.test(token)) return SIGNED_OUT;
+  // In this order, since a restore may end between the two.
+  const refusal = await whyUnknown(services.db);
+  return (await refuseAnotherKey(services)) ?? refusal;
 }
 
 export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> {
@@ -104,7 +108,7 @@ export async function authenticateShiftSender(services: Services, token: string)
   const { access, signOut } = tokensOf(services);
   if (!(caller instanceof Failure) || access.read(token)) return caller;
   const claims = signOut.read(token);
-  if (!claims) return whyUnreadable(services.db, token);
+  if (!claims) return whyUnreadable(services, token);
 
   const leaver = await callerOfSession(services, claims.sid, Infinity);
   // Whatever role they have been given since, the token reaches only their own shifts.

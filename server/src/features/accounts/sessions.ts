@@ -80,7 +80,7 @@ async function recoverSession({ db, clock }: Services, claims: RefreshClaims): P
  */
 export async function refreshSession(services: Services, refreshToken: string): Outcome<Session> {
   const claims = tokensOf(services).refresh.read(refreshToken);
-  if (!claims) return whyUnreadable(services.db, refreshToken);
+  if (!claims) return whyUnreadable(services, refreshToken);
 
   const { db, clock } = services;
   const gen = claims.gen + 1;

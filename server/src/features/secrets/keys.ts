@@ -3,11 +3,13 @@ import { sql } from 'drizzle-orm';
 import { OperatorError } from '../../operatorError';
 import { onlyRow, type Db } from '../../persistence/database';
 import { installation } from '../../persistence/schema';
+import { hasAnyShop } from '../../persistence/shopOf';
 import type { Settings } from '../../settings';
 import { secretKeyFile } from './secretKey';
 
 /** One key for each purpose, all derived from the one secret that the operator keeps. */
 export interface Keys {
+  secret: Buffer;
   accessTokens: Buffer;
   refreshTokens: Buffer;
   signOutTokens: Buffer;
@@ -20,6 +22,7 @@ export function deriveKeys(secret: Buffer): Keys {
   const keyFor = (purpose: string): Buffer =>
     Buffer.from(hkdfSync('sha256', secret, '', purpose, 32));
   return {
+    secret,
     accessTokens: keyFor('access tokens'),
     refreshTokens: keyFor('refresh tokens'),
     signOutTokens: keyFor('sign-out tokens'),
@@ -32,14 +35,16 @@ export function deriveKeys(secret: Buffer): Keys {
 export function anotherKey(what: string, settings: Settings, command: string): OperatorError {
   const place = settings.SECRET_KEY ? 'SECRET_KEY' : `${secretKeyFile(settings)} or in SECRET_KEY`;
   return new OperatorError(
-    `This ${what} was made with another secret key. Put that key in ${place}. ` +
+    `This ${what} was made with another secret key. Put that key in ${place}, and restart the server. ` +
       `If it is lost, the command "${command}" goes on without the stored unlock codes.`,
   );
 }
 
-/** A new database is tied to the first key that asks. */
+/** A database with no shop takes any key, so that the right one can be put back after a loss. */
 export async function isKeyOfDatabase(db: Db, keys: Keys): Promise<boolean> {
-  await db.insert(installation).values({ keyFingerprint: keys.fingerprint }).onConflictDoNothing();
+  const ours = { keyFingerprint: keys.fingerprint };
+  await db.insert(installation).values(ours).onConflictDoNothing();
+  if (!(await hasAnyShop(db))) await db.update(installation).set(ours);
   const { keyFingerprint } = onlyRow(await db.select().from(installation));
   return keyFingerprint === keys.fingerprint;
 }

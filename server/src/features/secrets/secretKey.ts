@@ -1,6 +1,6 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import { existsSync } from 'node:fs';
-import { link, readFile, rm, writeFile } from 'node:fs/promises';
+import { link, mkdir, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { OperatorError } from '../../operatorError';
 import { SECRET_KEY_FORM, type Settings } from '../../settings';
@@ -18,7 +18,7 @@ export async function loadSecretKey(settings: Settings): Promise<Buffer> {
   if (settings.SECRET_KEY) return Buffer.from(settings.SECRET_KEY, 'hex');
 
   const file = secretKeyFile(settings);
-  if (!existsSync(file)) await createKeyFile(file);
+  if (!existsSync(file)) await writeKeyFile(settings, randomBytes(32));
   const text = (await readFile(file, 'utf8')).trim();
   // Buffer.from would turn anything else into a short or empty key, without a word.
   if (!SECRET_KEY_FORM.test(text))
@@ -27,9 +27,11 @@ export async function loadSecretKey(settings: Settings): Promise<Buffer> {
 }
 
 /** Linked into place, so that no crash leaves half a key and no second process replaces it. */
-async function createKeyFile(file: string): Promise<void> {
+export async function writeKeyFile(settings: Settings, secret: Buffer): Promise<void> {
+  await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 });
+  const file = secretKeyFile(settings);
   const draft = `${file}.${randomUUID()}`;
-  await writeFile(draft, `${randomBytes(32).toString('hex')}\n`, { mode: 0o600, flush: true });
+  await writeFile(draft, `${secret.toString('hex')}\n`, { mode: 0o600, flush: true });
   try {
     await link(draft, file);
   } catch (error) {

@@ -5,6 +5,7 @@ import type { Services } from '../services';
 import { refund, spend } from '../throttling/throttle';
 import { recordFailure, recordSent, type ClaimedMessage } from './leases';
 import { messagesOfShop } from './limits';
+import { asOfNow, REPLACED } from './queueMessages';
 import { senderFor } from './senders/send';
 import { SendError } from './senders/sender';
 
@@ -20,9 +21,12 @@ export async function attempt(
   claimedAt: number,
   cutOff: AbortSignal,
 ): Promise<void> {
-  const { id, shopId, channel, to, subject, body, attempts } = message;
+  const { id, shopId, channel, to, attempts } = message;
   if (claimedAt - message.at > MAX_MESSAGE_WAIT_MS)
     return recordFailure(db, message, TOO_OLD, null);
+  const current = await asOfNow(db, settings, message, claimedAt);
+  if (!current) return recordFailure(db, message, REPLACED, null);
+  const { subject, body } = current;
 
   const limit = messagesOfShop(settings);
   async function fail(reason: string, retryAt: number | null): Promise<void> {

@@ -4,10 +4,11 @@ import { fillTemplate, STATUS_WORDS } from '@service-tracking/domain/messages/te
 import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import { isTicketOpen, type TicketMove } from '@service-tracking/domain/tickets/status';
-import { and, eq, gt, lt, or, type SQL } from 'drizzle-orm';
+import { and, eq, gt, lt, ne, or, type SQL } from 'drizzle-orm';
 import { onlyRow, type Db } from '../../persistence/database';
 import { customers, notifications, shops, tickets } from '../../persistence/schema';
 import type { Settings } from '../../settings';
+import type { ClaimedMessage } from './leases';
 
 export interface TicketOfShop {
   shopId: string;
@@ -15,6 +16,8 @@ export interface TicketOfShop {
 }
 
 export type Draft = typeof notifications.$inferInsert;
+
+export const REPLACED = 'A newer message took its place';
 
 /** A sender that keeps up takes a message within this. */
 const USUAL_WAIT_MS = 2 * SECOND;
@@ -81,7 +84,7 @@ export async function draftMessages(
 export async function queueDrafts(tx: Db, ticket: TicketOfShop, drafts: Draft[]): Promise<void> {
   for (const draft of drafts) {
     const older = and(eq(notifications.channel, draft.channel), hasWaited(draft.at));
-    await dropWaiting(tx, ticket, 'A newer message took its place', older);
+    await dropWaiting(tx, ticket, REPLACED, older);
     await tx.insert(notifications).values(draft);
   }
 }
@@ -123,4 +126,28 @@ export async function updateWaiting(
     if (!hasNumber || (isForward && isTicketOpen(to)))
       await queueMessages(tx, settings, ticket, now, [channel]);
   }
+}
+
+/**
+ * A move leaves alone a message that is about to go. If that is then held up, it is brought up to
+ * date here. Null where a later message says the same.
+ */
+export async function asOfNow(
+  db: Db,
+  settings: Settings,
+  message: ClaimedMessage,
+  now: number,
+): Promise<ClaimedMessage | null> {
+  const { id, shopId, ticketId, to, attempts, at } = message;
+  if (!ticketId || (attempts === 1 && now - at <= USUAL_WAIT_MS)) return message;
+  const ticket = { shopId, id: ticketId };
+  const drafts = await draftMessages(db, settings, ticket, now);
+  const { subject, body } = drafts.find((draft) => draft.to === to) ?? message;
+  if (subject === message.subject) return message;
+
+  const isSame = and(eq(notifications.to, to), eq(notifications.subject, subject));
+  const isTold = and(ofTicket(ticket), isSame, ne(notifications.state, 'failed'));
+  if (await db.$count(notifications, isTold)) return null;
+  await db.update(notifications).set({ subject, body }).where(eq(notifications.id, id));
+  return { ...message, subject, body };
 }

@@ -240,6 +240,20 @@ test('a quick Tab after the number reaches the name, and a reload keeps all but 
   expect(await page.evaluate(() => Object.keys(localStorage).join())).not.toContain('intakeDraft');
 });
 
+test('a name that was typed for a known number is not dropped in silence when the lookup fails', async () => {
+  const { counter, page } = await openForm();
+  const { customer } = await createTicket(counter);
+  await page.route('**/customers/lookup*', (route) => route.fulfill({ status: 500 }));
+  await field(page, 'Customer phone').fill(customer.phone);
+  await page.keyboard.press('Tab');
+  await page.keyboard.type('Deniz');
+  await fillDevice(page);
+  await button(page, 'Save').click();
+  await page
+    .getByText(`Saved under ${customer.name}, who has this number, and without “Deniz”`)
+    .waitFor();
+});
+
 test('going offline disables Save, and neither that nor Back loses what was typed', async () => {
   const { page } = await openForm();
   await fillNewCustomer(page);

@@ -9,7 +9,7 @@ import type { Command } from './command';
 
 const PER_REPORT = { places: 100_000, roads: 100_000, tiles: 2000 };
 const MAX_RADIUS_M = 500_000;
-const REPLACE = '--replace';
+const CHOICES = ['add', 'replace'] as const;
 /** The embedded database, or a PostgreSQL that most likely shares the data folder's disk. */
 const ON_THIS_MACHINE = /^$|:\/\/([^/]*@)?(localhost|127\.0\.0\.1|\[::1\])?(:\d+)?\//;
 
@@ -32,7 +32,7 @@ function areaOf(words: string[]): Area | undefined {
 
 export const importAddressesCommand: Command = {
   name: 'import-addresses',
-  parameters: ['FILE', '[LAT,LNG RADIUS_KM]', `[${REPLACE}]`],
+  parameters: ['FILE', '[LAT,LNG RADIUS_KM]', '[--replace|--add]'],
   summary: "Load a region's map, addresses and roads from an .osm.pbf file",
   mayCreateDatabase: true,
   async run({ db, settings }, [file = '', ...rest], terminal) {
@@ -42,9 +42,13 @@ export const importAddressesCommand: Command = {
       if (step >= 1 && !reported.has(text)) terminal.progress(text);
       reported.add(text);
     }
+    const onOverlap = CHOICES.find((choice) => rest.includes(`--${choice}`));
+    const area = rest.filter((word) => word !== `--${onOverlap}`);
+    if (area.some((word) => word.startsWith('--')))
+      throw new OperatorError('The only option is either --replace or --add.');
     const region = await importExtract(db, file, {
-      area: areaOf(rest.filter((word) => word !== REPLACE)),
-      mayShrink: rest.includes(REPLACE),
+      area: areaOf(area),
+      onOverlap,
       disk: ON_THIS_MACHINE.test(settings.DATABASE_URL ?? '') ? settings.DATA_DIR : undefined,
       onRead: (share) => progress(share * 10, (tenths) => `Reading: ${tenths * 10}%`),
       onStored: (stored, what) =>

@@ -26,7 +26,7 @@ interface ImportOptions extends StoreOptions {
 function regionNameOf(file: string): string {
   return basename(file)
     .toLowerCase()
-    .replace(/(?<=.)(-latest|-\d{6}|-\d{8}| ?\(\d+\)|\.osm|\.pbf)+$/, '');
+    .replace(/(?<=.)(-latest|-\d{6}|-\d{4}(-?\d\d){2}| ?\(\d+\)|\.osm|\.pbf)+$/, '');
 }
 
 function checkRoom(disk: string | undefined, bytes: number): void {
@@ -86,7 +86,7 @@ async function* untilEmpty<Item>(nextBatch: () => Promise<Item[]>): AsyncGenerat
 export async function importExtract(
   db: Database,
   file: string,
-  { area, onRead, onStored, mayShrink, disk }: ImportOptions = {},
+  { area, onRead, onStored, onOverlap, disk }: ImportOptions = {},
 ): Promise<StoredRegion & { passedOver: number }> {
   const stats = await stat(file).catch(() => null);
   if (!stats?.isFile()) throw new OperatorError(`There is no file at ${file}. Check the path.`);
@@ -109,7 +109,7 @@ export async function importExtract(
     };
   }
   const stored = await storeRegion(db, read, {
-    mayShrink,
+    onOverlap,
     onStored(count, what) {
       checkRoom(disk, 0);
       onStored?.(count, what);

@@ -7,6 +7,8 @@ export type RegionRow = typeof addressRegions.$inferSelect;
 
 /** A region lies within another when this share of its streets do. */
 const WITHIN = 0.9;
+/** Neighbours share a border strip, which is a few streets or less than this of either. */
+const BORDER = 0.25;
 /** A newer download loses a few things, but not this share of them. */
 const MUCH_LESS = 0.1;
 const FEW = 5;
@@ -25,9 +27,9 @@ const selectShareWithin = preparedQuery<{ share: number | null }>(
    ) found on true`,
 );
 
-async function liesWithin(db: Db, inner: RegionRow, outer: RegionRow): Promise<boolean> {
+async function shareWithin(db: Db, inner: RegionRow, outer: RegionRow): Promise<number> {
   const [row] = await selectShareWithin(db, inner.id, outer.id);
-  return (row?.share ?? 0) >= WITHIN;
+  return row?.share ?? 0;
 }
 
 export function describeSize({ houses, streets, roads }: RegionRow): string {
@@ -35,24 +37,40 @@ export function describeSize({ houses, streets, roads }: RegionRow): string {
   return `${count(houses)} addresses, ${count(streets)} street names, ${count(roads)} roads`;
 }
 
-/** The live regions that a new one takes the place of, whatever their names. Neighbours stay. */
-export async function regionsOfSameArea(db: Db, latest: RegionRow): Promise<RegionRow[]> {
-  const found: RegionRow[] = [];
-  for (const earlier of await liveRegions(db)) {
-    if ((await liesWithin(db, earlier, latest)) || (await liesWithin(db, latest, earlier)))
-      found.push(earlier);
-  }
-  return found;
+/** A file that is cut off at the end of a block reads as a whole, smaller one. */
+function isMuchSmaller(latest: RegionRow, earlier: RegionRow): boolean {
+  return (['houses', 'streets', 'roads'] as const).some(
+    (what) => earlier[what] - latest[what] > Math.max(FEW, earlier[what] * MUCH_LESS),
+  );
 }
 
-/** A file that is cut off at the end of a block reads as a whole, smaller one. */
-export function refuseIfMuchSmaller(latest: RegionRow, earlier: RegionRow): void {
-  const isMuchLess = (what: 'houses' | 'streets' | 'roads'): boolean =>
-    earlier[what] - latest[what] > Math.max(FEW, earlier[what] * MUCH_LESS);
-  if (isMuchLess('houses') || isMuchLess('streets') || isMuchLess('roads')) {
-    throw new OperatorError(
-      `Nothing was imported. It would replace "${earlier.name}" (${describeSize(earlier)}) with much ` +
-        `less (${describeSize(latest)}). Download the file again, or if you mean it, add --replace.`,
-    );
+/** What the operator has said of the regions that a new one overlaps. */
+export type OnOverlap = 'replace' | 'add';
+
+/**
+ * The live regions that a new one takes the place of, whatever their names. Where replacing would
+ * lose data and adding would double it, the operator has to choose.
+ */
+export async function regionsReplaced(
+  db: Db,
+  latest: RegionRow,
+  onOverlap?: OnOverlap,
+): Promise<RegionRow[]> {
+  if (onOverlap === 'add') return [];
+  const found: RegionRow[] = [];
+  for (const earlier of await liveRegions(db)) {
+    const covered = await shareWithin(db, earlier, latest);
+    const share = Math.max(covered, await shareWithin(db, latest, earlier));
+    const isPartial = share < WITHIN;
+    if (isPartial && (share < BORDER || covered * earlier.streets <= FEW)) continue;
+    if (!onOverlap && (isPartial || isMuchSmaller(latest, earlier))) {
+      throw new OperatorError(
+        `Nothing was imported. This (${describeSize(latest)}) holds only part of "${earlier.name}" ` +
+          `(${describeSize(earlier)}). If the file was cut short, download it again. ` +
+          'Otherwise add --replace to drop that region, or --add to keep both.',
+      );
+    }
+    found.push(earlier);
   }
+  return found;
 }

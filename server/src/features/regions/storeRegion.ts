@@ -6,7 +6,7 @@ import { addressRegions } from '../../persistence/schema';
 import { IMPORT_VERSION } from './coverage';
 import { bandOf, type Box, type Place } from './place';
 import { inTurn, sweep } from './removeRegion';
-import { refuseIfMuchSmaller, regionsOfSameArea, type RegionRow } from './sameArea';
+import { regionsReplaced, type OnOverlap, type RegionRow } from './sameArea';
 import { packRoads, type Road } from '../roads/road';
 import type { Tile } from '../tiles/cutTiles';
 
@@ -37,8 +37,7 @@ type OnStored = (count: number, what: 'places' | 'roads' | 'tiles') => void;
 
 export interface StoreOptions {
   onStored?: OnStored;
-  /** It may replace a region that holds much more. */
-  mayShrink?: boolean;
+  onOverlap?: OnOverlap;
 }
 
 const insertPlaces = preparedQuery(
@@ -157,7 +156,7 @@ async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnS
 export function storeRegion(
   db: Database,
   region: Region | (() => Promise<Region>),
-  { onStored = () => {}, mayShrink }: StoreOptions = {},
+  { onStored = () => {}, onOverlap }: StoreOptions = {},
 ): Promise<StoredRegion> {
   return inTurn(db, async () => {
     const {
@@ -185,8 +184,7 @@ export function storeRegion(
     const sizes = { ...stored, roads: await storeRoads(db, id, roads, onStored) };
     const isThis = eq(addressRegions.id, id);
     const latest = onlyRow(await db.update(addressRegions).set(sizes).where(isThis).returning());
-    const replaced = await regionsOfSameArea(db, latest);
-    if (!mayShrink) for (const earlier of replaced) refuseIfMuchSmaller(latest, earlier);
+    const replaced = await regionsReplaced(db, latest, onOverlap);
 
     const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
     const ids = [latest, ...replaced].map((one) => one.id);

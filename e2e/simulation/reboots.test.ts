@@ -141,6 +141,24 @@ test('with a right clock, a day with a break and a reboot raises no doubt, thoug
   expect(await day.sync()).toEqual({ ...WHOLE_DAY, minutes: 482, flagged: false });
 });
 
+test('nor does one of 10 hours that begins with a signal, and has naps and a reboot in a dead zone', async () => {
+  const day = await offlineSinceEvening();
+  await day.reboot(NIGHT);
+  await day.phone.reconnect();
+  await day.toggle();
+  await day.work(4);
+  await day.toggle('break');
+  day.phone.suspend(HOUR);
+  await day.toggle();
+  day.phone.network.fate = 'offline';
+  day.phone.suspend(HOUR / 2);
+  await day.work(2);
+  await day.reboot(HOUR / 2);
+  await day.work(3);
+  await day.toggle();
+  expect(await day.sync()).toEqual({ ...WHOLE_DAY, minutes: 600, flagged: false });
+});
+
 const tally = { days: 0, right: 0, flagged: 0 };
 afterAll(() => console.log(`Days of reboots and clock changes: ${JSON.stringify(tally)}`));
 

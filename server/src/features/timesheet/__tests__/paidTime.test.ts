@@ -148,6 +148,12 @@ describe('a day is flagged', () => {
     ]);
   });
 
+  test('not for 10 hours and some seconds, which show as 10 hours', async () => {
+    clock.set(at('18:01'));
+    await workShift(technician, parked('08:00', '18:00'), at('18:00') + 20 * SECOND);
+    expect(await paid()).toEqual([[600]]);
+  });
+
   test('when the battery died hours before the clock-out', async () => {
     clock.set(at('18:00'));
     await workShift(technician, parked('08:00', '13:00'), at('17:00'));

@@ -133,6 +133,29 @@ test('an ordinary booking asks nothing, and the words beside a link are kept', a
   expect(await saved()).toMatchObject({ address, lat: RUGGELL.lat, approximate: false });
 });
 
+test("correcting a finished job's pin asks too", async () => {
+  const { admin, technician } = await server.createTeam();
+  const { id } = await admin.ok('POST', '/jobs', {
+    id: crypto.randomUUID(),
+    title: 'Boiler',
+    address: 'Landstrasse 1, 9490 Vaduz',
+    lat: VADUZ.lat,
+    lng: VADUZ.lng,
+    assigneeId: technician.id,
+    scheduledAt: new Date().toISOString(),
+  });
+  await admin.ok('PATCH', `/jobs/${id}`, { status: 'done' });
+  const page = await openApp(server, { as: admin, path: `jobs/${id}` });
+  await button(page, 'Correct the pin').click();
+  await field(page, 'Address').fill('Langacker 10');
+  await button(page, 'Confirm').click();
+  await question(page).waitFor();
+  await screenshot(page, 'corrected-pin-question');
+  await button(page, /^The address/).click();
+  await page.getByText('Pin moved').waitFor();
+  expect(await admin.ok('GET', `/jobs/${id}`)).toMatchObject({ lat: RUGGELL.lat });
+});
+
 test('a place found on the map outlasts Back, and only an admin hears of a new import, once', async () => {
   await db.update(addressRegions).set({ importVersion: 0 });
   const { admin, counter } = await server.createTeam();

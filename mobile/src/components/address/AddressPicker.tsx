@@ -1,7 +1,7 @@
 import { mdiCheck, mdiMapMarkerOutline } from '@mdi/js';
 import type { Place } from '@service-tracking/domain/geo/place';
 import { pointText } from '@service-tracking/domain/geo/pointText';
-import { useRef, type ReactElement } from 'react';
+import { useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { SafeAreaProvider, useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -19,6 +19,9 @@ interface Props {
   start: Place;
   onConfirm: (place: Place) => void;
   onClose: () => void;
+  busy?: boolean;
+  /** A dialog to show above the picker. */
+  children?: ReactNode;
 }
 
 function Picker(props: Props): ReactElement {
@@ -74,9 +77,11 @@ function Picker(props: Props): ReactElement {
           icon={mdiCheck}
           label={t('picker.confirm')}
           disabled={!place}
+          busy={props.busy}
           onPress={() => place && props.onConfirm(place)}
         />
       </ScrollView>
+      {props.children}
     </Screen>
   );
 }

@@ -40,7 +40,7 @@ export interface Doubts {
 }
 
 /** The one check of an address against its pin, whichever way either was made. */
-function usePlaceDoubts(): (place: Place) => Promise<Doubts> {
+export function usePlaceDoubts(): (place: Place) => Promise<Doubts> {
   const { t } = useTranslation('jobs');
   const format = useFormat();
   const farOffText = useFarOff();

@@ -17,7 +17,7 @@ export const PASTE_PROBLEMS = {
   shortLink: 'A short link holds no point. Open it, then paste the full link or the coordinates',
   linkWithoutPoint: 'This link holds no point. Paste the coordinates, or type the address',
   routeWithoutEnd: 'This is a route, and its end is unclear. Share the place itself',
-  severalLinks: 'These links lead to different places. Paste only one',
+  severalPlaces: 'This holds several places. Paste only one',
   shortCode: 'This plus code lacks its first four characters. Paste the full code',
   eastOrWest: 'O can mean east or west here. Write E or W in its place',
   notCoordinates: 'Give the latitude and then the longitude, such as 41.01, 28.98',
@@ -27,6 +27,8 @@ export interface PastedPlace {
   /** `approximate` is for the middle of a map's view, and for a plus code that names a block. */
   point?: Point & { approximate: boolean };
   problem?: keyof typeof PASTE_PROBLEMS;
+  /** What to say of a link that gave nothing, if the words beside it give nothing either. */
+  unreadLink?: keyof typeof PASTE_PROBLEMS;
 }
 
 /** Apps share a link after the place's name, and people drop the `https://`. St.Veit/Glan is a town. */
@@ -36,7 +38,7 @@ const LINK = new RegExp(
   String.raw`[(<"]?((?:${LINK_START})(?:\d, -?\d+\.\d|[^\s<>])*[^\s<>.,;:!?)"])[)>".!?]*`,
   'gi',
 );
-const COORDINATES_IN_TEXT = /(?:^|[\s(:])(-?\d{1,2}\.\d{4,} ?, ?-?\d{1,3}\.\d{4,})\)?/;
+const COORDINATES_IN_TEXT = /(?:^|[\s(:])(-?\d{1,2}\.\d{4,} ?, ?-?\d{1,3}\.\d{4,})\)?/g;
 const SHORT_LINK =
   /\b(goo\.gl|g\.co|g\.page|share\.google|maps\.apple\/p|osm\.org\/go|waze\.com\/ul\/h|binged\.it|her\.is|maps\/-\/|go\.2gis|mapy\.\w+\/s\/|omaps\.app|bit\.ly|tinyurl\.com)/i;
 
@@ -98,27 +100,28 @@ export function readPastedPlace(
     .slice(0, MAX_SEARCH_LENGTH)
     .replace(/\p{Cf}/gu, '')
     .trim();
-  const links = [...text.matchAll(LINK)].map(([, link = '']) => readLink(link));
+  const whole = readNumbers(text, near);
+  if (whole) return { ...whole, words: '' };
+  const pattern = text.search(LINK) >= 0 ? LINK : COORDINATES_IN_TEXT;
+  const links: ReturnType<typeof readLink>[] = [...text.matchAll(pattern)].flatMap(
+    ([, found = '']) => (pattern === LINK ? readLink(found) : (readNumbers(found) ?? [])),
+  );
   if (links.length === 0) {
-    const whole = readNumbers(text, near);
-    if (whole) return { ...whole, words: '' };
-    const within = readNumbers(COORDINATES_IN_TEXT.exec(text)?.[1] ?? '');
-    const found = within ?? readPlusCode(text);
-    return {
-      ...found,
-      words: found ? wordsAround(text, within ? COORDINATES_IN_TEXT : PLUS_CODE) : text,
-    };
+    const code = readPlusCode(text);
+    return { ...code, words: code ? wordsAround(text, PLUS_CODE) : text };
   }
 
-  const words = wordsAround(text, LINK);
+  const words = wordsAround(text, pattern);
   const [point, ...others] = links.flatMap((link) => link.point ?? []);
   if (point) {
     const isOnePlace = others.every((other) => distanceM(point, other) < SAME_PLACE_M);
-    return isOnePlace ? { point, words } : { problem: 'severalLinks', words };
+    return isOnePlace ? { point, words } : { problem: 'severalPlaces', words };
   }
   const address = links.find((link) => link.address)?.address;
   if (address) return { words: [address, words].filter(Boolean).join(', ') };
   // Apps share a short link after the place's address, which can be searched for.
   const isAddress = /\d/.test(words) && links[0]?.problem !== 'routeWithoutEnd';
-  return isAddress ? { words } : { problem: links[0]?.problem, words };
+  return isAddress
+    ? { words, unreadLink: links[0]?.problem }
+    : { problem: links[0]?.problem, words };
 }

@@ -27,7 +27,7 @@ export function usePlaceSearch(text: string): PlaceResults {
   const { t } = useTranslation('address');
   const { known, country } = useShopArea(text !== '');
   const near = known[0] && { lat: known[0].lat, lng: known[0].lng };
-  const { point, problem, words } = readPastedPlace(text, near ?? country);
+  const { point, problem, unreadLink, words } = readPastedPlace(text, near ?? country);
   const link = point ? `geo:${degreesText(point.lat)},${degreesText(point.lng)} ` : '';
   const wanted = problem || words.length < 2 ? '' : link + words.slice(0, LONGEST_ADDRESS);
   const q = useSettled(wanted);
@@ -53,6 +53,8 @@ export function usePlaceSearch(text: string): PlaceResults {
       current,
     };
   }
+  if (unreadLink && current && places.length === 0)
+    return { places, current, note: translateSentence(PASTE_PROBLEMS[unreadLink]) };
   const state = !current ? 'searching' : query.isError ? 'failed' : 'nothing';
   return {
     places,

@@ -14,6 +14,7 @@ import {
   startSearch,
   toFoundPlace,
 } from './search/searchPlaces';
+import { searchTowns } from './search/searchTowns';
 import { weighSurroundings } from './search/surroundings';
 import { isIn } from './search/words';
 
@@ -91,7 +92,13 @@ async function compare(db: Db, search: Search, hits: Hit[], pin: Point): Promise
     namesakes: [],
   });
   for (const { first } of against) {
-    const named = meanings.filter(({ spans }) => spans.some((span) => isIn(span, first)));
+    const isNamed = ({ spans }: Hit): boolean => spans.some((span) => isIn(span, first));
+    // Of two towns in one text, the further one is not among the best hits.
+    const named = meanings.some(isNamed)
+      ? meanings.filter(isNamed)
+      : searchTowns(search, taken)
+          .filter(isNamed)
+          .sort((a, b) => distanceM(a, pin) - distanceM(b, pin));
     if (named[0] && !named.some(isWithin(REACH_M[place.town ? 'otherTown' : 'town'], pin)))
       return { verdict: 'far', meant: named[0] };
   }

@@ -1,4 +1,5 @@
 import addressFormatter from '@fragaria/address-formatter';
+import { LruMap } from 'toad-cache';
 import { UNSPACED_LETTER, type Place } from '../regions/place';
 import { TOWNS_CREDIT, type Town } from './towns';
 
@@ -23,12 +24,25 @@ function format(place: Place): string {
   return lines.join(', ');
 }
 
+/** The formatter is the slowest part of a search, and each key that is typed finds the same streets. */
+const formatted = new LruMap<string>(5000);
+
+function formatOnce(parts: Place): string {
+  const { street, houseNumber, postcode, neighbourhood, suburb, town, state, country } = parts;
+  const key = [street, houseNumber, postcode, neighbourhood, suburb, town, state, country].join(
+    '\n',
+  );
+  const address = formatted.get(key) ?? format(parts);
+  formatted.set(key, address);
+  return address;
+}
+
 /** A place's address and whose data that is. The nearest town fills in what the import lacks. */
 export function nameOfPlace(
   place: Place & { credit: string },
   nearest: Town | null,
 ): { address: string; credit: string } {
-  const address = format({
+  const address = formatOnce({
     ...place,
     // A neighbour's postcode may not be this spot's.
     ...(!place.houseNumber && { postcode: null, state: null }),

@@ -63,6 +63,8 @@ add({
   refs: street('Tamarack Road', [43.8, -79.6], ['2', '200'], { city: 'Vaughan' }),
   tags: { 'addr:interpolation': 'even' },
 });
+street('Amselgasse', [48.3, 16.5], ['17'], { city: 'Wien', postcode: '1220' });
+street('Calle Alondra', [40.31, -3.73], ['5'], { city: 'Getafe' });
 street('Osier Lane', [52.8268, -1.2497], ['8']);
 const corners = [
   [0, 0],
@@ -77,7 +79,7 @@ add({
 
 it('imports the streets, and counts only the houses that the map has', async () => {
   const file = await fileForTest('streets.osm.pbf', pbfFile(things, { perBlock: 500 }));
-  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 33 });
+  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 35 });
 });
 
 describe('a dictated address', () => {
@@ -85,10 +87,14 @@ describe('a dictated address', () => {
     Object.entries({
       '262 Patapsco Avenue': [
         '262 Patapsco Ave, Baltimore, MD',
+        'Charlotte, 262 Patapsco Ave',
+        '262 Patapsco Ave, home, mobile 410-555-0134',
         'Baltimore Avenue Deli, 262 Patapsco Ave',
       ],
+      'Amselgasse 17': ['Amselgasse 17, Vienna', 'Amselgasse 17, Hof', 'Sofia, Amselgasse 17'],
+      'Calle Alondra, 5': ['C/ Alondra 5, Getafe, Madrid'],
       '15 Wombat': ['15 Wombat Parade #3', '3/15 Wombat Pde, Sydney', 'Unit 3 15 Wombat Parade'],
-      '1894. Sokak 12': ['1894. Sk. No:12 D:1', '1894 sokak 12/1'],
+      '1894. Sokak 12': ['1894. Sk. No:12 D:1', '1894 sokak 12/1', '1894 Sk. 12 Bornova İzmir'],
       '1894/1. Sokak 12': ['1894/1 Sk. 12'],
       'Laleli Sokak 12': [
         'Laleli Sok. No:12 Kat:4 Daire:3',
@@ -99,6 +105,7 @@ describe('a dictated address', () => {
         '14 Teasel Close, side door',
         'Studio 1, 14 Teasel Close ring 1 time',
         '14 LE11 9ZZ',
+        'Mr Bolton, 14 Teasel Close',
         'Ground floor 14 Teasel Close',
         'geo:0,0?q=14+Teasel+Close',
       ],
@@ -144,6 +151,12 @@ describe('a dictated address', () => {
     ['Langacker 10, Balzers', '~Balzers, Liechtenstein'],
     ['Langacker 10 Oberbärg', '~Oberbärg'],
     ['Hofweg 2, Vaduz', '~Vaduz'],
+    ['Amselgasse 17, München', '~Munich, Germany'],
+    ['Amselgasse 17, St. Pölten', '~Sankt Pölten, Austria'],
+    ['Ankara, Laleli Sk. 4', '~Ankara'],
+    ['Ластавичја 5, Нови Сад', '~Novi Sad, Serbia'],
+    ['15 Wombat Pde, Melbourne VIC 3000', '~Melbourne, Australia'],
+    ['14 Teasel Close, M1 1AE', '~Teasel Close, Loughborough'],
     ['Yelkenli Mah. Laleli Sk. No:4 İstanbul', '~Laleli Sokak, Yelkenli Mahallesi, İstanbul'],
   ])('"%s" is %s, and the house is offered as being elsewhere', async (text, first) => {
     const items = await search(text);
@@ -156,6 +169,7 @@ describe('a dictated address', () => {
     ['1894. Sk. No:12 D:1', '1894. Sokak 12, İzmir, D:1'],
     ['Acme Ltd, 14 teasel cl #14, lough', 'Acme Ltd, 14 Teasel Close, Loughborough, LE11 9ZZ, #14'],
     ['landstr 99b, 9494 schaan (side door)', 'Landstrasse 99b, 9494 Schaan, (side door)'],
+    ['Amselgasse 17 EG', 'Amselgasse 17, 1220 Wien, EG'],
     ['Neuweg 3, 9494 Schaan', 'Neuweg 3, 9494 Schaan'],
   ])('"%s" loses no detail', async (text, kept) => {
     expect((await search(text))[0].addressWithDetails).toBe(kept);
@@ -200,10 +214,18 @@ it('names a pin inside a large works after it, and one outside after the house',
 
 it('keeps the words beside a link', async () => {
   const link = 'https://maps.google.com/?q=47.145,9.515';
-  expect((await search(`${link} 2nd floor`))[0].address).toBe(
-    'Landstrasse 1, 9490 Vaduz, 2nd floor',
-  );
+  for (const words of ['2nd floor', 'gate code 4411', 'come at 5'])
+    expect((await search(`${link} ${words}`))[0].address).toBe(
+      `Landstrasse 1, 9490 Vaduz, ${words}`,
+    );
+  expect((await search(`Langacker 10 ${link}`))[0].address).toBe('Langacker 10');
   expect((await search(`Neuweg 3 ${link}`))[0].address).toBe('Neuweg 3');
+});
+
+it('says that a short link holds no point, unless an address stands beside it', async () => {
+  const link = 'https://maps.app.goo.gl/AbC123';
+  expect((await search(`Langacker 10 ${link}`))[0].address).toBe('Langacker 10, 9491 Ruggell');
+  await expect(search(`Come at 5 ${link}`)).rejects.toThrow('A short link');
 });
 
 it.each([
@@ -217,6 +239,13 @@ it.each([
   ['unsure', 47.145, 9.516, 'Teasel Close Cafe, 3 Neuweg'],
   ['unsure', 39.25, -76.52, '5 New Road, Baltimore'],
   ['unsure', 53.55, 10.1, 'Neuweg 3, Hamburg'],
+  ['unsure', 45.47, 9.19, 'Via Roma 4, Milano'],
+  ['unsure', 45.47, 9.19, 'Via Roma 4'],
+  ['unsure', 48.85, 2.37, '4 rue de Lyon'],
+  ['far', 45.47, 9.19, 'Via Dante 4, Torino'],
+  ['far', 48.3, 16.5, 'Amselgasse 17, 1220 Wien, Graz'],
+  ['far', 47.145, 9.515, 'Landstrasse 1, 9490 Vaduz, Zürich'],
+  ['far', 48.3, 16.5, 'Amselgasse 17, 1220 Wien, Bregenz'],
   ['far', 53.55, 10.1, 'Neuweg 3, Lüneburg'],
   ['far', 47.145, 9.515, 'Landstrasse 5, Vaduz'],
   ['far', 47.145, 9.515, 'Landstrasse 1, 9494 Schaan'],

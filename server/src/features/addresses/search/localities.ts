@@ -37,12 +37,14 @@ export function nearestOf<Spot extends Point>(
 const NEIGHBOUR_M = 700;
 const SHORTEST_POSTCODE = 4;
 const FEW_STREETS = 10;
+/** Britain's and Canada's are like nothing else, so they count even where the map has none. */
+const UNMISTAKABLE_SHAPES = ['a99aa', 'a999aa', 'a9a9aa', 'aa99aa', 'aa999aa', 'aa9a9aa', 'a9a9a9'];
 
 export class Localities {
   private readonly byKey = new Map<string, Locality>();
   private readonly byName = new Map<string, Locality>();
   private readonly oneWordNames: Locality[] = [];
-  private readonly postcodeShapes = new Set<string>();
+  private readonly postcodeShapes = new Set(UNMISTAKABLE_SHAPES);
   private readonly streetsWithTown = new Map<string, Stretch[]>();
 
   add(stretch: Stretch): void {

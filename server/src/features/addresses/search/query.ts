@@ -79,11 +79,13 @@ export function withDetails(
   const known = wordsOf(address);
   const isRepeated = (word: TypedWord): boolean =>
     word.short === 'mh' || costAmong(word, known, word === typed.at(-1)) < Infinity;
-  // A number or a letter may be a flat, whatever else it looks like.
+  // A number or a letter may be a flat, whatever else it looks like, and so may "EG" after the number.
+  const isOfStreet = (word: TypedWord): boolean =>
+    word.isCommon &&
+    word.part === typed[replaced[0]?.first ?? 0]?.part &&
+    (word.isStreetWord || replaced.some(({ first }) => typed.indexOf(word) < first));
   const saysNothing = (word: TypedWord): boolean =>
-    !word.isNumber &&
-    word.text.length > 1 &&
-    (isRepeated(word) || (word.isCommon && word.part === typed[replaced[0]?.first ?? 0]?.part));
+    !word.isNumber && word.text.length > 1 && (isRepeated(word) || isOfStreet(word));
   const repeated = [
     ...localities.filter((span) => wordsIn(typed, span).every(isRepeated)),
     ...spansBetween(typed, [...replaced, ...localities]).filter((span) =>

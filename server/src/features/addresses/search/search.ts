@@ -1,6 +1,7 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
 import type { Towns } from '../towns';
+import type { Cities } from './cities';
 import type { Mentions } from './mentions';
 import type { Query } from './query';
 import type { StreetIndex } from './streetIndex';
@@ -9,6 +10,7 @@ import type { Span } from './words';
 export interface Search extends Query {
   index: StreetIndex;
   towns: Towns;
+  cities: Cities;
   mentions: Mentions;
   near: Point | null;
   /** The one that goes without saying. */

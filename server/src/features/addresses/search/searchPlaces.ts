@@ -5,12 +5,15 @@ import { invalidField, type Outcome } from '../../../common/failure';
 import { preparedQuery, type Db } from '../../../persistence/database';
 import { findAddress } from '../findAddress';
 import { loadTowns } from '../towns';
+import { loadCities } from './cities';
 import { Mentions } from './mentions';
 import { readQuery } from './query';
+import { findReadings, isAsTyped } from './readings';
 import type { Hit, Search } from './search';
 import { searchStreets } from './searchStreets';
 import { searchTowns } from './searchTowns';
 import { NEXT_STRETCH_M, streetIndexOf } from './streetIndex';
+import { isKindOfStreet } from './words';
 
 const MAX_RESULTS = 10;
 /** Each word adds to the work. An address comes early in a longer text, and has no longer word. */
@@ -39,11 +42,11 @@ export async function startSearch(
   const typed = query.typed
     .filter(({ text }) => text.length <= MAX_WORD_LENGTH)
     .slice(0, MAX_WORDS);
-  const [index, towns] = [await streetIndexOf(db), await loadTowns()];
-  const mentions = new Mentions(typed, index.localities, towns);
+  const [index, towns, cities] = [await streetIndexOf(db), await loadTowns(), await loadCities()];
+  const mentions = new Mentions(typed, index.localities, towns, cities);
   const costOfPlace = (place: Point): number => (near ? costOfDistance(near, place) : 0);
   const country = shopCountry ?? (near && towns.nearest(near))?.country;
-  return { ...query, typed, index, towns, mentions, near, country, costOfPlace };
+  return { ...query, typed, index, towns, cities, mentions, near, country, costOfPlace };
 }
 
 export const isAsAsked = ({ isElsewhere, isDoubtful }: Hit): boolean => !isElsewhere && !isDoubtful;
@@ -106,14 +109,23 @@ export function toFoundPlace(hit: Hit): FoundPlace {
   return { ...describe(), lat, lng, approximate: kind !== 'house' || elsewhere, elsewhere };
 }
 
-/** Words with a house number are a pasted point's address, and any others add to it. */
+/** Whether words hold a street with a number, and are not just "gate code 4411" or "come at 5". */
+async function holdsAddress(db: Db, words: string, near: Point): Promise<boolean> {
+  const { typed } = readQuery(words);
+  if (!typed.some(({ isNumber }) => isNumber)) return false;
+  if (typed.some(isKindOfStreet)) return true;
+  const readings = findReadings(await startSearch(db, words, near));
+  return readings.some(({ number, street }) => number && isAsTyped(street));
+}
+
+/** Words with a street and a number are a pasted point's address, and any others add to it. */
 export async function describePasted(
   db: Db,
   point: Point & { approximate: boolean },
   words: string,
 ): Promise<FoundPlace> {
   const found = await findAddress(db, point);
-  const isAddress = readQuery(words).typed.some(({ isNumber }) => isNumber);
+  const isAddress = await holdsAddress(db, words, point);
   const address = isAddress ? words : [found.address, words].filter(Boolean).join(', ');
   return { ...found, ...point, address, addressWithDetails: address, elsewhere: false };
 }
@@ -126,9 +138,11 @@ export async function searchPlaces(
 ): Outcome<{ items: FoundPlace[] }> {
   const [shop] = await selectShop(db, shopId);
   const near = pointOf(query) ?? pointOf(shop ?? {});
-  const { point, problem, words } = readPastedPlace(query.q, near);
+  const { point, problem, unreadLink, words } = readPastedPlace(query.q, near);
   if (problem) return invalidField('no_point', 'q', PASTE_PROBLEMS[problem]);
   if (point) return { items: [await describePasted(db, point, words)] };
   const hits = await findHits(db, await startSearch(db, words, near, shop?.country));
+  if (unreadLink && hits.every(({ isDoubtful }) => isDoubtful))
+    return invalidField('no_point', 'q', PASTE_PROBLEMS[unreadLink]);
   return { items: hits.slice(0, MAX_RESULTS).map(toFoundPlace) };
 }

@@ -91,7 +91,11 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
     const closeness = houseNumber || !number ? 1 : 20 / (20 + (found.gap ?? Infinity));
 
     function describe(): ReturnType<Hit['describe']> {
-      const nearest = place.town ? nearestTown() : search.towns.nearest(place);
+      const nearest = place.town
+        ? place.country
+          ? null
+          : nearestTown()
+        : search.towns.nearest(place);
       const named = { ...place, houseNumber, credit: stretch.credit };
       // The typed number may hold a flat, or be one that the map lacks.
       const keepsNumber = number && (fit === 'none' || fit === 'within');

@@ -5,7 +5,7 @@ import { regionWords } from './mentions';
 import { withDetails } from './query';
 import type { Hit, Search } from './search';
 import type { Stretch } from './streetIndex';
-import { costOfLeftovers, isLikelyTown } from './surroundings';
+import { costOfLeftovers, likelyTowns } from './surroundings';
 import { costAmong, matchName, wordsOf, type Span, type Word } from './words';
 
 /** A street of the same name, and as near, comes first. */
@@ -100,6 +100,8 @@ function middlesOf({ spots }: Locality): Stretch[] {
 /** The towns, suburbs and postcodes that are named outside the `street`. */
 function mentionedIn(search: Search, street: Span[]): Hit[] {
   const mentions = search.mentions.outside(street);
+  const { near } = search;
+  const country = near && street.length > 0 ? search.towns.nearest(near)?.country : search.country;
   return mentions.flatMap((mention) => {
     const { locality, towns, isPostcode, isClear } = mention;
     // A town's name says more to the reader than its postcode.
@@ -113,8 +115,7 @@ function mentionedIn(search: Search, street: Span[]): Hit[] {
         return hitOf(search, middle, [locality.name, town ?? ''], middle.credit, match);
       });
     }
-    const likely = towns.filter((town) => isLikelyTown(town, search.near, search.country));
-    return likely.map((town) => {
+    return likelyTowns(mention, near, country).map((town) => {
       const cost = costOfLeftovers(search, mentions, () => regionWords(town));
       return hitOfTown(search, town, towns, { ...match, cost });
     });

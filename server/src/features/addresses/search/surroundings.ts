@@ -2,8 +2,9 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Place } from '../../regions/place';
 import { countryName, type Town } from '../towns';
+import { isLarge } from './cities';
 import { keyOf, nearestOf, type Locality } from './localities';
-import { regionWords, spelt, type Mention } from './mentions';
+import { regionWords, type Mention } from './mentions';
 import { spansBetween } from './query';
 import type { Search } from './search';
 import { NEXT_STRETCH_M, type Stretch } from './streetIndex';
@@ -14,10 +15,14 @@ const LOCALITY_REACH_M = 1500;
 const POSTCODE_REACH_M = 5000;
 /** A word that may be a firm's or a county's name is taken for a town only this near. */
 const NEIGHBOURING_M = 30_000;
-/** Abroad and further than this, a town's name is more likely an ordinary word. */
-const ACROSS_BORDER_M = 300_000;
+/** Further off than this, a town's name is more likely an ordinary word or a surname. */
+const KNOWN_WITHIN_M = { village: 100_000, city: 300_000, largeCity: 1_000_000 };
+/** A large city's borough reaches at least this far from its middle. */
+const BOROUGH_REACH_M = 5000;
 /** Here even a suburb with a name and postcodes of its own is called after its city. */
 const SUBURBS_GO_BY_CITY = /US|CA|GB|IE|AU|NZ|ZA/;
+/** Here an address may end in its province, which is called after a city. */
+const PROVINCES_GO_BY_CITY = /ES|IT|IE|BE/;
 
 const FIT_COST = { own: 0, plausible: 0.15, other: 0.5, unknown: 0.6 };
 type Fit = keyof typeof FIT_COST;
@@ -41,11 +46,19 @@ export const spotsOf = ({ locality, towns }: Mention): Point[] => [
 export const isFinePostcode = ({ isPostcode, words }: Mention): boolean =>
   isPostcode && /\d.*\p{L}/u.test(keyOf(words)) && keyOf(words).length > 4;
 
-export const isLikelyTown = (
-  town: Town,
+/** The towns that someone at `near` may mean. A city is known all over its country. */
+export function likelyTowns(
+  { towns, isPostal }: Mention,
   near: Point | null,
   country: string | undefined,
-): boolean => town.country === country || (!!near && distanceM(town, near) < ACROSS_BORDER_M);
+): Town[] {
+  if (isPostal) return towns;
+  return towns.filter((town) => {
+    const size = isLarge(town) ? 'largeCity' : town.reachM ? 'city' : 'village';
+    const isNear = !!near && distanceM(town, near) < KNOWN_WITHIN_M[size];
+    return isNear || (town.country === country && (size !== 'village' || !near));
+  });
+}
 
 function shareOf({ spots }: Locality, counts: (stretch: Stretch) => boolean): number {
   const streets = [...spots.values()].filter(({ isLocality }) => !isLocality);
@@ -78,11 +91,12 @@ function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
   return isTowns && nearestOf(spotsOf(mention), place).awayM < reachM ? 'plausible' : 'other';
 }
 
-function fitOfName(
-  mention: Mention,
-  setting: Setting,
-  { index: { localities }, towns, typed }: Search,
-): Fit {
+function fitOfName(mention: Mention, setting: Setting, search: Search): Fit {
+  const {
+    index: { localities },
+    mentions,
+    typed,
+  } = search;
   const { words, locality } = mention;
   const { place, stretch, namesakes } = setting;
   const asTyped = wordsIn(typed, mention);
@@ -97,26 +111,23 @@ function fitOfName(
   const { spot, awayM } = nearestOf(spotsOf(mention), place);
   if (isCalled(countryName(country ?? '')) || (isCalled(nearest?.region) && awayM > NEIGHBOURING_M))
     return 'plausible';
-  if (!locality && !mention.towns.some((town) => isLikelyTown(town, place, country)))
-    return 'unknown';
+  if (!locality && likelyTowns(mention, place, country).length === 0) return 'unknown';
+  const [meant, own] = [mentions.townsNamed(words), mentions.townsNamed(wordsOf(place.town ?? ''))];
+  // Vienna is Wien.
+  if (!locality && meant.some((town) => own.includes(town))) return 'plausible';
 
   // Where the named town has a street of this name, that is the one that was meant.
   const theirs = namesakes.filter((other) => localities.isOn(other, locality));
-  const cities = towns.citiesAround(place);
-  const isItsCity = cities.some(
-    (city) => isCalled(city.name) || isCalled(localities.townNear(city)),
-  );
+  const cities = search.cities.around(place);
+  const isItsCity = cities.some((city) => meant.includes(city));
   // Two postal towns are different places however near, unless they share a postcode.
   const isOtherTown = !!place.town && locality?.isTown && (!!place.postcode || cities.length === 0);
   const isSame = (code: string): boolean => code.split(' ')[0] === place.postcode?.split(' ')[0];
   const shared = isOtherTown ? shareOf(locality, ({ postcodes }) => postcodes.some(isSame)) : 1;
 
-  if (isItsCity && !cities.some(({ name }) => name === place.town)) {
+  if (isItsCity && !cities.some((city) => own.includes(city) && !meant.includes(city))) {
     const isSameStreet = theirs.length === 0 || nearestOf(theirs, place).awayM < NEXT_STRETCH_M;
-    // The world's list has Vienna and its neighbours, but no Wien.
-    const isApart = locality?.isTown
-      ? shared === 0
-      : towns.named(spelt(wordsOf(place.town ?? ''))).length > 0;
+    const isApart = locality?.isTown ? shared === 0 : own.length > 0;
     return isSameStreet && (!isApart || SUBURBS_GO_BY_CITY.test(country ?? ''))
       ? 'plausible'
       : 'other';
@@ -128,7 +139,11 @@ function fitOfName(
   // A large city has large boroughs.
   const isInBorough =
     spot &&
-    cities.some(({ reachM }) => awayM < reachM / 10) &&
+    cities.some(
+      (city) =>
+        awayM < city.reachM / 8 ||
+        (!locality && isLarge(city) && own.includes(city) && awayM < BOROUGH_REACH_M),
+    ) &&
     nearestOf(namesakes, spot).awayM > awayM - LOCALITY_REACH_M;
   return isInBorough ? 'plausible' : 'other';
 }
@@ -159,6 +174,34 @@ export function costOfLeftovers(
   }, 0);
 }
 
+/** Ahead of the street stands the customer, who may be a Mr Bolton or a Charlotte. */
+function mayBeCustomer(mention: Mention, [street, number]: Span[], country?: string): boolean {
+  if (!street || mention.first > street.first || mention.isPostal) return false;
+  const isNumberFirst = !!number && number.first < street.first;
+  return isNumberFirst || !mention.towns.some((town) => isLarge(town) && town.country === country);
+}
+
+/** Whether a name that does not fit a place is meant as its town at all. */
+function isMeantAsTown(
+  mention: Mention,
+  { place, nearestTown }: Setting,
+  { mentions }: Search,
+  { taken, isSecondTown }: { taken: Span[]; isSecondTown: boolean },
+): boolean {
+  const { country = '', region = '' } = nearestTown() ?? {};
+  const { awayM } = nearestOf(spotsOf(mention), place);
+  if (mayBeCustomer(mention, taken, country)) return awayM < NEIGHBOURING_M;
+  if (!isSecondTown) return true;
+
+  const cities = mentions
+    .townsNamed(mention.words)
+    .filter((town) => town.reachM && distanceM(town, place) < awayM + KNOWN_WITHIN_M.village);
+  if (cities.length === 0) return awayM < NEIGHBOURING_M || !!mention.locality?.isTown;
+  // "Getafe, Madrid" is a town and its province.
+  const isProvince = PROVINCES_GO_BY_CITY.test(country) && awayM < KNOWN_WITHIN_M.village;
+  return !isProvince && !isAmong(mention.words, wordsOf(region));
+}
+
 export interface Surroundings {
   cost: number;
   agreeing: Mention[];
@@ -177,12 +220,11 @@ export function weighSurroundings(search: Search, taken: Span[], setting: Settin
     mentions.filter(({ isClear }, at) => isClear && fits[at] === wanted);
   const agreeing = [...withFit('own'), ...withFit('plausible')];
 
-  const isInNamedTown = agreeing.some(({ isPostcode }) => !isPostcode);
-  const against = withFit('other').filter((mention) => {
-    const mayBeNoTown =
-      !mention.isPostcode && (isInNamedTown || (mention.first === 0 && taken.length > 0));
-    return !mayBeNoTown || nearestOf(spotsOf(mention), place).awayM < NEIGHBOURING_M;
-  });
+  const isSecondTown = agreeing.some(({ isPostcode }) => !isPostcode);
+  const against = withFit('other').filter(
+    (mention) =>
+      mention.isPostcode || isMeantAsTown(mention, setting, search, { taken, isSecondTown }),
+  );
   const leftovers = costOfLeftovers(search, [...taken, ...mentions], () => {
     const nearest = nearestTown();
     if (!nearest) return ownWords(place);

@@ -40,7 +40,9 @@ const shortForms = new Map(
   }),
 );
 
-const LINKING_WORD = /^(\p{L}\p{L}?|the|der|die|den|dem|des|del|les|los|las|van|von|weg|gasse)$/u;
+/** Articles and the like, and the codes of states. */
+const SMALL_WORD =
+  /^(\p{L}\p{L}?|the|der|die|den|dem|des|del|les|los|las|van|von|weg|gasse|nsw|vic|qld|tas|act)$/u;
 const QUALIFIER =
   /^(old|new|upper|lower|great|little|(alt|neu|ober|unter|hinter|vorder|gross|klein)er?|oude|nieuwe|weg|gasse)$/;
 /** Maps leave out the Slavic "street", and a mahalle is a neighbourhood. */
@@ -58,11 +60,17 @@ function toWord(text: string): Word {
   const isCommon =
     !/\d/.test(short) &&
     !UNSPACED_LETTER.test(text) &&
-    (shortForms.has(text) || LINKING_WORD.test(text));
+    (shortForms.has(text) || SMALL_WORD.test(text));
   const isStreetWord =
     QUALIFIER.test(text) || (isCommon && shortForms.has(text) && !SAYS_NOTHING.test(short));
   return { text, short, isNumber, isCommon, isStreetWord };
 }
+
+const KIND_OF_STREET =
+  /(str|weg|gasse|laan|gatan|vej)$|^(st|rd|av|bd|dr|ln|pl|sq|ct|cl|cres|wy|r|c|v|ul|ул|cd|sk)$/;
+
+export const isKindOfStreet = ({ text, short }: Word): boolean =>
+  text.length > 1 && KIND_OF_STREET.test(short);
 
 const LETTER = String.raw`(?:(?!${UNSPACED_LETTER.source})[\p{L}\p{M}])`;
 const DIGITS = String.raw`\p{N}(?:${LETTER}|\p{N})*`;

@@ -1,6 +1,6 @@
 import { copyFile, readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
 import { join, relative } from 'node:path';
-import { expect, test } from 'vitest';
+import { expect, test, vi } from 'vitest';
 import { createScratchDatabase } from '../../../../scripts/scratchDatabase';
 import { PASSWORD, TestClient, TestMember } from '../../__tests__/support/testClient';
 import { TestClock } from '../../__tests__/support/testClock';
@@ -9,8 +9,9 @@ import {
   POSTGRES_URL,
   settingsForTest,
 } from '../../__tests__/support/testDatabase';
+import { PATIENCE } from '../../__tests__/support/testMessages';
 import { runProgram } from '../../__tests__/support/testProgram';
-import { newShopRequest } from '../../__tests__/support/testServer';
+import { newShopRequest, serverForTest } from '../../__tests__/support/testServer';
 import { createTicket, ticketRequest } from '../../__tests__/support/testTickets';
 import { createLog } from '../../log';
 import { openConnection } from '../../persistence/open';
@@ -114,6 +115,14 @@ test.skipIf(POSTGRES_URL)(
     expect(await run(env, 'list-shops')).toEqual(prints(admin.session.staff.shopId));
   },
 );
+
+test.runIf(POSTGRES_URL)('beside PostgreSQL, a deleted data folder gets its key back', async () => {
+  const { DATA_DIR } = (await serverForTest()).env;
+  const readKey = () => readFile(join(DATA_DIR, 'secret.key'), 'utf8');
+  const key = await readKey();
+  await rm(DATA_DIR, { recursive: true });
+  expect(await vi.waitFor(readKey, PATIENCE)).toBe(key);
+});
 
 test('with the key lost, the server says how to go on without the unlock codes', SLOW, async () => {
   const env = await settingsForTest();

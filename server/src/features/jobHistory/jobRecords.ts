@@ -1,5 +1,4 @@
 import type { JobEvent } from '@service-tracking/domain/jobs/events';
-import { eventsFromTimes } from '@service-tracking/domain/jobs/history';
 import { eq, inArray, type SQL } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { jobEvents, jobs, staff } from '../../persistence/schema';
@@ -9,8 +8,6 @@ export type JobRow = typeof jobs.$inferSelect;
 export interface JobRecord {
   job: JobRow;
   events: JobEvent[];
-  /** How many of the events are in the database. */
-  stored: number;
 }
 
 export async function readJobRecords(db: Db, which: SQL | undefined): Promise<JobRecord[]> {
@@ -21,11 +18,10 @@ export async function readJobRecords(db: Db, which: SQL | undefined): Promise<Jo
     .where(which)
     .orderBy(jobs.id, jobEvents.number);
   const firstRows = rows.filter(({ job }, index) => job.id !== rows[index - 1]?.job.id);
-  return firstRows.map(({ job }) => {
-    const events = rows.flatMap((row) => (row.job.id === job.id && row.event) || []);
-    // 0.1.0 still starts on a newer database, and keeps no events for the jobs that it makes.
-    return { job, events: events.length ? events : eventsFromTimes(job), stored: events.length };
-  });
+  return firstRows.map(({ job }) => ({
+    job,
+    events: rows.flatMap((row) => (row.job.id === job.id && row.event) || []),
+  }));
 }
 
 /** Gives the name of anyone who had the job or changed it. */

@@ -73,7 +73,7 @@ export async function saveJobs(tx: Db, ...changes: JobChange[]): Outcome<void> {
   await noteJobsChanged(tx, ...changes.flatMap(eventsOf).map(({ assigneeId }) => assigneeId));
 
   for (const change of changes) {
-    const { before } = change;
+    const { before, added } = change;
     const events = eventsOf(change);
     const { id, shopId, ...fields } = rowOf(change.job, events);
     const [job] = before
@@ -85,10 +85,9 @@ export async function saveJobs(tx: Db, ...changes: JobChange[]): Outcome<void> {
           .returning();
     if (!job) return ID_TAKEN;
 
-    const unsaved = events.slice(before?.stored);
-    if (unsaved.length > 0) {
-      await tx.insert(jobEvents).values(unsaved.map((event) => ({ ...event, shopId, jobId: id })));
-      await saveAssignments(tx, job, events, before?.stored ?? 0);
+    if (added.length > 0) {
+      await tx.insert(jobEvents).values(added.map((event) => ({ ...event, shopId, jobId: id })));
+      await saveAssignments(tx, job, events, before?.events.length ?? 0);
     }
     await followWithCustomerPlace(tx, before?.job, job);
     await announceJob(tx, shopId, id, (before?.job ?? job).assigneeId, job.assigneeId);

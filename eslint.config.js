@@ -32,7 +32,7 @@ const IMPORT_ORDER = {
   ],
   'server/src/features': [
     ['membership'],
-    ['backup', 'timesheet', 'tracking'],
+    ['backup', 'publicTracking', 'timesheet'],
     ['tickets'],
     ['jobs'],
     ['billing', 'search'],

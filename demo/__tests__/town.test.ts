@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { eastward, RIVER } from '../town/plan';
+import { eastward, RIVER } from '../town/layout';
 import { CENTRE, gap } from '../town/plane';
 import { bend, generateTown } from '../town/town';
 

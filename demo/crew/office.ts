@@ -4,7 +4,7 @@ import type { Job } from '@service-tracking/domain/jobs/schemas';
 import type { ApiClient } from '../apiClient';
 import type { Random } from '../random';
 import { TOWN_NAME } from '../town/names';
-import { TOWN_RADIUS_M } from '../town/plan';
+import { TOWN_RADIUS_M } from '../town/layout';
 import { CENTRE, gap, toPoint, toSpot, type Spot } from '../town/plane';
 import type { House, Town } from '../town/town';
 

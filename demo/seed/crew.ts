@@ -13,7 +13,7 @@ import type { Shop } from './shop';
 const MORNING_MS = 3 * HOUR;
 
 /** One technician's day. Times count from the start of the demo. */
-interface Plan {
+interface DayScript {
   visits: number;
   /** When the morning's last visit ends, and the battery's charge at that time. */
   leavesIn: number;
@@ -25,7 +25,7 @@ interface Plan {
   afterwards?: 'rounds' | 'knockOff';
 }
 
-const DRIVERS: Record<string, Plan> = {
+const DRIVERS: Record<string, DayScript> = {
   'Amara Okafor': { visits: 3, leavesIn: -30 * SECOND, batteryPercent: 78, afterwards: 'rounds' },
   'Ben Hartley': { visits: 2, leavesIn: -42 * SECOND, batteryPercent: 64, afterwards: 'rounds' },
   'Carla Mendes': { visits: 3, leavesIn: -25 * SECOND, batteryPercent: 81, afterwards: 'rounds' },
@@ -48,7 +48,7 @@ const DRIVERS: Record<string, Plan> = {
 };
 
 /** The technician whom a visitor signs in as: her day is over, so no driver holds her phone. */
-const VISITOR: Plan = {
+const VISITOR: DayScript = {
   visits: 2,
   leavesIn: -50 * MINUTE,
   batteryPercent: 58,
@@ -83,7 +83,7 @@ export async function seedCrew(shop: Shop, world: World): Promise<void> {
   await timeline.catchUp(Date.now() - MORNING_MS);
   const start = Date.now();
 
-  async function* dayOf(api: ApiClient, plan: Plan): Script {
+  async function* dayOf(api: ApiClient, plan: DayScript): Script {
     const endAt = start + plan.leavesIn;
     const van = new Van(new Phone(api, healthOf(plan.batteryPercent, endAt)), world);
     const day = new Workday(van, world);

@@ -3,7 +3,7 @@ import type { Box, Place } from '../../server/src/features/regions/place';
 import type { Region } from '../../server/src/features/regions/storeRegion';
 import { cutTiles, type Drawing, type Shape } from '../../server/src/features/tiles/cutTiles';
 import { DISTRICTS, TOWN_NAME } from './names';
-import { eastward, MAP_RADIUS_M, northward, RAILWAY_Y, RIVER } from './plan';
+import { eastward, MAP_RADIUS_M, northward, RAILWAY_Y, RIVER } from './layout';
 import { CENTRE, steps, toPoint, type Edge, type Spot } from './plane';
 import { bend, type Town } from './town';
 

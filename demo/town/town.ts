@@ -1,6 +1,6 @@
 import { Random } from '../random';
 import { Network, type Street } from './network';
-import { GRID_M, isInside, planTown, RAILWAY_Y, RIVER, TOWN_RADIUS_M } from './plan';
+import { GRID_M, isInside, layOutTown, RAILWAY_Y, RIVER, TOWN_RADIUS_M } from './layout';
 import { CENTRE, edgesOf, gap, type Edge, type Spot } from './plane';
 
 const OLD_TOWN_RADIUS_M = 480;
@@ -63,7 +63,7 @@ function buildHouses(random: Random, streets: Street[], parks: Edge[]): House[] 
 
 export function generateTown(seed = 42): Town {
   const random = new Random(seed);
-  const { streets, parks } = planTown(random);
+  const { streets, parks } = layOutTown(random);
   const network = new Network(streets.map((one) => ({ ...one, line: one.line.map(bend) })));
   return { network, houses: buildHouses(random, streets, parks), parks };
 }

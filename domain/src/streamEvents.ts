@@ -1,5 +1,5 @@
 import { SECOND } from './common/time';
-import type { Plan } from './plan/schemas';
+import type { DayPlan } from './plan/schemas';
 import type { Positions, Technician } from './positions/schemas';
 
 export const HEARTBEAT_INTERVAL_MS = 10 * SECOND;
@@ -10,7 +10,7 @@ export interface StreamEvents {
   snapshot: Positions;
   technician: Technician;
   /** Today's plan, for those who ask for it: first, and again whenever it differs. */
-  plan: Plan;
+  plan: DayPlan;
   /** A job changed, so lists of jobs are out of date. */
   job: { id: string };
   /** The shop's settings, plan or staff changed, and with them perhaps the listener's own role. */

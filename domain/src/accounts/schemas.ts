@@ -4,7 +4,7 @@ import { shopLocaleSchema } from '../shops/locale';
 import { shopName, shopSummarySchema } from '../shops/schemas';
 
 export const ROLES = ['admin', 'counter', 'technician'] as const;
-export const roleSchema = z.enum(ROLES, 'Choose a role');
+const roleSchema = z.enum(ROLES, 'Choose a role');
 export type Role = z.infer<typeof roleSchema>;
 
 /** Technicians always work in the field, counter staff never, and an admin by choice. */

@@ -29,7 +29,7 @@ export const searchQuerySchema = z.object({
 });
 export type SearchQuery = z.infer<typeof searchQuerySchema>;
 
-export const foundPlaceSchema = reverseAddressSchema.extend({
+const foundPlaceSchema = reverseAddressSchema.extend({
   /** The point is not that of the house that was asked for, nor a pasted pin. */
   approximate: z.boolean(),
   /** A house with its own point, but in another town, postcode, street or number than was typed. */

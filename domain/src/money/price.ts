@@ -75,7 +75,7 @@ function isMarkOf(currency: string, typed: string): boolean {
     .includes(fold(typed.replace('.', '')));
 }
 
-function spell(currency: string, whole = '', decimals = ''): PriceReading {
+function normalizePrice(currency: string, whole = '', decimals = ''): PriceReading {
   const units = whole.replace(/\D/g, '').replace(/^0+/, '') || '0';
   const fraction = decimals.replace(/0+$/, '');
   if (units.length > MAX_WHOLE_DIGITS) return TOO_LARGE;
@@ -100,9 +100,9 @@ export function readPrice(typed: string, { currency, locale }: Money): PriceRead
     if (!text.includes(decimalSeparatorOf(locale))) text = text.replace(/[.,]/, '');
   }
   const plain = DIGITS_AND_DECIMALS.exec(text);
-  if (plain) return spell(currency, plain[1], plain[2]);
+  if (plain) return normalizePrice(currency, plain[1], plain[2]);
   const grouped = GROUPS_AND_DECIMALS.exec(text);
-  return grouped ? spell(currency, grouped[1], grouped[3]) : NOT_A_PRICE;
+  return grouped ? normalizePrice(currency, grouped[1], grouped[3]) : NOT_A_PRICE;
 }
 
 /** A price that may be left blank. Without `money` it stays as typed, for the server to read. */

@@ -48,7 +48,7 @@ export const PING_REFUSALS = [
 ] as const;
 export type PingRefusal = (typeof PING_REFUSALS)[number];
 
-export const pingResultSchema = z.object({
+const pingResultSchema = z.object({
   /** Null when the ping had no id to repeat. */
   id: z.string().nullable(),
   outcome: z.enum(['stored', 'duplicate', 'refused']),

@@ -8,7 +8,7 @@ import type { PlanItem } from './schemas';
  */
 const JOB_CONCERNS = ['overdue', 'late', 'unsure', 'conflict'] as const;
 
-export interface JobConcern {
+export interface JobProblem {
   kind: (typeof JOB_CONCERNS)[number];
   job: Job;
 }
@@ -25,7 +25,7 @@ function timingOf(
   item: PlanItem,
   wasListed: boolean,
   now: number,
-): JobConcern['kind'] | null {
+): JobProblem['kind'] | null {
   if (item.arrived || (job.status !== 'assigned' && job.status !== 'en_route')) return null;
   const dueInMs = Date.parse(job.scheduledAt) - now;
   if (!item.unknown) {
@@ -39,16 +39,16 @@ function timingOf(
 }
 
 /** The jobs that need the owner, worst first. `listed` is the last answer. */
-export function jobConcerns(
+export function jobProblems(
   jobs: readonly Job[],
   plan: Partial<Record<string, PlanItem>>,
-  listed: readonly JobConcern[],
+  listed: readonly JobProblem[],
   now: number,
-): JobConcern[] {
+): JobProblem[] {
   const listedIds = new Set(listed.map(({ job }) => job.id));
   const lateness = ({ id }: Job): number => Math.floor((plan[id]?.lateS ?? 0) / LATENESS_STEP_S);
   return jobs
-    .flatMap((job): JobConcern | [] => {
+    .flatMap((job): JobProblem | [] => {
       const item = plan[job.id];
       const timing = item && timingOf(job, item, listedIds.has(job.id), now);
       const kind = timing ?? (job.lateMove && 'conflict');

@@ -20,14 +20,14 @@ const NOTICE_MS = 30 * MINUTE;
 
 export const roundedUp = (time: number): number => Math.ceil(time / TIME_STEP_MS) * TIME_STEP_MS;
 
-type Booking = Omit<OpenJob, 'status' | 'since'>;
+type ProposedJob = Omit<OpenJob, 'status' | 'since'>;
 type Person = Round & { displayName: string };
 
 /** The first gap in the day that holds the booking and the drives to and from it. */
 function firstFree(
   day: PlannedJob[],
   here: Point | undefined,
-  booking: Booking,
+  booking: ProposedJob,
   { now, drive }: Conditions,
 ): number {
   let readyAt = now + (here ? driveMs(drive(here, booking)) : NOTICE_MS);
@@ -46,7 +46,7 @@ function firstFree(
 /** Plans their day with the booking and without it, and tells the difference. */
 function tryBooking(
   person: Person,
-  booking: Booking,
+  booking: ProposedJob,
   conditions: Conditions,
 ): { candidate: Candidate; rank: number[] } {
   const { staffId, displayName, start, jobs } = person;
@@ -101,7 +101,7 @@ function tryBooking(
  */
 export function whoCanGo(
   people: readonly Person[],
-  booking: Booking,
+  booking: ProposedJob,
   conditions: Conditions,
 ): Candidate[] {
   return people

@@ -37,8 +37,8 @@ const planItemSchema = z.object({
 });
 export type PlanItem = z.infer<typeof planItemSchema>;
 
-export const planSchema = z.object({ items: z.array(planItemSchema) });
-export type Plan = z.infer<typeof planSchema>;
+export const dayPlanSchema = z.object({ items: z.array(planItemSchema) });
+export type DayPlan = z.infer<typeof dayPlanSchema>;
 
 export const candidatesQuerySchema = reverseQuerySchema
   .pick({ lat: true, lng: true })

@@ -65,7 +65,7 @@ export function presenceOf(technician: Technician, now: number, outage: Outage =
 }
 
 /** `isReporting`: the phone still reaches the server, and only its fixes are missing. */
-type Silence = (Trouble | { reason: 'no_signal' | 'no_gps'; since: string }) & {
+type SilenceCause = (Trouble | { reason: 'no_signal' | 'no_gps'; since: string }) & {
   isReporting?: true;
 };
 
@@ -77,7 +77,7 @@ export function silenceOf(
   technician: Technician,
   now: number,
   outage: Outage = null,
-): Silence | null {
+): SilenceCause | null {
   const { shift, health } = technician;
   if (!shift) return null;
   const heard = lastHeard(technician);

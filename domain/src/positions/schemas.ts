@@ -3,7 +3,7 @@ import { instant, uuid } from '../common/fields';
 import { healthSchema, positionSchema } from '../pings/schemas';
 import { END_REASONS, shiftSchema } from '../shifts/schemas';
 
-export const technicianSchema = z.object({
+const technicianSchema = z.object({
   staffId: uuid,
   displayName: z.string(),
   /** The open shift. */

@@ -26,7 +26,7 @@ export type TicketSummary = z.infer<typeof ticketSummarySchema>;
 
 const doneByStaff = { id: uuid, byStaffId: uuid, byName: z.string(), at: instant };
 
-export const statusChangeSchema = z.object({
+const statusChangeSchema = z.object({
   ...doneByStaff,
   from: ticketStatusSchema,
   to: ticketStatusSchema,
@@ -47,7 +47,7 @@ export const workEntrySchema = z.object({
 });
 export type WorkEntry = z.infer<typeof workEntrySchema>;
 
-export const revealSchema = z.object({
+const revealSchema = z.object({
   id: uuid,
   staffId: uuid,
   staffName: z.string(),
@@ -55,7 +55,7 @@ export const revealSchema = z.object({
 });
 export type Reveal = z.infer<typeof revealSchema>;
 
-export const linkedJobSchema = z.object({
+const linkedJobSchema = z.object({
   id: uuid,
   title: z.string(),
   status: jobStatusSchema,

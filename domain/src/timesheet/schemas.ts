@@ -44,7 +44,7 @@ export const FLAGS = [
 export type Flag = (typeof FLAGS)[number];
 
 /** One technician's work that began on one date. */
-export const timesheetRowSchema = z.object({
+const timesheetRowSchema = z.object({
   staffId: uuid,
   day: z.string(),
   startedAt: instant,
@@ -76,7 +76,7 @@ export type Timesheet = z.infer<typeof timesheetSchema>;
 
 const periodsSchema = z.array(z.object({ from: instant, to: instant }));
 
-export const MAX_DAY_DISTANCE_M = 3_000_000;
+const MAX_DAY_DISTANCE_M = 3_000_000;
 
 export const entryParamsSchema = z.object({ id: uuid, day: calendarDate });
 

@@ -3,7 +3,7 @@ import { instant, latitude, longitude, uuid } from '../common/fields';
 import { shiftSchema } from '../shifts/schemas';
 
 /** A stretch of travel. Segments and stops, in order of time, follow on from one another. */
-export const segmentSchema = z.object({
+const segmentSchema = z.object({
   /** A `gap` is travel that the phone did not record: its two points are the known ends. */
   kind: z.enum(['drive', 'gap']),
   from: instant,
@@ -14,7 +14,7 @@ export const segmentSchema = z.object({
 });
 export type Segment = z.infer<typeof segmentSchema>;
 
-export const stopSchema = z.object({
+const stopSchema = z.object({
   lat: latitude,
   lng: longitude,
   from: instant,
@@ -28,16 +28,10 @@ export const stopSchema = z.object({
 });
 export type Stop = z.infer<typeof stopSchema>;
 
-export const SILENCE_REASONS = [
-  'location_off',
-  'battery',
-  'power_saving',
-  'no_gps',
-  'no_signal',
-] as const;
+const SILENCE_REASONS = ['location_off', 'battery', 'power_saving', 'no_gps', 'no_signal'] as const;
 
 /** Over 5 minutes without a usable fix: within a stop or a gap, or at either end of the shift. */
-export const silenceSchema = z.object({
+const silenceSchema = z.object({
   from: instant,
   to: instant,
   /** The likely one. With `no_gps` pings came, but vague or wild. With `no_signal` nothing is known. */

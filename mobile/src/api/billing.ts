@@ -1,13 +1,13 @@
-import type { Plan } from '@service-tracking/domain/shops/plan';
+import type { BillingPlan } from '@service-tracking/domain/shops/plan';
 import { shopSchema } from '@service-tracking/domain/shops/schemas';
 import { api } from './client';
 import { fetchShop } from './shop.api';
 
 /** How a plan is bought. Each call gives the plan that the server holds afterwards. */
 interface Billing {
-  status(): Promise<Plan>;
-  purchase(): Promise<Plan>;
-  restore(): Promise<Plan>;
+  status(): Promise<BillingPlan>;
+  purchase(): Promise<BillingPlan>;
+  restore(): Promise<BillingPlan>;
 }
 
 /** The local version: no store is asked, and the server agrees only under `BILLING=local`. */

@@ -7,6 +7,7 @@ import type {
   SettleRequest,
   UpdateJobRequest,
 } from '@service-tracking/domain/jobs/schemas';
+import type { Proof } from '@service-tracking/domain/trails/proof';
 import { api } from './client';
 
 export const JOBS_STREAM = '/jobs/stream';
@@ -33,6 +34,8 @@ export const getJob = (id: string): Promise<Job> => api.get(`/jobs/${encodeURICo
 
 export const getJobHistory = async (id: string): Promise<JobHistoryItem[]> =>
   (await api.get<{ items: JobHistoryItem[] }>(`/jobs/${id}/history`)).items;
+
+export const getJobProof = (id: string): Promise<Proof> => api.get(`/jobs/${id}/visits`);
 
 export const createJob = (job: CreateJobRequest): Promise<Job> => api.post('/jobs', job);
 

@@ -3,9 +3,9 @@ import { fromWallClock } from '@service-tracking/domain/common/wallClock';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { getCandidates, type Booking } from '../api/plan.api';
+import { getCandidates, type CandidateSearch } from '../api/plan.api';
 
-export function bookingOf({ id, lat, lng, scheduledAt, durationMin }: Job): Booking {
+export function bookingOf({ id, lat, lng, scheduledAt, durationMin }: Job): CandidateSearch {
   return { jobId: id, lat, lng, at: scheduledAt, durationMin };
 }
 
@@ -22,7 +22,7 @@ export function earliestOn(
 }
 
 /** Who could take it, best first. It is under `jobs`, so that any change to a job asks again. */
-export function useCandidates(booking: Booking | null): UseQueryResult<Candidate[]> {
+export function useCandidates(booking: CandidateSearch | null): UseQueryResult<Candidate[]> {
   return useQuery({
     queryKey: ['jobs', 'candidates', booking],
     queryFn: () => getCandidates(booking ?? {}),

@@ -25,12 +25,12 @@ import {
   getJob,
   getJobHistory,
   getJobPage,
+  getJobProof,
   getJobs,
   settleLateMove,
   updateJob,
   type JobFilter,
 } from '../api/jobs.api';
-import { getJobProof } from '../api/trails.api';
 import { BY_CURSOR, rowsOf, type Mutation } from './queries';
 import { ticketKeys } from './useTickets';
 

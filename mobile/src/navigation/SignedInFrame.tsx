@@ -15,7 +15,7 @@ import { useJobs } from '../hooks/useJobs';
 import { usePrefetchTickets } from '../hooks/useTickets';
 import { i18n } from '../i18n';
 import { NewHoursNotice } from '../screens/day/hours/NewHours';
-import { PlanPrompt } from '../screens/settings/billing/PlanPrompt';
+import { BillingPrompt } from '../screens/settings/billing/BillingPrompt';
 import { TrialWarning } from '../screens/settings/billing/TrialWarning';
 import { NewImportNote } from '../screens/settings/NewImportNote';
 import { ShiftNotices } from '../screens/shift/ShiftNotices';
@@ -85,7 +85,7 @@ export function SignedInFrame({ children }: { children: ReactNode }): ReactEleme
         )}
       </View>
       <SafeAreaInsetsContext value={screenInsets}>{children}</SafeAreaInsetsContext>
-      <PlanPrompt />
+      <BillingPrompt />
       {role === 'admin' && <WatchJobs />}
       {inField && <PrefetchJobTickets />}
     </LiveContext>

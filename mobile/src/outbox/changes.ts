@@ -28,14 +28,14 @@ const workSchema = z.object({
  * numbers ride along, so that a refused change can be named when its record is out of reach.
  */
 export const changeSchema = z.discriminatedUnion('kind', [jobMoveSchema, workSchema]);
-export type Change = z.infer<typeof changeSchema>;
+export type QueuedChange = z.infer<typeof changeSchema>;
 export type QueuedWork = z.infer<typeof workSchema>['entry'];
 
 /** `job` is null once it is someone else's. */
 export type Receipt = { kind: 'jobMove'; job: Job | null } | { kind: 'work'; entry: WorkEntry };
 
 export async function sendChange(
-  change: Change,
+  change: QueuedChange,
   waitedMs: number,
   asStaffId: string,
 ): Promise<Receipt> {

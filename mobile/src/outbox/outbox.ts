@@ -3,7 +3,7 @@ import { create } from 'zustand';
 import { toApiError } from '../api/apiError';
 import { steadyClock } from '../location/time/steadyClock';
 import { currentStaffId, endedForGood, useSessionStore } from '../store/sessionStore';
-import { sendChange, type Change, type Receipt } from './changes';
+import { sendChange, type QueuedChange, type Receipt } from './changes';
 import {
   appendItem,
   markRefused,
@@ -32,7 +32,7 @@ function editDisk(staffId: string, edit?: () => Promise<unknown>): Promise<Outbo
 /** Resolves once the change is on disk, or else rejects. With a `refusal` it is never sent. */
 export async function enqueue(
   staffId: string,
-  change: Change,
+  change: QueuedChange,
   refusal: string | null = null,
 ): Promise<void> {
   await editDisk(staffId, () => appendItem(staffId, change, refusal));

@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { steadyClock } from '../location/time/steadyClock';
 import { storedKeys, storedValue, textStore, type StoredValue } from '../store/storage';
 import { newId } from '../utils/newId';
-import { changeSchema, type Change } from './changes';
+import { changeSchema, type QueuedChange } from './changes';
 
 // Each item has a key of its own, so that no write can damage another, and two browser tabs cannot
 // overwrite each other's. The key holds the format's version, the owner and the place in line.
@@ -38,7 +38,7 @@ export async function readItems(staffId: string): Promise<OutboxItem[]> {
 
 export async function appendItem(
   staffId: string,
-  change: Change,
+  change: QueuedChange,
   refusal: string | null,
 ): Promise<void> {
   const prefix = prefixOf(staffId);

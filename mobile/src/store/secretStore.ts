@@ -1,10 +1,10 @@
 import * as SecureStore from 'expo-secure-store';
-import { perServer, type TextStore } from './server';
+import { scopedToServer, type TextStore } from './server';
 
 // With the default, a locked iPhone refuses to read the value, and no ping leaves a pocket.
 const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
 
-export const secretStore: TextStore = perServer({
+export const secretStore: TextStore = scopedToServer({
   getItem: (key) => SecureStore.getItemAsync(key, options),
   setItem: (key, text) => SecureStore.setItemAsync(key, text, options),
   removeItem: (key) => SecureStore.deleteItemAsync(key, options),

@@ -81,7 +81,7 @@ async function withPrefix<Result>(work: (prefix: string) => Promise<Result>): Pr
 }
 
 /** The part of a store that belongs to the server in use. */
-export function perServer(store: TextStore): TextStore {
+export function scopedToServer(store: TextStore): TextStore {
   return {
     getItem: (key) => withPrefix((prefix) => store.getItem(prefix + key)),
     setItem: (key, text) => withPrefix((prefix) => store.setItem(prefix + key, text)),

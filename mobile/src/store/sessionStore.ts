@@ -129,9 +129,9 @@ export async function renewSession(session: Session, usedToken: string): Promise
 export function endSession(staffId: string, endReason: SessionEndReason): Promise<void> {
   return changes.runExclusive(async () => {
     // News of being removed can overtake the reply to deleting one's own account.
-    const isTruer =
+    const isBetterReason =
       endReason === 'account_deleted' && useSessionStore.getState().endReason === 'removed';
-    if (isTruer) {
+    if (isBetterReason) {
       useSessionStore.setState({ endReason });
       await storedEndReason.write(endReason).catch(() => {});
     }

@@ -1,5 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { perServer, storedKeys as keysOfServer, type TextStore } from './server';
+import { scopedToServer, storedKeys as keysOfServer, type TextStore } from './server';
 
 /** The disk or the keychain refused. */
 export class StorageError extends Error {
@@ -19,7 +19,7 @@ export function withStorageErrors(store: TextStore): TextStore {
 }
 
 /** Each server has keys of its own. Used directly by libraries that do their own serialising. */
-export const textStore = withStorageErrors(perServer(AsyncStorage));
+export const textStore = withStorageErrors(scopedToServer(AsyncStorage));
 
 export function storedKeys(start: string): Promise<string[]> {
   return keysOfServer(start).catch(failAsStorage);

@@ -1,9 +1,9 @@
 import { uuid } from '@service-tracking/domain/common/fields';
-import { planAt, PLANS, trialDaysLeft } from '@service-tracking/domain/shops/plan';
+import { billingPlanAt, PLANS, trialDaysLeft } from '@service-tracking/domain/shops/plan';
 import { and, eq, sql } from 'drizzle-orm';
 import { setPlan } from '../features/billing/plans';
 import { eraseShop } from '../features/membership/erasure';
-import { shutShop } from '../features/membership/shutShop';
+import { markShopDeleted } from '../features/membership/markShopDeleted';
 import { OperatorError } from '../operatorError';
 import { inTransaction } from '../persistence/database';
 import { shops, staff, users } from '../persistence/schema';
@@ -32,7 +32,7 @@ export const listShopsCommand: Command = {
     if (rows.length === 0) terminal.progress('There is no shop yet.');
     const now = clock.now();
     for (const { shop, admins } of rows) {
-      const plan = planAt(shop, now);
+      const plan = billingPlanAt(shop, now);
       const note = plan === 'trial' ? `  (days left: ${trialDaysLeft(shop, now)})` : '';
       terminal.print(`${shop.id}  ${plan.padEnd(7)}  ${printable(shop.name)}  ${admins}${note}`);
     }
@@ -63,7 +63,7 @@ export const deleteShopCommand: Command = {
     const [shop] = shopId ? await db.select().from(shops).where(eq(shops.id, shopId)) : [];
     if (!shop) throw noSuchShop(typedId);
 
-    await inTransaction(db, (tx) => shutShop(tx, shop.id));
+    await inTransaction(db, (tx) => markShopDeleted(tx, shop.id));
     terminal.progress('The shop is shut. Deleting its records…');
     await eraseShop(db, shop.id);
     terminal.print(`Deleted ${printable(shop.name)}.`);

@@ -84,8 +84,8 @@ export async function openPostgres(connectionString: string, log: Logger): Promi
     pool,
     async migrate() {
       // Without the time limits, since a migration may take long.
-      const patient = new pg.Pool(config).on('error', warnOfLoss);
-      await migrateSchema(patient).finally(() => patient.end());
+      const migrationPool = new pg.Pool(config).on('error', warnOfLoss);
+      await migrateSchema(migrationPool).finally(() => migrationPool.end());
     },
     listen,
     isListening: () => listening !== null,

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { HOUR, MINUTE, toIso } from '../../common/time';
 import { minutesAgo, NOW, row, waitingRow } from '../../positions/__tests__/rows';
-import { jobConcerns } from '../attention';
+import { jobProblems } from '../attention';
 import { whoCanGo } from '../candidates';
 import { planDay, planItems, startOf } from '../planDay';
 
@@ -197,7 +197,7 @@ describe('what needs attention', () => {
       [open('missed', -10), late(12)],
     ];
     const items = Object.fromEntries(cases.map(([{ id }, item]) => [id, item]));
-    const listed = jobConcerns(
+    const listed = jobProblems(
       cases.map(([each]) => each),
       items,
       [],
@@ -216,7 +216,7 @@ describe('what needs attention', () => {
     let listed = [];
     const silent = { lateS: 0, unknown: 'silent' };
     const counts = [late(4), late(5), late(3), late(6), silent, late(2), late(0), late(4)].map(
-      (a) => (listed = jobConcerns([open('a', 30)], { a }, listed, NOW)).length,
+      (a) => (listed = jobProblems([open('a', 30)], { a }, listed, NOW)).length,
     );
     expect(counts).toEqual([0, 1, 1, 1, 1, 1, 0, 0]);
   });

@@ -6,7 +6,7 @@ import { skipToken, useQuery } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { searchPlaces } from '../../api/geo.api';
-import { useSettled } from '../../hooks/useSettled';
+import { useDebouncedText } from '../../hooks/useDebouncedText';
 import { translateSentence } from '../../i18n';
 import { useShopArea } from './useShopArea';
 
@@ -30,7 +30,7 @@ export function usePlaceSearch(text: string): PlaceResults {
   const { point, problem, unreadLink, words } = readPastedPlace(text, near ?? country);
   const link = point ? `geo:${degreesText(point.lat)},${degreesText(point.lng)} ` : '';
   const wanted = problem || words.length < 2 ? '' : link + words.slice(0, LONGEST_ADDRESS);
-  const q = useSettled(wanted);
+  const q = useDebouncedText(wanted);
   const query = useQuery({
     queryKey: ['placeSearch', q, near],
     queryFn: q ? ({ signal }) => searchPlaces({ q, ...near }, signal) : skipToken,

@@ -13,7 +13,7 @@ const DRAG_FROM_DP = 6;
 const FLICK_MS = 160;
 
 interface SheetDrag {
-  /** How far the sheet stands below its tallest stop. */
+  /** How far the sheet stands below its highest snap point. */
   lowered: Animated.Value;
   /** The height to lay the content out for: it changes only between moves. */
   contentHeight: number;
@@ -21,14 +21,14 @@ interface SheetDrag {
   handlers: GestureResponderHandlers;
 }
 
-/** Drags a bottom sheet, and lets it settle at the nearest of its stops. */
-export function useSheetDrag<Stop extends string>(
-  heights: Record<Stop, number>,
-  stop: Stop,
-  onStop: (stop: Stop) => void,
+/** Drags a bottom sheet, and lets it settle at the nearest of its snap points. */
+export function useSheetDrag<SnapPoint extends string>(
+  heights: Record<SnapPoint, number>,
+  snapPoint: SnapPoint,
+  onSnap: (snapPoint: SnapPoint) => void,
 ): SheetDrag {
   const tallest = Math.max(...Object.values<number>(heights));
-  const resting = heights[stop];
+  const resting = heights[snapPoint];
   const [lowered] = useState(() => new Animated.Value(tallest - resting));
   const [dragging, setDragging] = useState(false);
   const [settled, setSettled] = useState(resting);
@@ -48,9 +48,9 @@ export function useSheetDrag<Stop extends string>(
   const handlers = useMemo(() => {
     const lowest = Math.min(...Object.values<number>(heights));
     function release(height: number): void {
-      const off = (candidate: Stop) => Math.abs(heights[candidate] - height);
-      const stops = Object.keys(heights) as Stop[];
-      onStop(stops.reduce((best, other) => (off(other) < off(best) ? other : best)));
+      const off = (candidate: SnapPoint) => Math.abs(heights[candidate] - height);
+      const snapPoints = Object.keys(heights) as SnapPoint[];
+      onSnap(snapPoints.reduce((best, other) => (off(other) < off(best) ? other : best)));
       // A browser follows the release with a click, which must still find the sheet dragging.
       setTimeout(() => setDragging(false));
     }
@@ -68,7 +68,7 @@ export function useSheetDrag<Stop extends string>(
       onPanResponderTerminationRequest: () => false,
       onPanResponderTerminate: () => release(resting),
     }).panHandlers;
-  }, [heights, tallest, resting, lowered, onStop]);
+  }, [heights, tallest, resting, lowered, onSnap]);
 
   return { lowered, contentHeight: Math.max(settled, resting), dragging, handlers };
 }

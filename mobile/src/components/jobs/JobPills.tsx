@@ -15,8 +15,8 @@ export function JobPills({ job }: { job: ShownJob }): ReactElement {
   const { t } = useTranslation(['jobs', 'jobStatus', 'shift', 'address', 'plan']);
   const notBegun = job.status === 'assigned' || job.status === 'en_route';
   const overdue = useClock((now) => notBegun && now > Date.parse(job.scheduledAt));
-  const willBeLate = useLive(({ concerns }) =>
-    concerns.some((each) => each.kind === 'late' && each.job.id === job.id),
+  const willBeLate = useLive(({ problems }) =>
+    problems.some((each) => each.kind === 'late' && each.job.id === job.id),
   );
   const isNew = useIsNewJob(job);
   return (

@@ -2,7 +2,7 @@ import type { TicketStatus } from '@service-tracking/domain/tickets/status';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useMoment } from '../../hooks/useMoment';
+import { useWhenAndWho } from '../../hooks/useWhenAndWho';
 import { spacing, themedStyles } from '../../theme';
 import { Caption, Column, IconTile, Row, Text } from '../common';
 import { TICKET_STATUS_LOOKS } from './TicketStatusPill';
@@ -19,7 +19,7 @@ export interface TimelineStep {
 export function StatusTimeline({ steps }: { steps: readonly TimelineStep[] }): ReactElement {
   const { t } = useTranslation('tickets');
   const styles = useStyles();
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   return (
     <Column role="list" aria-label={t('timeline')} padding={14}>
       {steps.map(({ status, at, byName, reason }, index) => {

@@ -1,7 +1,7 @@
 import { fetch as fetchNetwork } from '@react-native-community/netinfo';
 import type { Role } from '@service-tracking/domain/accounts/schemas';
 import { SECOND } from '@service-tracking/domain/common/time';
-import type { Plan } from '@service-tracking/domain/plan/schemas';
+import type { DayPlan } from '@service-tracking/domain/plan/schemas';
 import { withSnapshot } from '@service-tracking/domain/positions/merge';
 import type { Positions } from '@service-tracking/domain/positions/schemas';
 import { spanOf } from '@service-tracking/domain/trails/span';
@@ -70,7 +70,7 @@ export function followShop(store: LiveStore, role: Role, listeners: Listeners): 
     onCurrent();
   }
 
-  function takePlan({ items }: Plan): void {
+  function takePlan({ items }: DayPlan): void {
     const byJob = Object.fromEntries(items.map((item) => [item.jobId, item]));
     store.setState(({ plan }) => ({ plan: replaceEqualDeep(plan, byJob) }));
   }

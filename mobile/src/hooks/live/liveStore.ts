@@ -1,4 +1,4 @@
-import type { JobConcern } from '@service-tracking/domain/plan/attention';
+import type { JobProblem } from '@service-tracking/domain/plan/attention';
 import type { PlanItem } from '@service-tracking/domain/plan/schemas';
 import type { KnownPositions } from '@service-tracking/domain/positions/merge';
 import type { Outage } from '@service-tracking/domain/positions/presence';
@@ -15,7 +15,7 @@ export interface LiveState {
   outage: Outage;
   /** Today's, by the job's id. Technicians get none. */
   plan: Partial<Record<string, PlanItem>> | null;
-  concerns: JobConcern[];
+  problems: JobProblem[];
 }
 
 export type LiveStore = StoreApi<LiveState>;
@@ -26,7 +26,7 @@ export const createLiveStore = (): LiveStore =>
     known: null,
     outage: null,
     plan: null,
-    concerns: [],
+    problems: [],
   }));
 
 export const LiveContext = createContext(createLiveStore());

@@ -1,7 +1,7 @@
 import * as Location from 'expo-location';
 import { requestPermissionsAsync as requestNotices } from 'expo-notifications';
 import { Linking, PermissionsAndroid, Platform } from 'react-native';
-import type { Access, Obstacle, Permissions } from './types';
+import type { LocationAccess, Obstacle, Permissions } from './types';
 
 const NOTIFICATIONS = 'android.permission.POST_NOTIFICATIONS';
 
@@ -20,7 +20,7 @@ async function findObstacle(granted: boolean): Promise<Obstacle | null> {
   return null;
 }
 
-async function read(): Promise<Access> {
+async function read(): Promise<LocationAccess> {
   const { granted, android, ios } = await Location.getForegroundPermissionsAsync();
   return {
     obstacle: await findObstacle(granted),

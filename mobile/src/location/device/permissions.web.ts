@@ -1,8 +1,8 @@
 import { trackerApp } from './trackerApp';
-import type { Access, Permissions } from './types';
+import type { LocationAccess, Permissions } from './types';
 
-const ALLOWED: Access = { obstacle: null, precise: true };
-const DENIED: Access = { obstacle: 'location_denied', precise: true };
+const ALLOWED: LocationAccess = { obstacle: null, precise: true };
+const DENIED: LocationAccess = { obstacle: 'location_denied', precise: true };
 
 export async function permissionState(): Promise<PermissionState> {
   return (await navigator.permissions.query({ name: 'geolocation' })).state;

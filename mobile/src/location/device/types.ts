@@ -60,7 +60,7 @@ export interface Notices {
 
 export type Obstacle = 'location_off' | 'location_denied' | 'notice_denied';
 
-export interface Access {
+export interface LocationAccess {
   /** What keeps the phone from sharing. */
   obstacle: Obstacle | null;
   precise: boolean;
@@ -68,9 +68,9 @@ export interface Access {
 
 /** The system's permissions and switches. */
 export interface Permissions {
-  read(): Promise<Access>;
+  read(): Promise<LocationAccess>;
   /** Shows the system's prompts, which the user may leave unanswered for ever. */
-  request(): Promise<Access>;
+  request(): Promise<LocationAccess>;
   /** Null where the app has no way to open them. */
   openSettings: ((page: 'app' | 'location') => Promise<void>) | null;
 }

@@ -53,7 +53,7 @@ export function newClockState(wallTime: number): ClockState {
   });
 }
 
-interface Look {
+interface ClockSample {
   wallTime: number;
   /** Steady time by the monotonic clock. Null in a new process, which has nothing to count from. */
   counted: number | null;
@@ -61,7 +61,10 @@ interface Look {
 }
 
 /** Moves `lastSeen` to the present. */
-export function advance(state: ClockState, { wallTime, counted, isSharing }: Look): ClockState {
+export function advance(
+  state: ClockState,
+  { wallTime, counted, isSharing }: ClockSample,
+): ClockState {
   let { correctionMs, leaps: jumps } = state;
   const unseenMs = wallTime + correctionMs - Math.max(counted ?? -Infinity, state.lastSeen);
   const wentBack = unseenMs < -JITTER_MS;

@@ -16,7 +16,7 @@ import { CandidateFacts } from '../../components/jobs/CandidateFacts';
 import { useStaff } from '../../hooks/useStaff';
 
 /** A list this short needs no search. */
-const AT_A_GLANCE = 8;
+const MAX_WITHOUT_SEARCH = 8;
 
 interface Props extends Closable {
   selectedId: string | undefined;
@@ -43,7 +43,7 @@ export function TechnicianSheet(props: Props): ReactElement {
 
   return (
     <Sheet visible={visible} title={t('form.chooseAssignee')} onClose={onClose}>
-      {technicians.length > AT_A_GLANCE && (
+      {technicians.length > MAX_WITHOUT_SEARCH && (
         <SearchField label={t('form.findAssignee')} value={search} onChangeText={setSearch} />
       )}
       <QueryView query={staff}>

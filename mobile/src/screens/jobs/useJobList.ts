@@ -5,7 +5,7 @@ import type { ShownQuery } from '../../components/common/QueryView';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useJobPages, useJobs } from '../../hooks/useJobs';
-import { useSettled } from '../../hooks/useSettled';
+import { useDebouncedText } from '../../hooks/useDebouncedText';
 
 interface JobList {
   jobs: Job[] | undefined;
@@ -23,7 +23,7 @@ export function useJobList(
   search: string,
   assigneeId?: string,
 ): JobList {
-  const q = useSettled(search.trim()) || undefined;
+  const q = useDebouncedText(search.trim()) || undefined;
   const isNarrowed = Boolean(q ?? assigneeId);
   const asksServer = useIsOnline() && isNarrowed;
   const isPaged = asksServer || view === 'finished';

@@ -11,7 +11,7 @@ import type { Problem } from '../../location/problems';
 import { sharing } from '../../location/sharing';
 import type { ShiftStatus } from '../../location/shiftStatus';
 
-const CURED_IN_SETTINGS: Problem[] = [
+const FIXED_IN_SETTINGS: Problem[] = [
   'location_off',
   'location_denied',
   'notice_denied',
@@ -20,7 +20,7 @@ const CURED_IN_SETTINGS: Problem[] = [
   'gap',
 ];
 
-const CURED_BY_SENDING: Problem[] = ['not_sending', 'server_failing', 'phone_not_sending'];
+const FIXED_BY_SENDING: Problem[] = ['not_sending', 'server_failing', 'phone_not_sending'];
 
 interface Props {
   problem: Problem;
@@ -44,14 +44,14 @@ export function ShiftProblem({ problem, status }: Props): ReactElement {
   }
 
   function action(): { label: string; onPress: () => void } | undefined {
-    if (CURED_BY_SENDING.includes(problem)) {
+    if (FIXED_BY_SENDING.includes(problem)) {
       return { label: t('cure.retry'), onPress: () => void sharing.sendNow() };
     }
     if (problem === 'capture_failed' || problem === 'app_failed') {
       const onPress = (): void => void (shift ? sharing.resume() : sharing.goOnShift());
       return { label: t('cure.retry'), onPress };
     }
-    if (!openSettings || !CURED_IN_SETTINGS.includes(problem)) return undefined;
+    if (!openSettings || !FIXED_IN_SETTINGS.includes(problem)) return undefined;
     const page = problem === 'location_off' ? 'location' : 'app';
     return { label: t('cure.settings'), onPress: () => void openSettings(page) };
   }

@@ -37,7 +37,7 @@ export function MapTopBar(): ReactElement {
 
   function toggle(): void {
     // The results need the room.
-    if (!opened) layout.setStop('low');
+    if (!opened) layout.setSnapPoint('low');
     setOpened(!opened);
   }
 
@@ -50,7 +50,7 @@ export function MapTopBar(): ReactElement {
   function attend(): void {
     setList(isAttending ? 'technicians' : 'attention');
     selected.clear();
-    if (layout.stop === 'low') layout.setStop('half');
+    if (layout.snapPoint === 'low') layout.setSnapPoint('half');
   }
 
   return (

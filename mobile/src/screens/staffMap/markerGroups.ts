@@ -90,9 +90,9 @@ export function peopleGroups(people: People, before: Groups): Groups {
 export function jobGroups(
   jobs: Job[],
   zoom: number,
-  concerns: ReadonlyMap<string, unknown>,
+  problems: ReadonlyMap<string, unknown>,
 ): Groups {
-  const rank = ({ id, status }: Job): number => (concerns.has(id) ? 2 : Number(isJobOpen(status)));
+  const rank = ({ id, status }: Job): number => (problems.has(id) ? 2 : Number(isJobOpen(status)));
   const pins = [...jobs]
     .sort((a, b) => rank(b) - rank(a))
     .map((job) => ({ ...PIN_SIZE, point: job }));

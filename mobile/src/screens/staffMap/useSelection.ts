@@ -5,7 +5,7 @@ import { useCallback, useMemo, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
 import { useLive } from '../../hooks/live/liveStore';
 import type { MapJobs } from './useMapJobs';
-import type { Stop } from './useStaffMapLayout';
+import type { SnapPoint } from './useStaffMapLayout';
 
 interface Subject {
   kind: 'technician' | 'job';
@@ -43,7 +43,10 @@ export interface Selected {
 }
 
 /** What is being looked at. A technician or job that leaves the map leaves the panel too. */
-export function useSelection(jobs: MapJobs, setStop: (stop: Stop) => void): Selected {
+export function useSelection(
+  jobs: MapJobs,
+  setSnapPoint: (snapPoint: SnapPoint) => void,
+): Selected {
   const [trail, setTrail] = useState<Selection[]>([]);
   const [followedId, follow] = useState<string | null>(null);
   const selection = trail.at(-1) ?? null;
@@ -60,7 +63,7 @@ export function useSelection(jobs: MapJobs, setStop: (stop: Stop) => void): Sele
     const back = (): void => setTrail((steps) => steps.slice(0, -1));
     function open(next: Selection): void {
       follow(null);
-      setStop('half');
+      setSnapPoint('half');
       setTrail((steps) => [...steps, next]);
     }
     function pick(next: Selection): void {
@@ -68,7 +71,7 @@ export function useSelection(jobs: MapJobs, setStop: (stop: Stop) => void): Sele
       open(next);
     }
     return { clear, back, open, pick };
-  }, [setStop]);
+  }, [setSnapPoint]);
 
   useFocusEffect(
     useCallback(() => {

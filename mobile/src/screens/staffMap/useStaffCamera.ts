@@ -3,16 +3,26 @@ import { isInView, STREET_ZOOM, WORLD_CAMERA } from '@service-tracking/domain/ge
 import type { Camera } from '@service-tracking/domain/geo/bounds';
 import { pointOf, type Point } from '@service-tracking/domain/geo/distance';
 import { isJobOpen, isUnderWay } from '@service-tracking/domain/jobs/status';
+import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import { shiftPosition } from '@service-tracking/domain/positions/presence';
+import type { UseQueryResult } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
 import type { MapHandle } from '../../components/map';
 import { useLive, useLiveStore } from '../../hooks/live/liveStore';
 import { useIdentity } from '../../hooks/useIdentity';
 import { rowsOf } from './usePositions';
-import type { StaffMapState } from './staffMapContext';
-import type { Selection } from './useSelection';
+import type { MapJobs } from './useMapJobs';
+import type { Roster } from './useRoster';
+import type { Selected, Selection } from './useSelection';
+import type { StaffMapLayout } from './useStaffMapLayout';
 
-type Scene = Pick<StaffMapState, 'layout' | 'roster' | 'jobs' | 'selected' | 'candidates'>;
+interface Scene {
+  layout: StaffMapLayout;
+  roster: Roster;
+  jobs: MapJobs;
+  selected: Selected;
+  candidates: UseQueryResult<Candidate[]>;
+}
 
 /** Its centre and zoom are as of the last rest at a new zoom, so that a pan renders nothing. */
 export interface StaffCamera extends Camera {

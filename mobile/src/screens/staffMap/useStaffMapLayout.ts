@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { MapPadding } from '../../components/map';
 import { layout, spacing, useIsWide } from '../../theme';
 
-export type Stop = 'low' | 'half' | 'full';
+export type SnapPoint = 'low' | 'half' | 'full';
 
 export const SIDE_PANEL = { width: 384, margin: spacing.md };
 export const TOP_BAR_HEIGHT = layout.touchTarget;
@@ -22,9 +22,9 @@ export interface StaffMapLayout {
   chipsMeasured: boolean;
   /** Where the top bar begins. */
   barTop: number;
-  sheetHeights: Record<Stop, number>;
-  stop: Stop;
-  setStop: (stop: Stop) => void;
+  sheetHeights: Record<SnapPoint, number>;
+  snapPoint: SnapPoint;
+  setSnapPoint: (snapPoint: SnapPoint) => void;
   /** What the chips and the panel or sheet cover. */
   padding: MapPadding;
   /** What they leave. */
@@ -37,7 +37,7 @@ export function useStaffMapLayout(): StaffMapLayout {
   const wide = useIsWide();
   const insets = useSafeAreaInsets();
   const [{ width, height }, setSize] = useState({ width: 0, height: 0 });
-  const [stop, setStop] = useState<Stop>('half');
+  const [snapPoint, setSnapPoint] = useState<SnapPoint>('half');
   const [chipsHeight, setChipsHeight] = useState(0);
   const barTop = insets.top + spacing.sm;
   const top = barTop + Math.max(TOP_BAR_HEIGHT, wide ? chipsHeight : 0);
@@ -47,7 +47,7 @@ export function useStaffMapLayout(): StaffMapLayout {
     return { low: LOW_SHEET, half, full: Math.max(LOW_SHEET, height - top - spacing.xs) };
   }, [height, top]);
 
-  const bottom = wide ? 0 : sheetHeights[stop === 'low' ? 'low' : 'half'];
+  const bottom = wide ? 0 : sheetHeights[snapPoint === 'low' ? 'low' : 'half'];
   const left = insets.left + (wide ? SIDE_PANEL.margin + SIDE_PANEL.width : 0);
   const padding = { top, right: insets.right, bottom, left };
   const [across, down] = [width - left - insets.right, height - top - bottom];
@@ -59,8 +59,8 @@ export function useStaffMapLayout(): StaffMapLayout {
     chipsMeasured: !wide || chipsHeight > 0,
     barTop,
     sheetHeights,
-    stop,
-    setStop,
+    snapPoint,
+    setSnapPoint,
     padding,
     view,
     // A hidden tab is laid out with no size.

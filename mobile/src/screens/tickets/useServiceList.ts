@@ -12,7 +12,7 @@ import {
 import { rowsOf } from '../../hooks/queries';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
-import { useSettled } from '../../hooks/useSettled';
+import { useDebouncedText } from '../../hooks/useDebouncedText';
 import { ticketKeys, useTickets } from '../../hooks/useTickets';
 
 /** Every ticket that any list or screen has loaded, each as it was last seen. Newest first. */
@@ -40,7 +40,7 @@ interface ServiceList {
 
 /** The tickets for a search and a status. Offline, they are picked from the saved ones. */
 export function useServiceList(search: string, status: TicketStatus | undefined): ServiceList {
-  const q = useSettled(search.trim()) || undefined;
+  const q = useDebouncedText(search.trim()) || undefined;
   const online = useIsOnline();
   const queryClient = useQueryClient();
   const { country } = useIdentity().shop;

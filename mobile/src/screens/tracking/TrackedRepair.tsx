@@ -20,7 +20,7 @@ import {
 } from '../../components/common';
 import { StatusTimeline } from '../../components/tickets/StatusTimeline';
 import { TICKET_STATUS_LOOKS } from '../../components/tickets/TicketStatusPill';
-import { useMoment } from '../../hooks/useMoment';
+import { useWhenAndWho } from '../../hooks/useWhenAndWho';
 import { spacing } from '../../theme';
 
 function ShopRow({ name, phone }: TrackedTicket['shop']): ReactElement {
@@ -41,7 +41,7 @@ function ShopRow({ name, phone }: TrackedTicket['shop']): ReactElement {
 
 export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactElement {
   const { t } = useTranslation(['tracking', 'tickets']);
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   const { shop, device, status, timeline, workEntries } = ticket;
   const look = TICKET_STATUS_LOOKS[status];
   return (

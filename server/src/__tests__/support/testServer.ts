@@ -60,8 +60,8 @@ export async function startTestServer({
 
   /** Gives the new shop's admin, past the limits on new shops. */
   async function addShop(fields: Partial<CreateShopRequest> = {}) {
-    const applicant = { address: randomUUID(), isForwarded: false };
-    const session = await createShop(openToAll, newShopRequest(fields), applicant);
+    const origin = { address: randomUUID(), isForwarded: false };
+    const session = await createShop(openToAll, newShopRequest(fields), origin);
     if (session instanceof Failure) throw new Error(session.message);
     return new TestMember(url, clock, session);
   }

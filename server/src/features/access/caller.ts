@@ -3,7 +3,7 @@ import { SECOND } from '@service-tracking/domain/common/time';
 import { LruMap } from 'toad-cache';
 import { and, eq, isNull } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
-import { inGroups } from '../../common/inGroups';
+import { batched } from '../../common/batched';
 import { preparedQuery, type Db } from '../../persistence/database';
 import { sessions } from '../../persistence/schema';
 import { hasAnyShop } from '../../persistence/shopOf';
@@ -39,7 +39,7 @@ const selectSessions = preparedQuery<SessionRow>(
 );
 
 const sessionFinder = perServer(({ db }) =>
-  inGroups(1000, async (ids: string[]) => {
+  batched(1000, async (ids: string[]) => {
     const rows = await selectSessions(db, [...new Set(ids)]);
     const byId = new Map(rows.map((row) => [row.sessionId, row]));
     return ids.map((id) => byId.get(id));

@@ -1,4 +1,4 @@
-import { planAt, TRIAL_MS, type Plan } from '@service-tracking/domain/shops/plan';
+import { billingPlanAt, TRIAL_MS, type BillingPlan } from '@service-tracking/domain/shops/plan';
 import type { Shop } from '@service-tracking/domain/shops/schemas';
 import { and, eq } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
@@ -22,11 +22,16 @@ export async function refuseExpiredPlan(
   shopId: string,
   now: number,
 ): Promise<Failure | null> {
-  return planAt(await shopOf(db, shopId), now) === 'expired' ? PLAN_EXPIRED : null;
+  return billingPlanAt(await shopOf(db, shopId), now) === 'expired' ? PLAN_EXPIRED : null;
 }
 
 /** A trial starts afresh. False if there is no such shop. */
-export async function setPlan(db: Db, shopId: string, plan: Plan, now: number): Promise<boolean> {
+export async function setPlan(
+  db: Db,
+  shopId: string,
+  plan: BillingPlan,
+  now: number,
+): Promise<boolean> {
   const { rowCount } = await db
     .update(shops)
     .set({ plan, ...(plan === 'trial' && { trialEndsAt: now + TRIAL_MS }) })

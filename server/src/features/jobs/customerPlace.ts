@@ -4,12 +4,12 @@ import type { Db } from '../../persistence/database';
 import { customers, jobs } from '../../persistence/schema';
 
 const PLACE_FIELDS = ['customerId', 'address', 'lat', 'lng', 'approximate'] as const;
-type JobPlace = Pick<Job, 'id' | (typeof PLACE_FIELDS)[number]>;
+type PlaceOfJob = Pick<Job, 'id' | (typeof PLACE_FIELDS)[number]>;
 
 /** A customer keeps the place of their first job, and its corrections until they have a second. */
 async function savePlaceOfCustomer(
   tx: Db,
-  { id, customerId, address, lat, lng, approximate }: JobPlace,
+  { id, customerId, address, lat, lng, approximate }: PlaceOfJob,
 ): Promise<void> {
   if (!customerId) return;
   const otherJobs = tx
@@ -23,7 +23,7 @@ async function savePlaceOfCustomer(
 }
 
 /** Once a job is no longer theirs, a customer who had its place gets that of a job which is. */
-async function takePlaceFromCustomer(tx: Db, { customerId, address }: JobPlace): Promise<void> {
+async function takePlaceFromCustomer(tx: Db, { customerId, address }: PlaceOfJob): Promise<void> {
   if (!customerId) return;
   const [place = { address: null, lat: null, lng: null, approximate: false }] = await tx
     .select({ address: jobs.address, lat: jobs.lat, lng: jobs.lng, approximate: jobs.approximate })
@@ -39,8 +39,8 @@ async function takePlaceFromCustomer(tx: Db, { customerId, address }: JobPlace):
 
 export async function followWithCustomerPlace(
   tx: Db,
-  before: JobPlace | undefined,
-  job: JobPlace,
+  before: PlaceOfJob | undefined,
+  job: PlaceOfJob,
 ): Promise<void> {
   if (before && before.customerId !== job.customerId) await takePlaceFromCustomer(tx, before);
   if (PLACE_FIELDS.some((field) => before?.[field] !== job[field]))

@@ -10,9 +10,9 @@ import { staff } from '../../persistence/schema';
 import { REMOVED, type Caller } from '../access/caller';
 import { confirmPassword } from '../accounts/ownPassword';
 import type { Services } from '../services';
-import { dismiss, lockStaffList } from '../staff/members';
+import { deactivateMember, lockStaffList } from '../staff/members';
 import { erasePositionsOf } from './erasure';
-import { shutShop } from './shutShop';
+import { markShopDeleted } from './markShopDeleted';
 
 const SHOP_GOES_TOO = conflict(
   'last_admin',
@@ -34,10 +34,10 @@ export async function deleteAccount(
     if (!member) return REMOVED;
     if (isLastAdmin(members, member.id)) {
       if (!request.deleteShop) return SHOP_GOES_TOO;
-      await shutShop(tx, caller.shopId);
+      await markShopDeleted(tx, caller.shopId);
       return { shopDeleted: true };
     }
-    await dismiss(tx, member, services.clock.now());
+    await deactivateMember(tx, member, services.clock.now());
     await tx.update(staff).set({ erasing: true }).where(eq(staff.id, member.id));
     return { shopDeleted: false };
   });

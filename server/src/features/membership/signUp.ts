@@ -23,7 +23,7 @@ import type { Services } from '../services';
 import { findInvite, useUpInvite } from '../staff/invites';
 import { limitGuesses } from '../throttling/guesses';
 import { spend, type Limit } from '../throttling/throttle';
-import { claimPlace, CLOSED, takesNewShops, type Applicant } from './admission';
+import { claimNewShop, CLOSED, takesNewShops, type RequestOrigin } from './newShops';
 
 const NEW_SHOPS: Limit = {
   name: 'new shops',
@@ -70,17 +70,17 @@ function detailsOf({ shopName: name, country, currency, timeZone }: CreateShopRe
 async function foundShop(
   services: Services,
   request: CreateShopRequest,
-  applicant: Applicant,
+  origin: RequestOrigin,
 ): Outcome<Session> {
-  if (!(await takesNewShops(services.db, services.settings, applicant))) return CLOSED;
+  if (!(await takesNewShops(services.db, services.settings, origin))) return CLOSED;
   const now = services.clock.now();
-  const refusal = await spend(services.db, NEW_SHOPS, applicant.address, now);
+  const refusal = await spend(services.db, NEW_SHOPS, origin.address, now);
   if (refusal) return refusal;
 
   const shop = { ...detailsOf(request), createdAt: now, trialEndsAt: now + TRIAL_MS };
   const passwordHash = await hashPassword(request.password);
   return inTransaction(services.db, async (tx) => {
-    if (!(await claimPlace(tx, services.settings, applicant))) return CLOSED;
+    if (!(await claimNewShop(tx, services.settings, origin))) return CLOSED;
 
     const id = randomUUID();
     await tx.insert(shops).values({ id, ...shop, ...DEFAULT_SHOP_TEXTS });
@@ -94,13 +94,13 @@ async function foundShop(
 export function createShop(
   services: Services,
   request: CreateShopRequest,
-  applicant: Applicant,
+  origin: RequestOrigin,
 ): Outcome<Session> {
   return runRepeatable(services, {
     ...request,
     setBy: request.id,
-    address: applicant.address,
-    attempt: () => foundShop(services, request, applicant),
+    address: origin.address,
+    attempt: () => foundShop(services, request, origin),
     async correct(tx, account) {
       if (await tx.$count(staff, and(eq(staff.id, account.staffId), eq(staff.role, 'admin'))))
         await tx.update(shops).set(detailsOf(request)).where(eq(shops.id, account.shopId));

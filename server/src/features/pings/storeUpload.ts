@@ -4,7 +4,7 @@ import type { PingReceipt } from '@service-tracking/domain/pings/schemas';
 import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker, canAdvance, isAhead } from '@service-tracking/domain/positions/marker';
 import { Failure, type Outcome } from '../../common/failure';
-import { inGroups } from '../../common/inGroups';
+import { batched } from '../../common/batched';
 import { inTransaction, isDatabaseAway, type Db } from '../../persistence/database';
 import { callerOfSession } from '../access/caller';
 import { perServer, type Services } from '../services';
@@ -94,7 +94,7 @@ async function store(services: Services, uploads: Upload[]): Promise<(PingReceip
 }
 
 const groupCommit = perServer((services) =>
-  inGroups(
+  batched(
     MAX_UPLOADS_PER_COMMIT,
     (uploads: Upload[]) => store(services, uploads),
     (error) => !isDatabaseAway(error),

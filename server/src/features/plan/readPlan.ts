@@ -12,11 +12,11 @@ import {
 import type {
   Candidate,
   CandidatesQuery,
-  Plan,
+  DayPlan,
   PlanItem,
 } from '@service-tracking/domain/plan/schemas';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
-import { sharedByKey } from '../../common/inGroups';
+import { sharedByKey } from '../../common/batched';
 import { preparedQuery } from '../../persistence/database';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
@@ -85,7 +85,7 @@ async function workOutPlan(
   services: Services,
   { shopId, role }: Viewer,
   day?: string,
-): Promise<Plan> {
+): Promise<DayPlan> {
   const { rounds, holds, now, horizon } = await readDay(services, shopId, day);
   const itemsOf = role === 'admin' ? planItems : await plannerForCounter(services.db, shopId);
   const items = await withDrives(services, shopId, (drive) =>
@@ -110,7 +110,7 @@ export function readPlan(
   services: Services,
   { shopId, role }: Viewer,
   day?: string,
-): Promise<Plan> {
+): Promise<DayPlan> {
   return sharedPlan(services)(JSON.stringify({ shopId, role, day }));
 }
 

@@ -8,7 +8,7 @@ import {
 } from '@service-tracking/domain/positions/schemas';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { ShiftSpan } from '@service-tracking/domain/shifts/span';
-import { sharedByKey } from '../../common/inGroups';
+import { sharedByKey } from '../../common/batched';
 import { preparedQuery } from '../../persistence/database';
 import { perServer, type Services } from '../services';
 import { toShift } from '../shifts/shiftRows';

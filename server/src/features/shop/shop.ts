@@ -1,6 +1,6 @@
 import { toIso } from '@service-tracking/domain/common/time';
 import { hasTrackingLink } from '@service-tracking/domain/messages/templates';
-import { planAt, trialDaysLeft } from '@service-tracking/domain/shops/plan';
+import { billingPlanAt, trialDaysLeft } from '@service-tracking/domain/shops/plan';
 import type { Shop, ShopChanges } from '@service-tracking/domain/shops/schemas';
 import { eq } from 'drizzle-orm';
 import { invalidField, type Outcome } from '../../common/failure';
@@ -20,7 +20,7 @@ export async function readShop({ db, clock, settings }: Services, caller: Caller
     ...shop,
     publicUrl: settings.PUBLIC_URL ?? null,
     delivers: realChannels(settings),
-    plan: planAt(shop, now),
+    plan: billingPlanAt(shop, now),
     trialEndsAt: toIso(shop.trialEndsAt),
     trialDaysLeft: trialDaysLeft(shop, now),
     localPurchase: settings.BILLING === 'local',

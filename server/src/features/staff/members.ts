@@ -151,7 +151,7 @@ export function changeOwnProfile(
 export function removeStaff(services: Services, caller: Caller, id: string): Outcome<Staff> {
   return inTransaction(services.db, async (tx) => {
     const member = await lockMemberToChange(tx, caller, id, { mayLoseAdmin: true });
-    if (!(member instanceof Failure)) await dismiss(tx, member, services.clock.now());
+    if (!(member instanceof Failure)) await deactivateMember(tx, member, services.clock.now());
     return member;
   });
 }
@@ -174,7 +174,7 @@ export async function giveResetCode(
 }
 
 /** Their sessions stay, dead, so that their phone can be told why it was signed out. */
-export async function dismiss(tx: Db, member: StaffRow, now: number): Promise<void> {
+export async function deactivateMember(tx: Db, member: StaffRow, now: number): Promise<void> {
   const { id, shopId, userId } = member;
   // First, for its lock: a shift that is starting holds that one, and then needs the staff row.
   await endOpenShift(tx, id, 'removed', now);

@@ -6,7 +6,7 @@ import type { Geometry, GeometryCollection, Position } from 'geojson';
 
 /** A map draws closer views from these tiles, which are exact to 30 cm. */
 export const MAX_ZOOM = 15;
-export const EXTENT = 4096;
+const EXTENT = 4096;
 /** A tile at one of these zooms indexes just the shapes that show before the next, which bounds the memory. */
 const INDEX_ZOOMS = [0, 10, 13];
 /** An area shows once it is this share of a tile across: 3 pixels. */
@@ -15,7 +15,7 @@ const SMALLEST_AREA = 3 / 512;
 const NEARBY_ZOOM = 11;
 
 /** A layer of the Protomaps schema, the zoom from which a shape is in it, and its tags there. */
-export interface Look {
+export interface MapLayer {
   layer: string;
   minZoom: number;
   tags: Record<string, unknown>;
@@ -24,7 +24,7 @@ export interface Look {
 export type Drawing = Exclude<Geometry, GeometryCollection>;
 
 export interface Shape {
-  readonly look: Look;
+  readonly look: MapLayer;
   readonly geometry: Drawing;
 }
 
@@ -90,9 +90,9 @@ function surroundsTile({ type, geometry }: GeoJSONVTFeature): boolean {
 }
 
 /** Nameless shapes that look alike become one feature, which is smaller and quicker to draw. */
-function encode(pieces: [Look, GeoJSONVTFeature][]): Buffer {
+function encode(pieces: [MapLayer, GeoJSONVTFeature][]): Buffer {
   const layers: Record<string, GeoJSONVTTile> = {};
-  const joined = new Map<Look, GeoJSONVTFeature>();
+  const joined = new Map<MapLayer, GeoJSONVTFeature>();
   for (const [look, { type, geometry }] of pieces) {
     const alike = joined.get(look);
     if (alike?.type === type) {
@@ -163,7 +163,7 @@ export function* cutTiles(shapes: Shape[]): Generator<Tile> {
       (measureOf(id, 2) - measureOf(id, 0) + measureOf(id, 3) - measureOf(id, 1)) * scale > 1;
     const isPlain = ids.every(isSettled) && features.every(surroundsTile);
 
-    const pieces = features.flatMap((feature): [Look, GeoJSONVTFeature][] => {
+    const pieces = features.flatMap((feature): [MapLayer, GeoJSONVTFeature][] => {
       const look = shapes[Number(feature.id)]?.look;
       return look ? [[look, feature]] : [];
     });

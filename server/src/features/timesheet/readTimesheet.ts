@@ -42,7 +42,7 @@ async function fillInSums(
 }
 
 /** One person's rows in a period, as they were worked out from one version of their records. */
-interface Sheet {
+interface CachedRows {
   version: string;
   /** From when it was made until an open shift runs out. */
   holds: Span;
@@ -54,13 +54,18 @@ interface Sheet {
 /** Whoever settles a month comes back to it after each entry, when one person's rows have changed. */
 const keptSheets = perServer(
   () =>
-    new LRUCache<string, Sheet>({
+    new LRUCache<string, CachedRows>({
       maxSize: 30_000,
       sizeCalculation: ({ finished }) => finished.length + 5,
     }),
 );
 
-function sheetOf({ days, records }: Person, version: string, timeZone: string, now: number): Sheet {
+function sheetOf(
+  { days, records }: Person,
+  version: string,
+  timeZone: string,
+  now: number,
+): CachedRows {
   const running = days.find(
     (day) => isOpen(day) || day.shifts.some((one) => (one.workedUntil ?? latestEnd(one)) > now),
   );
@@ -74,7 +79,7 @@ function sheetOf({ days, records }: Person, version: string, timeZone: string, n
   };
 }
 
-function rowsOf({ finished, running }: Sheet, timeZone: string, now: number): TimesheetRow[] {
+function rowsOf({ finished, running }: CachedRows, timeZone: string, now: number): TimesheetRow[] {
   if (!running) return finished;
   const days = payDaysOf(running.records, timeZone, now).filter(({ day }) => day >= running.day);
   return finished.concat(days.map((day) => rowOf(day, timeZone, now)));
@@ -97,7 +102,7 @@ export async function readTimesheet(
 
   // Versions are read before records, so a change in between can only cause another read.
   const members = await readMembers(db, shop.id, only, period, now);
-  const sheets = new Map<string, Sheet>();
+  const sheets = new Map<string, CachedRows>();
   const changed = new Map<string, string>();
   for (const { staffId, version } of members) {
     const kept = keptSheets(services).get(keyOf(staffId));

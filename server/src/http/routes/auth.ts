@@ -20,7 +20,7 @@ import { changeEmail, changePassword } from '../../features/accounts/ownPassword
 import { resetPassword } from '../../features/accounts/resetCodes';
 import { closeSession, refreshSession } from '../../features/accounts/sessions';
 import { signIn } from '../../features/accounts/signIn';
-import { takesNewShops, type Applicant } from '../../features/membership/admission';
+import { takesNewShops, type RequestOrigin } from '../../features/membership/newShops';
 import { deleteAccount } from '../../features/membership/deleteAccount';
 import { createShop, joinShop } from '../../features/membership/signUp';
 import { isLoopback } from '../../settings';
@@ -29,7 +29,7 @@ import { addressOf, route } from '../route';
 const PROXY_HEADER = /^(forwarded|via|x-real-ip|x-forwarded-.*)$/;
 
 /** A proxy that adds no header still passes on the name that was asked for, or speaks HTTP/1.0. */
-function applicantOf(request: FastifyRequest): Applicant {
+function originOf(request: FastifyRequest): RequestOrigin {
   const isForwarded =
     Object.keys(request.headers).some((name) => PROXY_HEADER.test(name)) ||
     !isLoopback(request.hostname) ||
@@ -43,7 +43,7 @@ export const authRoutes = [
     access: 'public',
     reply: newShopsSchema,
     handle: async ({ services: { db, settings }, request }) => ({
-      open: await takesNewShops(db, settings, applicantOf(request)),
+      open: await takesNewShops(db, settings, originOf(request)),
     }),
   }),
   route('POST /auth/create-shop', {
@@ -51,7 +51,7 @@ export const authRoutes = [
     access: 'public',
     body: createShopSchema,
     reply: sessionSchema,
-    handle: ({ services, body, request }) => createShop(services, body, applicantOf(request)),
+    handle: ({ services, body, request }) => createShop(services, body, originOf(request)),
   }),
   route('POST /auth/sign-in', {
     summary: 'Sign in',

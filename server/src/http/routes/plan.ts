@@ -4,7 +4,7 @@ import {
   candidatesQuerySchema,
   candidatesSchema,
   planQuerySchema,
-  planSchema,
+  dayPlanSchema,
 } from '@service-tracking/domain/plan/schemas';
 import { chooseAlerts, readAlerts } from '../../features/plan/alerts';
 import { readCandidates, readPlan } from '../../features/plan/readPlan';
@@ -15,7 +15,7 @@ export const planRoutes = [
     summary: "When each of a day's open jobs will be reached, how late, and what it clashes with",
     access: ['admin', 'counter'],
     query: planQuerySchema,
-    reply: planSchema,
+    reply: dayPlanSchema,
     handle: ({ services, caller, query }) => readPlan(services, caller, query.day),
   }),
   route('GET /plan/candidates', {

@@ -25,7 +25,7 @@ import { readTicket } from '../../features/tickets/readTicket';
 import { resendMessages } from '../../features/tickets/resendMessages';
 import { revealUnlockCode } from '../../features/tickets/unlockCodes';
 import { addWork, correctWork } from '../../features/tickets/work';
-import { trackTicket } from '../../features/tracking/trackTicket';
+import { trackTicket } from '../../features/publicTracking/trackTicket';
 import { addressOf, route } from '../route';
 
 export const ticketRoutes = [

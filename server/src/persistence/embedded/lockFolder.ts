@@ -5,7 +5,7 @@ import { tryLock } from 'fs-native-extensions';
 import { OperatorError } from '../../operatorError';
 
 /** Long enough for a server that is stopping. */
-const PATIENCE_MS = 7000;
+const TIMEOUT_MS = 7000;
 const RETRY_MS = 100;
 
 /** The descriptor that holds the lock, or null while another does. */
@@ -25,7 +25,7 @@ export async function lockFolder(dataDir: string): Promise<() => void> {
   const file = join(dataDir, 'database.lock');
   try {
     mkdirSync(dataDir, { recursive: true, mode: 0o700 });
-    for (let waitedMs = 0; waitedMs <= PATIENCE_MS; waitedMs += RETRY_MS) {
+    for (let waitedMs = 0; waitedMs <= TIMEOUT_MS; waitedMs += RETRY_MS) {
       const descriptor = tryToLock(file);
       if (descriptor !== null) return () => closeSync(descriptor);
       await sleep(RETRY_MS);

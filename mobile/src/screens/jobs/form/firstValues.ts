@@ -14,7 +14,7 @@ import { earliestOn } from '../../../hooks/useCandidates';
 import { serverNow } from '../../../store/clock';
 import type { StackRoutes } from '../../routes';
 
-type Given = NonNullable<StackRoutes['JobForm']>;
+type JobFormParams = NonNullable<StackRoutes['JobForm']>;
 
 export interface JobFormStart {
   /** The job to edit. */
@@ -22,10 +22,10 @@ export interface JobFormStart {
   /** The ticket that a new job starts from. */
   ticket?: TicketSummary;
   /** From the route. After a reload its numbers are text, and in a typed link they may be anything. */
-  given: Given;
+  given: JobFormParams;
 }
 
-function givenPlace({ address = '', approximate, ...given }: Given): Place {
+function givenPlace({ address = '', approximate, ...given }: JobFormParams): Place {
   const lat = latitude.safeParse(parseFloat(`${given.lat}`)).data;
   const lng = longitude.safeParse(parseFloat(`${given.lng}`)).data;
   if (lat === undefined || lng === undefined) return { ...NO_PLACE, address };

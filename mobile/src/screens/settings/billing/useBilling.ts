@@ -1,4 +1,4 @@
-import type { Plan } from '@service-tracking/domain/shops/plan';
+import type { BillingPlan } from '@service-tracking/domain/shops/plan';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { billing } from '../../../api/billing';
 import type { Mutation } from '../../../hooks/queries';
@@ -6,8 +6,8 @@ import { shopQuery } from '../../../hooks/useShop';
 
 export function useBilling(
   action: 'purchase' | 'restore',
-  onDone: (plan: Plan) => void,
-): Mutation<void, Plan> {
+  onDone: (plan: BillingPlan) => void,
+): Mutation<void, BillingPlan> {
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn: () => billing[action](),

@@ -5,11 +5,11 @@ import { Banner } from '../../../components/common';
 import type { TrackerProblem } from './trackerProblem';
 import { switchTracker } from './useTracker';
 
-const CURES: Partial<Record<TrackerProblem, 'on' | 'off'>> = { silent: 'on', off_shift: 'off' };
+const REMEDIES: Partial<Record<TrackerProblem, 'on' | 'off'>> = { silent: 'on', off_shift: 'off' };
 
 export function TrackerWarning({ problem }: { problem: TrackerProblem }): ReactElement {
   const { t } = useTranslation('tracker');
-  const cure = CURES[problem];
+  const remedy = REMEDIES[problem];
   return (
     <Banner
       strip
@@ -17,7 +17,7 @@ export function TrackerWarning({ problem }: { problem: TrackerProblem }): ReactE
       icon={mdiAlertOutline}
       title={t(`problems.${problem}.title`)}
       message={t(`problems.${problem}.text`)}
-      action={cure && { label: t(`switch.${cure}`), onPress: () => switchTracker(cure) }}
+      action={remedy && { label: t(`switch.${remedy}`), onPress: () => switchTracker(remedy) }}
     />
   );
 }

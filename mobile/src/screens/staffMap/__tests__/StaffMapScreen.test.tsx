@@ -31,7 +31,9 @@ jest.mock('../../../api/geo.api', () => ({
 }));
 jest.mock('../../../api/jobs.api');
 jest.mock('../../../api/plan.api');
-jest.mock('../../../hooks/usePlanGuard', () => ({ usePlanGuard: () => (action) => action() }));
+jest.mock('../../../hooks/useBillingGuard', () => ({
+  useBillingGuard: () => (action) => action(),
+}));
 jest.mock('../../../hooks/useStaff', () => ({
   ...jest.requireActual('../../../hooks/useStaff'),
   useStaff: () => ({}),

@@ -1,7 +1,7 @@
 import { mdiCheckCircleOutline, mdiCloudOffOutline } from '@mdi/js';
 import { MINUTE } from '@service-tracking/domain/common/time';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import type { JobConcern } from '@service-tracking/domain/plan/attention';
+import type { JobProblem } from '@service-tracking/domain/plan/attention';
 import { ageMs } from '@service-tracking/domain/positions/presence';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -35,7 +35,7 @@ import { useSilentIds } from './useAttention';
 export function AttentionList(): ReactElement {
   const { t } = useTranslation('plan');
   const { jobs, selected } = useStaffMap();
-  const concerns = useLive((state) => state.concerns);
+  const problems = useLive((state) => state.problems);
   const isPlanned = useLive(({ plan, link }) => plan !== null && link !== 'lost');
   const silentIds = useSilentIds();
   const change = useUndoableChange();
@@ -44,13 +44,13 @@ export function AttentionList(): ReactElement {
     <>
       <KeptList
         name="attention"
-        data={[...concerns, ...silentIds]}
+        data={[...problems, ...silentIds]}
         keyExtractor={(item) => (typeof item === 'string' ? item : item.job.id)}
         renderItem={({ item }) =>
           typeof item === 'string' ? (
             <TechnicianRow staffId={item} jobs={jobs.workloads[item]} onOpen={selected.open} />
           ) : (
-            <ConcernRow {...item} onMove={moving.open} />
+            <ProblemRow {...item} onMove={moving.open} />
           )
         }
         ListEmptyComponent={
@@ -72,11 +72,11 @@ export function AttentionList(): ReactElement {
   );
 }
 
-function ConcernRow({
+function ProblemRow({
   kind,
   job,
   onMove,
-}: JobConcern & { onMove: (job: Job) => void }): ReactElement {
+}: JobProblem & { onMove: (job: Job) => void }): ReactElement {
   const { t } = useTranslation(['plan', 'jobs']);
   const panel = usePanelStyles();
   const format = useFormat();
@@ -89,7 +89,7 @@ function ConcernRow({
   function reassign(): void {
     open();
     // Half a phone's screen shows the job, and nobody to send.
-    layout.setStop('full');
+    layout.setSnapPoint('full');
   }
 
   return (

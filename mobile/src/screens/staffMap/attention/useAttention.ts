@@ -1,4 +1,4 @@
-import { jobConcerns } from '@service-tracking/domain/plan/attention';
+import { jobProblems } from '@service-tracking/domain/plan/attention';
 import type { Outage } from '@service-tracking/domain/positions/presence';
 import { inRosterOrder, standingOf } from '@service-tracking/domain/positions/roster';
 import { replaceEqualDeep } from '@tanstack/react-query';
@@ -20,9 +20,9 @@ export function WatchJobs(): null {
     const closed = conflicts?.filter(({ id }) => !open.some((job) => job.id === id)) ?? [];
     const jobs = [...open, ...closed];
     const look = (): void => {
-      const listed = store.getState().concerns;
-      const concerns = replaceEqualDeep(listed, jobConcerns(jobs, plan, listed, serverNow()));
-      if (concerns !== listed) store.setState({ concerns });
+      const listed = store.getState().problems;
+      const problems = replaceEqualDeep(listed, jobProblems(jobs, plan, listed, serverNow()));
+      if (problems !== listed) store.setState({ problems });
     };
     look();
     return onTick(look);
@@ -38,4 +38,4 @@ function silentIds(rows: Rows, now: number, outage: Outage): string[] {
 export const useSilentIds = (): string[] => useFromPositions('tick', silentIds);
 
 export const useAttentionCount = (): number =>
-  useLive(({ concerns }) => concerns.length) + useSilentIds().length;
+  useLive(({ problems }) => problems.length) + useSilentIds().length;

@@ -1,7 +1,7 @@
 import { mdiPlusThick } from '@mdi/js';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import type { JobConcern } from '@service-tracking/domain/plan/attention';
+import type { JobProblem } from '@service-tracking/domain/plan/attention';
 import { shiftPosition } from '@service-tracking/domain/positions/presence';
 import { memo, useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -20,16 +20,16 @@ const ON_POINT = { x: 0.5, y: 0.42 };
 interface Props extends GroupProps {
   job: Job;
   number?: number;
-  concern?: JobConcern['kind'];
+  problem?: JobProblem['kind'];
   /** Steps back, while a technician's own jobs are numbered. */
   faded: boolean;
 }
 
-export const JobMarker = memo(function JobMarker({ job, number, concern, faded, ...props }: Props) {
+export const JobMarker = memo(function JobMarker({ job, number, problem, faded, ...props }: Props) {
   const { t } = useTranslation(['map', 'jobStatus', 'address', 'plan']);
   const words = { number, title: job.title, status: t(`jobStatus:${job.status}`) };
   const name = t(number ? 'marker.numberedJob' : 'marker.job', words);
-  const remarks = [concern && t('plan:attention.title'), job.approximate && t('address:roughPin')];
+  const remarks = [problem && t('plan:attention.title'), job.approximate && t('address:roughPin')];
   const press = useGroupPress(props, [name, ...remarks].filter(Boolean).join(', '));
   const theme = useTheme();
   const { fill, ink } = jobColors(theme, job.status);
@@ -39,7 +39,7 @@ export const JobMarker = memo(function JobMarker({ job, number, concern, faded, 
       {...press}
       point={job}
       anchor={ON_POINT}
-      zIndex={selected ? 6 : number || concern ? 2 : 1}
+      zIndex={selected ? 6 : number || problem ? 2 : 1}
       testID={`marker-${job.id}`}
     >
       <MarkerFrame
@@ -47,8 +47,8 @@ export const JobMarker = memo(function JobMarker({ job, number, concern, faded, 
         edge={number && job.status === 'done' ? ink : undefined}
         approximate={job.approximate && !faded}
         warning={
-          concern && !faded
-            ? theme.accents[concern === 'overdue' ? 'red' : 'amber'].solid
+          problem && !faded
+            ? theme.accents[problem === 'overdue' ? 'red' : 'amber'].solid
             : undefined
         }
         style={faded ? styles.faded : styles.pin}

@@ -70,8 +70,8 @@ export function JobsLayer(): ReactNode {
   const { id: selectedId, pins, pick } = selected;
   const { roundOf } = jobs;
   const { zoom } = camera;
-  const concerns = useLive((state) => state.concerns);
-  const kinds = useMemo(() => new Map(concerns.map(({ job, kind }) => [job.id, kind])), [concerns]);
+  const problems = useLive((state) => state.problems);
+  const kinds = useMemo(() => new Map(problems.map(({ job, kind }) => [job.id, kind])), [problems]);
   // The selected technician's jobs are numbered.
   const round = useMemo(() => roundOf(selectedId).map(({ id }) => id), [roundOf, selectedId]);
   const groups = useMemo(() => {
@@ -95,7 +95,7 @@ export function JobsLayer(): ReactNode {
       job,
       number,
       onPress,
-      concern: kinds.get(id),
+      problem: kinds.get(id),
       selected: id === selectedId,
     };
     const isWatched = selectedId === id || selectedId === assigneeId;

@@ -14,8 +14,12 @@ export function DragSheet({ children }: { children: ReactNode }): ReactElement {
   const { t } = useTranslation('map');
   const styles = useStyles();
   const sheet = useSheetStyles();
-  const { stop, setStop, sheetHeights: heights } = useStaffMap().layout;
-  const { lowered, contentHeight, dragging, handlers } = useSheetDrag(heights, stop, setStop);
+  const { snapPoint, setSnapPoint, sheetHeights: heights } = useStaffMap().layout;
+  const { lowered, contentHeight, dragging, handlers } = useSheetDrag(
+    heights,
+    snapPoint,
+    setSnapPoint,
+  );
   const next = { low: 'half', half: 'full', full: 'low' } as const;
   const place = { height: heights.full, transform: [{ translateY: lowered }] };
   return (
@@ -26,8 +30,8 @@ export function DragSheet({ children }: { children: ReactNode }): ReactElement {
       </View>
       <View {...handlers} style={styles.grip}>
         <Touchable
-          aria-label={t(stop === 'full' ? 'sheet.lower' : 'sheet.raise')}
-          onPress={() => !dragging && setStop(next[stop])}
+          aria-label={t(snapPoint === 'full' ? 'sheet.lower' : 'sheet.raise')}
+          onPress={() => !dragging && setSnapPoint(next[snapPoint])}
           style={styles.target}
         >
           <View style={sheet.handle} />

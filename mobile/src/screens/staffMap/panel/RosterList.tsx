@@ -36,7 +36,7 @@ export function RosterList(): ReactElement {
             label={t('roster.search')}
             value={roster.search}
             onChangeText={roster.setSearch}
-            onFocus={() => layout.setStop('full')}
+            onFocus={() => layout.setSnapPoint('full')}
           />
         ) : undefined
       }

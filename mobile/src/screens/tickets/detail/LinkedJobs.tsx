@@ -7,16 +7,16 @@ import { Button, ListRow, Section } from '../../../components/common';
 import { JobStatusPill } from '../../../components/jobs/JobStatusPill';
 import { useIsOffice } from '../../../hooks/useIdentity';
 import { useIsOnline } from '../../../hooks/useIsOnline';
-import { useMoment } from '../../../hooks/useMoment';
-import { usePlanGuard } from '../../../hooks/usePlanGuard';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
+import { useBillingGuard } from '../../../hooks/useBillingGuard';
 
 export function LinkedJobs({ ticket }: { ticket: Ticket }): ReactElement | null {
   const { t } = useTranslation('tickets');
   const { navigate } = useNavigation();
   const mayAdd = useIsOffice();
   const online = useIsOnline();
-  const guard = usePlanGuard();
-  const moment = useMoment();
+  const guard = useBillingGuard();
+  const moment = useWhenAndWho();
   if (!mayAdd && ticket.jobs.length === 0) return null;
   return (
     <Section title={t('sections.jobs')}>

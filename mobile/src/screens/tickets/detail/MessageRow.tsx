@@ -8,7 +8,7 @@ import { StyleSheet, View } from 'react-native';
 import { Caption, Column, IconTile, Pill, Row, Text } from '../../../components/common';
 import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
-import { useMoment } from '../../../hooks/useMoment';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import { translateSentence } from '../../../i18n';
 import { spacing } from '../../../theme';
 
@@ -45,7 +45,7 @@ interface Props {
 export function MessageRow({ message, isMisaddressed, action }: Props): ReactElement {
   const { t } = useTranslation('messages');
   const { country } = useIdentity().shop;
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   const note = useNote(message, isMisaddressed);
   const { channel, to, at } = message;
   const taken = message.standIn ? 'standIn' : isMisaddressed ? 'elsewhere' : 'sent';

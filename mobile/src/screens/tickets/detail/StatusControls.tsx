@@ -16,7 +16,7 @@ import { FormField } from '../../../components/form/FormField';
 import { useSchemaForm } from '../../../components/form/useSchemaForm';
 import { TICKET_STATUS_LOOKS } from '../../../components/tickets/TicketStatusPill';
 import { useIsOnline } from '../../../hooks/useIsOnline';
-import { useMoment } from '../../../hooks/useMoment';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import { spacing } from '../../../theme';
 import { useMoveTicket } from '../useTicketChanges';
 import { CheckField } from './CheckField';
@@ -40,7 +40,7 @@ export function StatusControls({ ticket }: { ticket: Ticket }): ReactElement {
   const move = useMoveTicket(ticket.id);
   const dialog = useOverlayAbout({ question: 'back' as Question, to: ticket.status });
   const form = useSchemaForm(moveTicketSchema, { reason: '' }, move, dialog.onClose);
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   const openJobs = ticket.jobs.filter(({ status }) => isJobOpen(status));
 
   function start(chosen: TicketMove): void {

@@ -7,7 +7,7 @@ import { Dialog, IconButton, ListRow, Screen, Section, Text } from '../../../com
 import { StatusTimeline, type TimelineStep } from '../../../components/tickets/StatusTimeline';
 import { useIsOffice } from '../../../hooks/useIdentity';
 import { useIsOnline } from '../../../hooks/useIsOnline';
-import { useMoment } from '../../../hooks/useMoment';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import type { ScreenProps } from '../../routes';
 import { WithTicket } from '../WithTicket';
 import { CustomerRow } from './CustomerRow';
@@ -26,7 +26,7 @@ function stepsOf({ createdAt, createdByName, statusChanges }: Ticket): TimelineS
 
 function RevealLog({ reveals }: { reveals: Reveal[] }): ReactElement {
   const { t } = useTranslation('tickets');
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   return (
     <Section title={t('sections.reveals')}>
       {reveals.map(({ id, staffName, at }) => (

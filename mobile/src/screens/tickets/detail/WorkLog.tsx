@@ -19,7 +19,7 @@ import {
 import { PendingPill } from '../../../components/common/PendingPill';
 import { useIsOffice } from '../../../hooks/useIdentity';
 import { useIsOnline } from '../../../hooks/useIsOnline';
-import { useMoment } from '../../../hooks/useMoment';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import { useMoney } from '../../../hooks/useMoney';
 import { usePendingWork } from '../../../hooks/useOutbox';
 import { AddWorkSheet, CorrectWorkSheet } from './WorkSheets';
@@ -29,7 +29,7 @@ type AnyEntry = WorkEntry | QueuedWork;
 function Entry({ entry, action }: { entry: AnyEntry; action: ReactNode }): ReactElement {
   const { t } = useTranslation('tickets');
   const money = useMoney();
-  const moment = useMoment();
+  const moment = useWhenAndWho();
   return (
     <Column testID="work-entry" gap="sm" padding={14}>
       <Row gap="md">

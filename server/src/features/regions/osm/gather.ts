@@ -1,6 +1,6 @@
 import { stat } from 'node:fs/promises';
 import type { AddressParts, Box } from '../place';
-import type { Look } from '../../tiles/cutTiles';
+import type { MapLayer } from '../../tiles/cutTiles';
 import { hasAddress, houseOf, localityOf, streetOf } from './addressTags';
 import { MAX_ADDRESSES, tooLarge } from './limits';
 import { areaLook, COAST, lineLook, nodeLook } from './mapTags';
@@ -10,17 +10,17 @@ import { isClosed } from './rings';
 import { isBarrier, roadRulesOf, type RoadRules } from './roadTags';
 
 /** Something that has an address or shows on the map, and the nodes that give it its place. */
-export interface Thing {
+export interface MapObject {
   form: 'point' | 'line' | 'area';
   ids: number[];
   parts: AddressParts | null;
-  look: Look | undefined;
+  look: MapLayer | undefined;
   /** For a relation, whose `ids` are then those of its outer ways. */
   ways?: Record<'outer' | 'inner', number[][]>;
 }
 
 export interface Gathered {
-  things: Thing[];
+  things: MapObject[];
   coasts: number[][];
   /** Lines along which the numbers between two houses lie, `step` apart. */
   interpolations: { ids: number[]; step: number }[];
@@ -70,7 +70,12 @@ export async function gather(
       throw tooLarge(`That is over ${MAX_ADDRESSES.toLocaleString('en')} addresses`);
     return house;
   }
-  function keep(form: Thing['form'], ids: number[], parts: AddressParts | null, look?: Look): void {
+  function keep(
+    form: MapObject['form'],
+    ids: number[],
+    parts: AddressParts | null,
+    look?: MapLayer,
+  ): void {
     if (parts || look) things.push({ form, ids, parts, look });
   }
 
@@ -130,7 +135,7 @@ export async function gather(
   const members = new Map(relations.flatMap(wayIdsOf).map((id) => [id, [] as number[]]));
   await read(['way'], ({ id, refs }) => members.has(id) && members.set(id, refs), progressOf(2));
   for (const relation of relations) {
-    const ways: Thing['ways'] = { outer: [], inner: [] };
+    const ways: MapObject['ways'] = { outer: [], inner: [] };
     for (const { type, ref, role } of relation.members) {
       const ids = type === 'way' ? members.get(ref) : undefined;
       if (ids?.length) ways[role === 'inner' ? 'inner' : 'outer'].push(ids);

@@ -2,7 +2,7 @@
 import { pointBetween } from '@service-tracking/domain/geo/between';
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { AddressParts, Place } from '../place';
-import type { Gathered, Thing } from './gather';
+import type { Gathered, MapObject } from './gather';
 import type { NodeTable } from './nodeTable';
 import { isClosed, joinWays, toPoint } from './rings';
 
@@ -12,7 +12,7 @@ const LARGE_M = 30;
 const MAX_INTERPOLATED = 500;
 
 /** The outline of a large building or site, if the extract has all of it. */
-export function outlineOf({ form, ids, ways }: Thing, nodes: NodeTable): Place['outline'] {
+export function outlineOf({ form, ids, ways }: MapObject, nodes: NodeTable): Place['outline'] {
   if (form !== 'area') return undefined;
   const [ring = []] = ways ? joinWays(ways.outer, { mayTurn: true }) : [ids];
   const corners = nodes.all(ring);

@@ -1,5 +1,5 @@
 // How OpenStreetMap's tags show in the layers of the Protomaps schema, which the app's style draws.
-import { MAX_ZOOM, type Look } from '../../tiles/cutTiles';
+import { MAX_ZOOM, type MapLayer } from '../../tiles/cutTiles';
 import { textOf } from './addressTags';
 import type { Tags } from './readObjects';
 
@@ -60,10 +60,10 @@ const placeClass = classifier([
   ['neighbourhood', 'neighbourhood', 13],
 ]);
 
-const looks = new Map<string, Look>();
+const looks = new Map<string, MapLayer>();
 
 /** One object for all that look alike, which also lets a tile join them. */
-function look(layer: string, minZoom: number, tags: Record<string, unknown>): Look {
+function look(layer: string, minZoom: number, tags: Record<string, unknown>): MapLayer {
   const set = Object.entries(tags).filter(([, value]) => value);
   const key = `${layer} ${minZoom} ${set.join()}`;
   const known = looks.get(key) ?? { layer, minZoom, tags: Object.fromEntries(set) };
@@ -78,10 +78,10 @@ export const SEA = look('water', 5, { kind: 'ocean' });
 export const COAST = look('water', 7, { kind: 'coastline' });
 const BUILDING = look('buildings', 13, { kind: 'building' });
 
-export const numberLook = (number: string): Look =>
+export const numberLook = (number: string): MapLayer =>
   look('buildings', MAX_ZOOM, { kind: 'address', addr_housenumber: number });
 
-export function nodeLook({ place, name }: Tags): Look | undefined {
+export function nodeLook({ place, name }: Tags): MapLayer | undefined {
   const found = name ? placeClass(place) : undefined;
   if (!found) return undefined;
   const { kind, minZoom } = found;
@@ -90,7 +90,7 @@ export function nodeLook({ place, name }: Tags): Look | undefined {
   return look('places', minZoom, { kind, kind_detail: place, name: textOf(name), ...rank });
 }
 
-export function lineLook(tags: Tags): Look | undefined {
+export function lineLook(tags: Tags): MapLayer | undefined {
   if (tags.natural === 'coastline') return COAST;
   if (tags.area === 'yes' && !tags.highway) return undefined;
   const [name, isTunnel] = [textOf(tags.name), isSet(tags.tunnel)];
@@ -115,7 +115,7 @@ export function lineLook(tags: Tags): Look | undefined {
   });
 }
 
-export function areaLook(tags: Tags): Look | undefined {
+export function areaLook(tags: Tags): MapLayer | undefined {
   const { building, natural, landuse, leisure, amenity, aeroway, waterway } = tags;
   if (isSet(building)) return BUILDING;
   if (natural === 'water' || waterway === 'riverbank' || landuse === 'reservoir') {

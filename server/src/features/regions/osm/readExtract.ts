@@ -5,8 +5,8 @@ import type { Position } from 'geojson';
 import { OperatorError } from '../../../operatorError';
 import type { Area, Box, Place } from '../place';
 import type { Road } from '../../roads/road';
-import type { Drawing, Look, Shape } from '../../tiles/cutTiles';
-import { gather, type Thing } from './gather';
+import type { Drawing, MapLayer, Shape } from '../../tiles/cutTiles';
+import { gather, type MapObject } from './gather';
 import { interpolatedHouses, outlineOf } from './houseShapes';
 import { EARTH, numberLook, SEA } from './mapTags';
 import type { NodeTable } from './nodeTable';
@@ -52,7 +52,7 @@ function coreOf(samples: Position[], whole: Box): Box {
   );
 }
 
-function centreOf({ ids }: Thing, nodes: NodeTable): Position[] {
+function centreOf({ ids }: MapObject, nodes: NodeTable): Position[] {
   const points = nodes.all(ids.length > 1 ? [...new Set(ids)] : ids);
   const mean = (axis: number): number =>
     points.reduce((sum, point) => sum + (point[axis] ?? 0), 0) / points.length;
@@ -74,8 +74,8 @@ function* pointsAlong(line: Point[]): Generator<Point> {
 /** It looks its nodes up each time, since all the coordinates at once would take gigabytes. */
 class ThingShape implements Shape {
   constructor(
-    readonly look: Look,
-    private readonly thing: Thing,
+    readonly look: MapLayer,
+    private readonly thing: MapObject,
     private readonly nodes: NodeTable,
   ) {}
 
@@ -107,7 +107,7 @@ export async function readExtract(
   const gathered = await gather(file, box, onProgress);
   const { things, coasts, nodes, streetless } = gathered;
 
-  function pointsOf(thing: Thing): Point[] {
+  function pointsOf(thing: MapObject): Point[] {
     if (!thing.parts) return [];
     const points =
       thing.form !== 'line'

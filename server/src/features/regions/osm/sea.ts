@@ -74,7 +74,7 @@ export function seaWithin(box: Box, coasts: Position[][], places: Position[]): P
   }
 
   const sea = polygonsOf(outlines, islands);
-  const isFlooded = (place: Position): boolean =>
+  const isInSea = (place: Position): boolean =>
     sea.some((rings) => rings.filter((ring) => isInRing(place, ring)).length === 1);
-  return places.filter(isFlooded).length > MAX_FLOODED * places.length ? [] : sea;
+  return places.filter(isInSea).length > MAX_FLOODED * places.length ? [] : sea;
 }

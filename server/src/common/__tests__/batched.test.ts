@@ -1,9 +1,9 @@
 import { expect, test } from 'vitest';
-import { inGroups } from '../inGroups';
+import { batched } from '../batched';
 
 test('callers who wait at the same time go together, up to the size of a group', async () => {
   const groups: number[][] = [];
-  const double = inGroups(3, async (inputs: number[]) => {
+  const double = batched(3, async (inputs: number[]) => {
     groups.push(inputs);
     return inputs.map((input) => input * 2);
   });
@@ -15,7 +15,7 @@ test('callers who wait at the same time go together, up to the size of a group',
 });
 
 test('a group that fails does not hold up the next', async () => {
-  const run = inGroups(2, async (inputs: string[]) => {
+  const run = batched(2, async (inputs: string[]) => {
     if (inputs.includes('bad')) throw new Error('No room');
     return inputs;
   });

@@ -9,7 +9,7 @@ import { revokeAllInvites } from '../staff/invites';
  * Closes every way into the shop and frees its e-mails. `eraseWhatWasDeleted` does the long part.
  * No staff row is touched: each of the shop's writes holds some, and would deadlock with this.
  */
-export async function shutShop(tx: Db, shopId: string): Promise<void> {
+export async function markShopDeleted(tx: Db, shopId: string): Promise<void> {
   const { rowCount } = await tx
     .update(shops)
     .set({ shut: true })

@@ -14,7 +14,7 @@ const closePrompt = (): void => usePromptStore.setState({ open: false, held: und
  * For the buttons that start a ticket or a job: `onPress={() => guard(openForm)}` shows the plan
  * prompt in place of the form. A form needs nothing, since any 402 shows the prompt too.
  */
-export function usePlanGuard(): (action: () => void) => void {
+export function useBillingGuard(): (action: () => void) => void {
   const { data: shop, refetch } = useShop();
   return (action) => {
     if (shop?.plan !== 'expired') return action();
@@ -24,7 +24,7 @@ export function usePlanGuard(): (action: () => void) => void {
 }
 
 /** The state of the app's one plan prompt. */
-export function usePlanPrompt(): { open: boolean; close: () => void } {
+export function useBillingPrompt(): { open: boolean; close: () => void } {
   const queryClient = useQueryClient();
   const plan = useShop().data?.plan;
   const { open, held } = usePromptStore();

@@ -10,7 +10,7 @@ interface Waiting<Input, Output> {
  * each input, in order. After an error that one input may have caused, the group is tried again in
  * halves, so that only that input fails.
  */
-export function inGroups<Input, Output>(
+export function batched<Input, Output>(
   maxGroupSize: number,
   run: (inputs: Input[]) => Promise<Output[]>,
   isFaultOfOne: (error: unknown) => boolean = () => false,
@@ -60,7 +60,7 @@ export function sharedByKey<Value>(
   const queues = new Map<string, { ask: (key: string) => Promise<Value>; waiting: number }>();
   return (key) => {
     const queue = queues.get(key) ?? {
-      ask: inGroups(Infinity, async (keys: string[]) =>
+      ask: batched(Infinity, async (keys: string[]) =>
         Array<Value>(keys.length).fill(await read(key)),
       ),
       waiting: 0,

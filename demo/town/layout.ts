@@ -89,7 +89,7 @@ function parkIn([near, far]: Edge): Edge {
 export const isInside = ([a, b]: Edge, { x, y }: Spot): boolean =>
   (x - a.x) * (x - b.x) <= 0 && (y - a.y) * (y - b.y) <= 0;
 
-export function planTown(random: Random): { streets: Street[]; parks: Edge[] } {
+export function layOutTown(random: Random): { streets: Street[]; parks: Edge[] } {
   const names = streetNames(random);
   const streets = [
     ...Object.entries(EASTWARD).map(([name, y]) => mainRoad(name, eastward(y))),

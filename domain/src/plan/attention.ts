@@ -6,10 +6,10 @@ import type { PlanItem } from './schemas';
  * What can be amiss with a job, worst first. `unsure` is one due soon with no arrival to promise,
  * and `conflict` one with a move that arrived after the office had changed it.
  */
-const JOB_CONCERNS = ['overdue', 'late', 'unsure', 'conflict'] as const;
+const JOB_PROBLEMS = ['overdue', 'late', 'unsure', 'conflict'] as const;
 
 export interface JobProblem {
-  kind: (typeof JOB_CONCERNS)[number];
+  kind: (typeof JOB_PROBLEMS)[number];
   job: Job;
 }
 
@@ -56,7 +56,7 @@ export function jobProblems(
     })
     .sort(
       (a, b) =>
-        JOB_CONCERNS.indexOf(a.kind) - JOB_CONCERNS.indexOf(b.kind) ||
+        JOB_PROBLEMS.indexOf(a.kind) - JOB_PROBLEMS.indexOf(b.kind) ||
         lateness(b.job) - lateness(a.job) ||
         Date.parse(a.job.scheduledAt) - Date.parse(b.job.scheduledAt),
     );

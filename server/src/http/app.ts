@@ -29,6 +29,7 @@ export async function buildApp(
     loggerInstance: log,
     // Fastify's own lines hold the URL, and with it coordinates, searches and tracking numbers.
     logController: new LogController({ disableRequestLogging: true }),
+    childLoggerFactory: () => log,
     bodyLimit: MAX_BODY_BYTES,
     requestTimeout: 60 * SECOND,
     trustProxy: trustedProxies(services.settings),

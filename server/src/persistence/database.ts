@@ -98,10 +98,6 @@ const causeOf = (error: unknown): unknown =>
 
 export const isDataGone = (error: unknown): boolean => causeOf(error) instanceof DataGone;
 
-/** Whether a statement met a unique constraint. */
-export const isDuplicate = (error: unknown): boolean =>
-  (causeOf(error) as pg.DatabaseError).code === '23505';
-
 const DISK_FULL_CODES = ['53100', 'ENOSPC', 'EDQUOT'];
 
 /** What is wrong with the disk or the database, without the statement that met it. */

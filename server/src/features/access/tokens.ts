@@ -1,4 +1,5 @@
 import { createSigner, createVerifier } from 'fast-jwt';
+import { LruMap } from 'toad-cache';
 import { perServer } from '../services';
 
 export interface AccessClaims {
@@ -21,17 +22,16 @@ interface TokenKind<Claims> {
 }
 
 function tokenKind<Claims extends object>(key: Buffer): TokenKind<Claims> {
-  const verify = createVerifier({
-    key,
-    algorithms: ['HS256'],
-    ignoreExpiration: true,
-    cache: true,
-  });
+  const verify = createVerifier({ key, algorithms: ['HS256'], ignoreExpiration: true });
+  // The library's own cache hashes each token, which takes nearly as long as checking it.
+  const verified = new LruMap<Claims>(10_000);
   return {
     sign: createSigner<Claims>({ key, algorithm: 'HS256', noTimestamp: true }),
     read(token) {
       try {
-        return verify(token) as Claims;
+        const claims = verified.get(token) ?? (verify(token) as Claims);
+        verified.set(token, claims);
+        return claims;
       } catch {
         return null;
       }

@@ -1,6 +1,6 @@
 import { eq, type SQL } from 'drizzle-orm';
 import { fieldFailure, type Failure } from '../../common/failure';
-import { isDuplicate, type Db } from '../../persistence/database';
+import { isDuplicateKey, type Db } from '../../persistence/database';
 import { staff, users } from '../../persistence/schema';
 import { announce } from '../changes';
 
@@ -27,7 +27,7 @@ export async function setEmail(tx: Db, account: Account, email: string): Promise
   try {
     await tx.update(users).set({ email }).where(eq(users.id, account.id));
   } catch (error) {
-    if (isDuplicate(error)) return EMAIL_TAKEN;
+    if (isDuplicateKey(error)) return EMAIL_TAKEN;
     throw error;
   }
   await announce(tx, 'staff', account.shopId, account.staffId);

@@ -4,10 +4,9 @@ import type {
 } from '@service-tracking/domain/customers/schemas';
 import { customerSearchText } from '@service-tracking/domain/customers/searchText';
 import { CHANNELS, type Channel } from '@service-tracking/domain/messages/schemas';
-import { and, DrizzleQueryError, eq } from 'drizzle-orm';
-import pg from 'pg';
+import { and, eq } from 'drizzle-orm';
 import { Failure, fieldFailure, notFound, type Outcome } from '../../common/failure';
-import { inTransaction, onlyRow, type Db } from '../../persistence/database';
+import { inTransaction, isDuplicateKey, onlyRow, type Db } from '../../persistence/database';
 import { customers, tickets } from '../../persistence/schema';
 import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
@@ -21,11 +20,6 @@ const PHONE_TAKEN = fieldFailure(
   'phone',
   'Another customer already has this number',
 );
-
-function isPhoneClash(error: unknown): boolean {
-  const cause = error instanceof DrizzleQueryError && error.cause;
-  return cause instanceof pg.DatabaseError && cause.constraint === 'customer_phone';
-}
 
 /** Gives how many of them got a new tracking number. */
 async function readdressTickets(
@@ -73,7 +67,7 @@ export function correctCustomer(
       renumbered: await readdressTickets(services, tx, id, channels),
     };
   }).catch((error: unknown) => {
-    if (isPhoneClash(error)) return PHONE_TAKEN;
+    if (isDuplicateKey(error)) return PHONE_TAKEN;
     throw error;
   });
 }

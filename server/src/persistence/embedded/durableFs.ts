@@ -30,9 +30,9 @@ export function syncPath(path: string): void {
 function installFsync(module: object): void {
   const host = (module as { NODEFS: HostFileSystem }).NODEFS;
   host.stream_ops.fsync = ({ nfd, node }) => {
-    // Only files have a host descriptor.
+    // Only files have a host descriptor. Their bytes and size must last, and their dates need not.
     host.tryFSOperation(() =>
-      nfd === undefined ? syncPath(host.realPath(node)) : fs.fsyncSync(nfd),
+      nfd === undefined ? syncPath(host.realPath(node)) : fs.fdatasyncSync(nfd),
     );
     return 0;
   };

@@ -24,11 +24,13 @@ afterAll(async () => {
 /** The inodes that the operating system is asked to sync from now on. */
 function recordSyncs() {
   const synced = [];
-  const { fsyncSync } = fs;
-  vi.spyOn(fs, 'fsyncSync').mockImplementation((descriptor) => {
-    fsyncSync(descriptor);
-    synced.push(fs.fstatSync(descriptor).ino);
-  });
+  for (const name of ['fsyncSync', 'fdatasyncSync']) {
+    const sync = fs[name];
+    vi.spyOn(fs, name).mockImplementation((descriptor) => {
+      sync(descriptor);
+      synced.push(fs.fstatSync(descriptor).ino);
+    });
+  }
   return synced;
 }
 

@@ -174,6 +174,21 @@ function queueAlerts(
   });
 }
 
+/** An alert that could not get out while the server's network was down must not follow once all is well. */
+async function stopRetryingEnded(
+  { db }: Services,
+  staffId: string,
+  current: Episode[],
+): Promise<void> {
+  const { state, error, episode } = notifications;
+  const names = current.map(({ name }) => name);
+  const isRetried = and(eq(state, 'queued'), isNotNull(error));
+  await db
+    .update(notifications)
+    .set({ state: 'failed', nextAttemptAt: null })
+    .where(and(eq(notifications.staffId, staffId), isRetried, notInArray(episode, names)));
+}
+
 /** Queues what is new for each admin who has asked, and forgets the alerts of whoever no longer does. */
 export async function alertAdmins(services: Services, stop?: AbortSignal): Promise<void> {
   const { db, clock } = services;
@@ -209,6 +224,7 @@ export async function alertAdmins(services: Services, stop?: AbortSignal): Promi
     if (!to) return;
     const shop = await shopOf(db, shopId);
     const episodes = await episodesOf(services, shop, now);
+    await stopRetryingEnded(services, staffId, episodes);
     if (episodes.length > 0)
       await queueAlerts(services, shop, { staffId, channel, to }, episodes, now);
   }

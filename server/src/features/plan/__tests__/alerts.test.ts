@@ -90,15 +90,18 @@ test('a day has at most ten, the last says so, and the rest do not follow at mid
   expect(await alertsAfter(17 * 60 + 15, admin)).toHaveLength(11);
 });
 
-test('an SMS needs a number, and a failure is shown', async () => {
+test('an SMS needs a number, and one that fails is shown, and tried again only while it is true', async () => {
   const { admin, technician } = await server.createTeam();
   expect((await admin.call('PATCH', '/me/alerts', { channel: 'sms' })).body.code).toBe('no_phone');
   await admin.ok('PATCH', '/me', { phone: '0501 234 56 78' });
   await admin.ok('PATCH', '/me/alerts', { channel: 'sms' });
-  await admin.createJob(technician);
+  const job = await admin.createJob(technician);
   expect(await alertsAfter(15, admin)).toMatchObject([{ to: '+905012345678' }]);
   await sendDueMessages(services, 'sms', new AbortController().signal);
   expect((await admin.ok('GET', '/me/alerts')).lastError).toMatch(/refuse/);
+  expect(await alertsAfter(1, admin)).toMatchObject([{ state: 'queued' }]);
+  await technician.ok('PATCH', `/jobs/${job.id}`, { status: 'on_site' });
+  expect(await alertsAfter(1, admin)).toMatchObject([{ state: 'failed' }]);
 });
 
 test('phones that all fall silent together blame nobody, but one that stays away does', async () => {

@@ -11,6 +11,7 @@ import {
   onShift,
   openMap,
   press,
+  restingPlace,
   row,
   SIZES,
 } from './support/staffMap';
@@ -99,8 +100,7 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     const { admin, ben } = await crew();
     const prepare = (page) => page.route(/\/plan\/candidates/, (route) => route.abort());
     const page = await openMap(server, admin, { viewport, prepare });
-    await row(page, ben).waitFor();
-    await page.locator('canvas').waitFor();
+    await restingPlace(marker(page, ben));
     await page.mouse.click(viewport.width - 80, 120, { button: 'right' });
     await page.getByText('Who is free has not loaded yet.').waitFor();
     expect(await page.getByTestId(/^candidate-/).count()).toBe(0);

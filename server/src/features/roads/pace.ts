@@ -15,6 +15,8 @@ const LATEST_DRIVES = 300;
 const MIN_DRIVE_M = 500;
 /** A drive this many times as long or as short as the route went some other way. */
 const MAX_DETOUR = 1.3;
+/** A phone that wakes as the van pulls away misses no more than this. */
+const MAX_UNSEEN_M = 200;
 /** Faster than anyone walks. */
 const DRIVING_M_PER_S = 2.5;
 
@@ -39,9 +41,13 @@ async function paceOfDrive(findDrives: FindDrives, { points }: Segment): Promise
   return Number((total('seconds') / route.durationS).toFixed(2));
 }
 
-/** The pace of each drive that the phone saw, and that took about the quickest route. */
+/** The pace of each drive that the phone saw whole, and that took about the quickest route. */
 export async function pacesOf(db: Db, { segments }: Trail): Promise<number[]> {
-  const drives = segments.filter(({ kind }) => kind === 'drive');
+  const travel = segments.filter(({ distanceM }) => distanceM > MAX_UNSEEN_M);
+  // A piece beside a gap begins or ends at speed, and is quicker than a drive from door to door.
+  const drives = travel.filter((one, at) =>
+    [travel[at - 1], one, travel[at + 1]].every((each) => each?.kind !== 'gap'),
+  );
   if (drives.length === 0) return [];
   const findDrives = await openRoads(db);
   const paces: (number | null)[] = [];

@@ -198,6 +198,7 @@ describe('through the API', () => {
     await work(technician, [[0, -2000], 300], [CORNER, 700], [END, 400]);
     await work(technician, [[0, 1200], 900]);
     await work(technician, [END, 3000, 1]);
+    await work(technician, [[0, 1500], 150], [[1000, 2500], 900, 1], [END, 150]);
     expect((await drive(admin)).durationS).toBe(DEFAULT_S);
 
     const slowlyThenOnFoot = () =>

@@ -52,11 +52,11 @@ export async function record(
 function sample(shift: ShiftRecord, fix: Fix, moment: Moment): void {
   const { lastKept } = shift;
   // The marker follows a jump only when a second fix agrees, so that one is kept whatever it says.
-  const followsJump = shift.leap === 'unconfirmed' && fix.at > (lastKept?.at ?? 0);
+  const followsJump = shift.jump === 'unconfirmed' && fix.at > (lastKept?.at ?? 0);
   const mayBeOverdue = lastKept !== null && moment.wasChangedBetween(lastKept.at, fix.at);
   if (!followsJump && !mayBeOverdue && !shouldKeepFix(lastKept, fix)) return;
 
-  shift.leap = lastKept && isJump(lastKept, fix) ? 'unconfirmed' : followsJump ? 'followed' : null;
+  shift.jump = lastKept && isJump(lastKept, fix) ? 'unconfirmed' : followsJump ? 'followed' : null;
   shift.lastKept = fix;
   followMarker(shift, fix);
   shift.recent.push({ id: newId(), ...fix });

@@ -178,7 +178,7 @@ class Sharing {
       const fix = await this.storage.update(async (state) => {
         const moment = await this.clock.read();
         const newest = await record(state, readings, deliveredAt, moment);
-        jumped = newest !== null && openShiftOf(state)?.leap === 'unconfirmed';
+        jumped = newest !== null && openShiftOf(state)?.jump === 'unconfirmed';
         return newest && { ...newest, at: moment.onPhoneClock(newest.at) };
       });
       if (fix) useShiftStatus.setState({ newestFix: fix, fault: null });

@@ -40,11 +40,11 @@ export function planRequests(state: StoredShifts, signedIn: string | null): Plan
 }
 
 function uploadDueAt(shift: ShiftRecord): number | null {
-  const { lastUploadAt, startedAt, chunks, end, leap, asksNow } = shift;
+  const { lastUploadAt, startedAt, chunks, end, jump, asksNow } = shift;
   if (asksNow && !end) return 0;
   if (countWaiting([shift]) === 0) {
     return end ? null : (lastUploadAt ?? startedAt) + REPORT_INTERVAL_MS;
   }
-  const cannotWait = chunks.length > 0 || end !== null || leap !== null;
+  const cannotWait = chunks.length > 0 || end !== null || jump !== null;
   return cannotWait || lastUploadAt === null ? 0 : lastUploadAt + UPLOAD_SPACING_MS;
 }

@@ -50,7 +50,7 @@ export const shiftRecordSchema = z.object({
   /** The shift's first reading, until `fixClock` shows whether it was live or cached. */
   undated: readingSchema.nullable().default(null),
   /** Whether `lastKept` is a jump, or the second fix that follows one. */
-  leap: z.enum(['unconfirmed', 'followed']).nullable().default(null),
+  jump: z.enum(['unconfirmed', 'followed']).nullable().default(null),
   /** The next upload is due at once, with or without pings. */
   asksNow: z.boolean().default(false),
   /** The start of the shift that this one resumes after breaks. */

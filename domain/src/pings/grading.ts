@@ -1,20 +1,17 @@
 import { MINUTE, SECOND } from '../common/time';
-import { distanceM } from '../geo/distance';
+import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from './fix';
 
 /** No fix is taken to be better than this, whatever it claims. */
 export const BEST_ACCURACY_M = 20;
 
-/** Satellites and Wi-Fi do better than this, so a wider circle comes from cell towers. */
-export const COARSE_ACCURACY_M = 100;
-
-/** A circle wider than this does not tell which road the phone is on. */
-export const USABLE_ACCURACY_M = 500;
+/** How far a technician walks from the van, on a works or a campus. Further is a journey on foot. */
+export const SITE_M = 500;
 
 /** 250 km/h: faster than any van. */
 const MAX_SPEED_M_PER_S = 70;
 
-/** How far the fixes of a phone at rest wander, in and around one building. */
+/** How far satellite and Wi-Fi fixes wander around a phone at rest. */
 export const DRIFT_M = 100;
 
 /** A longer silence means that at least two pings in a row are missing. */
@@ -26,12 +23,14 @@ export const GAP_MS = 5 * MINUTE;
  */
 const JUMP_M = 1500;
 
+/** A circle wider than the drift of satellites and Wi-Fi comes from cell towers. */
 export function isCoarse({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {
-  return accuracyM !== null && accuracyM > COARSE_ACCURACY_M;
+  return (accuracyM ?? 0) > DRIFT_M;
 }
 
+/** A circle wider than a site does not tell which one the phone is on. */
 export function isUsable({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {
-  return (accuracyM ?? 0) <= USABLE_ACCURACY_M;
+  return (accuracyM ?? 0) <= SITE_M;
 }
 
 /** How far apart two fixes can lie although the phone has not moved. */
@@ -47,7 +46,7 @@ export function couldBeSamePlace(a: Fix, b: Fix): boolean {
 export const isJitter = (a: Fix, b: Fix): boolean => distanceM(a, b) < 2 * BEST_ACCURACY_M;
 
 /** No two measurements agree to the last digit, so one of these is a copy. */
-export const isSameReading = (a: Fix, b: Fix): boolean => a.lat === b.lat && a.lng === b.lng;
+export const isSameReading = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;
 
 /** Whether one phone can have been at both fixes. If not, one of the two is wild. */
 export function isReachable(a: Fix, b: Fix, ms = b.at - a.at): boolean {

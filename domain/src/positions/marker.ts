@@ -1,7 +1,20 @@
+import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { couldBeSamePlace, GAP_MS, inTimeOrder, isReachable, isUsable } from '../pings/grading';
+import {
+  couldBeSamePlace,
+  GAP_MS,
+  inTimeOrder,
+  isCoarse,
+  isReachable,
+  isSameReading,
+  isUsable,
+} from '../pings/grading';
 import { MAX_AHEAD_MS } from '../shifts/limits';
+import { stayAt, type Arrival, type Stay } from '../trails/stays';
 import { isNews, readFix, UNTOLD, type Story } from '../trails/story';
+import { MIN_STOP_MS, NEXT_DOOR_M } from '../trails/thresholds';
+
+type PackedStory = Omit<Story, 'stay'> & { stay: Stay | Arrival | null };
 
 /** The end of a shift's story, carried from one upload to the next. Plain JSON of a bounded size. */
 export interface MarkerState {
@@ -11,9 +24,12 @@ export interface MarkerState {
   stillSince: number | null;
   /** Since when fixes have come without a silence. It is absent in what 0.1.0 stored. */
   heardSince?: number;
-  /** The newest fix of all. Like `stories`, it is absent in what 0.1.0 and 0.2.0 stored. */
+  /** The phone has gone from door to door in this stop, so the trail may divide it among jobs. */
+  hasWalked?: true;
+  /** The newest fix of all, if that is not the marker. */
   newest?: Fix;
-  stories?: readonly Story[];
+  /** Absent in what 0.1.0 and 0.2.0 stored. */
+  stories?: readonly PackedStory[];
 }
 
 /** Whether the marker holds a fix that was dated by a clock which has since gone back. */
@@ -23,7 +39,7 @@ export function isAhead({ fix, newest = fix }: MarkerState, now: number): boolea
 
 /** Whether fixes carry the story on. If not, the marker is worked out again from all of the shift's. */
 export function canAdvance(state: MarkerState | null, fixes: readonly Fix[]): boolean {
-  return !state || fixes.every(({ at }) => at > (state.newest?.at ?? Infinity));
+  return !state || fixes.every(({ at }) => state.stories && at > (state.newest ?? state.fix).at);
 }
 
 /** Takes in fixes, in any order, for which `canAdvance` holds. */
@@ -36,24 +52,55 @@ export function advanceMarker(
 
 function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): MarkerState {
   const newest = { lat, lng, accuracyM, at };
-  const { stories: before = UNTOLD, fix: shown = newest, newest: previous = shown } = state ?? {};
+  const { fix: shown = newest, newest: previous = shown } = state ?? {};
+  const before = state?.stories?.map(unpack) ?? UNTOLD;
   const after = readFix(before, newest);
-  const stories = isNews(before, newest) ? after.map(withoutPast) : before;
-  const stay = after[0]?.stay;
+  const stay = after[0]?.stay ?? null;
 
-  const otherwise = !isUsable(newest) && standsIn(newest, previous, stay?.last) ? newest : shown;
-  const fix = stay && stay !== before[0]?.stay ? stay.last : otherwise;
+  const otherwise = !isUsable(newest) && standsIn(newest, previous, stay) ? newest : shown;
+  const offered = stay && stay !== before[0]?.stay ? stay.last : otherwise;
+  // A wider circle around the marker says nothing new, until it is clear that no better will come.
+  const isOfStay = !stay || shown.at >= Math.max(stay.from, stay.heardSince);
+  const holds = isOfStay && previous.at - shown.at <= GAP_MS;
+  const fix = holds && blurs(offered, shown) ? shown : offered;
+
   const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
-  return { fix, stillSince, heardSince: stay?.heardSince, newest, stories };
+  const hadWalked = state?.hasWalked && (stillSince ?? 0) <= shown.at - MIN_STOP_MS;
+  return {
+    fix,
+    stillSince,
+    heardSince: stay?.heardSince,
+    hasWalked: hadWalked || (stay && isNextDoor(stay)) || undefined,
+    newest: fix === newest ? undefined : newest,
+    stories: (isNews(before, newest) ? after : before).map(pack),
+  };
 }
 
-function withoutPast({ cost, stay, outliers }: Story): Story {
-  return { cost, stay: stay && { ...stay, before: null }, outliers };
+const blurs = (fix: Fix, other: Fix): boolean =>
+  isCoarse(fix) &&
+  (fix.accuracyM ?? 0) > 2 * (other.accuracyM ?? 0) &&
+  couldBeSamePlace(fix, other);
+
+const isNextDoor = (stay: Stay): boolean =>
+  stay.stoppedSince !== null &&
+  (stay.from - stay.stoppedSince >= MIN_STOP_MS ||
+    (stay.to - stay.from >= MIN_STOP_MS &&
+      distanceM(stay.before ?? stay, stay.last) > NEXT_DOOR_M));
+
+/** A fix too vague for the story is better than none, where it cannot contradict a confirmed stop. */
+function standsIn(vague: Fix, previous: Fix, stay: Stay | null): boolean {
+  return isReachable(previous, vague) && (!stay?.stoppedSince || vague.at - stay.to > GAP_MS);
 }
 
-/** A fix too vague for the story is better than none, once the trail has a silence. */
-function standsIn(vague: Fix, previous: Fix, believed: Fix | undefined): boolean {
-  if (!isReachable(previous, vague)) return false;
-  // One such fix says little. A second shows that no better will come.
-  return !believed || (!isUsable(previous) && vague.at - believed.at > GAP_MS);
+/** The state is written with every ping, and on the road most of a stay follows from its one fix. */
+function pack({ cost, stay, outliers }: Story): PackedStory {
+  if (!stay) return { cost, stay, outliers };
+  const { from, to, site, last, leg, arrivedAt, heardSince } = stay;
+  const isPassing = from === to && site.parkedAt === arrivedAt && isSameReading(site, last);
+  const packed = isPassing ? { last, leg, arrivedAt, heardSince } : { ...stay, before: null };
+  return { cost, stay: packed, outliers };
+}
+
+function unpack({ cost, stay, outliers }: PackedStory): Story {
+  return { cost, stay: !stay || 'site' in stay ? stay : stayAt(stay), outliers };
 }

@@ -1,7 +1,8 @@
 import { headingDegrees, pointBetween, turnDegrees } from '../geo/between';
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { LONGEST_CORNER_CUT_M, SHARPEST_CORNER_DEGREES } from './thresholds';
+import { isJump } from '../pings/grading';
+import { SHARPEST_CORNER_DEGREES } from './thresholds';
 
 interface Corner {
   point: Fix;
@@ -48,7 +49,7 @@ function cornerBetween(
   const bend = Math.min(Math.abs(turnIn), Math.abs(turnOut));
   const [roadInM, cutM] = [distanceM(before, start), distanceM(start, end)];
   if (turnIn * turnOut <= 0 || Math.abs(turn) > SHARPEST_CORNER_DEGREES) return null;
-  if (roadInM === 0 || distanceM(end, after) === 0 || cutM > LONGEST_CORNER_CUT_M) return null;
+  if (roadInM === 0 || distanceM(end, after) === 0 || isJump(start, end)) return null;
 
   // The law of sines, in the triangle of the leg and its corner.
   const toCornerM = (cutM * sine(turnOut)) / sine(turn);

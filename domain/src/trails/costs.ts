@@ -1,6 +1,6 @@
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { COARSE_ACCURACY_M, DRIFT_M, isJump, isReachable, isSameReading } from '../pings/grading';
+import { DRIFT_M, GAP_MS, isCoarse, isJump, isReachable, isSameReading } from '../pings/grading';
 import { FIX_INTERVAL_MS, PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs } from './span';
 import { cameAtSpeed, endsInCopies, hasRested, isWalk, type Leg, type Stay } from './stays';
@@ -43,12 +43,10 @@ export interface Run {
 }
 
 /** The wider a fix's circle, the less it takes to overrule it, or to follow it. */
-const trustIn = ({ accuracyM }: Fix): number => Math.min(1, COARSE_ACCURACY_M / (accuracyM ?? 0));
-
-const continues = (run: Run, fix: Fix): boolean => distanceM(run.first, fix) <= YARD_M;
+const trustIn = ({ accuracyM }: Fix): number => Math.min(1, DRIFT_M / (accuracyM ?? 0));
 
 export function withOutlier(run: Run | null, fix: Fix): Run {
-  if (!run || !continues(run, fix)) return { first: fix, to: fix.at, intervals: 0 };
+  if (!run || distanceM(run.first, fix) > YARD_M) return { first: fix, to: fix.at, intervals: 0 };
   const elapsed = isSameReading(run.first, fix) ? 0 : (fix.at - run.to) / PING_INTERVAL_MS;
   const intervals = run.intervals + Math.max(ONE_FIX, elapsed);
   return { first: run.first, to: fix.at, intervals };
@@ -99,14 +97,15 @@ function legCost(stay: Stay, leg: Leg, fix: Fix): number {
   const isPossible = isReachable(last, fix, leg.ms);
   // A first step at walking pace may be a stray. It is under one slip, so the marker still follows.
   if (isWalk(leg) && !(came && isWalk(came))) return COSTS.slip / 4;
-  // It takes a second long leg to show the stride, and it might be a second outlier.
-  if (isPossible && !leg.isHop) return came?.isHop && isJump(last, fix) ? COSTS.hop : 0;
-
   const isUnderWay = isPossible && !hasRested(stay);
+  // It takes a second long leg to show the stride, and it might be a second outlier.
+  if (isPossible && !leg.isHop)
+    return isUnderWay && came?.isHop && isJump(last, fix) ? COSTS.hop : 0;
   // In a leg of this length only outliers came on the way.
   const isExplained = isPossible && leg.ms > OVERDUE_MS;
   if (isExplained || !isJump(last, fix)) return isUnderWay ? COSTS.slip : COSTS.hop;
-  if (isUnderWay && !came) return COSTS.hop;
+  // A shift's first fix says little about where the phone is after a gap.
+  if (!came && !hasRested(stay) && (isPossible || leg.ms > GAP_MS)) return COSTS.hop;
   if (!came || came.lengthM > YARD_M || cameAtSpeed(stay)) return COSTS.jump;
   return endsInCopies(stay) ? COSTS.jumpFromCopies : COSTS.jumpFromParked;
 }
@@ -116,9 +115,8 @@ function turnCost(stay: Stay, leg: Leg, fix: Fix): number {
   const came = stay.leg;
   if (!came) return 0;
   const outM = Math.min(came.lengthM, leg.lengthM);
-  const isCoarse = stay.accuracyM > COARSE_ACCURACY_M;
   // A coarse fix may fill in the way, but is no proof of even the least detour.
-  const onwardM = isCoarse ? Math.max(came.lengthM, leg.lengthM) : outM;
+  const onwardM = isCoarse(stay) ? Math.max(came.lengthM, leg.lengthM) : outM;
   if (distanceM(came, fix) >= onwardM) return 0;
   if (outM <= YARD_M) return lengthMs(stay) < MIN_STOP_MS ? COSTS.turn : 0;
   if (!came.isHop && !came.isSilent) return 0;

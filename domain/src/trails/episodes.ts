@@ -6,7 +6,7 @@ import { lengthMs, sharedMs, spanOf, type Span } from './span';
 
 /**
  * One part of a day. Stops are numbered from 1, and are unconfirmed during their `silences`. A gap
- * without a `silence` is a leap. A `silence` comes before a shift's first position or after its last.
+ * without a `silence` is a jump. A `silence` comes before a shift's first position or after its last.
  */
 export type Episode =
   | (Span & { kind: 'stop'; number: number; stop: Stop; silences: Silence[] })

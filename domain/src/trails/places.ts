@@ -2,7 +2,16 @@ import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
 import { GAP_MS, isReachable } from '../pings/grading';
 import { lengthMs, type Span } from './span';
-import { cameAtSpeed, endsInCopies, isWalk, speedOf, travelMs, type Stay } from './stays';
+import {
+  cameAtSpeed,
+  droveIn,
+  endsInCopies,
+  isWalk,
+  speedOf,
+  travelMs,
+  wentStale,
+  type Stay,
+} from './stays';
 import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S } from './thresholds';
 
 /** How far a phone that fell silent at a stop may be carried before it wakes. */
@@ -63,21 +72,18 @@ function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number {
   const wayM = distanceM(stay, next);
   const onward = lengthMs(next) < MIN_STOP_MS ? beyond?.leg : null;
   const speed = onward && onward.ms <= GAP_MS ? speedOf(onward) : WALKING_M_PER_S;
-
-  const frozenAt = frozenSince(stay, next);
   const driveMs = travelMs(wayM, Math.max(speed, TOWN_M_PER_S));
-  if (frozenAt !== null && next.from - driveMs < stay.to) {
-    return next.from - frozenAt <= SLOWEST_DRIVE * driveMs ? frozenAt : next.from - driveMs;
+
+  // The stay's last fixes may have shown an old position while the van drove on. A jump alone does
+  // not show that, since either place may be a wrong one.
+  const frozenAt = endsInCopies(stay) ? stay.measuredAt : stay.from;
+  const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
+  const jumped = next.leg?.isHop || !canGetThere(stay.to) || cameAtSpeed(stay);
+  if (jumped && canGetThere(frozenAt) && next.from - driveMs < stay.to) {
+    const isSure = wentStale(stay) || cameAtSpeed(stay) || (droveIn(stay) && onward);
+    if (isSure && next.from - frozenAt <= SLOWEST_DRIVE * driveMs) return frozenAt;
+    if (isSure || droveIn(stay) || onward) return Math.max(frozenAt, next.from - driveMs);
   }
   if (wayM > WAKE_DISTANCE_M) return stay.to;
   return Math.max(stay.to, next.from - travelMs(wayM, speed));
-}
-
-/** From when a stay's fixes may have shown an old position, while the van drove on to the next. */
-function frozenSince(stay: Stay, next: Stay): number | null {
-  const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
-  const since = endsInCopies(stay) ? stay.measuredAt : stay.from;
-  const isSuspect =
-    !canGetThere(stay.to) || cameAtSpeed(stay) || (endsInCopies(stay) && !next.leg?.isSilent);
-  return isSuspect && canGetThere(since) ? since : null;
 }

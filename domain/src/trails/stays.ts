@@ -2,13 +2,10 @@ import { SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { BEST_ACCURACY_M, DRIFT_M, GAP_MS, isSameReading } from '../pings/grading';
+import { BEST_ACCURACY_M, DRIFT_M, GAP_MS, isSameReading, SITE_M } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs, type Span } from './span';
 import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S, YARD_M } from './thresholds';
-
-/** How far a technician walks from the van, on a works or a campus. Further is a journey on foot. */
-const SITE_M = 500;
 
 /** 72 km/h. A van that was last seen going faster has not been seen to pull up. */
 const PULLING_UP_M_PER_S = 20;
@@ -57,41 +54,57 @@ export const travelMs = (wayM: number, speedMPerS: number): number =>
 
 export const endsInCopies = ({ measuredAt, to }: Stay): boolean => measuredAt < to;
 
-export const cameAtSpeed = ({ leg }: Stay): boolean =>
-  !!leg && !leg.isSilent && speedOf(leg) > PULLING_UP_M_PER_S;
+/** The phone measured afresh for a whole stop, and then began to repeat itself. */
+export const wentStale = (stay: Stay): boolean =>
+  endsInCopies(stay) && stay.measuredAt - stay.from >= MIN_STOP_MS;
+
+export const droveIn = (stay: Stay): stay is Stay & { leg: Leg } =>
+  !!stay.leg && !stay.leg.isSilent && !stay.leg.isHop;
+
+export const cameAtSpeed = (stay: Stay): boolean =>
+  droveIn(stay) && speedOf(stay.leg) > PULLING_UP_M_PER_S;
 
 export const isWalk = (leg: Leg): boolean =>
   leg.lengthM <= YARD_M && speedOf(leg) <= 2 * WALKING_M_PER_S;
 
 const accuracyOf = ({ accuracyM }: Fix): number => Math.max(accuracyM ?? 0, BEST_ACCURACY_M);
 
-/** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
-export function moveTo(fix: Fix, before: Stay | null, leg: Leg | null): Stay {
-  const { lat, lng, at } = fix;
-  const arrivedAt = arrival(fix, before);
-  const isOnFoot = before && leg && staysOnSite(before.site, leg, fix);
+/** All that a stay of one fix needs, unless it was reached on foot. */
+export type Arrival = Pick<Stay, 'last' | 'leg' | 'arrivedAt' | 'heardSince'>;
+
+export function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site): Stay {
+  const { last, leg, arrivedAt, heardSince } = arrival;
+  const { lat, lng, at } = last;
   return withStop({
     lat,
     lng,
     from: at,
     to: at,
-    accuracyM: accuracyOf(fix),
+    accuracyM: accuracyOf(last),
     arrivedAt,
-    heardSince: before && at - before.to <= GAP_MS ? before.heardSince : at,
+    heardSince,
     measuredAt: at,
-    last: fix,
+    last,
     leg,
-    site: isOnFoot ? before.site : { lat, lng, parkedAt: arrivedAt, rest: null },
+    site: site ?? { lat, lng, parkedAt: arrivedAt, rest: null },
     stoppedSince: null,
     before,
   });
 }
 
+/** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
+export function moveTo(last: Fix, before: Stay | null, leg: Leg | null): Stay {
+  const isHeard = before && last.at - before.to <= GAP_MS;
+  const arrivedAt = isHeard ? Math.min(last.at, drivenAt(before, last)) : last.at;
+  const heardSince = isHeard ? before.heardSince : last.at;
+  const site = before && leg && staysOnSite(before.site, leg, last) ? before.site : undefined;
+  return stayAt({ last, leg, arrivedAt, heardSince }, before, site);
+}
+
 /** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
-function arrival(fix: Fix, before: Stay | null): number {
-  if (!before?.leg || hasRested(before)) return fix.at;
-  const drivenAt = before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
-  return fix.at - before.to > GAP_MS ? fix.at : Math.min(fix.at, drivenAt);
+function drivenAt(before: Stay, fix: Fix): number {
+  if (!before.leg || hasRested(before)) return fix.at;
+  return before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
 }
 
 /** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */

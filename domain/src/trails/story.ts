@@ -1,8 +1,8 @@
 import type { Fix } from '../pings/fix';
-import { isJitter, isUsable } from '../pings/grading';
+import { isJitter, isJump, isUsable } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { legTo, moveCost, outlierCost, stayCost, withOutlier, type Run } from './costs';
-import { moveTo, stayOn, type Stay } from './stays';
+import { hasRested, moveTo, stayOn, wentStale, type Stay } from './stays';
 
 /**
  * One way to explain a shift's fixes so far: at each, the phone stayed, or moved, or gave an
@@ -76,5 +76,22 @@ export function likeliestStory(fixes: readonly Fix[]): Stay[] {
   }
   const steps: Stay[] = [];
   for (let stay = stories[0]?.stay; stay; stay = stay.before) steps.push(stay);
-  return steps.reverse();
+  steps.reverse();
+  return steps.slice(trueStart(steps));
+}
+
+/**
+ * Nothing leads to a shift's first place. If the phone jumped from it to a rest, and only from
+ * there left pings on the road, then the van was never at the first.
+ */
+function trueStart(steps: readonly Stay[]): number {
+  const index = steps.findIndex(({ leg }) => leg);
+  const [first, second] = [
+    steps[index - 1],
+    steps.findLast(({ leg }) => leg === steps[index]?.leg),
+  ];
+  if (!first || !second?.leg?.isHop || wentStale(first) || !hasRested(second)) return 0;
+  const isAway = ({ last }: Stay): boolean => isJump(second.last, last);
+  const isOnRoad = ({ leg }: Stay): boolean => !!leg && !leg.isHop && leg.ms < PING_INTERVAL_MS / 2;
+  return isAway(first) && steps.some((step) => isOnRoad(step) && isAway(step)) ? index : 0;
 }

@@ -15,9 +15,6 @@ export const WALKING_M_PER_S = 1.4;
 /** A little over a right angle: the sharpest street corner that is put back between two pings. */
 export const SHARPEST_CORNER_DEGREES = 120;
 
-/** Between pings further apart than this, the road may have turned more than once. */
-export const LONGEST_CORNER_CUT_M = 1000;
-
 /** A job's pin is on the building, and the van is parked down the street. */
 export const JOB_RADIUS_M = 125;
 

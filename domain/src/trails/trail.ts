@@ -84,10 +84,13 @@ function wayTo({ lat, lng }: Point, fixes: readonly Fix[], at: number): Fix[] {
 function toSegments(lines: readonly Line[]): Segment[] {
   const whole = lines.map(({ points }) => withCorners(points));
   const drawn = simplified(whole, LINE_POINTS);
-  return lines.map(({ kind }, index) => {
+  return lines.flatMap(({ kind }, index) => {
     const points = (drawn[index] ?? []).map(({ lat, lng, at }) => ({ lat, lng, at: toIso(at) }));
     const [from, to] = [points[0]?.at ?? '', points.at(-1)?.at ?? ''];
-    return { kind, from, to, distanceM: Math.round(lengthM(kind, whole[index] ?? [])), points };
+    const metres = Math.round(lengthM(kind, whole[index] ?? []));
+    return kind === 'drive' && from === to && metres === 0
+      ? []
+      : { kind, from, to, distanceM: metres, points };
   });
 }
 

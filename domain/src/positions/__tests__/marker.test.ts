@@ -26,8 +26,8 @@ describe('the marker', () => {
     expect(upload([fixAt(0)], [])).toEqual(upload([fixAt(0)]));
   });
 
-  it('a ping from 08:59 arrives, then one from 08:45', () => {
-    expect(oneByOne(fixAt(59), fixAt(45, 20_000))?.fix).toEqual(fixAt(59));
+  it.each([3000, FAR])('a ping from 08:59 arrives, then one from 08:45, %i m away', (metres) => {
+    expect(oneByOne(fixAt(59), fixAt(45, metres))?.fix).toEqual(fixAt(59));
   });
 
   it('one fix 400 km away among good ones', () => {
@@ -48,8 +48,8 @@ describe('the marker', () => {
     expect(oneByOne(fixAt(0), fixAt(2), fixAt(4, FAR), fixAt(4, FAR))?.fix).toEqual(fixAt(2));
   });
 
-  it('a 10 m fix, then a 2,500 m fix whose circle covers it', () => {
-    const [precise, coarse] = [fixAt(0), fixAt(2, 1800, 2500)];
+  it.each([150, 400, 2500])('a 10 m fix, then a %i m fix whose circle covers it', (metres) => {
+    const [precise, coarse] = [fixAt(0), fixAt(2, 0.7 * metres, metres)];
     expect(oneByOne(precise, coarse)?.fix).toEqual(precise);
     expect(oneByOne(coarse, precise)?.fix).toEqual(precise);
   });
@@ -99,7 +99,12 @@ describe('the marker', () => {
     expect(oneByOne(...parked(0, 20, 0), ...drive)?.fix).toEqual(drive[2]);
   });
 
-  it('follows a coarse fix whose circle shows that the phone has left, once the trail has lost it', () => {
+  it('follows a coarse fix whose circle shows that the phone has left', () => {
+    expect(oneByOne(fixAt(0), fixAt(4, 4000, 900))?.fix).toEqual(fixAt(4, 4000, 900));
+    expect(oneByOne(...oneCall, fixAt(90, 0, 2500))?.fix).toEqual(fixAt(90, 0, 2500));
+  });
+
+  it('but not while the trail still confirms a stop', () => {
     const away = parked(12, 16, 4000, 900);
     expect(oneByOne(...parked(0, 10, 0), ...away.slice(0, 2))?.fix).toEqual(fixAt(10));
     expect(oneByOne(...parked(0, 10, 0), ...away)).toMatchObject({
@@ -117,6 +122,15 @@ describe('the marker', () => {
   it('is not moved by one coarse fix around it after a silence, or by a wild one among coarse ones', () => {
     expect(oneByOne(fixAt(0), fixAt(12, 1800, 2500))?.fix).toEqual(fixAt(0));
     expect(oneByOne(fixAt(0, 0, 2500), fixAt(2, FAR, 2500))?.fix).toEqual(fixAt(0, 0, 2500));
+  });
+
+  it('takes the first coarse fix that the trail can use after a silence', () => {
+    expect(oneByOne(fixAt(0), fixAt(40, 50, 150))?.fix).toEqual(fixAt(40, 50, 150));
+  });
+
+  it('carries under 1 kB on the open road', () => {
+    const road = Array.from({ length: 20 }, (_, step) => fixAt(step / 4, 400 * step));
+    expect(JSON.stringify(upload(road)).length).toBeLessThan(1000);
   });
 
   it('stays fresh while a live phone gives only coarse fixes', () => {

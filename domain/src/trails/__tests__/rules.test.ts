@@ -181,6 +181,21 @@ describe('the parts of a day', () => {
       'stop 0-20, gap 20-30, stop 30-50, gap 50-60, stop 60-70',
     ],
     [
+      'a visit between a short unseen drive and a silence',
+      [...parked(0, 20, 0), ...parked(22, 82, 600), ...parked(92, 100, 6600)],
+      'stop 0-20, drive 20-22, stop 22-82, gap 82-92, stop 92-100',
+    ],
+    [
+      'a program that reports only its stops',
+      [...parked(0, 20, 0), ...parked(22, 52, 5000), ...parked(54, 80, 10_000)],
+      'stop 0-20, gap 20-22, stop 22-52, gap 52-54, stop 54-80',
+    ],
+    [
+      'copies at a job, then a jump to the next',
+      [...arriving, ...parked(3.4, 23.4, 0), ...parked(25.4, 55.4, 6000)],
+      'drive 0-3, stop 3-13, gap 13-25, stop 25-55',
+    ],
+    [
       'waking far away',
       [...parked(0, 20, 0), ...driving(80, 9000, 11_000)],
       'stop 0-20, gap 20-80, drive 80-83',
@@ -211,6 +226,11 @@ describe('the parts of a day', () => {
       ({ kind, from, to }) => `${kind} ${minute(from)}-${minute(to)}`,
     );
     expect(parts.join(', ')).toBe(told);
+  });
+
+  it('a gap between two stops has no drives beside it', () => {
+    const { segments } = traceTrail([...parked(0, 20, 0), ...parked(40, 60, 9000)]);
+    expect(segments).toMatchObject([{ kind: 'gap' }]);
   });
 
   it('a stop lies where the phone was, although every third fix strays', () => {

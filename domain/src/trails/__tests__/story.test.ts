@@ -58,7 +58,7 @@ describe('on made-up days', () => {
         if (state.fix.accuracyM! > 500) return;
 
         const { stops, segments } = traceTrail(pings.slice(0, index + 1), { jobs });
-        const stop = stops.find(({ to }) => Date.parse(to) === state.fix.at);
+        const stop = stops.find(({ to }) => Date.parse(to) >= state.fix.at);
         const end = stop ?? segments.at(-1)?.points.at(-1) ?? pings[0]!;
         expect(state.stillSince, `Day ${seed}`).toBe(stop ? Date.parse(stop.from) : null);
         expect(distanceM(state.fix, end), `Day ${seed}`).toBeLessThan(stop ? 500 : 40);
@@ -102,6 +102,25 @@ describe('a wrong place', () => {
       });
     },
   );
+
+  it.each([10, 30, 31.75])(
+    'for the first %d minutes of a shift, earns no stop and no distance',
+    (minutes) => {
+      const day = new Day().misplaced(6000, staying(minutes)).stay(10);
+      expect(read(day.drive(5000).pin('A').stay(20))).toMatchObject({
+        km: about(5, 0.2),
+        stops: [{ job: 'A' }],
+      });
+    },
+  );
+
+  it('is not a first place from which the van drove with its position frozen', () => {
+    const day = new Day().stay(20).frozen((van) => van.drive(6000));
+    expect(read(day.pin('A').stay(20).drive(5000))).toMatchObject({
+      km: about(11, 0.2),
+      stops: [{ job: 'A' }],
+    });
+  });
 
   it('or three, one after another', () => {
     const day = atJob().stay(4);
@@ -147,6 +166,14 @@ describe('a frozen position', () => {
       .drive(3000, 50)
       .frozen((van) => van.drive(17_000, 50), 3);
     expect(read(day.drive(3000, 50))).toEqual({ km: about(23, 0.2), stops: [] });
+  });
+
+  it('is no stop although a fast van could have made the jump that ends it', () => {
+    const day = new Day()
+      .stay(10)
+      .drive(3000, 30)
+      .frozen((van) => van.drive(4875, 30), 3);
+    expect(read(day.drive(3000, 30)).stops).toEqual([]);
   });
 
   it('is no stop on a winding road, or when the signal is then lost', () => {

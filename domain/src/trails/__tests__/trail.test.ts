@@ -162,7 +162,7 @@ describe('silence', () => {
   });
 });
 
-it('keeps both sides of a lasting leap, and counts no distance for it', () => {
+it('keeps both sides of a lasting jump, and counts no distance for it', () => {
   const fixes = [...parked(0, 60, FAR), ...parked(62, 120, 0)];
   expect(story(fixes)).toEqual(['stop 0-60', 'gap 60-62', 'stop 62-120']);
   expect(traceTrail(fixes).distanceM).toBe(0);

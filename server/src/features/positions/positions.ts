@@ -12,6 +12,7 @@ import { sharedByKey } from '../../common/batched';
 import { preparedQuery } from '../../persistence/database';
 import { perServer, type Services } from '../services';
 import { toShift } from '../shifts/shiftRows';
+import { divideStopsAmongJobs } from './nextDoor';
 import { lastOutage } from './outages';
 
 interface TechnicianRow
@@ -76,6 +77,7 @@ function toTechnician(row: TechnicianRow, now: number): Technician {
 
 async function readShop(services: Services, shopId: string): Promise<Positions> {
   const rows = await selectAll(services.db, shopId);
+  await divideStopsAmongJobs(services.db, shopId, rows);
   const outage = await lastOutage(services);
   const now = services.clock.now();
   return {
@@ -100,5 +102,6 @@ export async function readTechnicians(
   staffIds: string[],
 ): Promise<Technician[]> {
   const rows = await selectSome(db, shopId, staffIds);
+  await divideStopsAmongJobs(db, shopId, rows);
   return rows.map((row) => toTechnician(row, clock.now()));
 }

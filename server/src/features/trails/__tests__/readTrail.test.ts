@@ -185,6 +185,24 @@ describe('the marker is the end of the trail', () => {
     expect((await admin.rowOf(technician)).stillSince).not.toBeNull();
   });
 
+  it.each([90, 200])('after a walk of %i m to the job next door', async (metres) => {
+    server.clock.set(START);
+    const { admin, technician } = await server.createTeam();
+    const { id } = await technician.startShift(at(0));
+    const pin = (northM) => ({ lat: fixAt(0, northM).lat, lng, scheduledAt: at(0) });
+    await admin.createJob(technician, pin(0));
+    server.clock.set(at(40));
+    await technician.sendPings(id, asPings([...parked(0, 30, 0), ...parked(32, 40, metres)]));
+    expect((await admin.rowOf(technician)).stillSince).toBe(at(0));
+
+    await admin.createJob(technician, pin(metres));
+    server.clock.set(at(160));
+    await technician.sendPings(id, asPings(parked(42, 160, metres)));
+    const { stops } = await admin.ok('GET', `/shifts/${id}/trail`);
+    expect(stops).toMatchObject([{ from: at(0) }, { from: at(32) }]);
+    expect((await admin.rowOf(technician)).stillSince).toBe(at(32));
+  });
+
   const stored = { fix: fixAt(60), stillSince: START, witness: fixAt(58), doubted: null };
   const current = { ...fixAt(0), from: START, to: fixAt(60).at, weight: 0.0775, isVague: false };
   it.each([

@@ -1,6 +1,7 @@
 import { cpSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
+import { DAY } from '@service-tracking/domain/common/time';
 import { TICKET_STATUSES } from '@service-tracking/domain/tickets/status';
 import { migrate } from 'drizzle-orm/node-postgres/migrator';
 import { expect, onTestFinished, test } from 'vitest';
@@ -16,6 +17,7 @@ import { inTransaction, queryThrough } from '../../../persistence/database';
 import { openConnection } from '../../../persistence/open';
 import { migrationsFolder } from '../../../persistence/migrate';
 import { readSettings } from '../../../settings';
+import { sumFinishedShifts } from '../../timesheet/storedSums';
 import { loadRows } from '../loadRows';
 import { readBatches, verifyBackup } from '../readBackup';
 import { restoreBackup } from '../restoreBackup';
@@ -45,6 +47,11 @@ async function rowsOf(batches, columnsOf = {}) {
   return tables;
 }
 
+async function signInTo({ anyone, url, clock }) {
+  const account = { email: 'admin@example.com', password: 'wrenmouth' };
+  return new TestMember(url, clock, await anyone.ok('POST', '/auth/sign-in', account));
+}
+
 test('this release has left a backup for later ones', () => {
   expect(backups).toContain(`${version}.backup`);
 });
@@ -71,9 +78,7 @@ test.each(backups)('%s is restored whole, and its shop works', async (name) => {
   });
   expect(job_events).toEqual(expect.arrayContaining(job_spells.map(asEvent)));
 
-  const account = { email: 'admin@example.com', password: 'wrenmouth' };
-  const session = await server.anyone.ok('POST', '/auth/sign-in', account);
-  const admin = new TestMember(server.url, clock, session);
+  const admin = await signInTo(server);
   const { items } = await admin.ok('GET', '/tickets');
   expect(items.map(({ status }) => status).toSorted()).toEqual(TICKET_STATUSES.toSorted());
   const [phone] = (await admin.ok('GET', '/tickets?q=joao')).items;
@@ -94,8 +99,45 @@ test.each(backups)('%s is restored whole, and its shop works', async (name) => {
   expect(rows).toHaveLength(technicians.length);
   expect(rows.find(({ staffId }) => staffId === shift.staffId).distanceM).toBe(distanceM);
   for (const { workedS, onSiteS } of rows) expect(onSiteS / workedS).toBeGreaterThan(0.5);
-  expect(session.shop.distanceUnit).toBe('mi');
+  expect(admin.session.shop.distanceUnit).toBe('mi');
 });
+
+// 0.1.0 had no timesheet.
+test.each(backups.slice(1))(
+  'the finished days of %s keep their hours and distance',
+  async (name) => {
+    const file = FOLDER + name;
+    const clock = new TestClock().set((await verifyBackup(file)).createdAt);
+    const server = await serverWithKey(KEY, clock);
+    await restoreBackup(server.services, file);
+    await sumFinishedShifts(server.services);
+    const admin = await signInTo(server);
+
+    const shifts = [];
+    for await (const { table, columns, rows } of readBatches(file)) {
+      if (table !== 'shifts') continue;
+      shifts.push(
+        ...rows.map((row) => Object.fromEntries(columns.map((key, at) => [key, row[at]]))),
+      );
+    }
+    const [from, to] = [-30 * DAY, DAY].map((offset) => clock.iso(offset).slice(0, 10));
+    const { items } = await admin.ok('GET', `/timesheet?from=${from}&to=${to}`);
+    const finished = items.filter(({ endedAt, distanceM }) => endedAt && distanceM);
+    expect(finished.length).toBeGreaterThan(10);
+    for (const { staffId, day, trackedS, distanceM } of finished) {
+      const own = shifts.filter(
+        (one) => one.staff_id === staffId && one.started_at.startsWith(day),
+      );
+      const total = (value) => own.reduce((sum, one) => sum + value(one), 0);
+      expect({ trackedS, distanceM }).toEqual({
+        trackedS: Math.round(
+          total((one) => Date.parse(one.ended_at) - Date.parse(one.started_at)) / 1000,
+        ),
+        distanceM: total((one) => JSON.parse(one.sums).distanceM),
+      });
+    }
+  },
+);
 
 /** The migrations as they were when the backup was made. */
 async function migrationsOf(file: string) {

@@ -65,6 +65,7 @@ add({
 });
 street('Amselgasse', [48.3, 16.5], ['17'], { city: 'Wien', postcode: '1220' });
 street('Calle Alondra', [40.31, -3.73], ['5'], { city: 'Getafe' });
+street('Marie Curie International Students Residence', [52.801, -1.25], ['9']);
 street('Osier Lane', [52.8268, -1.2497], ['8']);
 const corners = [
   [0, 0],
@@ -79,7 +80,7 @@ add({
 
 it('imports the streets, and counts only the houses that the map has', async () => {
   const file = await fileForTest('streets.osm.pbf', pbfFile(things, { perBlock: 500 }));
-  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 35 });
+  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 36 });
 });
 
 describe('a dictated address', () => {
@@ -87,6 +88,7 @@ describe('a dictated address', () => {
     Object.entries({
       '262 Patapsco Avenue': [
         '262 Patapsco Ave, Baltimore, MD',
+        '262 Patapsco Ave, Dundalk, market',
         'Charlotte, 262 Patapsco Ave',
         '262 Patapsco Ave, home, mobile 410-555-0134',
         'Baltimore Avenue Deli, 262 Patapsco Ave',
@@ -105,6 +107,7 @@ describe('a dictated address', () => {
         '14 Teasel Close, side door',
         'Studio 1, 14 Teasel Close ring 1 time',
         '14 LE11 9ZZ',
+        'Marie Curie International Students Residence, 14 Teasel Close',
         'Mr Bolton, 14 Teasel Close',
         'Ground floor 14 Teasel Close',
         'geo:0,0?q=14+Teasel+Close',
@@ -245,7 +248,7 @@ it.each([
   ['far', 45.47, 9.19, 'Via Dante 4, Torino'],
   ['far', 48.3, 16.5, 'Amselgasse 17, 1220 Wien, Graz'],
   ['far', 47.145, 9.515, 'Landstrasse 1, 9490 Vaduz, Zürich'],
-  ['far', 48.3, 16.5, 'Amselgasse 17, 1220 Wien, Bregenz'],
+  ['far', 48.3, 16.5, 'Amselgasse 17, 1220 Wien, Hamburg'],
   ['far', 53.55, 10.1, 'Neuweg 3, Lüneburg'],
   ['far', 47.145, 9.515, 'Landstrasse 5, Vaduz'],
   ['far', 47.145, 9.515, 'Landstrasse 1, 9494 Schaan'],

@@ -93,7 +93,14 @@ export async function findHits(db: Db, search: Search): Promise<Hit[]> {
     .sort((a, b) => a.rank - b.rank);
   const [best] = hits;
   if (!best) return [];
-  const first = (best.isElsewhere && hits.find(isAsAsked)) || best;
+  // A building's long name may be on the map as a street, and explain more words than its address.
+  const isHouseBeside = (hit: Hit): boolean =>
+    hit.kind === 'house' && isAsAsked(hit) && partOf(hit) !== partOf(best);
+  const partOf = ({ spans }: Hit): number | undefined => search.typed[spans[0]?.first ?? 0]?.part;
+  const first =
+    (best.isElsewhere && hits.find(isAsAsked)) ||
+    (best.isDoubtful && hits.find(isHouseBeside)) ||
+    best;
   const others = hits.filter(
     (hit) => hit !== first && hit.rank <= (isAsAsked(hit) ? first : best).rank + MARGIN,
   );

@@ -193,10 +193,17 @@ function isMeantAsTown(
   if (mayBeCustomer(mention, taken, country)) return awayM < NEIGHBOURING_M;
   if (!isSecondTown) return true;
 
-  const cities = mentions
+  // Beside the right town, a name is more likely a district's or a remark, unless it is plainly a city's.
+  const isCity = mentions
     .townsNamed(mention.words)
-    .filter((town) => town.reachM && distanceM(town, place) < awayM + KNOWN_WITHIN_M.village);
-  if (cities.length === 0) return awayM < NEIGHBOURING_M || !!mention.locality?.isTown;
+    .some((town) =>
+      isLarge(town)
+        ? distanceM(town, place) < KNOWN_WITHIN_M.largeCity || town.country === country
+        : town.reachM &&
+          distanceM(town, place) < KNOWN_WITHIN_M.city &&
+          isAmong(wordsOf(town.name), mention.words),
+    );
+  if (!isCity) return awayM < NEIGHBOURING_M || mention.isPostal || !!mention.locality?.isTown;
   // "Getafe, Madrid" is a town and its province.
   const isProvince = PROVINCES_GO_BY_CITY.test(country) && awayM < KNOWN_WITHIN_M.village;
   return !isProvince && !isAmong(mention.words, wordsOf(region));

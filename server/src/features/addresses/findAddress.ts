@@ -12,6 +12,10 @@ const STREET_WITHIN_M = 200;
 /** A site counts as this near to a point inside it, so that a door with its own number still wins. */
 const INSIDE_SITE_M = 20;
 
+/** PostgreSQL takes a millionth for nothing, which in degrees puts a building's neighbours inside it. */
+const holds = (outline: string, point: string): string =>
+  `polygon(path(${outline}) * point(1e5, 0)) @> (${point} * point(1e5, 0))`;
+
 // The nearest house within reach, or else the nearest place of any kind; ties go to the later import.
 // From inside a site, no house outside it is within reach. A place with no town takes a neighbour's.
 const selectNearest = preparedQuery<AddressParts & { credit: string }>(
@@ -21,12 +25,14 @@ const selectNearest = preparedQuery<AddressParts & { credit: string }>(
        point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as away
      from addresses join address_regions on id = region_id and is_live
    ), site as (
-     select * from live where outline @> polygon(box(point($2, $1))) order by area(box(outline)) limit 1
+     select * from live
+     where outline @> polygon(box(point($2, $1))) and ${holds('outline', 'point($2, $1)')}
+     order by area(box(outline)) limit 1
    ), near as (
      select *, least(away, ${INSIDE_SITE_M}) as metres, house_number as number from site
      union all
      select *, away, case when away <= ${HOUSE_WITHIN_M} and kind is null
-       and not exists (select from site where not site.outline @> point(live.lng, live.lat))
+       and not exists (select from site where not ${holds('site.outline', 'point(live.lng, live.lat)')})
        then house_number end
      from live
      where band = any($4) and lng between $5 and $6 and away <= ${STREET_WITHIN_M}

@@ -77,10 +77,21 @@ add({
   refs: [...corners, corners[0]],
   tags: { 'addr:street': 'Foundry Way', 'addr:housenumber': '1' },
 });
+const slanted = [
+  [0, 3],
+  [3, 6],
+  [6, 3],
+  [3, 0],
+].map(([up, east]) => add({ lat: 52.84 + up / 1e4, lng: -1.25 + east / 1e4 }));
+add({
+  refs: [...slanted, slanted[0]],
+  tags: { 'addr:street': 'Kiln Way', 'addr:housenumber': '1' },
+});
+street('Sallow Lane', [52.84055, -1.24945], ['2']);
 
 it('imports the streets, and counts only the houses that the map has', async () => {
   const file = await fileForTest('streets.osm.pbf', pbfFile(things, { perBlock: 500 }));
-  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 36 });
+  expect(await importExtract(server.services.db, file)).toMatchObject({ houses: 38 });
 });
 
 describe('a dictated address', () => {
@@ -123,6 +134,7 @@ describe('a dictated address', () => {
       'Skřivánčí 911/12': ['Skřivánčí 12', 'Skrivanci 911/12'],
       'Landstrasse 20-26': ['Landstrasse 22'],
       'Landstrasse 1,': [
+        'Alte Landstrasse, 1 Landstrasse',
         'Schaan Bäckerei, Landstrasse 1',
         'Landstrasse 1, gate code 9494',
         'Landstrasse 1, Halle 5',
@@ -213,6 +225,9 @@ it('puts an interpolated number on its line, and names no point after it', async
 it('names a pin inside a large works after it, and one outside after the house', async () => {
   expect((await search('52.82707, -1.24970'))[0].address).toMatch(/^1 Foundry Way/);
   expect((await search('52.82693, -1.24970'))[0].address).toMatch(/^8 Osier Lane/);
+  expect((await search('52.84054, -1.24946'))[0].address).toMatch(/^2 Sallow Lane/);
+  expect((await search('52.84047, -1.24953'))[0].address).toMatch(/^2 Sallow Lane/);
+  expect((await search('52.84044, -1.24956'))[0].address).toMatch(/^1 Kiln Way/);
 });
 
 it('keeps the words beside a link', async () => {

@@ -84,10 +84,15 @@ export function findReadings(search: Search): Reading[] {
   const whole = named.flatMap(({ street }) =>
     street.isPartial || street.cost > COST.slip + COST.spelling ? [] : street,
   );
+  const isInOnePart = (a: Span, b: Span): boolean => typed[a.first]?.part === typed[b.last]?.part;
 
   const readings = named.flatMap(({ street, stretches }) => {
     const [some] = stretches;
-    const number = some && numberBeside(search, street, () => countryOf(some, search));
+    const beside = some && numberBeside(search, street, () => countryOf(some, search));
+    // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
+    const isAnothers =
+      beside && !isInOnePart(beside, street) && whole.some((other) => isInOnePart(beside, other));
+    const number = isAnothers ? undefined : beside;
     const taken = number ? [street, number] : [street];
     const localities = mentions.outside(taken, 'map');
     // "Alte Landstrasse" is not Landstrasse, nor is Kirchweg a slip for Kirschweg, if the map has both.

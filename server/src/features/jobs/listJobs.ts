@@ -2,8 +2,7 @@ import { calendarDay } from '@service-tracking/domain/common/calendar';
 import type { Page } from '@service-tracking/domain/common/fields';
 import { timesOf } from '@service-tracking/domain/common/period';
 import type { Job, JobQuery } from '@service-tracking/domain/jobs/schemas';
-import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
-import { and, eq, gte, inArray, isNotNull, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';
+import { and, eq, gte, isNotNull, lt, ne, not, or, sql, type SQL } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { pageByTime } from '../../persistence/paging';
 import { jobEvents, jobs } from '../../persistence/schema';
@@ -11,9 +10,8 @@ import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { matching } from '../search/matching';
 import type { Services } from '../services';
-import { jobsVisibleTo, selectJobs } from './readJobs';
+import { isOpen, jobsVisibleTo, selectJobs } from './readJobs';
 
-const isOpen = inArray(jobs.status, OPEN_JOB_STATUSES);
 const hasLateMove = isNotNull(jobs.lateMove);
 
 function doneBetween(db: Db, shopId: string, from: number, until: number): SQL | undefined {

@@ -1,11 +1,10 @@
-import { toIso } from '@service-tracking/domain/common/time';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { isJobOpen } from '@service-tracking/domain/jobs/status';
-import { and, eq, getTableColumns, sql, type SQL } from 'drizzle-orm';
-import { alias } from 'drizzle-orm/pg-core';
+import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
+import { and, eq, getTableColumns, inArray, sql, type SQL } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { customers, jobs, staff, tickets } from '../../persistence/schema';
+import { iso } from '../../persistence/schema/columns';
 import type { Caller } from '../access/caller';
 
 export const NO_SUCH_JOB = new Failure(
@@ -14,7 +13,11 @@ export const NO_SUCH_JOB = new Failure(
   'This job does not exist, or has been given to someone else',
 );
 
-const lateMover = alias(staff, 'late_mover');
+export const isOpen = inArray(jobs.status, OPEN_JOB_STATUSES);
+
+const lateMove = sql<Job['lateMove']>`(
+  select ${jobs.lateMove}::jsonb || jsonb_build_object('byName', display_name)
+  from staff as mover where mover.id = (${jobs.lateMove} ->> 'byId')::uuid)`;
 
 export function jobsVisibleTo({ shopId, staffId, role }: Caller): SQL | undefined {
   return and(
@@ -30,30 +33,24 @@ export async function selectJobs(
   limit: number,
 ): Promise<Job[]> {
   const { shopId, search, ...columns } = getTableColumns(jobs);
-  const rows = await db
+  return db
     .select({
       ...columns,
       assigneeName: staff.displayName,
-      inField: staff.inField,
-      lateMoverName: lateMover.displayName,
+      scheduledAt: iso(jobs.scheduledAt),
+      lateMove,
+      needsReassigning: sql<boolean>`${isOpen} and not ${staff.inField}`,
       customerName: customers.name,
       customerPhone: customers.phone,
       trackingNo: tickets.trackingNo,
     })
     .from(jobs)
     .innerJoin(staff, eq(staff.id, jobs.assigneeId))
-    .leftJoin(lateMover, eq(lateMover.id, sql`(${jobs.lateMove} ->> 'byId')::uuid`))
     .leftJoin(customers, eq(customers.id, jobs.customerId))
     .leftJoin(tickets, eq(tickets.id, jobs.ticketId))
     .where(where)
     .orderBy(...orderBy)
     .limit(limit);
-  return rows.map(({ inField, lateMoverName, ...row }) => ({
-    ...row,
-    lateMove: row.lateMove && { ...row.lateMove, byName: lateMoverName ?? '' },
-    scheduledAt: toIso(row.scheduledAt),
-    needsReassigning: isJobOpen(row.status) && !inField,
-  }));
 }
 
 export async function readJob(db: Db, caller: Caller, id: string): Outcome<Job> {

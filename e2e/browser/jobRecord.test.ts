@@ -27,7 +27,6 @@ test.each(['before', 'after'])('a job is worked offline %s it is reassigned', as
     route.request().isNavigationRequest() ? route.fallback() : route.abort(),
   );
   if (order === 'after') await reassign();
-  server.clock.advance(5 * MINUTE);
   await button(page, 'Mark On site').click();
   await button(page, 'Not now').click();
   await summary(page).getByText('Pending').waitFor();
@@ -37,7 +36,10 @@ test.each(['before', 'after'])('a job is worked offline %s it is reassigned', as
   await screenshot(page, 'job-done-note');
   await button(page, 'Finish job').click();
   await summary(page).getByText('Needs a part. Pump seal').waitFor();
-  if (order === 'before') await reassign();
+  if (order === 'before') {
+    server.clock.advance(5 * MINUTE);
+    await reassign();
+  }
 
   await page.unrouteAll();
   await page.reload();
@@ -73,7 +75,7 @@ test.each(LOOKS)('the office accepts a late Done on a cancelled job: $name', asy
   await expectAccessible(page);
   await screenshot(page, `late-move-${look.name}`);
   await button(page, 'Accept as done').click();
-  await page.getByText('Accepted as done by A technician').scrollIntoViewIfNeeded();
+  await page.getByText("A technician's Done was accepted").scrollIntoViewIfNeeded();
   await screenshot(page, `late-history-${look.name}`);
   expect(await stored()).toMatchObject({ status: 'done', lateMove: null });
 });

@@ -254,7 +254,7 @@ test('a technician can read a linked ticket and add work, until the job is reass
   expect(await page.getByText('Cracked screen').count()).toBe(0);
 
   await page.goto(page.url().replace('/tickets/', '/slip/'));
-  await page.getByText('This could not be loaded').waitFor();
+  await page.getByText('This ticket is not available').waitFor();
   expect(await button(page, 'Print').count()).toBe(0);
 });
 

@@ -35,6 +35,10 @@ export function sitesOf(
   const { id, title } = job;
   const pins = pinChanges(job.events);
   const held = events.filter((event) => effectiveAt(event) <= (until ?? Infinity));
+  // A time that had passed when it was set says when the work took place.
+  const backdated = bookingsIn(held).flatMap(({ at, scheduledAt }) =>
+    scheduledAt < at ? scheduledAt : [],
+  );
   return held.flatMap((event, index) => {
     const [at, next] = [effectiveAt(event), held[index + 1]];
     const status = furthest(held.slice(0, index + 1));
@@ -44,7 +48,7 @@ export function sitesOf(
       status,
       lat,
       lng,
-      scheduledAt: event.scheduledAt,
+      scheduledAt: Math.min(event.scheduledAt, ...backdated),
       since: index === 0 ? since : at,
       until: next ? effectiveAt(next) : until,
     });

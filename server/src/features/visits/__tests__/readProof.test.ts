@@ -166,14 +166,17 @@ describe('an absence stays', () => {
   });
 });
 
-it('checks a job that is moved to a time in a finished shift against that shift', async () => {
+it.each([
+  [0, { items: [{ to: at(60) }], absences: [] }],
+  [1200, { items: [], absences: [{ at: at(40), reason: 'not_seen' }] }],
+])('checks a job that is backdated into a shift spent %i m away', async (awayM, found) => {
   const { admin, technician, shift, send, proof } = await withJob();
   const { id } = await admin.createJob(technician, { ...pin(0), scheduledAt: at(9000) });
-  await send(parked(0, 60, 1200));
+  await send(parked(0, 60, awayM));
   await technician.endShift(shift.id);
   await choresOnDay(1);
   await admin.ok('PATCH', `/jobs/${id}`, { scheduledAt: at(40) });
-  expect((await proof(admin, id)).absences).toMatchObject([{ at: at(40), reason: 'not_seen' }]);
+  expect(await proof(admin, id)).toMatchObject(found);
 });
 
 it.each([

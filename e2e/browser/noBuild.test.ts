@@ -140,12 +140,13 @@ test('the installed app opens with no signal, and takes a new release with its q
     cpSync(fromRoot('dist/web'), webDir, { recursive: true, filter });
     const renamed = (text: string) =>
       text
-        .replaceAll('staffCode-', `${name}-`)
+        .replace(/(-[\w-]{8})\.js\b/g, `$1.${name}.js`)
         .replace('Your location is not shared', `Release ${name}`);
-    for (const file of readdirSync(join(webDir, 'assets'))) {
-      const path = join(webDir, 'assets', file);
-      if (file.endsWith('.js')) writeFileSync(path, renamed(readFileSync(path, 'utf8')));
-      renameSync(path, renamed(path));
+    for (const file of readdirSync(webDir, { recursive: true, encoding: 'utf8' })) {
+      if (!/\.(js|html)$/.test(file)) continue;
+      const path = join(webDir, file);
+      writeFileSync(path, renamed(readFileSync(path, 'utf8')));
+      renameSync(path, join(webDir, renamed(file)));
     }
     await writeServiceWorker(webDir);
   }
@@ -180,7 +181,8 @@ test('the installed app opens with no signal, and takes a new release with its q
   await page.route('**/shifts', (route) => route.abort());
   await release('two');
   await context.setOffline(false);
-  await page.getByText('A new version is ready').waitFor();
+  const offer = page.getByText('A new version is ready');
+  await offer.waitFor();
   await screenshot(page, 'new-release');
   await press(page, 'Reload');
   await page.getByText('Release two').waitFor();
@@ -193,5 +195,6 @@ test('the installed app opens with no signal, and takes a new release with its q
     const cache = await caches.open((await caches.keys())[0]);
     return (await cache.keys()).map((request) => request.url).join();
   });
-  expect([kept.includes('assets/one-'), kept.includes('assets/two-')]).toEqual([false, true]);
+  expect([kept.includes('.one.js'), kept.includes('.two.js')]).toEqual([false, true]);
+  expect(await offer.count()).toBe(0);
 });

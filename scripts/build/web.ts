@@ -18,24 +18,22 @@ async function writeCompressedTwins(file: string): Promise<void> {
   await writeFile(`${file}.gz`, await promisify(gzip)(content, { level: 9 }));
 }
 
-/** The worker lists each file with its hash, so a browser takes any change for a new release. */
+/** The worker carries a hash of all the files, so a browser takes any change for a new release. */
 export async function writeServiceWorker(outDir: string): Promise<void> {
   const files = (await readdir(outDir, { recursive: true })).filter((file) =>
     NEEDED_OFFLINE.test(file),
   );
-  const entries = files.sort().map(async (file) => ({
-    url: file.replaceAll('\\', '/'),
-    revision: createHash('sha256')
-      .update(await readFile(join(outDir, file)))
-      .digest('base64url'),
-  }));
+  const hash = createHash('sha256');
+  for (const file of files.sort()) hash.update(await readFile(join(outDir, file)));
+  const paths = files.map((file) => `/app/${file.replaceAll('\\', '/')}`);
   await build({
     entryPoints: [fromRoot('mobile/serviceWorker.ts')],
     outdir: outDir,
     bundle: true,
     minify: true,
     target: 'safari15',
-    define: { RELEASE_FILES: JSON.stringify(await Promise.all(entries)) },
+    banner: { js: `// ${hash.digest('hex')}` },
+    define: { RELEASE_PATHS: JSON.stringify(paths) },
   });
 }
 

@@ -7,28 +7,27 @@ import { Banner } from '../components/common';
 
 const useIsOutdated = create(() => false);
 
-function keepReleaseOnDevice(workers: ServiceWorkerContainer): void {
+async function keepNewestRelease(): Promise<void> {
+  const registration = await navigator.serviceWorker.register('/app/serviceWorker.js');
+  await registration.update();
+  const { installing } = registration;
+  if (installing) await new Promise((done) => installing.addEventListener('statechange', done));
+
+  // Each release names its first script anew.
+  const running = document.querySelector('script[src^="/app/"]')?.getAttribute('src');
+  const kept = await caches.match('/app/index.html');
+  if (running && kept) useIsOutdated.setState(!(await kept.text()).includes(running));
+}
+
+// This file comes with the staff's code, so a customer's browser keeps nothing. Plain HTTP has no workers.
+if ('serviceWorker' in navigator) {
   // With no signal this fails, and the next look will do.
-  const look = (): void =>
-    void workers
-      .register('/app/serviceWorker.js')
-      .then((registration) => registration.update())
-      .catch(() => {});
+  const look = (): void => void keepNewestRelease().catch(() => {});
   look();
   setInterval(look, 15 * MINUTE);
   window.addEventListener('online', look);
   document.addEventListener('visibilitychange', () => document.hidden || look());
-
-  // The first worker to take over a page holds the release that the page already runs.
-  let current = workers.controller;
-  workers.addEventListener('controllerchange', () => {
-    if (current) useIsOutdated.setState(true);
-    current = workers.controller;
-  });
 }
-
-// This file comes with the staff's code, so a customer's browser keeps nothing. Plain HTTP has no workers.
-if ('serviceWorker' in navigator) keepReleaseOnDevice(navigator.serviceWorker);
 
 /** Asks before it reloads, which would lose whatever is being typed. */
 export function NewRelease(): ReactElement | null {

@@ -60,14 +60,15 @@ const withLocationPatches = (config) =>
 
 /**
  * The task service keeps only a weak reference to the context that first asks for it. A React
- * context can be collected, after which starting and stopping reject.
+ * context can be collected, after which starting and stopping reject. Asking loads every Expo
+ * package, so it comes after React Native's own libraries are loaded.
  * @type {import('expo/config-plugins').ConfigPlugin}
  */
 const withLastingTaskService = (config) =>
   withMainApplication(config, (mod) => {
     mod.modResults.contents = patched(mod.modResults.contents, [
-      'super.onCreate()',
-      `super.onCreate()
+      'loadReactNative(this)',
+      `loadReactNative(this)
     expo.modules.interfaces.taskManager.TaskServiceProviderHelper.getTaskServiceImpl(this)`,
     ]);
     return mod;

@@ -32,9 +32,9 @@ const LONGEST_WAIT_MS = 10 * SECOND;
 
 /**
  * Only a delivery's own job keeps an Android phone awake for its upload. Jobs get 30 minutes a day,
- * and with this the deliveries of the longest shift stay within that.
+ * and with this the deliveries of the longest shift leave a third of that spare.
  */
-const DELIVERY_HOLD_MS = 750;
+const DELIVERY_HOLD_MS = 500;
 
 /**
  * A ping's way: fix -> sampler -> disk queue -> upload. Each method answers one event by changing

@@ -43,6 +43,8 @@ self.addEventListener('activate', (event) => event.waitUntil(self.clients.claim(
 
 self.addEventListener('fetch', (event) => {
   const { request } = event;
+  // The base map is read in ranges, and never kept.
+  if (request.headers.has('range')) return;
   if (new URL(request.url).pathname.startsWith('/app/')) event.respondWith(answer(request));
 });
 

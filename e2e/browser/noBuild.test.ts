@@ -111,6 +111,9 @@ test('from an invite to a marker that moves with the page closed', async () => {
   await expectLink(phone, 'action/start');
   await phone.getByText('The server does not know of your shift yet').waitFor();
   await screenshot(phone, 'tracker-offline');
+  await press(phone, 'Take a break');
+  await phone.getByText('The server does not know yet that you stopped').waitFor();
+  await screenshot(phone, 'tracker-end-unsent');
 });
 
 test.each(LOOKS)('an owner goes into the field, and gets a QR code: $name', async (look) => {

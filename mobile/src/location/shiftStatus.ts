@@ -32,6 +32,8 @@ export interface ShiftStatus {
   newestFix: Fix | null;
   /** This device has a shift that is open or not all sent, or has yet to look. */
   holdsShifts: boolean;
+  /** The server has yet to hear that a shift ended. */
+  isEndUnsent: boolean;
   /** Pings on this phone that the server has not answered for. */
   waitingPings: number;
   /** Where the fault lies, while uploads fail. */
@@ -55,6 +57,7 @@ export const useShiftStatus = create<ShiftStatus>(() => ({
   switchingTo: null,
   newestFix: null,
   holdsShifts: true,
+  isEndUnsent: false,
   waitingPings: 0,
   uploadFailure: null,
   stopReason: null,
@@ -92,6 +95,7 @@ export function publishShifts(state: StoredShifts, staffId: string | null, momen
       : null,
     ...(!open && { newestFix: null }),
     holdsShifts: own.length > 0,
+    isEndUnsent: own.some(({ end }) => end?.sent === false),
     waitingPings: countWaiting(own),
     uploadFailure: (own.length > 0 && state.backOff?.cause) || null,
     stopReason: lastStop?.reason ?? null,

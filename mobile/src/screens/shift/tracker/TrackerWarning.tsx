@@ -5,7 +5,11 @@ import { Banner } from '../../../components/common';
 import type { TrackerProblem } from './trackerProblem';
 import { switchTracker } from './useTracker';
 
-const REMEDIES: Partial<Record<TrackerProblem, 'on' | 'off'>> = { silent: 'on', off_shift: 'off' };
+const REMEDIES: Partial<Record<TrackerProblem, 'on' | 'off'>> = {
+  silent: 'on',
+  off_shift: 'off',
+  end_unsent: 'off',
+};
 
 export function TrackerWarning({ problem }: { problem: TrackerProblem }): ReactElement {
   const { t } = useTranslation('tracker');

@@ -9,7 +9,7 @@ export interface TrackerNews {
   positionAt: number | null;
 }
 
-export type TrackerProblem = 'shift_unsent' | 'silent' | 'no_position' | 'off_shift';
+export type TrackerProblem = 'shift_unsent' | 'end_unsent' | 'silent' | 'no_position' | 'off_shift';
 
 /** Long enough for a tracker that sends once a minute. */
 const SILENT_AFTER_MS = 90 * SECOND;
@@ -18,10 +18,11 @@ const SILENT_AFTER_MS = 90 * SECOND;
 const STOPPING_MS = 20 * SECOND;
 
 export function trackerProblemOf(
-  { shift, stoppedAt, uploadFailure }: ShiftStatus,
+  { shift, isEndUnsent, stoppedAt, uploadFailure }: ShiftStatus,
   { isUsed, news, switchedAt }: { isUsed: boolean; news?: TrackerNews; switchedAt: number },
 ): TrackerProblem | null {
   if (isUsed && shift?.isUnsent && uploadFailure) return 'shift_unsent';
+  if (isUsed && !shift && isEndUnsent && uploadFailure) return 'end_unsent';
   if (!news) return null;
   const isRecent = (time: number | null): boolean => news.asOf - (time ?? 0) < SILENT_AFTER_MS;
 

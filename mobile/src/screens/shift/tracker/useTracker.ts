@@ -51,6 +51,6 @@ export function useTracker(): OwnTracker {
     trackerProblemOf(status, { isUsed, news, switchedAt }),
   );
   const answersFor: Problem[] = isUsed ? ['gap', 'no_fix'] : [];
-  if (problem === 'shift_unsent') answersFor.push('not_sending');
+  if (problem === 'shift_unsent' || problem === 'end_unsent') answersFor.push('not_sending');
   return { isUsed, news, problem, answersFor };
 }

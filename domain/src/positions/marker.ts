@@ -11,7 +11,7 @@ import {
 } from '../pings/grading';
 import { MAX_AHEAD_MS } from '../shifts/limits';
 import { stayAt, type Arrival, type Stay } from '../trails/stays';
-import { isNews, readFix, UNTOLD, type Story } from '../trails/story';
+import { isNews, readFix, FIRST_STORIES, type Story } from '../trails/story';
 import { MIN_STOP_MS, NEXT_DOOR_M } from '../trails/thresholds';
 
 type PackedStory = Omit<Story, 'stay'> & { stay: Stay | Arrival | null };
@@ -53,7 +53,7 @@ export function advanceMarker(
 function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): MarkerState {
   const newest = { lat, lng, accuracyM, at };
   const { fix: shown = newest, newest: previous = shown } = state ?? {};
-  const before = state?.stories?.map(unpack) ?? UNTOLD;
+  const before = state?.stories?.map(unpack) ?? FIRST_STORIES;
   const after = readFix(before, newest);
   const stay = after[0]?.stay ?? null;
 

@@ -13,7 +13,7 @@ export type Episode =
   | (Span & { kind: Segment['kind']; segment: Segment; silence: Silence | null })
   | (Span & { kind: 'silence'; silence: Silence });
 
-export interface Whereabouts {
+export interface TrailPosition {
   episode: Episode;
   /** Null in a gap or a silence: the trail does not guess. */
   position: Point | null;
@@ -61,7 +61,7 @@ export function sumsOf({ distanceM, stops }: Pick<Trail, 'distanceM' | 'stops'>)
 }
 
 /** Where the technician was at `time`; null before the first ping's minute and after the last. */
-export function whereAt(episodes: readonly Episode[], time: number): Whereabouts | null {
+export function whereAt(episodes: readonly Episode[], time: number): TrailPosition | null {
   const episode =
     episodes.findLast(({ from, to }) => from <= time && time <= to) ??
     episodes.find(({ from }) => time < from && from - time < MINUTE);

@@ -1,7 +1,7 @@
 import { DAY } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import { GAP_MS, isCoarse } from '../pings/grading';
-import type { Place, Spot } from './places';
+import type { Waypoint, Spot } from './waypoints';
 import { lengthMs, type Span } from './span';
 import { hasRested, moveTo, stayOn, type Stay } from './stays';
 import { JOB_RADIUS_M, MIN_STOP_MS, NEXT_DOOR_M } from './thresholds';
@@ -44,7 +44,7 @@ function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | undefine
 
 /** The job that a stop is a visit to, and its point by the pin. Walking past a pin is no visit. */
 export function visitAt(
-  { from, to, spots, van }: Place,
+  { from, to, spots, van }: Waypoint,
   jobs: readonly JobSite[],
 ): { job: JobSite; point: Point } | null {
   const rests: Point[] = spots.filter(hasRested).sort((a, b) => lengthMs(b) - lengthMs(a));
@@ -58,7 +58,7 @@ export function visitAt(
 }
 
 /** How far from a pin most of a stop was spent: the median, by time. */
-export function mostlyFromM(pin: Point, { spots }: Place): number {
+export function mostlyFromM(pin: Point, { spots }: Waypoint): number {
   const nearestFirst = [...spots].sort((a, b) => distanceM(pin, a) - distanceM(pin, b));
   let halfMs = spots.reduce((sum, spot) => sum + lengthMs(spot), 0) / 2;
   const middle = nearestFirst.find((spot) => (halfMs -= lengthMs(spot)) <= 0);
@@ -69,8 +69,8 @@ const isFirm = (spot: Spot): boolean =>
   lengthMs(spot) >= MIN_STOP_MS && !spot.fixes.every(isCoarse);
 
 /** The van may stand for several jobs in one street. Its stop is cut where the phone settles at the next. */
-export function dividedAmongJobs(stop: Place, jobs: readonly JobSite[]): Place[] {
-  let part: Place = { ...stop, spots: [] };
+export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Waypoint[] {
+  let part: Waypoint = { ...stop, spots: [] };
   const parts = [part];
   let job: JobSite | undefined;
   for (const spot of stop.spots.flatMap((each) => dividedAmongPins(each, jobs))) {

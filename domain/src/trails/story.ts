@@ -20,9 +20,9 @@ export interface Story {
 const DOUBTS_KEPT = 2;
 
 /** A story this many outliers behind the best is given up, which keeps the marker's state small. */
-const HOPELESS = 2;
+const MAX_OUTLIERS_BEHIND = 2;
 
-export const UNTOLD: readonly Story[] = [{ cost: 0, stay: null, outliers: null }];
+export const FIRST_STORIES: readonly Story[] = [{ cost: 0, stay: null, outliers: null }];
 
 const byCost = (a: Story, b: Story): number => a.cost - b.cost;
 
@@ -56,7 +56,7 @@ export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
 
   const believed = [stayed, moved].filter((story) => story !== undefined);
   const kept = believed.concat(doubts.sort(byCost).slice(0, DOUBTS_KEPT)).sort(byCost);
-  return kept.filter(({ cost }) => cost < (kept[0]?.cost ?? 0) + HOPELESS);
+  return kept.filter(({ cost }) => cost < (kept[0]?.cost ?? 0) + MAX_OUTLIERS_BEHIND);
 }
 
 /**
@@ -70,7 +70,7 @@ export function isNews([best]: readonly Story[], fix: Fix): boolean {
 
 /** The cheapest story of fixes in order of time: the stay as of each fix that it believes. */
 export function likeliestStory(fixes: readonly Fix[]): Stay[] {
-  let stories = UNTOLD;
+  let stories = FIRST_STORIES;
   for (const fix of fixes) {
     if (isNews(stories, fix) || fix === fixes.at(-1)) stories = readFix(stories, fix);
   }

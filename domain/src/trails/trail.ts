@@ -4,7 +4,7 @@ import type { Fix } from '../pings/fix';
 import { GAP_MS, inTimeOrder, isCoarse, isJitter, isJump, isReachable } from '../pings/grading';
 import { withCorners } from './corners';
 import { dividedAmongJobs, mostlyFromM, visitAt, type JobSite } from './jobsAtStops';
-import { findPlaces, type Place } from './places';
+import { findWaypoints, type Waypoint } from './waypoints';
 import type { Segment, Stop, Trail } from './schemas';
 import { findSilences, type ShiftFacts } from './silences';
 import { simplified } from './simplify';
@@ -20,17 +20,17 @@ export function traceTrail(
   const received = inTimeOrder(fixes);
   const story = likeliestStory(received);
   const believed = story.map(({ last }) => last);
-  const places = findPlaces(story).flatMap((place) =>
-    place.isStop ? dividedAmongJobs(place, jobs) : place,
+  const waypoints = findWaypoints(story).flatMap((waypoint) =>
+    waypoint.isStop ? dividedAmongJobs(waypoint, jobs) : waypoint,
   );
   // In its first minutes a parked phone has made no stop yet, and no drive either.
-  const segments = places.length > 1 ? toSegments(linesThrough(places)) : [];
+  const segments = waypoints.length > 1 ? toSegments(linesThrough(waypoints)) : [];
   const silences = findSilences(believed, received, shift);
   const silent = silences.map(spanOf);
   return {
     distanceM: segments.reduce((total, segment) => total + segment.distanceM, 0),
     segments,
-    stops: places.filter(({ isStop }) => isStop).map((stop) => toStop(stop, silent, jobs)),
+    stops: waypoints.filter(({ isStop }) => isStop).map((stop) => toStop(stop, silent, jobs)),
     silences,
   };
 }
@@ -43,7 +43,7 @@ interface Line {
 const isImpossible = (a: Fix, b: Fix): boolean => isJump(a, b) && !isReachable(a, b);
 
 /** The drives and gaps that lead from the last spot of each stop to the first of the next. */
-function linesThrough(places: readonly Place[]): Line[] {
+function linesThrough(waypoints: readonly Waypoint[]): Line[] {
   const lines: Line[] = [];
   let drive: Fix[] = [];
   function goTo(to: Fix, isUnseen = false): void {
@@ -55,17 +55,18 @@ function linesThrough(places: readonly Place[]): Line[] {
     if (drive.push(to) === 2) lines.push({ kind: 'drive', points: drive });
   }
 
-  places.forEach(({ isStop, spots, from, to }, index) => {
+  waypoints.forEach(({ isStop, spots, from, to }, index) => {
     const [entry, exit] = [spots[0], spots.at(-1)];
-    const [last, first] = [places[index - 1]?.spots.at(-1)?.fixes.at(-1), entry?.fixes[0]];
+    const [last, first] = [waypoints[index - 1]?.spots.at(-1)?.fixes.at(-1), entry?.fixes[0]];
     if (!entry || !exit || !first) return;
     const isUnseen =
       last &&
-      (first.at - last.at > GAP_MS || (isStop && places[index - 1]?.isStop && isJump(last, first)));
+      (first.at - last.at > GAP_MS ||
+        (isStop && waypoints[index - 1]?.isStop && isJump(last, first)));
     const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
     const wayIn = isStop ? wayTo(entry, last ? fixes : [], from) : fixes;
     wayIn.forEach((fix, step) => goTo(fix, step === 0 && isUnseen));
-    if (!isStop || index === places.length - 1) return;
+    if (!isStop || index === waypoints.length - 1) return;
     drive = [];
     for (const fix of wayTo(exit, [...exit.fixes].reverse(), to).reverse()) goTo(fix);
   });
@@ -104,7 +105,7 @@ function lengthM(kind: Segment['kind'], points: readonly Fix[]): number {
   );
 }
 
-function toStop(stop: Place, silent: readonly Span[], jobs: readonly JobSite[]): Stop {
+function toStop(stop: Waypoint, silent: readonly Span[], jobs: readonly JobSite[]): Stop {
   const visit = visitAt(stop, jobs);
   const { lat, lng } =
     visit?.point ?? stop.spots.reduce((a, b) => (lengthMs(b) > lengthMs(a) ? b : a));

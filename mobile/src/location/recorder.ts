@@ -5,7 +5,7 @@ import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
 import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/marker';
 import { log } from '../store/log';
 import { newId } from '../utils/newId';
-import type { Reading } from './device/types';
+import type { RawFix } from './device/types';
 import { openShiftOf, type StoredShifts, type ShiftRecord } from './queue/records';
 import { packFullChunks } from './queue/pingQueue';
 import { ageOfFix, observeStamp } from './time/fixClock';
@@ -20,7 +20,7 @@ export const NO_FIX_WARNING_MS = 5 * MINUTE;
  */
 export async function record(
   state: StoredShifts,
-  readings: Reading[],
+  readings: RawFix[],
   deliveredAt: number,
   moment: Moment,
 ): Promise<Fix | null> {
@@ -73,12 +73,12 @@ function followMarker(shift: ShiftRecord, fix: Fix): void {
 }
 
 // JSON turns NaN into null, which would make all stored shifts unreadable.
-function isUsable({ lat, lng, stamp, accuracyM }: Reading): boolean {
+function isUsable({ lat, lng, stamp, accuracyM }: RawFix): boolean {
   return [lat, lng, stamp, accuracyM ?? 0].every(Number.isFinite);
 }
 
 /** Six decimals are 11 cm. More would only fill the disk. */
-function toFix({ lat, lng, accuracyM }: Reading, at: number): Fix {
+function toFix({ lat, lng, accuracyM }: RawFix, at: number): Fix {
   return {
     lat: Number(lat.toFixed(6)),
     lng: Number(lng.toFixed(6)),

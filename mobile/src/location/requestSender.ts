@@ -16,7 +16,7 @@ import { shiftsOf, type ShiftRecord, type StopReason } from './queue/records';
 import type { ShiftStorage } from './queue/shiftStorage';
 import { SERIOUS_MS } from './time/jumps';
 import type { Moment, SteadyClock } from './time/steadyClock';
-import type { PlannedRequest, ShiftRequest } from './uploadPlan';
+import type { PendingRequest, ShiftRequest } from './pendingRequests';
 
 type Answer = Omit<PingReceipt, 'results'>;
 
@@ -54,7 +54,7 @@ export class RequestSender {
     private readonly lifecycle: Lifecycle,
   ) {}
 
-  async send(request: PlannedRequest): Promise<void> {
+  async send(request: PendingRequest): Promise<void> {
     if (request.kind !== 'signOut') return this.sendForShift(request);
     const token = await keptSignOutToken(request.staffId).read();
     if (token !== null) await postSignOut(token);

@@ -11,7 +11,7 @@ import { StorageError } from '../store/textStore';
 import { readBattery } from './device/battery';
 import { capture } from './device/capture';
 import { permissions } from './device/permissions';
-import type { Reading } from './device/types';
+import type { RawFix } from './device/types';
 import { wakeUps } from './device/wakeUps';
 import { Lifecycle, type ChosenStop } from './lifecycle';
 import { SharingStoppedNotice } from './notices/sharingStopped';
@@ -21,11 +21,12 @@ import { openShiftOf, shiftsOf } from './queue/records';
 import { ShiftStorage } from './queue/shiftStorage';
 import { record } from './recorder';
 import { RequestSender } from './requestSender';
-import { publishShifts, useShiftStatus } from './shiftStatus';
+import { publishShifts } from './publishShifts';
+import { useShiftStatus } from './shiftStatus';
 import { steadyClock } from './time/steadyClock';
 import { waitAtMost } from './time/waitAtMost';
 import { Uploader } from './uploader';
-import { planRequests } from './uploadPlan';
+import { pendingRequests } from './pendingRequests';
 
 /** An upload goes on, but nobody waits longer for it. */
 const LONGEST_WAIT_MS = 10 * SECOND;
@@ -73,7 +74,7 @@ class Sharing {
    * The system has delivered readings, and its task ends with this promise. Timers stop then, but an
    * upload needs none.
    */
-  async receive(readings: Reading[]): Promise<void> {
+  async receive(readings: RawFix[]): Promise<void> {
     const jumped = await this.store(readings);
     // The map waits for a second fix. The next delivery would bring one, but later.
     if (jumped)
@@ -168,7 +169,7 @@ class Sharing {
   }
 
   /** Returns whether the newest ping is a jump. */
-  private async store(readings: Reading[]): Promise<boolean> {
+  private async store(readings: RawFix[]): Promise<boolean> {
     // Before any wait, in which the app could be suspended.
     const deliveredAt = Date.now();
     this.lastDeliveryAt = deliveredAt;
@@ -186,7 +187,7 @@ class Sharing {
     return jumped;
   }
 
-  private async receiveSecondFix(readings: Reading[]): Promise<void> {
+  private async receiveSecondFix(readings: RawFix[]): Promise<void> {
     await this.store(readings);
     await this.upload();
   }
@@ -260,7 +261,7 @@ class Sharing {
     const moment = await this.clock.peek();
     publishShifts(state, currentStaffId(), moment);
     await this.stoppedNotice.follow(openShiftOf(state), moment).catch(logAs('Setting a notice'));
-    await this.scheduleWakeUps(planRequests(state, currentStaffId()).length > 0);
+    await this.scheduleWakeUps(pendingRequests(state, currentStaffId()).length > 0);
     if (openShiftOf(state) && !this.hasHadScreen) return;
     this.endOpenTask?.();
     this.endOpenTask = null;

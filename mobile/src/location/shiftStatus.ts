@@ -1,15 +1,7 @@
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { create } from 'zustand';
 import type { Obstacle } from './device/types';
-import {
-  openShiftOf,
-  shiftsOf,
-  type StoredShifts,
-  type StopReason,
-  type UploadFailure,
-} from './queue/records';
-import { countWaiting } from './queue/pingQueue';
-import type { Moment } from './time/steadyClock';
+import type { StopReason, StoredShifts, UploadFailure } from './queue/records';
 
 /** Times are by the phone's own clock, so that a screen can compare them with `Date.now()`. */
 export interface OpenShift {
@@ -73,34 +65,4 @@ export const useShiftStatus = create<ShiftStatus>(() => ({
 /** Where the toggle stands. */
 export function isSwitchedOn({ switchingTo, shift }: ShiftStatus): boolean {
   return switchingTo ? switchingTo === 'on' : shift !== null;
-}
-
-export function publishShifts(state: StoredShifts, staffId: string | null, moment: Moment): void {
-  const own = shiftsOf(state, staffId);
-  const open = openShiftOf({ ...state, shifts: own });
-  const lastStop = state.lastStop?.staffId === staffId ? state.lastStop : null;
-  useShiftStatus.setState({
-    shift: open
-      ? {
-          id: open.id,
-          startedAt: moment.onPhoneClock(open.startedAt),
-          isUnsent: open.start === 'queued',
-          lastFixAt: open.lastFixAt && moment.onPhoneClock(open.lastFixAt),
-          lastUploadAt: open.lastUploadAt && moment.onPhoneClock(open.lastUploadAt),
-          gap: open.gap && {
-            from: moment.onPhoneClock(open.gap.from),
-            to: moment.onPhoneClock(open.gap.to),
-          },
-        }
-      : null,
-    ...(!open && { newestFix: null }),
-    holdsShifts: own.length > 0,
-    isEndUnsent: own.some(({ end }) => end?.sent === false),
-    waitingPings: countWaiting(own),
-    uploadFailure: (own.length > 0 && state.backOff?.cause) || null,
-    stopReason: lastStop?.reason ?? null,
-    stoppedAt: lastStop?.at ? moment.onPhoneClock(lastStop.at) : null,
-    stoppedBy: lastStop?.by ?? null,
-    cutShort: state.cutShort?.staffId === staffId ? state.cutShort : null,
-  });
 }

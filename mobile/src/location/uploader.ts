@@ -8,7 +8,7 @@ import type { UploadFailure } from './queue/records';
 import type { ShiftStorage } from './queue/shiftStorage';
 import type { RequestSender } from './requestSender';
 import type { SteadyClock } from './time/steadyClock';
-import { planRequests } from './uploadPlan';
+import { pendingRequests } from './pendingRequests';
 
 const BACK_OFF = { firstMs: 5 * SECOND, longestMs: 2 * MINUTE };
 const MAX_RETRY_AFTER_MS = 15 * MINUTE;
@@ -75,7 +75,7 @@ export class Uploader {
     const { now } = await this.clock.peek();
     run.stepStartedAt = now;
     const state = await this.storage.read();
-    const requests = planRequests(state, currentStaffId());
+    const requests = pendingRequests(state, currentStaffId());
     this.isFailing = state.backOff !== null;
     const notBefore = state.backOff?.until ?? 0;
     const request = requests.find(({ dueAt }) => Math.max(dueAt, notBefore) <= now);

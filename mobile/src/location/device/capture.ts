@@ -4,12 +4,12 @@ import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import { AppState } from 'react-native';
 import { i18n } from '../../i18n';
-import type { Capture, Reading } from './types';
+import type { Capture, RawFix } from './types';
 
 // The system remembers this name across updates of the app.
 const TASK_NAME = 'shift-location';
 
-function toReading({ coords, timestamp, mocked }: Location.LocationObject): Reading {
+function toReading({ coords, timestamp, mocked }: Location.LocationObject): RawFix {
   // Android reports an unknown accuracy as 0, and iOS as a negative number.
   const accuracyM = coords.accuracy !== null && coords.accuracy > 0 ? coords.accuracy : null;
   return {

@@ -1,7 +1,7 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 import { permissionState } from './permissions.web';
 import { trackerApp } from './trackerApp';
-import type { Capture, DeliveryHandler, Reading } from './types';
+import type { Capture, DeliveryHandler, RawFix } from './types';
 
 // A browser reports only changes. A new watch makes it repeat a position that has not changed.
 const REWATCH_MS = 15 * SECOND;
@@ -39,7 +39,7 @@ class PageCapture implements Capture {
     this.clearWatch();
   }
 
-  async readNow(): Promise<Reading[]> {
+  async readNow(): Promise<RawFix[]> {
     if (this.watch) await this.start();
     return [];
   }

@@ -1,14 +1,14 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 
 /** A position as the system delivers it. */
-export interface Reading extends Point {
+export interface RawFix extends Point {
   accuracyM: number | null;
   /** By the phone's clock or by the satellites'. */
   stamp: number;
   mocked: boolean;
 }
 
-export type DeliveryHandler = (readings: Reading[]) => Promise<void>;
+export type DeliveryHandler = (readings: RawFix[]) => Promise<void>;
 
 /** The source of readings. Starting and stopping may be repeated. */
 export interface Capture {
@@ -20,7 +20,7 @@ export interface Capture {
   start(): Promise<void>;
   stop(): Promise<void>;
   /** Takes a fix now, outside the usual rhythm. It may come as a delivery instead. */
-  readNow(): Promise<Reading[]>;
+  readNow(): Promise<RawFix[]>;
 }
 
 /**

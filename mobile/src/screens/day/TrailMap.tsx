@@ -1,7 +1,7 @@
 import { mdiFitToScreenOutline } from '@mdi/js';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { DayPart } from '@service-tracking/domain/timesheet/timeline';
-import type { Episode, Whereabouts } from '@service-tracking/domain/trails/episodes';
+import type { Episode, TrailPosition } from '@service-tracking/domain/trails/episodes';
 import { memo, useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -14,7 +14,7 @@ import { StopMarkers, TimeMarker } from './TrailMarkers';
 interface Props {
   episodes: readonly Episode[];
   time: number;
-  where: Whereabouts | null;
+  where: TrailPosition | null;
   /** What the camera goes to whenever this changes. Without one that has a place, the whole day. */
   focus: DayPart | undefined;
   onSelect: (episode: Episode) => void;

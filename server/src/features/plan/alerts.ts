@@ -24,13 +24,13 @@ import { readPlan } from './readPlan';
 
 const OVERDUE_MS = 15 * MINUTE;
 const SILENT_MS = 30 * MINUTE;
-/** Longer than any episode is told of, so that deleting an alert never brings it again. */
+/** Longer than any incident is told of, so that deleting an alert never brings it again. */
 const KEPT_MS = 2 * DAY;
 
 type Shop = Awaited<ReturnType<typeof shopOf>>;
 
 /** One missed appointment or one silence. Its name stays the same for as long as it lasts. */
-interface Episode {
+interface Incident {
   name: string;
   since: number;
   text: string;
@@ -82,16 +82,16 @@ function allSilentSince(technicians: Technician[], now: number): number | null {
 const cutOffAt = perServer(() => new Map<string, number>());
 
 /** The texts name a job and a person, and never a place or a time of arrival. */
-async function episodesOf(
+async function incidentsOf(
   services: Services,
   { id: shopId, timeZone }: Shop,
   now: number,
-): Promise<Episode[]> {
+): Promise<Incident[]> {
   const clock = (time: number): string => toWallClock(time, timeZone).slice(-5);
   // Neither a ping nor a job's move could arrive during an outage, so the wait begins again after it.
   const heardForMs = now - ((await lastOutage(services))?.to ?? 0);
   if (heardForMs < OVERDUE_MS) return [];
-  const silence = (id: string, since: number, text: string): Episode[] =>
+  const silence = (id: string, since: number, text: string): Incident[] =>
     Math.min(heardForMs, now - since) < SILENT_MS
       ? []
       : [{ name: `silent ${id} ${since}`, since, text }];
@@ -139,7 +139,7 @@ function queueAlerts(
   { db }: Services,
   shop: Shop,
   address: { staffId: string; channel: Channel; to: string },
-  episodes: Episode[],
+  incidents: Incident[],
   now: number,
 ): Outcome<void> {
   const theirs = eq(notifications.staffId, address.staffId);
@@ -150,7 +150,7 @@ function queueAlerts(
     let left =
       ALERTS_PER_DAY -
       (await tx.$count(notifications, and(theirs, gte(notifications.at, midnight))));
-    for (const { name: episode, since, text } of episodes) {
+    for (const { name: episode, since, text } of incidents) {
       if (left <= 0) return;
       // What yesterday's cap held back must not wake anyone at midnight, and use up today's.
       if (since < midnight - HOUR) continue;
@@ -178,7 +178,7 @@ function queueAlerts(
 async function stopRetryingEnded(
   { db }: Services,
   staffId: string,
-  current: Episode[],
+  current: Incident[],
 ): Promise<void> {
   const { state, error, episode } = notifications;
   const names = current.map(({ name }) => name);
@@ -223,10 +223,10 @@ export async function alertAdmins(services: Services, stop?: AbortSignal): Promi
     const to = channel && addresses[channel];
     if (!to) return;
     const shop = await shopOf(db, shopId);
-    const episodes = await episodesOf(services, shop, now);
-    await stopRetryingEnded(services, staffId, episodes);
-    if (episodes.length > 0)
-      await queueAlerts(services, shop, { staffId, channel, to }, episodes, now);
+    const incidents = await incidentsOf(services, shop, now);
+    await stopRetryingEnded(services, staffId, incidents);
+    if (incidents.length > 0)
+      await queueAlerts(services, shop, { staffId, channel, to }, incidents, now);
   }
   await tryEach(admins, alert, stop);
 }

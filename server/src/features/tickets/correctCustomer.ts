@@ -12,7 +12,7 @@ import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { readPhone, toCustomer } from '../customers/findCustomer';
 import type { Services } from '../services';
-import { readdress } from './readdress';
+import { sendToNewContact } from './sendToNewContact';
 
 const PHONE_TAKEN = fieldFailure(
   'conflict',
@@ -33,7 +33,7 @@ async function readdressTickets(
   const reason = "The customer's details were corrected";
   let renumbered = 0;
   for (const ticket of theirs) {
-    if (await readdress(services, tx, ticket, { channels, reason })) renumbered++;
+    if (await sendToNewContact(services, tx, ticket, { channels, reason })) renumbered++;
   }
   return renumbered;
 }

@@ -11,7 +11,7 @@ import type { Caller } from '../access/caller';
 import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
 import { handOverJobs } from '../jobs/ticketJobs';
 import type { Services } from '../services';
-import { readdress } from './readdress';
+import { sendToNewContact } from './sendToNewContact';
 import { readShopPrice } from './readShopPrice';
 import { readTicket } from './readTicket';
 import { changeTicket, TICKET_CLOSED } from './ticketRows';
@@ -48,7 +48,7 @@ export function correctTicket(
     if (customerId !== ticket.customerId) {
       await handOverJobs(tx, ticket, customerId);
       const reason = 'The ticket went to another customer';
-      await readdress(services, tx, onlyRow(corrected), { channels: CHANNELS, reason });
+      await sendToNewContact(services, tx, onlyRow(corrected), { channels: CHANNELS, reason });
     }
     return readTicket(tx, caller, id, now);
   });

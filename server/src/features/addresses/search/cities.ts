@@ -14,7 +14,7 @@ export interface City extends Town {
 const reachOf = (population: number): number => Math.round(20 * Math.sqrt(population));
 const [WITH_SUBURBS_M, LARGE_M] = [reachOf(30_000), reachOf(300_000)];
 /** Inside a city that reaches this many times as far, another is a suburb. */
-const DWARFED = 1.5;
+const SUBURB_RATIO = 1.5;
 
 /** Everyone knows its name, and it has boroughs. */
 export const isLarge = ({ reachM = 0 }: Town): boolean => reachM > LARGE_M;
@@ -38,7 +38,9 @@ export class Cities {
         Math.abs(city.lat - point.lat) * METRES_PER_LAT < city.reachM &&
         distanceM(city, point) < city.reachM,
     );
-    return around.filter((city) => around.every(({ reachM }) => reachM < city.reachM * DWARFED));
+    return around.filter((city) =>
+      around.every(({ reachM }) => reachM < city.reachM * SUBURB_RATIO),
+    );
   }
 
   /** The name is of folded letters and digits, with no spaces. */

@@ -1,6 +1,6 @@
 import { UNSPACED_LETTER } from '../../regions/place';
 import type { Search } from './search';
-import { isIn, wordsOf, type NameMatch, type Span } from './words';
+import { isIn, wordsOf, type NameMatch, type WordRange } from './words';
 
 /** Countries where the number comes before the street. */
 const NUMBER_FIRST = /US|CA|GB|IE|AU|NZ|FR|MC|LU|ZA|IN|SG|MY|PH|HK/;
@@ -16,7 +16,7 @@ const SUFFIX = /^(\p{L}|bis|ter|quater|1\/2)$/u;
 /** One building has no more numbers than this. */
 const WIDEST_RANGE = 40;
 
-export interface TypedNumber extends Span {
+export interface TypedNumber extends WordRange {
   key: string;
 }
 
@@ -45,7 +45,7 @@ export function numberBeside(
     const last = first + 1 !== street.first && isSuffix(first + 1) ? first + 1 : first;
     return { first, last, key: keyOf(typed.slice(first, last + 1)) };
   }
-  const isAlone = ({ first, last }: Span): boolean => !isJoined(first - 1) && !isJoined(last);
+  const isAlone = ({ first, last }: WordRange): boolean => !isJoined(first - 1) && !isJoined(last);
   const isNumberFirst = (): boolean => NUMBER_FIRST.test(countryOf());
 
   let start = street.first - 1;

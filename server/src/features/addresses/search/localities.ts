@@ -1,6 +1,21 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import type { Stretch } from './streetIndex';
 import { COST, costOfWord, wordsOf, type Word } from './words';
+
+/** One street's part in a square of about 2 km. */
+export interface Stretch extends Point {
+  regionId: number;
+  credit: string;
+  street: string;
+  town: string | null;
+  country: string | null;
+  /** The towns, suburbs and neighbourhoods of its addresses. */
+  localities: string[];
+  postcodes: string[];
+  otherNames: string | null;
+  /** It is no street, but the middle of the town or suburb of this name. */
+  isLocality: boolean;
+  points: number;
+}
 
 /** A town, a part of one or a postcode, as the imported map has it. */
 export interface Locality {

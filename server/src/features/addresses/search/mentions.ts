@@ -4,9 +4,9 @@ import { countryName, type Town, type Towns } from '../towns';
 import { isLarge, type Cities } from './cities';
 import type { Localities, Locality } from './localities';
 import { spansBetween } from './query';
-import { costAmong, wordsOf, type Span, type TypedWord, type Word } from './words';
+import { costAmong, wordsOf, type WordRange, type TypedWord, type Word } from './words';
 
-export interface Mention extends Span {
+export interface Mention extends WordRange {
   words: Word[];
   isPostcode: boolean;
   /** What the imported map has of that name. */
@@ -66,7 +66,7 @@ export class Mentions {
   }
 
   /** The world's list is slow to search, so a first sifting goes by the imported map alone. */
-  outside(taken: Span[], source: 'map' | 'world' = 'world'): Mention[] {
+  outside(taken: WordRange[], source: 'map' | 'world' = 'world'): Mention[] {
     return spansBetween(this.typed, taken).flatMap((span) => {
       const key = `${span.first} ${span.last} ${source}`;
       const mentions = this.known.get(key) ?? this.within(span, source === 'world');
@@ -75,7 +75,7 @@ export class Mentions {
     });
   }
 
-  private within({ first: start, last: end }: Span, asksWorld: boolean): Mention[] {
+  private within({ first: start, last: end }: WordRange, asksWorld: boolean): Mention[] {
     const { typed } = this;
     const mentions: Mention[] = [];
     let [isAtStart, hasOtherWords, awaitsStreetName] = [true, false, false];

@@ -1,5 +1,5 @@
 // A query's text as words, without its flat or floor, and the way back from words to text.
-import { costAmong, isIn, wordsIn, wordsOf, type Span, type TypedWord } from './words';
+import { costAmong, isIn, wordsIn, wordsOf, type WordRange, type TypedWord } from './words';
 
 export interface Query {
   text: string;
@@ -50,12 +50,12 @@ export function readQuery(given: string): Query {
   return { text, typed: wordsOf(bare) };
 }
 
-export const textOf = ({ text, typed }: Query, { first, last }: Span): string =>
+export const textOf = ({ text, typed }: Query, { first, last }: WordRange): string =>
   text.slice(typed[first]?.from, typed[last]?.to);
 
 /** The runs of words that the spans leave, each within one part of the text. */
-export function spansBetween(typed: TypedWord[], taken: Span[]): Span[] {
-  const spans: Span[] = [];
+export function spansBetween(typed: TypedWord[], taken: WordRange[]): WordRange[] {
+  const spans: WordRange[] = [];
   for (const [at, { part }] of typed.entries()) {
     if (taken.some((span) => isIn(span, at))) continue;
     const open = spans.at(-1);
@@ -72,8 +72,8 @@ export function spansBetween(typed: TypedWord[], taken: Span[]): Span[] {
 export function withDetails(
   query: Query,
   address: string,
-  replaced: Span[],
-  localities: Span[] = [],
+  replaced: WordRange[],
+  localities: WordRange[] = [],
 ): string {
   const { text, typed } = query;
   const known = wordsOf(address);

@@ -5,7 +5,7 @@ import type { Cities } from './cities';
 import type { Mentions } from './mentions';
 import type { Query } from './query';
 import type { StreetIndex } from './streetIndex';
-import type { Span } from './words';
+import type { WordRange } from './words';
 
 export interface Search extends Query {
   index: StreetIndex;
@@ -28,7 +28,7 @@ export interface Hit extends Point {
   houseNumber?: string | null;
   town?: string | null;
   /** The words that name it: first its street's or its own, and then its number's and its town's. */
-  spans: Span[];
+  spans: WordRange[];
   /** The words name another town or postcode. */
   isElsewhere: boolean;
   /** The words may well mean another street or number, or no place at all. */

@@ -8,7 +8,7 @@ import { loadTowns } from '../towns';
 import { loadCities } from './cities';
 import { Mentions } from './mentions';
 import { readQuery } from './query';
-import { findReadings, isAsTyped } from './readings';
+import { matchStreets, isAsTyped } from './matchStreets';
 import type { Hit, Search } from './search';
 import { searchStreets } from './searchStreets';
 import { searchTowns } from './searchTowns';
@@ -121,8 +121,8 @@ async function holdsAddress(db: Db, words: string, near: Point): Promise<boolean
   const { typed } = readQuery(words);
   if (!typed.some(({ isNumber }) => isNumber)) return false;
   if (typed.some(isKindOfStreet)) return true;
-  const readings = findReadings(await startSearch(db, words, near));
-  return readings.some(({ number, street }) => number && isAsTyped(street));
+  const streetMatches = matchStreets(await startSearch(db, words, near));
+  return streetMatches.some(({ number, street }) => number && isAsTyped(street));
 }
 
 /** Words with a street and a number are a pasted point's address, and any others add to it. */

@@ -5,10 +5,10 @@ import { nameOfPlace } from '../nameOfPlace';
 import { matchNumber, withoutFlat } from './houseNumbers';
 import { keyOf } from './localities';
 import { textOf, withDetails } from './query';
-import { countryOf, findReadings, isAsTyped, townNearest, type Reading } from './readings';
+import { countryOf, matchStreets, isAsTyped, townNearest, type StreetMatch } from './matchStreets';
 import type { Hit, Search } from './search';
 import { weighSurroundings } from './surroundings';
-import { COST, isIn, matchName, wordsIn, wordsOf, type Span } from './words';
+import { COST, isIn, matchName, wordsIn, wordsOf, type WordRange } from './words';
 
 /** By how a place answers the typed number. `none` is its street. */
 const NUMBER_COST = { same: 0, within: 0.1, none: 0.4, alike: 0.7 };
@@ -18,11 +18,11 @@ const GUESSED = { town: 0.02, point: 0.2 };
 
 // Of each stretch: the houses that may be the one asked for, and one point for each town and
 // postcode that it runs through.
-const selectPlaces = preparedQuery<Place & { reading: number; gap: number | null }>(
+const selectPlaces = preparedQuery<Place & { nth: number; gap: number | null }>(
   'select houses',
-  `select reading::int - 1 as reading, place.*
+  `select nth::int - 1 as nth, place.*
    from unnest($1::int[], $2::text[], $3::float8[], $4::float8[], $5::text[], $6::int[])
-     with ordinality as asked(region, name, at_lat, at_lng, pattern, number, reading),
+     with ordinality as asked(region, name, at_lat, at_lng, pattern, number, nth),
    lateral (
      select distinct on (house, town, postcode, suburb, neighbourhood)
        case when house_number ~ pattern or house_number || other_names is not null then ctid end as house,
@@ -40,7 +40,7 @@ const selectPlaces = preparedQuery<Place & { reading: number; gap: number | null
 
 /** The typed number's digits, and a pattern for the houses that have them, a range or a name. */
 function askFor(
-  { number, stretch }: Reading,
+  { number, stretch }: StreetMatch,
   search: Search,
 ): { digits?: string; pattern: string } {
   const own =
@@ -59,9 +59,9 @@ function askFor(
 /** Where the query holds the name of a house, outside that of its street. */
 function findHouseName(
   { typed }: Search,
-  { street }: Reading,
+  { street }: StreetMatch,
   { houseNumber, otherNames }: Place,
-): Span | undefined {
+): WordRange | undefined {
   const name = houseNumber && (/^\p{L}/u.test(houseNumber) ? houseNumber : otherNames);
   if (!name) return undefined;
   return matchName(typed, wordsOf(name)).find(
@@ -71,15 +71,19 @@ function findHouseName(
 }
 
 /** A place as the house that was asked for, if it can be, and as a point of its street. */
-function hitsAt(found: Place & { gap: number | null }, reading: Reading, search: Search): Hit[] {
-  const { stretch, namesakes, street, number } = reading;
+function hitsAt(
+  found: Place & { gap: number | null },
+  streetMatch: StreetMatch,
+  search: Search,
+): Hit[] {
+  const { stretch, namesakes, street, number } = streetMatch;
   const typedStreet = wordsIn(search.typed, street);
   const isByPostcode = search.index.localities.named(typedStreet)?.isPostcode;
   if (isByPostcode && keyOf(wordsOf(found.postcode ?? '')) !== keyOf(typedStreet)) return [];
   const place = { ...found, town: found.town ?? search.index.localities.townNear(found) };
   const nearestTown = () => townNearest(stretch, search);
 
-  function hit(fit: keyof typeof NUMBER_COST, ...spans: (Span | undefined)[]): Hit {
+  function hit(fit: keyof typeof NUMBER_COST, ...spans: (WordRange | undefined)[]): Hit {
     const taken = [street, ...spans.filter((span) => !!span)];
     const { cost, agreeing, against } = weighSurroundings(search, taken, {
       place,
@@ -122,7 +126,7 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
       lng: place.lng,
       // Of two stretches that match alike, the longer stands for the street.
       cost:
-        reading.cost +
+        streetMatch.cost +
         cost +
         (number ? NUMBER_COST[fit] : 0) +
         FAR_NUMBER * (1 - closeness) +
@@ -136,7 +140,9 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
       spans: [...taken, ...agreeing, ...against],
       isElsewhere: against.length > 0,
       isDoubtful:
-        reading.isDoubtful || fit === 'alike' || (!houseNumber && !number && !isAsTyped(street)),
+        streetMatch.isDoubtful ||
+        fit === 'alike' ||
+        (!houseNumber && !number && !isAsTyped(street)),
       describe,
     };
   }
@@ -148,7 +154,7 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
     (houseNumber === number.key
       ? 'same'
       : matchNumber(number, houseNumber, countryOf(stretch, search)));
-  const name = findHouseName(search, reading, place);
+  const name = findHouseName(search, streetMatch, place);
   // A typed number counts for more than a name, which several houses may bear.
   const isByName = name && !(number && /^\d/.test(houseNumber ?? ''));
   const house = fit ? hit(fit, number, name) : isByName && hit('same', name);
@@ -157,12 +163,15 @@ function hitsAt(found: Place & { gap: number | null }, reading: Reading, search:
 
 /** The houses that the words may mean, and their streets. */
 export async function searchStreets(db: Db, search: Search): Promise<Hit[]> {
-  const readings = findReadings(search);
-  if (readings.length === 0) return [];
-  const asked = readings.map((reading) => ({ ...reading.stretch, ...askFor(reading, search) }));
+  const streetMatches = matchStreets(search);
+  if (streetMatches.length === 0) return [];
+  const asked = streetMatches.map((streetMatch) => ({
+    ...streetMatch.stretch,
+    ...askFor(streetMatch, search),
+  }));
   const columns = columnsOf(asked, 'regionId', 'street', 'lat', 'lng', 'pattern', 'digits');
   return (await selectPlaces(db, ...columns)).flatMap((place) => {
-    const reading = readings[place.reading];
-    return reading ? hitsAt(place, reading, search) : [];
+    const streetMatch = streetMatches[place.nth];
+    return streetMatch ? hitsAt(place, streetMatch, search) : [];
   });
 }

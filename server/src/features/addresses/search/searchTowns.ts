@@ -1,12 +1,11 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import { countryName, TOWNS_CREDIT, type Town } from '../towns';
-import { nearestOf, type Locality } from './localities';
+import { nearestOf, type Locality, type Stretch } from './localities';
 import { regionWords } from './mentions';
 import { withDetails } from './query';
 import type { Hit, Search } from './search';
-import type { Stretch } from './streetIndex';
 import { costOfLeftovers, likelyTowns } from './surroundings';
-import { costAmong, matchName, wordsOf, type Span, type Word } from './words';
+import { costAmong, matchName, wordsOf, type WordRange, type Word } from './words';
 
 /** A street of the same name, and as near, comes first. */
 const TOWN = 0.2;
@@ -32,7 +31,7 @@ function patternOf(words: Word[]): string[] {
 
 interface Match {
   /** The words that name it. */
-  spans: Span[];
+  spans: WordRange[];
   cost: number;
   isDoubtful: boolean;
 }
@@ -98,7 +97,7 @@ function middlesOf({ spots }: Locality): Stretch[] {
 }
 
 /** The towns, suburbs and postcodes that are named outside the `street`. */
-function mentionedIn(search: Search, street: Span[]): Hit[] {
+function mentionedIn(search: Search, street: WordRange[]): Hit[] {
   const mentions = search.mentions.outside(street);
   const { near } = search;
   const country = near && street.length > 0 ? search.towns.nearest(near)?.country : search.country;
@@ -155,7 +154,7 @@ function namedBy(search: Search): Hit[] {
   });
 }
 
-export const searchTowns = (search: Search, street: Span[]): Hit[] => [
+export const searchTowns = (search: Search, street: WordRange[]): Hit[] => [
   ...mentionedIn(search, street),
   ...namedBy(search),
 ];

@@ -1,6 +1,6 @@
-import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import { distanceM } from '@service-tracking/domain/geo/distance';
 import { preparedQuery, type Db } from '../../../persistence/database';
-import { Localities } from './localities';
+import { Localities, type Stretch } from './localities';
 import { costOfWord, runsOf, wordsOf, type Word } from './words';
 
 const PAGE_ROWS = 1000;
@@ -8,22 +8,6 @@ const PAGE_ROWS = 1000;
 const MAX_NAMES = 300;
 /** Stretches of one name that lie closer than this are one street. */
 export const NEXT_STRETCH_M = 3000;
-
-/** One street's part in a square of about 2 km. */
-export interface Stretch extends Point {
-  regionId: number;
-  credit: string;
-  street: string;
-  town: string | null;
-  country: string | null;
-  /** The towns, suburbs and neighbourhoods of its addresses. */
-  localities: string[];
-  postcodes: string[];
-  otherNames: string | null;
-  /** It is no street, but the middle of the town or suburb of this name. */
-  isLocality: boolean;
-  points: number;
-}
 
 export interface StreetName {
   text: string;

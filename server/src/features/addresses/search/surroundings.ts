@@ -3,12 +3,12 @@ import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Place } from '../../regions/place';
 import { countryName, type Town } from '../towns';
 import { isLarge } from './cities';
-import { keyOf, nearestOf, type Locality } from './localities';
+import { keyOf, nearestOf, type Locality, type Stretch } from './localities';
 import { regionWords, type Mention } from './mentions';
 import { spansBetween } from './query';
 import type { Search } from './search';
-import { NEXT_STRETCH_M, type Stretch } from './streetIndex';
-import { COST, costAmong, wordsIn, wordsOf, type Span, type Word } from './words';
+import { NEXT_STRETCH_M } from './streetIndex';
+import { COST, costAmong, wordsIn, wordsOf, type WordRange, type Word } from './words';
 
 /** How far a suburb or village reaches past what the map has of it. */
 const LOCALITY_REACH_M = 1500;
@@ -31,7 +31,7 @@ type Fit = keyof typeof FIT_COST;
 const LEFTOVER = { word: 0.6, number: 1.1, mostInPart: 2.4 };
 
 /** A place, with the stretch that it is on and all those of that street's name. */
-export interface Setting {
+export interface PlaceOnStreet {
   place: Place;
   nearestTown: () => Town | null;
   stretch?: Stretch;
@@ -78,7 +78,7 @@ function ownWords(place: Place): Word[] {
   return words;
 }
 
-function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
+function fitOfPostcode(mention: Mention, { place }: PlaceOnStreet): Fit {
   const [typed, own] = [keyOf(mention.words), keyOf(wordsOf(place.postcode ?? ''))];
   const { locality } = mention;
   if (own && (own.includes(typed) || typed.startsWith(own))) return 'own';
@@ -91,7 +91,7 @@ function fitOfPostcode(mention: Mention, { place }: Setting): Fit {
   return isTowns && nearestOf(spotsOf(mention), place).awayM < reachM ? 'plausible' : 'other';
 }
 
-function fitOfName(mention: Mention, setting: Setting, search: Search): Fit {
+function fitOfName(mention: Mention, setting: PlaceOnStreet, search: Search): Fit {
   const {
     index: { localities },
     mentions,
@@ -151,7 +151,7 @@ function fitOfName(mention: Mention, setting: Setting, search: Search): Fit {
 /** What the words outside the spans cost, of which some may be `known` ones with a slip or cut short. */
 export function costOfLeftovers(
   { typed }: Search,
-  taken: Span[],
+  taken: WordRange[],
   known: () => Word[] = () => [],
 ): number {
   return spansBetween(typed, taken).reduce((sum, { first, last }) => {
@@ -175,7 +175,7 @@ export function costOfLeftovers(
 }
 
 /** Ahead of the street stands the customer, who may be a Mr Bolton or a Charlotte. */
-function mayBeCustomer(mention: Mention, [street, number]: Span[], country?: string): boolean {
+function mayBeCustomer(mention: Mention, [street, number]: WordRange[], country?: string): boolean {
   if (!street || mention.first > street.first || mention.isPostal) return false;
   const isNumberFirst = !!number && number.first < street.first;
   return isNumberFirst || !mention.towns.some((town) => isLarge(town) && town.country === country);
@@ -184,9 +184,9 @@ function mayBeCustomer(mention: Mention, [street, number]: Span[], country?: str
 /** Whether a name that does not fit a place is meant as its town at all. */
 function isMeantAsTown(
   mention: Mention,
-  { place, nearestTown }: Setting,
+  { place, nearestTown }: PlaceOnStreet,
   { mentions }: Search,
-  { taken, isSecondTown }: { taken: Span[]; isSecondTown: boolean },
+  { taken, isSecondTown }: { taken: WordRange[]; isSecondTown: boolean },
 ): boolean {
   const { country = '', region = '' } = nearestTown() ?? {};
   const { awayM } = nearestOf(spotsOf(mention), place);
@@ -217,7 +217,11 @@ export interface Surroundings {
 }
 
 /** Weighs all that a query holds besides the street and the number, which are `taken`. */
-export function weighSurroundings(search: Search, taken: Span[], setting: Setting): Surroundings {
+export function weighSurroundings(
+  search: Search,
+  taken: WordRange[],
+  setting: PlaceOnStreet,
+): Surroundings {
   const { place, nearestTown } = setting;
   const mentions = search.mentions.outside(taken);
   const fits = mentions.map((each) =>

@@ -142,17 +142,17 @@ export function costOfWord(typed: Word, known: Word, isLast: boolean): number {
 }
 
 /** Typed words that stand together, by their positions. */
-export interface Span {
+export interface WordRange {
   first: number;
   last: number;
 }
 
-export const isIn = ({ first, last }: Span, at: number): boolean => at >= first && at <= last;
+export const isIn = ({ first, last }: WordRange, at: number): boolean => at >= first && at <= last;
 
-export const wordsIn = (typed: TypedWord[], { first, last }: Span): TypedWord[] =>
+export const wordsIn = (typed: TypedWord[], { first, last }: WordRange): TypedWord[] =>
   typed.slice(first, last + 1);
 
-export interface NameMatch extends Span {
+export interface NameMatch extends WordRange {
   cost: number;
   /** Some of the name was not typed, or another word was typed inside it. */
   isPartial: boolean;

@@ -29,16 +29,16 @@ export interface Spot extends Point, Span {
 }
 
 /** A stop, which may take in several spots and the walks between them, or one spot in passing. */
-export interface Place extends Span {
+export interface Waypoint extends Span {
   isStop: boolean;
   spots: Spot[];
   /** Where the drive to a stop ended. */
   van?: Point;
 }
 
-export function findPlaces(story: readonly Stay[]): Place[] {
+export function findWaypoints(story: readonly Stay[]): Waypoint[] {
   const stays = story.filter((stay, index) => stay.from !== story[index + 1]?.from);
-  const places: Place[] = [];
+  const waypoints: Waypoint[] = [];
   let van: Point | undefined;
   stays.forEach((stay, index) => {
     const { lat, lng, leg, site, stoppedSince } = stay;
@@ -50,13 +50,13 @@ export function findPlaces(story: readonly Stay[]): Place[] {
     // The rest that the marker shows is a stop, however short so far.
     const from = stoppedSince ?? stay.from;
     const isStop = to - from >= (stoppedSince === null ? SURE_STOP_MS : next ? MIN_STOP_MS : 0);
-    if (!isStop) return places.push({ from: stay.from, to, isStop, spots });
-    const parts = places.splice(places.findLastIndex((place) => place.from < from) + 1);
+    if (!isStop) return waypoints.push({ from: stay.from, to, isStop, spots });
+    const parts = waypoints.splice(waypoints.findLastIndex((waypoint) => waypoint.from < from) + 1);
     const [first = spots, ...later] = [...parts.map((part) => part.spots), spots];
     for (const spot of later.flat()) first.push(spot);
-    places.push({ from, to, isStop, spots: first, van });
+    waypoints.push({ from, to, isStop, spots: first, van });
   });
-  return places;
+  return waypoints;
 }
 
 function fixesOf(stay: Stay, until: number): Fix[] {

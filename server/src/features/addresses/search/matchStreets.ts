@@ -1,22 +1,21 @@
 // The ways to read a query as a street and a number, before any house is looked up.
 import type { Town } from '../towns';
 import { numberBeside, type TypedNumber } from './houseNumbers';
-import { nearestOf } from './localities';
+import { nearestOf, type Stretch } from './localities';
 import { spansBetween } from './query';
 import type { Search } from './search';
-import type { Stretch } from './streetIndex';
 import { costOfLeftovers, isFinePostcode } from './surroundings';
-import { COST, isIn, matchName, type NameMatch, type Span } from './words';
+import { COST, isIn, matchName, type NameMatch, type WordRange } from './words';
 
 /** How many stretches are searched for the house, and how much worse than the best they may fit. */
-const [MOST_READINGS, MARGIN] = [15, 1.8];
+const [MAX_MATCHES, MARGIN] = [15, 1.8];
 const DOUBT = 0.9;
 /** The most that a stretch pays for lying far from a named town, and the distance that costs half. */
 const [FAR, HALF_FAR_M] = [1, 3000];
 /** No more of a large town's spots are needed to tell roughly how far it is. */
 const ROUGH_SPOTS = 20;
 
-export interface Reading {
+export interface StreetMatch {
   stretch: Stretch;
   /** Every stretch of that name. */
   namesakes: Stretch[];
@@ -62,10 +61,10 @@ function namedStreets({ typed, index, mentions }: Search): Named[] {
 }
 
 export const isAsTyped = ({ cost }: NameMatch): boolean => cost < COST.commonLeftOut;
-const widthOf = ({ first, last }: Span): number => last - first;
+const widthOf = ({ first, last }: WordRange): number => last - first;
 
 /** Whether the words beside a match, which nothing else explains, may be the rest of another name. */
-function goesOn({ typed }: Search, street: NameMatch, explained: Span[]): boolean {
+function goesOn({ typed }: Search, street: NameMatch, explained: WordRange[]): boolean {
   const { first, last, isPartial } = street;
   return spansBetween(typed, explained).some((rest) => {
     if (typed[rest.first]?.part !== typed[first]?.part) return false;
@@ -78,15 +77,16 @@ function goesOn({ typed }: Search, street: NameMatch, explained: Span[]): boolea
 }
 
 /** The likeliest readings, best first. */
-export function findReadings(search: Search): Reading[] {
+export function matchStreets(search: Search): StreetMatch[] {
   const { typed, index, mentions, costOfPlace } = search;
   const named = namedStreets(search);
   const whole = named.flatMap(({ street }) =>
     street.isPartial || street.cost > COST.slip + COST.spelling ? [] : street,
   );
-  const isInOnePart = (a: Span, b: Span): boolean => typed[a.first]?.part === typed[b.last]?.part;
+  const isInOnePart = (a: WordRange, b: WordRange): boolean =>
+    typed[a.first]?.part === typed[b.last]?.part;
 
-  const readings = named.flatMap(({ street, stretches }) => {
+  const streetMatches = named.flatMap(({ street, stretches }) => {
     const [some] = stretches;
     const beside = some && numberBeside(search, street, () => countryOf(some, search));
     // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
@@ -117,10 +117,10 @@ export function findReadings(search: Search): Reading[] {
     return { street, stretches, number, isDoubtful, cost, ofWords, localities };
   });
 
-  const least = readings.reduce((best, { ofWords }) => Math.min(best, ofWords), Infinity);
-  return readings
+  const least = streetMatches.reduce((best, { ofWords }) => Math.min(best, ofWords), Infinity);
+  return streetMatches
     .filter(({ ofWords }) => ofWords <= least + MARGIN)
-    .flatMap(({ stretches, localities, ofWords, ...reading }) => {
+    .flatMap(({ stretches, localities, ofWords, ...match }) => {
       const named = localities.flatMap(({ locality }) => {
         const [...spots] = locality?.spots.values() ?? [];
         const step = Math.ceil(spots.length / ROUGH_SPOTS);
@@ -136,9 +136,9 @@ export function findReadings(search: Search): Reading[] {
           },
           ofWords + costOfPlace(stretch) + 0.01 / stretch.points,
         );
-        return { ...reading, stretch, namesakes: stretches, rank };
+        return { ...match, stretch, namesakes: stretches, rank };
       });
     })
     .sort((a, b) => a.rank - b.rank)
-    .slice(0, MOST_READINGS);
+    .slice(0, MAX_MATCHES);
 }

@@ -14,13 +14,13 @@ export interface ShiftRequest {
   dueAt: number;
 }
 
-export type PlannedRequest = ShiftRequest | { kind: 'signOut'; staffId: string; dueAt: number };
+export type PendingRequest = ShiftRequest | { kind: 'signOut'; staffId: string; dueAt: number };
 
 /**
  * What the signed-in user, and those who signed out offline, need sent. In order: starts and ends as
  * they happened, the newest pings, and the end of each session that has nothing left to deliver.
  */
-export function planRequests(state: StoredShifts, signedIn: string | null): PlannedRequest[] {
+export function pendingRequests(state: StoredShifts, signedIn: string | null): PendingRequest[] {
   const shifts = state.shifts.filter(
     ({ staffId, end }) => staffId === signedIn || (end && state.signedOut.includes(staffId)),
   );
@@ -35,7 +35,7 @@ export function planRequests(state: StoredShifts, signedIn: string | null): Plan
   const requests = [...changes, ...uploads.reverse()];
   const signOuts = state.signedOut
     .filter((staffId) => !requests.some(({ shift }) => shift.staffId === staffId && shift.end))
-    .map((staffId): PlannedRequest => ({ kind: 'signOut', staffId, dueAt: 0 }));
+    .map((staffId): PendingRequest => ({ kind: 'signOut', staffId, dueAt: 0 }));
   return [...requests, ...signOuts];
 }
 

@@ -23,7 +23,7 @@ async function renumber(tx: Db, ticket: TicketRow): Promise<void> {
  * tracking number can follow the repair, so one that went to a former address is replaced. Gives
  * whether it was.
  */
-export async function readdress(
+export async function sendToNewContact(
   { settings, clock }: Services,
   tx: Db,
   ticket: TicketRow,

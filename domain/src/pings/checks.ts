@@ -1,3 +1,4 @@
+import { z } from 'zod';
 import { isNullIsland } from '../geo/distance';
 import { MAX_AHEAD_MS, RETENTION_MS } from '../shifts/limits';
 import { latestEnd, type ShiftSpan } from '../shifts/span';
@@ -30,9 +31,11 @@ const CHECKS: [PingRefusal, Check][] = [
   ['after_shift', ({ at }, { shift }) => at > latestEnd(shift)],
 ];
 
+const compiledPing = z.compile(pingSchema);
+
 /** Reads one ping of an upload, or says why it is refused. Its time is still the phone's. */
 export function readPing(sent: unknown): Verdict {
-  const { data, error } = pingSchema.safeParse(sent);
+  const { data, error } = compiledPing.safeParse(sent);
   if (error) {
     const isWellFormed = error.issues.every(
       ({ code }) => code === 'too_big' || code === 'too_small',

@@ -8,23 +8,29 @@ const jsonLines = (values: unknown[]): string =>
   values.map((each) => JSON.stringify(each)).join('\n');
 const jsonArray = (lines: string): string => `string_to_array(${lines}, chr(10), 'null')::json[]`;
 
+/** SQL that turns one array for each column into rows, numbered from 1. */
+type RowsOf = (...arrays: string[]) => string;
+
 /**
- * A planner that sees how short an array is never settles on one plan, and planning takes as long
- * as saving a ping. One such array in each `unnest` is enough.
+ * The subquery hides the arrays' length. A planner that sees it never settles on one plan, and
+ * planning takes as long as saving a ping.
  */
-const ofAnyLength = (array: string): string => `(select ${array})`;
+const allRows: RowsOf = (first, ...others) =>
+  `unnest(${[`(select ${first})`, ...others].join()}) with ordinality`;
+
+/** Setting up the scans and joins of `allRows` takes longer than saving a lone ping. */
+const firstRow: RowsOf = (...arrays) =>
+  `(select ${arrays.map((array) => `(${array})[1]`).join()}, 1)`;
 
 // `unchanged` takes the locks of `lockTechnicians`, in the same order.
-const saveRows = preparedQuery<{ staffId: string; jobsRevision: number }>(
-  'save_uploads',
+const statement = (rows: RowsOf): string =>
   `with signed_out as (
-     select place from unnest(${ofAnyLength('$5::int[]')}, $6::uuid[]) as sent (place, id)
+     select place from ${rows('$5::int[]', '$6::uuid[]')} as sent (place, id)
      left join sessions using (id) where ended or staff_id is null
    ), unchanged as (
      insert into technician_locks as locks (staff_id, revision, minute, uploads)
      select id, revision + 1, $1, uploads
-     from unnest(${ofAnyLength('$2::uuid[]')}, $3::int8[], $4::int[])
-       with ordinality as sent (id, revision, uploads, place)
+     from ${rows('$2::uuid[]', '$3::int8[]', '$4::int[]')} as sent (id, revision, uploads, place)
      join staff using (id) where active and place not in (table signed_out) order by id
      on conflict (staff_id) do update
        set revision = excluded.revision, minute = excluded.minute, uploads = excluded.uploads
@@ -35,22 +41,25 @@ const saveRows = preparedQuery<{ staffId: string; jobsRevision: number }>(
        ping_count = sent.ping_count, marker = sent.marker, health = coalesce(sent.health, shifts.health),
        tracker_at = to_timestamp(sent.tracker_at / 1000),
        outdated = case when shifts.ping_count = sent.ping_count then outdated else 'everything' end
-     from unnest(${ofAnyLength('$7::uuid[]')}, $8::uuid[], $9::int[], $10::float8[], ${jsonArray('$11')}, ${jsonArray('$12')})
-       with ordinality as sent (id, staff_id, ping_count, tracker_at, marker, health, place)
+     from ${rows('$7::uuid[]', '$8::uuid[]', '$9::int[]', '$10::float8[]', jsonArray('$11'), jsonArray('$12'))}
+       as sent (id, staff_id, ping_count, tracker_at, marker, health, place)
      where shifts.id = sent.id and (sent.staff_id in (select staff_id from unchanged)) is true
      returning place
    ), stored as (
      insert into pings (shift_id, id, at, lat, lng, accuracy_m, from_tracker)
      select ($7::uuid[])[place], id, to_timestamp(at / 1000), lat, lng, accuracy_m, from_tracker
-     from unnest(${ofAnyLength('$13::int[]')}, $14::uuid[], $15::float8[], $16::float8[], $17::float8[], $18::float8[], $19::bool[])
+     from ${rows('$13::int[]', '$14::uuid[]', '$15::float8[]', '$16::float8[]', '$17::float8[]', '$18::float8[]', '$19::bool[]')}
        as sent (place, id, at, lat, lng, accuracy_m, from_tracker)
      -- "is true" makes it a lookup by hash. A join may be planned as a loop over all shifts for each ping.
      where (place in (select place from moved)) is true
    )
    select staff_id as "staffId", jobs_revision as "jobsRevision",
-     (select count(pg_notify('${CHANGES_CHANNEL}', payload)) from unnest(${ofAnyLength('$20::text[]')}) as payload)
-   from unchanged`,
-);
+     (select count(pg_notify('${CHANGES_CHANNEL}', payload)) from ${rows('$20::text[]')} as sent (payload))
+   from unchanged`;
+
+type Saved = { staffId: string; jobsRevision: number };
+const saveMany = preparedQuery<Saved>('save_uploads', statement(allRows));
+const saveOne = preparedQuery<Saved>('save_one_ping', statement(firstRow));
 
 /** Many times quicker than `flat`. */
 const joined = <Item>(lists: Item[][]): Item[] => ([] as Item[]).concat(...lists);
@@ -75,7 +84,8 @@ export async function saveUploads(
   const pings = joined(shifts.map(({ newPings }) => newPings));
   const places = joined(shifts.map(({ newPings }, index) => newPings.map(() => index + 1)));
 
-  const saved = await saveRows(
+  const isLonePing = [senders, signedIn, shifts, pings].every(({ length }) => length === 1);
+  const saved = await (isLonePing ? saveOne : saveMany)(
     db,
     minute,
     ...columnsOf(senders, 'staffId', 'revision', 'uploads').map(arrayLiteral),

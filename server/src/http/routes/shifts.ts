@@ -62,7 +62,7 @@ export const shiftRoutes = [
     access: OWNER_OF_THE_SHIFT,
     afterSignOut: true,
     checksSession: true,
-    body: pingUploadSchema,
+    body: z.compile(pingUploadSchema),
     reply: pingReceiptSchema,
     handle: ({ services, caller, body }) => receivePings(services, caller, body),
   }),

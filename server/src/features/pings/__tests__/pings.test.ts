@@ -262,15 +262,20 @@ describe('an ordinary ping', () => {
     await send({ at: ago(20) });
     const names = query.mock.calls.map(([{ name }]) => name);
     query.mockRestore();
-    expect(names.filter((name) => /upload|session|fixes/.test(name))).toEqual(['save_uploads']);
+    expect(names.filter((name) => /save|upload|session|fixes/.test(name))).toEqual([
+      'save_one_ping',
+    ]);
     expect(await storedTimes()).toEqual([50, 40, 30, 20].map(ago));
   });
 
   test('is not planned anew each time', async () => {
     // The database tries five plans on each connection before it settles.
-    for (let minutes = 49; minutes > 0; minutes--) await send({ at: ago(minutes) });
+    for (let minutes = 49; minutes > 2; minutes -= 3) {
+      await send({ at: ago(minutes) });
+      await send({ at: ago(minutes - 1) }, { at: ago(minutes - 2) });
+    }
     const { rows } = await server.services.db.$client.query(
-      "select max(custom_plans)::int as plans from pg_prepared_statements where name = 'save_uploads'",
+      "select max(custom_plans)::int as plans from pg_prepared_statements where name like 'save%'",
     );
     expect(rows[0].plans ?? 0).toBeLessThanOrEqual(5);
   });

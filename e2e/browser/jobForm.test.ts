@@ -116,7 +116,7 @@ test('a short link is named, and swapped coordinates and a time last year are qu
     ...NUMBER_31,
     address: 'The Old Mill',
   });
-  await page.getByText(`15 Mar ${lastYear}, 09:30`).waitFor();
+  await page.getByText(`15 Mar ${lastYear}, 09:30`, { exact: true }).waitFor();
 });
 
 test('a new job takes its place, technician and day from its link, and a lost reply loses no correction', async () => {

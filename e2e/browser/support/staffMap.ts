@@ -86,8 +86,11 @@ export async function drag(page: Page, from: [number, number], to: [number, numb
 
 /** The colour behind a marker's symbol, as #rrggbb. */
 export const colourOf = (locator: Locator) =>
-  locator.locator('svg').evaluate((icon) => {
-    const body = icon.closest('[style*=background-color]');
-    const channels = getComputedStyle(body).backgroundColor.match(/\d+/g);
-    return `#${channels.map((value) => Number(value).toString(16).padStart(2, '0')).join('')}`;
-  });
+  locator
+    .locator('svg')
+    .first()
+    .evaluate((icon) => {
+      const body = icon.closest('[style*=background-color]');
+      const channels = getComputedStyle(body).backgroundColor.match(/\d+/g);
+      return `#${channels.map((value) => Number(value).toString(16).padStart(2, '0')).join('')}`;
+    });

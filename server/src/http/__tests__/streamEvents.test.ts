@@ -27,7 +27,7 @@ async function unreadStream() {
     remove: (watcher) => watchers.delete(watcher),
   };
   const reply = { hijack: () => ({ raw: response }) };
-  await streamEvents({ live, reply }, { wantsPositions: true });
+  await streamEvents({ live, reply, query: {} }, { wantsPositions: true });
   return { response, watchers, watcher: [...watchers][0] };
 }
 

@@ -22,7 +22,7 @@ import { loadRows } from '../loadRows';
 import { readBatches, verifyBackup } from '../readBackup';
 import { restoreBackup } from '../restoreBackup';
 import { readSnapshot } from '../snapshot';
-import { dump, KEY, OTHER_KEY, serverWithKey } from './support';
+import { dump, fileOf, KEY, OTHER_KEY, serverWithKey } from './support';
 
 const FOLDER = fileURLToPath(new URL('./releases/', import.meta.url));
 const backups = readdirSync(FOLDER);
@@ -138,6 +138,24 @@ test.each(backups.slice(1))(
     }
   },
 );
+
+test('jobs that 0.1.0 made in a database of 0.2.0, with no history, open and can be edited', async () => {
+  const file = `${FOLDER}0.2.0.backup`;
+  const records: object[] = [await verifyBackup(file)];
+  for await (const batch of readBatches(file))
+    if (batch.table !== 'job_spells') records.push(batch);
+  const server = await serverWithKey(KEY, new TestClock().set(records[0].createdAt));
+  await restoreBackup(server.services, await fileOf(records));
+
+  const admin = await signInTo(server);
+  const { items } = await admin.ok('GET', '/jobs?view=map');
+  for (const { id, status } of items)
+    expect((await admin.ok('GET', `/jobs/${id}/history`)).items.at(-1)).toMatchObject({ status });
+  const { id } = items.find(({ status }) => status === 'assigned');
+  expect(await admin.ok('PATCH', `/jobs/${id}`, { status: 'done' })).toMatchObject({
+    status: 'done',
+  });
+});
 
 /** The migrations as they were when the backup was made. */
 async function migrationsOf(file: string) {

@@ -50,6 +50,7 @@ test("a new shop's checklist ticks itself off", async () => {
   await page.goto('settings/shop');
   await field(page, 'Address').fill('3 Quai Neuf\nMonaco');
   await press(page, 'Save');
+  await press(page, /Remove the pin/);
   await page.getByText('Saved', { exact: true }).waitFor();
   const moved = { address: '3 Quai Neuf\nMonaco', lat: null, lng: null };
   expect(await admin.ok('GET', '/shop')).toMatchObject(moved);

@@ -4,6 +4,8 @@ import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AddressPicker } from '../../components/address/AddressPicker';
+import { SaveQuestion } from '../../components/address/SaveQuestion';
+import type { Doubts } from '../../components/address/usePinCheck';
 import {
   IconButton,
   showFailure,
@@ -12,8 +14,7 @@ import {
   useOverlayAbout,
 } from '../../components/common';
 import { useUpdateJob } from '../../hooks/useJobs';
-import { usePlaceDoubts, type Doubts } from './form/doubts';
-import { SaveQuestion } from './form/SaveQuestion';
+import { usePlaceDoubts } from './form/doubts';
 
 /** The one edit that a closed job allows, since a misplaced pin shows only after the visit. */
 export function CorrectPinButton({ job }: { job: Job }): ReactElement {
@@ -53,6 +54,7 @@ export function CorrectPinButton({ job }: { job: Job }): ReactElement {
         >
           <SaveQuestion
             {...question}
+            title={t('doubts.title')}
             onChoose={save}
             onSaveAnyway={() => save(question.subject.place)}
           />

@@ -1,17 +1,17 @@
 import { mdiBriefcaseOutline, mdiNoteTextOutline } from '@mdi/js';
-import type { Place } from '@service-tracking/domain/geo/place';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Panel, useOverlayAbout } from '../../../components/common';
+import { SaveQuestion } from '../../../components/address/SaveQuestion';
+import { useCheckedSave } from '../../../components/address/useCheckedSave';
+import { Panel } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { AssigneeField } from './AssigneeField';
-import { useDoubts, type Doubts } from './doubts';
+import { useDoubts } from './doubts';
 import type { JobFormStart } from './firstValues';
 import { JobPlace } from './JobPlace';
-import { SaveQuestion } from './SaveQuestion';
 import { TicketField } from './TicketField';
 import { useBooking } from './useBooking';
 import { useJobForm } from './useJobForm';
@@ -28,41 +28,16 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
   const form = useJobForm(start, onSaved);
   const findDoubts = useDoubts(form, !job);
   const booking = useBooking(form, start);
-  const [isChecking, setIsChecking] = useState(false);
-  const question = useOverlayAbout<Doubts>({ texts: [] });
-
-  async function submit(isPlaceSettled = false): Promise<void> {
-    if (isChecking || form.stage() !== 'editing') return;
-    const checked = JSON.stringify(form.getValues('place'));
-    setIsChecking(true);
+  const { checkedForm, question } = useCheckedSave(form, async (isPlaceSettled) => {
     const [doubts, clashes] = await Promise.all([
       findDoubts(isPlaceSettled),
       booking.findClashes(),
     ]);
-    setIsChecking(false);
-    if (JSON.stringify(form.getValues('place')) !== checked) return submit();
-    const texts = [...doubts.texts, ...clashes];
-    if (texts.length > 0) question.open({ ...doubts, texts });
-    else form.submit();
-  }
-
-  function saveWith(place: Place): void {
-    question.onClose();
-    form.setValue('place', place, { shouldDirty: true });
-    void submit(true);
-  }
-
-  function saveAnyway(): void {
-    question.onClose();
-    form.submit();
-  }
+    return { ...doubts, texts: [...doubts.texts, ...clashes] };
+  });
 
   return (
-    <Form
-      form={{ ...form, busy: form.busy || isChecking, submit: () => void submit() }}
-      frame={{ kind: 'screen', title }}
-      button={{ label: t('form.save') }}
-    >
+    <Form form={checkedForm} frame={{ kind: 'screen', title }} button={{ label: t('form.save') }}>
       <Panel>
         <FormField
           {...form.field('title', 'customer.phone')}
@@ -87,7 +62,7 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
           icon={mdiNoteTextOutline}
         />
       </Panel>
-      <SaveQuestion {...question} onChoose={saveWith} onSaveAnyway={saveAnyway} />
+      <SaveQuestion {...question} title={t('doubts.title')} />
     </Form>
   );
 }

@@ -1,14 +1,8 @@
-import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import {
-  chosenPlace,
-  farOff,
-  hasOwnPoint,
-  placeAt,
-  type Place,
-} from '@service-tracking/domain/geo/place';
+import type { Point } from '@service-tracking/domain/geo/distance';
+import { farOff, type Place } from '@service-tracking/domain/geo/place';
 import { jobFormSchema, unlikelyTime } from '@service-tracking/domain/jobs/form';
 import { useTranslation } from 'react-i18next';
-import { checkPlace } from '../../../api/geo.api';
+import { usePinCheck, type Doubts } from '../../../components/address/usePinCheck';
 import { useShopArea } from '../../../components/address/useShopArea';
 import { useFormat } from '../../../hooks/useFormat';
 import { serverNow } from '../../../store/clock';
@@ -33,42 +27,17 @@ export function useFarOff(): (
   };
 }
 
-export interface Doubts {
-  texts: string[];
-  /** Where the address and the pin disagree: the place if the one is right, and if the other is. */
-  choices?: { address: Place | null; pin: Place | null };
-}
-
-/** The one check of an address against its pin, whichever way either was made. */
+/** Whatever may send a technician to the wrong door. */
 export function usePlaceDoubts(): (place: Place) => Promise<Doubts> {
   const { t } = useTranslation('jobs');
-  const format = useFormat();
+  const checkPin = usePinCheck();
   const farOffText = useFarOff();
   return async (place) => {
-    const { address, point, pointFor, approximate } = place;
-    if (!point) return { texts: [] };
-    const check = await checkPlace({ q: address, ...point }).catch(() => null);
-    // Where the map cannot tell, it counts that the text was rewritten after the pin was set.
-    if (check && (check.verdict === 'far' || (check.verdict === 'unsure' && !hasOwnPoint(place)))) {
-      const { verdict, named, underPin } = check;
-      const distance = verdict === 'far' && named && format.distance(distanceM(named, point));
-      const pinsText = hasOwnPoint(place) ? underPin.addressWithDetails : pointFor;
-      return {
-        texts: [
-          distance ? t('doubts.apart', { distance }) : t('doubts.leftover', { address: pointFor }),
-        ],
-        choices: {
-          address: named && chosenPlace(named),
-          pin: pinsText ? placeAt({ ...point, approximate }, pinsText) : null,
-        },
-      };
-    }
-    const texts = [
-      !check && t('doubts.unchecked'),
-      approximate && t('doubts.approximate'),
-      farOffText(point)?.text,
-    ];
-    return { texts: texts.flatMap((text) => text || []) };
+    const { texts, choices } = await checkPin(place);
+    const more = choices
+      ? [t('doubts.navigate')]
+      : [place.approximate && t('doubts.approximate'), farOffText(place.point)?.text];
+    return { choices, texts: [...texts, ...more.flatMap((text) => text || [])] };
   };
 }
 

@@ -1,7 +1,7 @@
 import { mdiPhoneOutline, mdiStorefrontOutline } from '@mdi/js';
 import { WEEKDAYS } from '@service-tracking/domain/common/period';
 import { pointOf } from '@service-tracking/domain/geo/distance';
-import { hasOwnPoint, NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
+import { NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
 import { DISTANCE_UNITS } from '@service-tracking/domain/shops/distanceUnit';
 import { shopDetailsSchema, type Shop } from '@service-tracking/domain/shops/schemas';
 import type { ReactElement } from 'react';
@@ -9,7 +9,10 @@ import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { PlaceField } from '../../../components/address/PlaceField';
-import { Banner, Caption, Chip, ChipRow, Panel } from '../../../components/common';
+import { SaveQuestion } from '../../../components/address/SaveQuestion';
+import { useCheckedSave } from '../../../components/address/useCheckedSave';
+import { usePinCheck } from '../../../components/address/usePinCheck';
+import { Caption, Chip, ChipRow, Panel } from '../../../components/common';
 import { Form } from '../../../components/form/Form';
 import { FormField } from '../../../components/form/FormField';
 import { LabelledField } from '../../../components/form/LabelledField';
@@ -18,22 +21,11 @@ import { ShopScreen } from './ShopScreen';
 import { useShopForm } from './useShopForm';
 
 function AddressField(): ReactElement {
-  const { t } = useTranslation(['settings', 'address']);
+  const { t } = useTranslation('settings');
   const { field, fieldState } = useController<{ place: Place }, 'place'>({ name: 'place' });
   const { ref, value, onChange } = field;
   const labels = { label: t('details.address'), error: fieldState.error?.message };
-  const keepPin = (): void => onChange({ ...value, pointFor: value.address });
-  return (
-    <PlaceField multiline {...labels} ref={ref} value={value} onChange={onChange}>
-      {value.point && !hasOwnPoint(value) && (
-        <Banner
-          accent="amber"
-          message={t('address:leftover', { address: value.pointFor })}
-          action={{ label: t('address:keep'), onPress: keepPin }}
-        />
-      )}
-    </PlaceField>
-  );
+  return <PlaceField multiline {...labels} ref={ref} value={value} onChange={onChange} />;
 }
 
 interface ChipsProps<Value> {
@@ -71,8 +63,8 @@ const formSchema = shopDetailsSchema.omit({ address: true }).extend({
   place: z.custom<Place>().transform((place, context) => {
     const { data: address, error } = shopDetailsSchema.shape.address.safeParse(place.address);
     if (error) context.addIssue({ code: 'custom', message: error.issues[0]?.message });
-    // The address is enough by itself. A point that it has left behind is dropped.
-    return { address, lat: null, lng: null, ...(hasOwnPoint(place) && place.point) };
+    // The address is enough by itself. Clearing it takes the pin away too.
+    return { address, lat: null, lng: null, ...(address && place.point) };
   }),
 });
 
@@ -85,9 +77,19 @@ function DetailsForm({ shop }: { shop: Shop }): ReactElement {
   const { t } = useTranslation(['settings', 'auth', 'timesheet']);
   const stored = { ...shop, place: placeOf(shop) };
   const form = useShopForm(formSchema, stored, ({ place, ...edits }) => ({ ...edits, ...place }));
+  const checkPin = usePinCheck();
+  const { checkedForm, question } = useCheckedSave(form, async (isPlaceSettled) => {
+    const address = formSchema.safeParse(form.getValues()).data?.place.address;
+    if (!address || isPlaceSettled || !form.getFieldState('place').isDirty) return { texts: [] };
+    const { texts, choices } = await checkPin(form.getValues('place'));
+    // A shop's pin cannot be marked as approximate, and it can do without one.
+    const ifAddressIsRight =
+      choices?.address?.approximate === false ? choices.address : { ...NO_PLACE, address };
+    return { texts, choices: choices && { ...choices, address: ifAddressIsRight } };
+  });
 
   return (
-    <Form form={form}>
+    <Form form={checkedForm}>
       <Panel>
         <FormField
           {...form.field('name', 'phone')}
@@ -119,6 +121,7 @@ function DetailsForm({ shop }: { shop: Shop }): ReactElement {
           nameOf={(day) => t(`timesheet:weekdays.${day}`)}
         />
       </Panel>
+      <SaveQuestion {...question} title={t('details.saveQuestion')} />
     </Form>
   );
 }

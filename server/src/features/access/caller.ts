@@ -1,6 +1,6 @@
 import type { Role } from '@service-tracking/domain/accounts/schemas';
 import { SECOND } from '@service-tracking/domain/common/time';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import { and, eq, isNull } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import { batched } from '../../common/batched';
@@ -70,7 +70,7 @@ export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> 
   return (await db.$count(sessions, isNobodys)) ? SHOP_DELETED : whyUnknown(db);
 }
 
-const knownCallers = perServer(() => new LruMap<Caller>(10_000));
+const knownCallers = perServer(() => new LRUCache<string, Caller>({ max: 10_000 }));
 
 function readAccessToken(services: Services, token: string): AccessClaims | null {
   const claims = tokensOf(services).access.read(token);

@@ -1,5 +1,5 @@
 import { createSigner, createVerifier } from 'fast-jwt';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import { perServer } from '../services';
 
 export interface AccessClaims {
@@ -24,7 +24,7 @@ interface TokenKind<Claims> {
 function tokenKind<Claims extends object>(key: Buffer): TokenKind<Claims> {
   const verify = createVerifier({ key, algorithms: ['HS256'], ignoreExpiration: true });
   // The library's own cache hashes each token, which takes nearly as long as checking it.
-  const verified = new LruMap<Claims>(10_000);
+  const verified = new LRUCache<string, Claims>({ max: 10_000 });
   return {
     sign: createSigner<Claims>({ key, algorithm: 'HS256', noTimestamp: true }),
     read(token) {

@@ -1,5 +1,5 @@
 import addressFormatter from '@fragaria/address-formatter';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import { UNSPACED_LETTER, type Place } from '../regions/place';
 import { TOWNS_CREDIT, type Town } from './towns';
 
@@ -25,7 +25,7 @@ function format(place: Place): string {
 }
 
 /** The formatter is the slowest part of a search, and each key that is typed finds the same streets. */
-const formatted = new LruMap<string>(5000);
+const formatted = new LRUCache<string, string>({ max: 5000 });
 
 function formatOnce(parts: Place): string {
   const { street, houseNumber, postcode, neighbourhood, suburb, town, state, country } = parts;

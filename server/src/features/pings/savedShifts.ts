@@ -1,6 +1,6 @@
 import { isAccepted } from '@service-tracking/domain/pings/checks';
 import { canAdvance } from '@service-tracking/domain/positions/marker';
-import { FifoMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import {
   withoutNews,
   type Sender,
@@ -16,7 +16,11 @@ const MAX_SENDERS = 10_000;
  * may be out of date: then the revision has moved on, and the save refuses them.
  */
 export class SavedShifts {
-  private readonly saved = new FifoMap<{ sender: Sender; shift: ShiftDraft }>(MAX_SENDERS);
+  private readonly saved = new LRUCache<string, { sender: Sender; shift: ShiftDraft }>({
+    // With `max`, each ping of a lone sender would wipe that many empty slots.
+    maxSize: MAX_SENDERS,
+    sizeCalculation: () => 1,
+  });
 
   /** Gives the uploads that carry on from what was saved. Judging changes that, so it is forgotten. */
   take(uploads: Upload[]): UploadWithShift[] {

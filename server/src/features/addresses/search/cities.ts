@@ -4,7 +4,8 @@ import { createRequire } from 'node:module';
 import { join } from 'node:path';
 import { METRES_PER_LAT } from '@service-tracking/domain/geo/degrees';
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import { foldNames, hashOf, loadOnce, loadTowns, type Town } from '../towns';
+import { hashOf, NameIndex } from '../nameIndex';
+import { loadOnce, loadTowns, type Town } from '../towns';
 
 export interface City extends Town {
   reachM: number;
@@ -20,35 +21,29 @@ const SUBURB_RATIO = 1.5;
 export const isLarge = ({ reachM = 0 }: Town): boolean => reachM > LARGE_M;
 
 export class Cities {
-  private readonly withSuburbs: City[];
+  /** Those whose suburbs reach each whole degree of latitude. */
+  private readonly byDegree: Partial<Record<number, City[]>> = {};
 
-  /** `hashes` has one entry for each name, and `owners` the index of its city. */
   constructor(
     private readonly all: City[],
-    private readonly hashes: Int32Array,
-    private readonly owners: Int32Array,
-  ) {
-    this.withSuburbs = all.filter(({ reachM }) => reachM > WITH_SUBURBS_M);
-  }
+    private readonly names: NameIndex,
+  ) {}
 
   /** The cities that a point may be a suburb of. */
   around(point: Point): City[] {
-    const around = this.withSuburbs.filter(
-      (city) =>
-        Math.abs(city.lat - point.lat) * METRES_PER_LAT < city.reachM &&
-        distanceM(city, point) < city.reachM,
-    );
+    const degree = Math.round(point.lat);
+    const near = (this.byDegree[degree] ??= this.all.filter(
+      ({ lat, reachM }) =>
+        reachM > WITH_SUBURBS_M && (Math.abs(lat - degree) - 0.5) * METRES_PER_LAT < reachM,
+    ));
+    const around = near.filter((city) => distanceM(city, point) < city.reachM);
     return around.filter((city) =>
       around.every(({ reachM }) => reachM < city.reachM * SUBURB_RATIO),
     );
   }
 
-  /** The name is of folded letters and digits, with no spaces. */
   named(name: string): City[] {
-    const [hash, owners] = [hashOf(name), new Set<number>()];
-    for (let at = -1; (at = this.hashes.indexOf(hash, at + 1)) >= 0;)
-      owners.add(this.owners[at] ?? -1);
-    return [...owners].flatMap((owner) => this.all[owner] ?? []);
+    return this.names.ownersOf(name).flatMap((owner) => this.all[owner] ?? []);
   }
 }
 
@@ -71,8 +66,8 @@ export const loadCities = loadOnce(async () => {
     const end = text.lastIndexOf('\n') + 1;
     for (const row of text.slice(0, end).matchAll(ROW)) {
       const [, name = '', others = '', lat, lng, country = '', code = '', population] = row;
-      const names = `${name},${others.replace(NO_NAME, '')}`.replaceAll(',', '|');
-      for (const each of new Set(foldNames(decode(names)))) {
+      const names = `${name},${others.replace(NO_NAME, '')}`;
+      for (const each of decode(names).split(',')) {
         hashes.push(hashOf(each));
         owners.push(cities.length);
       }
@@ -87,5 +82,5 @@ export const loadCities = loadOnce(async () => {
     }
     rest = text.slice(end);
   }
-  return new Cities(cities, new Int32Array(hashes), new Int32Array(owners));
+  return new Cities(cities, new NameIndex(hashes, owners));
 });

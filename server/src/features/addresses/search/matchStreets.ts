@@ -1,7 +1,7 @@
 // The ways to read a query as a street and a number, before any house is looked up.
 import type { Town } from '../towns';
 import { numberBeside, type TypedNumber } from './houseNumbers';
-import { nearestOf, type Stretch } from './localities';
+import { nearestOf, type Locality, type Stretch } from './localities';
 import { spansBetween } from './query';
 import type { Search } from './search';
 import { costOfLeftovers, isFinePostcode } from './surroundings';
@@ -76,69 +76,98 @@ function goesOn({ typed }: Search, street: NameMatch, explained: WordRange[]): b
   });
 }
 
-/** The likeliest readings, best first. */
-export function matchStreets(search: Search): StreetMatch[] {
-  const { typed, index, mentions, costOfPlace } = search;
-  const named = namedStreets(search);
-  const whole = named.flatMap(({ street }) =>
-    street.isPartial || street.cost > COST.slip + COST.spelling ? [] : street,
-  );
+/** What follows from taking some of the words for a street, whichever street that is. */
+interface Reading extends Omit<StreetMatch, 'stretch' | 'namesakes'> {
+  /** With the cost of the words that it leaves unexplained. */
+  costOfWords: number;
+  localities: { locality: Locality; spots: Stretch[] }[];
+}
+
+function roughSpotsOf({ spots }: Locality): Stretch[] {
+  const step = Math.ceil(spots.size / ROUGH_SPOTS);
+  return [...spots.values()].filter((_, at) => at % step === 0);
+}
+
+/** `whole` has the streets whose names were typed in full. */
+function readAs(
+  search: Search,
+  street: NameMatch,
+  beside: TypedNumber | undefined,
+  whole: NameMatch[],
+): Reading {
+  const { typed } = search;
   const isInOnePart = (a: WordRange, b: WordRange): boolean =>
     typed[a.first]?.part === typed[b.last]?.part;
+  // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
+  const isAnothers =
+    beside && !isInOnePart(beside, street) && whole.some((other) => isInOnePart(beside, other));
+  const number = isAnothers ? undefined : beside;
+  const taken = number ? [street, number] : [street];
+  const mentions = search.mentions.outside(taken, 'map');
+  // "Alte Landstrasse" is not Landstrasse, nor is Kirchweg a slip for Kirschweg, if the map has both.
+  const hasBetter = whole.some(
+    (other) =>
+      isIn(other, street.first) &&
+      isIn(other, street.last) &&
+      (widthOf(other) > widthOf(street) || (isAsTyped(other) && !isAsTyped(street))),
+  );
+  const explained = [...taken, ...mentions];
+  // In "Park Street Cafe, 14 New Road", the address is the part with the number.
+  const isNumberElsewhere =
+    !number &&
+    typed.some(({ isNumber }, at) => isNumber && !explained.some((span) => isIn(span, at)));
+  const isDoubtful =
+    hasBetter ||
+    isNumberElsewhere ||
+    street.cost > COST.slip + COST.halfTyped + COST.spelling ||
+    goesOn(search, street, explained);
+  const cost = street.cost + (isDoubtful ? DOUBT : 0);
+  const costOfWords = cost + costOfLeftovers(search, explained);
+  const localities = mentions.flatMap(({ locality }) =>
+    locality ? { locality, spots: roughSpotsOf(locality) } : [],
+  );
+  return { street, number, isDoubtful, cost, costOfWords, localities };
+}
 
-  const streetMatches = named.flatMap(({ street, stretches }) => {
+function rankOf(stretch: Stretch, reading: Reading, { index, costOfPlace }: Search): number {
+  let rank = reading.costOfWords + costOfPlace(stretch) + 0.01 / stretch.points;
+  for (const { locality, spots } of reading.localities) {
+    const awayM = index.localities.isOn(stretch, locality) ? 0 : nearestOf(spots, stretch).awayM;
+    rank += (FAR * awayM) / (awayM + HALF_FAR_M);
+  }
+  return rank;
+}
+
+/** The likeliest readings, best first. */
+export function matchStreets(search: Search): StreetMatch[] {
+  const named = namedStreets(search);
+  const whole = named
+    .map(({ street }) => street)
+    .filter(({ isPartial, cost }) => !isPartial && cost <= COST.slip + COST.spelling);
+
+  // Hundreds of streets may fit a half-typed word in just the same way.
+  const readings = new Map<string, Reading>();
+  const read = named.map(({ street, stretches }) => {
     const [some] = stretches;
     const beside = some && numberBeside(search, street, () => countryOf(some, search));
-    // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
-    const isAnothers =
-      beside && !isInOnePart(beside, street) && whole.some((other) => isInOnePart(beside, other));
-    const number = isAnothers ? undefined : beside;
-    const taken = number ? [street, number] : [street];
-    const localities = mentions.outside(taken, 'map');
-    // "Alte Landstrasse" is not Landstrasse, nor is Kirchweg a slip for Kirschweg, if the map has both.
-    const hasBetter = whole.some(
-      (other) =>
-        isIn(other, street.first) &&
-        isIn(other, street.last) &&
-        (widthOf(other) > widthOf(street) || (isAsTyped(other) && !isAsTyped(street))),
-    );
-    const explained = [...taken, ...localities];
-    // In "Park Street Cafe, 14 New Road", the address is the part with the number.
-    const isNumberElsewhere =
-      !number &&
-      typed.some(({ isNumber }, at) => isNumber && !explained.some((span) => isIn(span, at)));
-    const isDoubtful =
-      hasBetter ||
-      isNumberElsewhere ||
-      street.cost > COST.slip + COST.halfTyped + COST.spelling ||
-      goesOn(search, street, explained);
-    const cost = street.cost + (isDoubtful ? DOUBT : 0);
-    const ofWords = cost + costOfLeftovers(search, explained);
-    return { street, stretches, number, isDoubtful, cost, ofWords, localities };
+    const key = `${street.first} ${street.last} ${street.cost} ${street.isPartial} ${beside?.first}`;
+    const reading = readings.get(key) ?? readAs(search, street, beside, whole);
+    readings.set(key, reading);
+    return { reading, namesakes: stretches };
   });
 
-  const least = streetMatches.reduce((best, { ofWords }) => Math.min(best, ofWords), Infinity);
-  return streetMatches
-    .filter(({ ofWords }) => ofWords <= least + MARGIN)
-    .flatMap(({ stretches, localities, ofWords, ...match }) => {
-      const named = localities.flatMap(({ locality }) => {
-        const [...spots] = locality?.spots.values() ?? [];
-        const step = Math.ceil(spots.length / ROUGH_SPOTS);
-        return locality ? { locality, spots: spots.filter((_, at) => at % step === 0) } : [];
-      });
-      return stretches.map((stretch) => {
-        const rank = named.reduce(
-          (sum, { locality, spots }) => {
-            const awayM = index.localities.isOn(stretch, locality)
-              ? 0
-              : nearestOf(spots, stretch).awayM;
-            return sum + (FAR * awayM) / (awayM + HALF_FAR_M);
-          },
-          ofWords + costOfPlace(stretch) + 0.01 / stretch.points,
-        );
-        return { ...match, stretch, namesakes: stretches, rank };
-      });
-    })
+  const least = Math.min(...[...readings.values()].map(({ costOfWords }) => costOfWords));
+  return read
+    .filter(({ reading }) => reading.costOfWords <= least + MARGIN)
+    .flatMap(({ reading, namesakes }) =>
+      namesakes.map((stretch) => ({
+        reading,
+        stretch,
+        namesakes,
+        rank: rankOf(stretch, reading, search),
+      })),
+    )
     .sort((a, b) => a.rank - b.rank)
-    .slice(0, MAX_MATCHES);
+    .slice(0, MAX_MATCHES)
+    .map(({ reading, stretch, namesakes }) => ({ stretch, namesakes, ...reading }));
 }

@@ -65,7 +65,7 @@ export class Mentions {
     return towns;
   }
 
-  /** The world's list is slow to search, so a first sifting goes by the imported map alone. */
+  /** Most words name a town somewhere, so a first sifting goes by the imported map alone. */
   outside(taken: WordRange[], source: 'map' | 'world' = 'world'): Mention[] {
     return spansBetween(this.typed, taken).flatMap((span) => {
       const key = `${span.first} ${span.last} ${source}`;

@@ -42,7 +42,7 @@ export async function startSearch(
   const typed = query.typed
     .filter(({ text }) => text.length <= MAX_WORD_LENGTH)
     .slice(0, MAX_WORDS);
-  const [index, towns, cities] = [await streetIndexOf(db), await loadTowns(), await loadCities()];
+  const [index, towns, cities] = await Promise.all([streetIndexOf(db), loadTowns(), loadCities()]);
   const mentions = new Mentions(typed, index.localities, towns, cities);
   const costOfPlace = (place: Point): number => (near ? costOfDistance(near, place) : 0);
   const country = shopCountry ?? (near && towns.nearest(near))?.country;

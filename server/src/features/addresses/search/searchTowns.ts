@@ -135,7 +135,7 @@ function namedBy(search: Search): Hit[] {
   const patterns = isName ? [...patternOf(typed), ...starts] : [];
   if (patterns.length === 0) return [];
 
-  const found = towns.matching(new RegExp(`\n(?:${patterns.join('|')})`, 'm'));
+  const found = towns.matching(new RegExp(`\n(?:${patterns.join('|')})`, 'gm'));
   return found.flatMap((town) => {
     const name = matchName(typed, wordsOf(town.name)).find(({ first }) => first === 0);
     if (!name) return [];

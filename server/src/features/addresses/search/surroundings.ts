@@ -38,9 +38,8 @@ export interface PlaceOnStreet {
   namesakes: Stretch[];
 }
 
-export const spotsOf = ({ locality, towns }: Mention): Point[] => [
-  ...(locality?.spots.values() ?? towns),
-];
+const spotsOf = ({ locality, towns }: Mention): Iterable<Point> =>
+  locality?.spots.values() ?? towns;
 
 /** Such a postcode, as in Britain, Canada and the Netherlands, covers a few houses. */
 export const isFinePostcode = ({ isPostcode, words }: Mention): boolean =>
@@ -68,15 +67,8 @@ function shareOf({ spots }: Locality, counts: (stretch: Stretch) => boolean): nu
 const isAmong = (words: Word[], known: Word[]): boolean =>
   words.every((word) => word.short === 'mh' || costAmong(word, known, false) <= COST.spelling);
 
-const wordsByPlace = new WeakMap<Place, Word[]>();
-
-function ownWords(place: Place): Word[] {
-  const { neighbourhood, suburb, town, state, postcode } = place;
-  const words =
-    wordsByPlace.get(place) ?? wordsOf([neighbourhood, suburb, town, state, postcode].join(' '));
-  wordsByPlace.set(place, words);
-  return words;
-}
+const ownWords = ({ neighbourhood, suburb, town, state, postcode }: Place): Word[] =>
+  wordsOf([neighbourhood, suburb, town, state, postcode].join(' '));
 
 function fitOfPostcode(mention: Mention, { place }: PlaceOnStreet): Fit {
   const [typed, own] = [keyOf(mention.words), keyOf(wordsOf(place.postcode ?? ''))];

@@ -1,5 +1,6 @@
 // How typed words are compared with the words of a name. A cost of 0 is a perfect match.
 import { fold } from '@service-tracking/domain/common/fold';
+import { LRUCache } from 'lru-cache';
 import { UNSPACED_LETTER } from '../../regions/place';
 
 export interface Word {
@@ -82,13 +83,24 @@ const TOKEN = new RegExp(
   'gu',
 );
 
-export function wordsOf(text: string): TypedWord[] {
+/** A search reads the same few towns and postcodes for each place that it weighs. */
+const wordsByToken = new LRUCache<string, Word>({
+  max: 5000,
+  memoMethod: (token) => toWord(fold(token).replaceAll(' ', '').replaceAll('–', '-')),
+});
+
+export function wordsOf(line: string): TypedWord[] {
+  const words: TypedWord[] = [];
   let part = 0;
-  return [...text.matchAll(TOKEN)].flatMap(({ 0: token, 1: divider, index: from }) => {
+  // `matchAll` would copy the long pattern each time.
+  for (let match; (match = TOKEN.exec(line));) {
+    const { 0: token, 1: divider, index: from } = match;
+    const { text, short, isNumber, isCommon, isStreetWord } = wordsByToken.memo(token);
+    const to = from + token.length;
     if (divider) part++;
-    const folded = divider ? '' : fold(token).replaceAll(' ', '').replaceAll('–', '-');
-    return folded ? { ...toWord(folded), part, from, to: from + token.length } : [];
-  });
+    else if (text) words.push({ text, short, isNumber, isCommon, isStreetWord, part, from, to });
+  }
+  return words;
 }
 
 /** Whether one letter is wrong, missing or extra, or two have changed places. */
@@ -96,10 +108,10 @@ function isOneSlip(a: string, b: string): boolean {
   if (Math.abs(a.length - b.length) > 1) return false;
   let at = 0;
   while (at < a.length && a[at] === b[at]) at++;
-  const restsMatch = (skipA: number, skipB: number): boolean =>
-    a.slice(at + skipA) === b.slice(at + skipB);
-  if (a.length !== b.length) return a.length > b.length ? restsMatch(1, 0) : restsMatch(0, 1);
-  return restsMatch(1, 1) || (a[at] === b[at + 1] && a[at + 1] === b[at] && restsMatch(2, 2));
+  if (a.length > b.length) return a.endsWith(b.slice(at));
+  if (a.length < b.length) return b.endsWith(a.slice(at));
+  const isSwap = a[at] === b[at + 1] && a[at + 1] === b[at];
+  return a.endsWith(b.slice(at + (isSwap ? 2 : 1)));
 }
 
 export const COST = {
@@ -124,7 +136,8 @@ function mayBeSlip(typed: Word, known: Word): boolean {
 
 /** Only the last word typed may be cut short anywhere. */
 export function costOfWord(typed: Word, known: Word, isLast: boolean): number {
-  const [{ text }, { length }] = [typed, typed.text];
+  const { text } = typed;
+  const { length } = text;
   if (text === known.text) return 0;
   if (typed.short === known.short) return COST.spelling;
   if ((isLast || (length >= 4 && !typed.isNumber)) && known.text.startsWith(text))
@@ -187,28 +200,31 @@ interface Pair {
 
 /** Takes the cheapest pairs that use each word once. */
 function matchPairs(pairs: Pair[], typed: Word[], name: Word[]): NameMatch | null {
-  const [taken, found] = [new Set<number>(), new Set<number>()];
+  const [taken, found]: [number[], number[]] = [[], []];
   let [cost, isPartial, isTelling] = [0, false, name.every(({ isCommon }) => isCommon)];
-  for (const { from, to, ...pair } of pairs) {
-    if (from.at.some((at) => taken.has(at)) || to.at.some((at) => found.has(at))) continue;
-    for (const at of from.at) taken.add(at);
-    for (const at of to.at) found.add(at);
+  for (const pair of pairs) {
+    const { from, to } = pair;
+    if (from.at.some((at) => taken.includes(at)) || to.at.some((at) => found.includes(at)))
+      continue;
+    taken.push(...from.at);
+    found.push(...to.at);
     cost += pair.cost;
     isTelling ||= !to.word.isCommon;
     isPartial ||= pair.cost >= COST.halfTyped && to.word.text.length > from.word.text.length + 1;
   }
+  if (!isTelling) return null;
   for (const [at, { isCommon }] of name.entries()) {
-    if (!found.has(at)) cost += isCommon ? COST.commonLeftOut : COST.leftOut;
+    if (!found.includes(at)) cost += isCommon ? COST.commonLeftOut : COST.leftOut;
   }
   const [first, last] = [Math.min(...taken), Math.max(...taken)];
   for (let at = first; at < last; at++) {
-    if (!taken.has(at)) cost += typed[at]?.isNumber ? Infinity : COST.slip;
+    if (!taken.includes(at)) cost += typed[at]?.isNumber ? Infinity : COST.slip;
   }
-  isPartial ||= found.size < name.length || taken.size <= last - first;
+  isPartial ||= found.length < name.length || taken.length <= last - first;
   // A bare number is a house's, and not half of "12th Street".
   if (isPartial && typed.slice(first, last + 1).every(({ text }) => /^\d+$/.test(text)))
     return null;
-  return isTelling && cost <= COST.most ? { cost, first, last, isPartial } : null;
+  return cost <= COST.most ? { cost, first, last, isPartial } : null;
 }
 
 /**
@@ -217,12 +233,14 @@ function matchPairs(pairs: Pair[], typed: Word[], name: Word[]): NameMatch | nul
  */
 export function matchName(typed: TypedWord[], name: Word[], hasCommas = false): NameMatch[] {
   const pairs: Pair[] = [];
+  const nameRuns = runsOf(name);
   for (const from of runsOf(typed)) {
-    for (const to of runsOf(name)) {
+    const isLast = from.at.includes(typed.length - 1);
+    for (const to of nameRuns) {
       const joins = from.at.length + to.at.length - 2;
       // Joined words must be whole, or a slip would swallow a short word.
       if (joins && from.word.short !== to.word.short) continue;
-      const cost = costOfWord(from.word, to.word, from.at.includes(typed.length - 1));
+      const cost = costOfWord(from.word, to.word, isLast);
       if (cost < Infinity) pairs.push({ from, to, cost: cost + joins * 0.1 });
     }
   }

@@ -48,6 +48,7 @@ test("a new shop's checklist ticks itself off", async () => {
 
   // The point stays behind when the shop moves house.
   await page.goto('settings/shop');
+  await page.getByTestId('place-map').waitFor();
   await field(page, 'Address').fill('3 Quai Neuf\nMonaco');
   await press(page, 'Save');
   await press(page, /Remove the pin/);

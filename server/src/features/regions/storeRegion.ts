@@ -127,7 +127,7 @@ async function storeRoads(db: Db, id: number, roads: Stream<Road>, onStored: OnS
     stepsOf(roads, () => 1 / ROADS_PER_ROW),
     ({ length }) => length / STEP_ROWS,
   )) {
-    const packed = step.map((row) => Buffer.from(packRoads(row).buffer));
+    const packed = step.map((row) => Buffer.from(packRoads(row)));
     await insertRoads(
       db,
       id,

@@ -1,6 +1,6 @@
-import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import type { Point } from '@service-tracking/domain/geo/distance';
 import Flatbush from 'flatbush';
-import { UNITS_PER_DEGREE, unpackRoads, type Packed } from './road';
+import { lengthOf, UNITS_PER_DEGREE, unpackRoads, type Packed } from './road';
 
 /** The end of a list of arcs. */
 export const NONE = -1;
@@ -20,54 +20,44 @@ function indexIn(sorted: BigInt64Array, key: bigint): number {
   return sorted[low] === key ? low : NONE;
 }
 
-/** All roads' points in a row, and by road where its points end and its rules. Empties the regions. */
-function lineUp(regions: readonly Packed[]) {
-  let [size, count] = [0, 0];
-  for (const road of unpackRoads(regions))
-    [size, count] = [size + road.coordinates.length, count + 1];
-  const coordinates = new Int32Array(size);
-  const ends = new Int32Array(count);
-  const [speeds, oneWays, fences] = [
-    new Uint8Array(count),
-    new Uint8Array(count),
-    new Uint8Array(count),
-  ];
-  let [filled, at] = [0, 0];
-  for (const road of unpackRoads(regions)) {
-    coordinates.set(road.coordinates, filled);
-    filled += road.coordinates.length;
-    speeds[at] = road.speedKmh;
-    oneWays[at] = Number(road.isOneWay);
-    fences[at] = Number(road.isFenced);
-    ends[at++] = filled / 2;
-  }
-  regions.forEach(release);
-  return { coordinates, ends, speeds, oneWays, fences };
+const pointIn = (coordinates: Int32Array, at: number): Point => ({
+  lng: (coordinates[at] ?? NaN) / UNITS_PER_DEGREE,
+  lat: (coordinates[at + 1] ?? NaN) / UNITS_PER_DEGREE,
+});
+
+const pair = new Int32Array(2);
+const pairAsKey = new BigInt64Array(pair.buffer);
+
+/** A point as one number, so that a typed array can sort it. */
+function keyIn(coordinates: number[], at: number): bigint {
+  pair[0] = coordinates[at] ?? 0;
+  pair[1] = coordinates[at + 1] ?? 0;
+  return pairAsKey[0] ?? 0n;
 }
 
-/** The junction at each point: where a road ends, or meets another. */
-function findJunctions(coordinates: Int32Array, ends: Int32Array) {
-  // Each point as one number, so that a typed array can sort them.
-  const keys = new BigInt64Array(coordinates.buffer);
-  const [size, roads] = [keys.length, ends.length];
+/** The sorted keys of the points where a road ends or meets another. Any other point is a bend. */
+function findJunctions(regions: readonly Packed[]) {
+  // More than is needed, but what is never written takes no memory.
+  const keys = new BigInt64Array(regions.reduce((sum, { length }) => sum + length, 0));
+  let [listed, legs] = [0, 0];
+  for (const { coordinates } of unpackRoads(regions)) {
+    for (let at = 0; at < coordinates.length; at += 2) keys[listed++] = keyIn(coordinates, at);
+    // With each road's ends listed once more, a junction is any point that is listed twice.
+    keys[listed++] = keyIn(coordinates, 0);
+    keys[listed++] = keyIn(coordinates, coordinates.length - 2);
+    legs += coordinates.length / 2 - 1;
+  }
 
-  // With each road's ends listed once more, a junction is any point that is listed twice.
-  const listed = new BigInt64Array(size + 2 * roads);
-  ends.forEach((end, road) => {
-    listed[size + 2 * road] = keys[ends[road - 1] ?? 0] ?? 0n;
-    listed[size + 2 * road + 1] = keys[end - 1] ?? 0n;
-  });
-  listed.set(keys);
-  let junctions = 0;
-  listed.sort().forEach((key, at) => {
-    if (key === listed[at + 1] && key !== listed[at + 2]) listed[junctions++] = key;
-  });
-  const shared = listed.subarray(0, junctions);
-  const junctionAt = new Int32Array(size);
-  keys.forEach((key, point) => (junctionAt[point] = indexIn(shared, key)));
-  const links = junctionAt.reduce((sum, junction) => sum + Number(junction !== NONE), -roads);
-  release(listed);
-  return { coordinates, junctionAt, junctions, links };
+  const sorted = keys.subarray(0, listed).sort();
+  let [junctions, bends] = [0, 0];
+  for (let first = 0, next = 0; first < listed; first = next) {
+    while (sorted[next] === sorted[first]) next++;
+    if (next - first === 1) bends++;
+    else sorted[junctions++] = sorted[first] ?? 0n;
+  }
+  const junctionKeys = sorted.slice(0, junctions);
+  release(keys);
+  return { junctionKeys, bends, links: legs - bends };
 }
 
 /**
@@ -75,9 +65,7 @@ function findJunctions(coordinates: Int32Array, ends: Int32Array) {
  * arcs: `2n` runs along it and `2n + 1` against it, so `arc ^ 1` is an arc's opposite.
  */
 export class RoadGraph {
-  private readonly coordinates: Int32Array;
-  /** By arc: the point and the junction that it leaves, and the next arc to leave that junction. */
-  readonly pointOf: Int32Array;
+  /** By arc: the junction that it leaves, and the next arc to leave that junction. */
   private readonly junctionOf: Int32Array;
   private readonly nextArcs: Int32Array;
   /** By arc. Zero against a one-way street. */
@@ -85,68 +73,93 @@ export class RoadGraph {
   /** By link. */
   readonly metres: Float32Array;
   readonly isFenced: Uint8Array;
-  readonly linkBoxes: Flatbush;
+  /** The coordinates of all links' bends in a row, and by link where its own end. */
+  private readonly bends: Int32Array;
+  private readonly bendsEnd: Int32Array;
   /** By junction. */
+  private readonly coordinates: Int32Array;
   private readonly firstArcs: Int32Array;
+  /** By junction, around the links that begin at it. There are fewer junctions than links. */
+  private readonly boxes: Flatbush;
   readonly junctions: number;
 
   constructor(regions: readonly Packed[]) {
-    const { coordinates, ends, speeds, oneWays, fences } = lineUp(regions);
-    const { junctionAt, junctions, links } = findJunctions(coordinates, ends);
-    this.coordinates = coordinates;
-    this.junctions = junctions;
-    this.pointOf = new Int32Array(2 * links);
+    const { junctionKeys, bends, links } = findJunctions(regions);
+    this.junctions = junctionKeys.length;
     this.junctionOf = new Int32Array(2 * links);
     this.nextArcs = new Int32Array(2 * links);
     this.speeds = new Uint8Array(2 * links);
     this.metres = new Float32Array(links);
     this.isFenced = new Uint8Array(links);
-    this.linkBoxes = new Flatbush(links, undefined, Float32Array);
-    this.firstArcs = new Int32Array(junctions).fill(NONE);
+    this.bends = new Int32Array(2 * bends);
+    this.bendsEnd = new Int32Array(links);
+    this.coordinates = new Int32Array(junctionKeys.buffer);
+    this.firstArcs = new Int32Array(this.junctions).fill(NONE);
+    this.boxes = new Flatbush(this.junctions, undefined, Float32Array);
 
-    const addArc = (arc: number, point: number, speedKmh = 0): void => {
-      const junction = junctionAt[point] ?? NONE;
-      this.pointOf[arc] = point;
-      this.junctionOf[arc] = junction;
-      this.speeds[arc] = speedKmh;
-      this.nextArcs[arc] = this.firstArc(junction);
-      this.firstArcs[junction] = arc;
-    };
-    ends.forEach((end, road) => {
-      let from = ends[road - 1] ?? 0;
-      for (let to = from + 1; to < end; to++) {
-        if (junctionAt[to] === NONE) continue;
-        const link = this.addLink(from, to);
-        this.isFenced[link] = fences[road] ?? 0;
-        addArc(2 * link, from, speeds[road]);
-        addArc(2 * link + 1, to, oneWays[road] ? 0 : speeds[road]);
+    let [link, filled] = [0, 0];
+    for (const { coordinates, speedKmh, isOneWay, isFenced } of unpackRoads(regions)) {
+      let from = indexIn(junctionKeys, keyIn(coordinates, 0));
+      for (let at = 2; at < coordinates.length; at += 2) {
+        const to = indexIn(junctionKeys, keyIn(coordinates, at));
+        if (to === NONE) {
+          this.bends[filled++] = coordinates[at] ?? 0;
+          this.bends[filled++] = coordinates[at + 1] ?? 0;
+          continue;
+        }
+        this.bendsEnd[link] = filled;
+        this.isFenced[link] = Number(isFenced);
+        this.addArc(2 * link, from, speedKmh);
+        this.addArc(2 * link + 1, to, isOneWay ? 0 : speedKmh);
+        this.metres[link] = lengthOf(this.lineOf(link));
+        link++;
         from = to;
       }
-    });
-    [junctionAt, ends].forEach(release);
-    this.linkBoxes.finish();
-  }
-
-  private addLink(from: number, to: number): number {
-    let [west, south, east, north, metres] = [180, 90, -180, -90, 0];
-    for (let at = from; at <= to; at++) {
-      const point = this.point(at);
-      [west, east] = [Math.min(west, point.lng), Math.max(east, point.lng)];
-      [south, north] = [Math.min(south, point.lat), Math.max(north, point.lat)];
-      if (at > from) metres += distanceM(this.point(at - 1), point);
     }
-    const link = this.linkBoxes.add(west, south, east, north);
-    this.metres[link] = metres;
-    return link;
+    regions.forEach(release);
+    for (let junction = 0; junction < this.junctions; junction++) this.addBox(junction);
+    this.boxes.finish();
   }
 
-  point(index: number): Point {
-    return {
-      lng: (this.coordinates[2 * index] ?? NaN) / UNITS_PER_DEGREE,
-      lat: (this.coordinates[2 * index + 1] ?? NaN) / UNITS_PER_DEGREE,
-    };
+  private addArc(arc: number, junction: number, speedKmh: number): void {
+    this.junctionOf[arc] = junction;
+    this.speeds[arc] = speedKmh;
+    this.nextArcs[arc] = this.firstArc(junction);
+    this.firstArcs[junction] = arc;
   }
 
+  private addBox(junction: number): void {
+    let { lng: west, lat: south, lng: east, lat: north } = this.pointOf(junction);
+    for (const link of this.linksFrom(junction)) {
+      for (const { lat, lng } of this.lineOf(link)) {
+        [west, east] = [Math.min(west, lng), Math.max(east, lng)];
+        [south, north] = [Math.min(south, lat), Math.max(north, lat)];
+      }
+    }
+    this.boxes.add(west, south, east, north);
+  }
+
+  private linksFrom(junction: number): number[] {
+    const links: number[] = [];
+    for (let arc = this.firstArc(junction); arc !== NONE; arc = this.nextArc(arc))
+      if (arc % 2 === 0) links.push(arc / 2);
+    return links;
+  }
+
+  /** Every link that enters the box, and some near it. */
+  linksAround(west: number, south: number, east: number, north: number): number[] {
+    return this.boxes.search(west, south, east, north).flatMap((at) => this.linksFrom(at));
+  }
+
+  lineOf(link: number): Point[] {
+    const line = [this.pointOf(this.startOf(2 * link))];
+    const [first = 0, end = 0] = [this.bendsEnd[link - 1], this.bendsEnd[link]];
+    for (let at = first; at < end; at += 2) line.push(pointIn(this.bends, at));
+    line.push(this.pointOf(this.endOf(2 * link)));
+    return line;
+  }
+
+  pointOf = (junction: number): Point => pointIn(this.coordinates, 2 * junction);
   firstArc = (junction: number): number => this.firstArcs[junction] ?? NONE;
   nextArc = (arc: number): number => this.nextArcs[arc] ?? NONE;
   startOf = (arc: number): number => this.junctionOf[arc] ?? NONE;
@@ -170,23 +183,25 @@ export function findNetworks(graph: RoadGraph): Int32Array {
     const rootOf = new Int32Array(junctions).fill(NONE);
     const untried = rootOf.map((_, junction) => firstArc(junction));
     const finished = new Int32Array(junctions);
-    let count = 0;
+    const path = new Int32Array(junctions);
+    let [count, depth] = [0, 0];
     for (const root of roots) {
-      const path = rootOf[root] === NONE ? [root] : [];
-      for (let junction; (junction = path.at(-1)) !== undefined;) {
+      if (rootOf[root] === NONE) path[depth++] = root;
+      while (depth > 0) {
+        const junction = path[depth - 1] ?? NONE;
         rootOf[junction] = root;
         const arc = untried[junction] ?? NONE;
         if (arc === NONE) {
           finished[count++] = junction;
-          path.pop();
+          depth--;
           continue;
         }
         untried[junction] = nextArc(arc);
         if (rootOf[endOf(arc)] === NONE && secondsOf(arc ^ backwards) < Infinity)
-          path.push(endOf(arc));
+          path[depth++] = endOf(arc);
       }
     }
-    [roots, untried].forEach(release);
+    [roots, untried, path].forEach(release);
     return { rootOf, finished };
   }
   const all = new Int32Array(junctions).map((_, junction) => junction);

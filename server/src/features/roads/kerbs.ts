@@ -26,12 +26,12 @@ export interface Kerb {
   network: number;
 }
 
-function nearestOn(graph: RoadGraph, link: number, { lat, lng }: Point) {
-  const [first = 0, last = 0] = [graph.pointOf[2 * link], graph.pointOf[2 * link + 1]];
+function nearestOn(line: Point[], { lat, lng }: Point) {
   const perLng = metresPerLng(lat);
   let [offRoadM, alongM, lengthM] = [Infinity, 0, 0];
-  for (let at = first; at < last; at++) {
-    const [a, b] = [graph.point(at), graph.point(at + 1)];
+  line.forEach((a, at) => {
+    const b = line[at + 1];
+    if (!b) return;
     const [x, y] = [(lng - a.lng) * perLng, (lat - a.lat) * METRES_PER_LAT];
     const [east, north] = [(b.lng - a.lng) * perLng, (b.lat - a.lat) * METRES_PER_LAT];
     const legM = Math.sqrt(east ** 2 + north ** 2);
@@ -39,7 +39,7 @@ function nearestOn(graph: RoadGraph, link: number, { lat, lng }: Point) {
     const awayM = Math.sqrt((x - share * east) ** 2 + (y - share * north) ** 2);
     if (awayM < offRoadM) [offRoadM, alongM] = [awayM, lengthM + share * legM];
     lengthM += legM;
-  }
+  });
   return { share: alongM / lengthM || 0, offRoadM };
 }
 
@@ -49,11 +49,11 @@ export function kerbsNear(graph: RoadGraph, networks: Int32Array, point: Point):
     const { lat, lng } = point;
     const [across, up] = [reachM / metresPerLng(lat), reachM / METRES_PER_LAT];
     const kerbs: Kerb[] = [];
-    for (const link of graph.linkBoxes.search(lng - across, lat - up, lng + across, lat + up)) {
+    for (const link of graph.linksAround(lng - across, lat - up, lng + across, lat + up)) {
       const network = networks[graph.startOf(2 * link)] ?? NaN;
       // A one-way street with no way back, as at the edge of a region, leads nowhere.
       if (network !== networks[graph.endOf(2 * link)]) continue;
-      const { share, offRoadM } = nearestOn(graph, link, point);
+      const { share, offRoadM } = nearestOn(graph.lineOf(link), point);
       if (offRoadM <= reachM) kerbs.push({ link, share, offRoadM, network });
     }
     // A point is on a motorway only if it lies right on it, with no street below or beside it.

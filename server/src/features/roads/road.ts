@@ -1,5 +1,6 @@
 import { hash } from 'node:crypto';
-import type { Point } from '@service-tracking/domain/geo/distance';
+import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import { PbfReader, PbfWriter } from 'pbf';
 
 /** A way that a van may drive. Roads meet where they share a point, also across regions. */
 export interface Road {
@@ -12,12 +13,15 @@ export interface Road {
   isFenced?: boolean;
 }
 
+export const lengthOf = (line: Point[]): number =>
+  line.reduce((metres, point, at) => metres + distanceM(point, line[at + 1] ?? point), 0);
+
 /** A region's roads, as `packRoads` writes them. */
-export type Packed = Int32Array<ArrayBuffer>;
+export type Packed = Uint8Array<ArrayBuffer>;
 
 type PackedRoad = Required<Omit<Road, 'line'>> & {
   /** Longitude and latitude by turns, in units. */
-  coordinates: Int32Array;
+  coordinates: number[];
 };
 
 /** OpenStreetMap's own precision, which fits 32 bits. */
@@ -25,28 +29,39 @@ export const UNITS_PER_DEGREE = 1e7;
 
 const [ONE_WAY, FENCED] = [1, 2];
 
-/** As the database holds them: for each road its number of points, speed, flags and coordinates. */
+/**
+ * As the database holds them, in varints: for each road its speed, flags and number of points, and
+ * then each point as its step from the last.
+ */
 export function packRoads(roads: readonly Road[]): Packed {
-  return Int32Array.from(
-    roads.flatMap(({ line, speedKmh, isOneWay, isFenced }) => [
-      line.length,
-      speedKmh,
-      (isOneWay ? ONE_WAY : 0) | (isFenced ? FENCED : 0),
-      ...line.flatMap(({ lat, lng }) => [lng * UNITS_PER_DEGREE, lat * UNITS_PER_DEGREE]),
-    ]),
-    Math.round,
-  );
+  const writer = new PbfWriter();
+  for (const { line, speedKmh, isOneWay, isFenced } of roads) {
+    writer.writeVarint(Math.round(speedKmh));
+    writer.writeVarint((isOneWay ? ONE_WAY : 0) | (isFenced ? FENCED : 0));
+    writer.writeVarint(line.length);
+    line
+      .flatMap(({ lat, lng }) => [lng, lat])
+      .map((degrees) => Math.round(degrees * UNITS_PER_DEGREE))
+      .forEach((units, at, all) => writer.writeSVarint(units - (all[at - 2] ?? 0)));
+  }
+  return writer.finish().slice();
 }
 
 /** The roads of several regions. Of a road that two hold, the first one's counts. */
-export function* unpackRoads(regions: readonly Int32Array[]): Generator<PackedRoad> {
+export function* unpackRoads(regions: readonly Packed[]): Generator<PackedRoad> {
   const seen = new Set<string>();
   for (const packed of regions) {
-    for (let at = 0; at < packed.length;) {
-      const [points = 0, speedKmh = 0, flags = 0] = packed.subarray(at, (at += 3));
-      const coordinates = packed.subarray(at, (at += 2 * points));
+    for (const reader = new PbfReader(packed); reader.pos < packed.length;) {
+      const [speedKmh, flags] = [reader.readVarint(), reader.readVarint()];
+      const lineStart = reader.pos;
+      const coordinates: number[] = [];
+      for (let left = reader.readVarint(), lng = 0, lat = 0; left > 0; left--) {
+        lng += reader.readSVarint();
+        lat += reader.readSVarint();
+        coordinates.push(lng, lat);
+      }
       if (regions.length > 1) {
-        const key = hash('sha1', coordinates, 'base64');
+        const key = hash('sha1', packed.subarray(lineStart, reader.pos), 'base64');
         if (seen.has(key)) continue;
         if (packed !== regions.at(-1)) seen.add(key);
       }

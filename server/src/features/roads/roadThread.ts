@@ -19,9 +19,10 @@ const selectRegions = preparedQuery<{ id: number; edition: string }>(
   'select id, edition from address_regions where is_live and roads > 0 order by id desc',
 );
 
-const selectPage = preparedQuery<{ data: Buffer | null }>(
+// As text, since the driver would take bytes in hex and leave a buffer behind for each page.
+const selectPage = preparedQuery<{ data: string | null }>(
   'select roads',
-  `select string_agg(data, '') as data from roads
+  `select encode(string_agg(data, ''), 'base64') as data from roads
    where region_id = $1 and batch >= $2 and batch < $2 + ${ROWS_PER_PAGE}`,
 );
 
@@ -35,8 +36,8 @@ async function readRoads(db: Db, regionId: number): Promise<Packed> {
   const all = Buffer.alloc(onlyRow(await selectSize(db, regionId)).bytes ?? 0);
   for (let [batch, filled] = [0, 0]; ; batch += ROWS_PER_PAGE) {
     const { data } = onlyRow(await selectPage(db, regionId, batch));
-    if (!data) return new Int32Array(all.buffer, 0, filled / 4);
-    filled += data.copy(all, filled);
+    if (!data) return all.subarray(0, filled);
+    filled += all.write(data, filled, 'base64');
   }
 }
 

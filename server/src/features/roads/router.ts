@@ -101,7 +101,7 @@ export class Router {
     route.durationS += this.searchUntil(junction);
     route.distanceM += this.metres[junction] ?? 0;
     for (let next = arc; next !== NONE; next = this.onward[graph.endOf(next)] ?? NONE)
-      route.via.push(graph.point(graph.pointOf[next ^ 1] ?? 0));
+      route.via.push(graph.pointOf(graph.endOf(next)));
     return [...direct, route];
   }
 

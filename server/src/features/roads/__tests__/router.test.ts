@@ -1,7 +1,7 @@
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { packRoads } from '../road';
+import { packRoads, UNITS_PER_DEGREE, unpackRoads } from '../road';
 import { Router } from '../router';
 
 /** On a circle, so that no road passes near a junction that it does not meet. */
@@ -54,4 +54,17 @@ it('finds the quickest route wherever there is a way there and back, however reg
     });
   });
   fc.assert(property, { seed: 1, numRuns: 500 });
+});
+
+it('packs points anywhere on earth without loss, also across the date line', () => {
+  const units = (degrees) =>
+    fc.integer({ min: -degrees * UNITS_PER_DEGREE, max: degrees * UNITS_PER_DEGREE });
+  const anyLines = fc.array(fc.array(fc.tuple(units(180), units(90)), { minLength: 2 }));
+  const toPoint = ([lng, lat]) => ({ lng: lng / UNITS_PER_DEGREE, lat: lat / UNITS_PER_DEGREE });
+  const property = fc.property(anyLines, (lines) => {
+    const packed = packRoads(lines.map((line) => ({ line: line.map(toPoint), speedKmh: 30 })));
+    const unpacked = [...unpackRoads([packed])].map(({ coordinates }) => coordinates);
+    expect(unpacked).toEqual(lines.map((line) => line.flat()));
+  });
+  fc.assert(property, { seed: 1 });
 });

@@ -1,5 +1,5 @@
 import { calendarDay } from '../common/calendar';
-import { DAY } from '../common/time';
+import { DAY, MINUTE } from '../common/time';
 import { MAX_BREAK_MS, SLACK_MS } from '../shifts/limits';
 import type { Correction } from '../shifts/schemas';
 import { isOnBreak, latestEnd, type ShiftSpan } from '../shifts/span';
@@ -73,6 +73,18 @@ export function breaksOf({ shifts, tracked }: PayDay): Span[] {
   );
 }
 
+const MAX_KNOWN_DATES = 20_000;
+const knownDates = new Map<string, string>();
+
+/** Asking the calendar is slow, and a date holds for a whole quarter of an hour in every zone. */
+function dateOf(time: number, timeZone: string): string {
+  if (knownDates.size > MAX_KNOWN_DATES) knownDates.clear();
+  const key = `${Math.floor(time / (15 * MINUTE))} ${timeZone}`;
+  const date = knownDates.get(key) ?? calendarDay(time, timeZone);
+  knownDates.set(key, date);
+  return date;
+}
+
 /** Whether a shift that starts at `time` goes on with the work of `last`. */
 function continues(last: ShiftSpan, time: number): boolean {
   if (last.endReason === 'superseded' && time === last.endedAt) return true;
@@ -88,7 +100,7 @@ function dateShifts(shifts: readonly TrackedShift[]): { shift: TrackedShift; day
   let last: TrackedShift | undefined;
   return shifts.map((shift) => {
     const { startedAt, timeZone } = shift;
-    const date = calendarDay(startedAt, timeZone);
+    const date = dateOf(startedAt, timeZone);
     if (!last || !continues(last, startedAt)) stretch = [];
     if (stretch.at(-1)?.date !== date) stretch.push({ startedAt, date });
     if (!last || latestEnd(shift) >= latestEnd(last)) last = shift;
@@ -114,7 +126,7 @@ export function payDaysOf(records: Records, timeZone: string, now: number): PayD
     const dayWithin = (ms: number): string | undefined =>
       begun.findLast(({ shift }) => at <= trackedSpan(shift, now).to + ms)?.day;
     if (dayWithin(SLACK_MS)) continue;
-    on(dayWithin(MAX_BREAK_MS) ?? calendarDay(at, timeZone)).movesOffShift.push(at);
+    on(dayWithin(MAX_BREAK_MS) ?? dateOf(at, timeZone)).movesOffShift.push(at);
   }
 
   const days = [...byDate.values()].sort((a, b) => (a.day < b.day ? -1 : 1));

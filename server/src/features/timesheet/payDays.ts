@@ -7,6 +7,7 @@ import {
   payDaysOf,
   type PayDay,
   type Records,
+  type TrackedShift,
 } from '@service-tracking/domain/timesheet/days';
 import { preparedQuery, type Db } from '../../persistence/database';
 import type { shops } from '../../persistence/schema';
@@ -24,9 +25,46 @@ export interface Person {
 
 const ms = (column: string): string => `(date_part('epoch', ${column}) * 1000)::int8`;
 
+// As JSON, a month of shifts takes the database twice as long. No JSON text holds these two marks.
+const [NEXT_SHIFT, NEXT_FIELD] = ['\x1e', '\x1f'];
+const SHIFT_FIELDS = [
+  'id',
+  ms('started_at'),
+  ms('ended_at'),
+  'end_reason',
+  'time_zone',
+  ms('received_at'),
+  'clock_unsure',
+  ms('worked_until'),
+  'corrections',
+  'ping_count > 0 or pings_expired',
+  `case when pings_expired or outdated is null or outdated = 'visits' then sums end`,
+].join(`, '${NEXT_FIELD}', `);
+
+function parseShift(text: string): TrackedShift {
+  const fields = text.split(NEXT_FIELD).values();
+  const next = (): string => fields.next().value ?? '';
+  const parsed = <Value>(field: string) => (field ? (JSON.parse(field) as Value) : null);
+  return {
+    id: next(),
+    startedAt: Number(next()),
+    endedAt: parsed(next()),
+    endReason: (next() || null) as TrackedShift['endReason'],
+    timeZone: next(),
+    receivedAt: parsed(next()),
+    clockUnsure: next() === 't',
+    workedUntil: parsed(next()),
+    corrections: parsed(next()),
+    hadPings: next() === 't',
+    sums: parsed(next()),
+  };
+}
+
+type StoredRecords = Omit<Records, 'shifts'> & { displayName: string; shifts: string | null };
+
 // One statement, so that shifts, entries and moves are of the same moment. Moves are looked for
 // only in the gaps between shifts, where there are few.
-const selectRecords = preparedQuery<Pick<Person, 'displayName'> & Records>(
+const selectRecords = preparedQuery<StoredRecords>(
   'select_hours',
   `select id as "staffId", display_name as "displayName", shifts,
      (select coalesce(json_agg(entry), '[]') from (
@@ -42,16 +80,10 @@ const selectRecords = preparedQuery<Pick<Person, 'displayName'> & Records>(
         -- Keeps it a lookup for each gap.
         offset 0) as move) as moves
    from staff, lateral (
-     select coalesce(json_agg(shift), '[]') as shifts, tstzmultirange(tstzrange($3, $4)) -
+     select string_agg(concat(${SHIFT_FIELDS}), '${NEXT_SHIFT}') as shifts,
+       tstzmultirange(tstzrange($3, $4)) -
        coalesce(range_agg(tstzrange(started_at, coalesce(ended_at, started_at))), '{}') as gaps
-     from shifts, lateral (
-       select id, ${ms('started_at')} as "startedAt", ${ms('ended_at')} as "endedAt",
-         end_reason as "endReason", time_zone as "timeZone", ${ms('received_at')} as "receivedAt",
-         clock_unsure as "clockUnsure", ${ms('worked_until')} as "workedUntil", corrections,
-         ping_count > 0 or pings_expired as "hadPings",
-         case when pings_expired or outdated is null or outdated = 'visits' then sums end as sums
-     ) as shift
-     where staff_id = staff.id and started_at >= $3 and started_at < $4
+     from shifts where staff_id = staff.id and started_at >= $3 and started_at < $4
    ) as worked
    where shop_id = $1 and id = any($2::uuid[])`,
 );
@@ -105,8 +137,8 @@ export async function readPayDays(
   if (staffIds.length === 0) return [];
   const people = await selectRecords(db, shop.id, staffIds, ...timesAround(period, now));
   return people.map(({ displayName, ...stored }) => {
-    const shifts = stored.shifts
-      .map((shift) => settleShift(shift, now))
+    const shifts = (stored.shifts?.split(NEXT_SHIFT) ?? [])
+      .map((shift) => settleShift(parseShift(shift), now))
       .sort((a, b) => a.startedAt - b.startedAt || latestEnd(a) - latestEnd(b));
     const records = { ...stored, shifts };
     const days = payDaysOf(records, shop.timeZone, now);

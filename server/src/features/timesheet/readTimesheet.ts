@@ -4,6 +4,7 @@ import { latestEnd } from '@service-tracking/domain/shifts/span';
 import {
   isOpen,
   payDaysOf,
+  type PayDay,
   type Records,
   type TrackedShift,
 } from '@service-tracking/domain/timesheet/days';
@@ -62,6 +63,7 @@ const keptSheets = perServer(
 
 function sheetOf(
   { days, records }: Person,
+  asked: PayDay[],
   version: string,
   timeZone: string,
   now: number,
@@ -69,7 +71,7 @@ function sheetOf(
   const running = days.find(
     (day) => isOpen(day) || day.shifts.some((one) => (one.workedUntil ?? latestEnd(one)) > now),
   );
-  const finished = days.filter(({ day }) => !running || day < running.day);
+  const finished = asked.filter(({ day }) => !running || day < running.day);
   const open = records.shifts.find(({ endedAt }) => endedAt === null);
   return {
     version,
@@ -113,12 +115,12 @@ export async function readTimesheet(
 
   let summing = false;
   for (const person of await readPayDays(db, shop, [...changed.keys()], period, now)) {
-    const asked = person.days.filter(isAsked).flatMap((day) => day.shifts);
-    const unsummed = asked.filter(
-      ({ hadPings, sums, endedAt }) => hadPings && !sums && (endedAt || sumsOpenShifts),
-    );
+    const asked = person.days.filter(isAsked);
+    const unsummed = asked
+      .flatMap((day) => day.shifts)
+      .filter(({ hadPings, sums, endedAt }) => hadPings && !sums && (endedAt || sumsOpenShifts));
     if (!(await fillInSums(services, unsummed, now))) summing = true;
-    const sheet = sheetOf(person, changed.get(person.staffId) ?? '', timeZone, now);
+    const sheet = sheetOf(person, asked, changed.get(person.staffId) ?? '', timeZone, now);
     sheets.set(person.staffId, sheet);
     if (unsummed.length === 0) keptSheets(services).set(keyOf(person.staffId), sheet);
   }

@@ -1,7 +1,6 @@
 import type { Position } from 'geojson';
+import { UNITS_PER_DEGREE } from '../../roads/road';
 
-/** OpenStreetMap's own precision, which fits 32 bits. */
-const UNITS_PER_DEGREE = 1e7;
 const MISSING = 2 ** 31 - 1;
 
 /** A set of node ids and their positions, at 16 bytes each. A Map takes more, and holds only 16 million. */

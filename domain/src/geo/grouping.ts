@@ -80,21 +80,23 @@ interface Spread extends Camera {
   room: Size;
   /** This many of the first markers never move. */
   fixed?: number;
-  /** A further point to keep in sight. */
-  pin?: Point;
+  /** Pins to keep in sight. */
+  pins?: readonly Point[];
 }
 
 /** Finds each marker a place of its own: null for the usual one, or else the nearest gap. */
 export function spreadOut(markers: readonly Footprint[], spread: Spread): (Offset | null)[] {
-  const { centre, zoom, usually, room, pin, fixed = 0 } = spread;
+  const { centre, zoom, usually, room, pins = [], fixed = 0 } = spread;
   const scale = worldWidth(zoom);
   const middle = flatten(centre);
-  const points = [...markers.map(({ point }) => point), ...(pin ? [pin] : [])].map(
-    ({ lat, lng }) => {
-      const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
-      return { x: (x - middle.x) * scale, y: (y - middle.y) * scale, ...POINT_ROOM };
-    },
-  );
+  function onScreen({ lat, lng }: Point): Offset {
+    const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
+    return { x: (x - middle.x) * scale, y: (y - middle.y) * scale };
+  }
+  const points = [
+    ...markers.map(({ point }) => ({ ...onScreen(point), ...POINT_ROOM })),
+    ...pins.map((pin) => ({ ...onScreen(pin), ...PIN_ROOM })),
+  ];
   const outside = ({ x, y }: Offset): number =>
     Math.max(0, Math.abs(x) - room.width / 2) + Math.max(0, Math.abs(y) - room.height / 2);
   type Box = Offset & Size;

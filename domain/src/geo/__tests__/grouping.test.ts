@@ -105,8 +105,14 @@ describe('tags that were moved apart', () => {
     fc.assert(property, { seed: 7 });
   });
 
-  it('leave the selected pin in sight', () => {
+  it('leave each of the given pins in sight, to its edge', () => {
     expect(spreadOut([tagAt(0, 0)], view)).toEqual([null]);
-    expect(spreadOut([tagAt(0, 0)], { ...view, pin: tagAt(20, -24).point })).not.toEqual([null]);
+    const placeBeside = (x, y) =>
+      spreadOut([tagAt(0, 0)], { ...view, pins: [tagAt(200, 200).point, tagAt(x, y).point] })[0];
+    const edge = tagAt(0, 0).width / 2;
+    expect(placeBeside(20, -24)).not.toBeNull();
+    expect(placeBeside(edge + 10, -24)).not.toBeNull();
+    expect(placeBeside(edge + 15, -24)).toBeNull();
+    expect(placeBeside(0, 0)).toBeNull();
   });
 });

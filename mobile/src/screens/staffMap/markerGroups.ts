@@ -40,13 +40,13 @@ export interface People extends Camera {
   now: number;
   /** The part of the map that nothing lies over. */
   view: Size;
-  /** The selected job or place, which no tag may cover. */
-  pin: Point | undefined;
+  /** What tags step aside for: the selected job or place, and the jobs that need attention. */
+  pins: Point[];
 }
 
 /** A small team's tags step aside for each other. A large team's merge, and the liveliest leads. */
 export function peopleGroups(people: People, before: Groups): Groups {
-  const { technicians, names, centre, zoom, watchedIds, now, view, pin } = people;
+  const { technicians, names, centre, zoom, watchedIds, now, view, pins } = people;
   const tags = technicians.flatMap((row) => {
     if (!row.position) return [];
     const { width, height } = tagSize(row, names[row.staffId] ?? '');
@@ -76,7 +76,7 @@ export function peopleGroups(people: People, before: Groups): Groups {
   };
   const offsets =
     drawn.length > merged.length
-      ? spreadOut(drawn, { centre, zoom, usually, room, pin, fixed: merged.length })
+      ? spreadOut(drawn, { centre, zoom, usually, room, pins, fixed: merged.length })
       : [];
   return Object.fromEntries(
     drawn.map(({ id }, index) => {

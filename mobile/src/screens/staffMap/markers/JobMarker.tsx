@@ -39,7 +39,8 @@ export const JobMarker = memo(function JobMarker({ job, number, problem, faded, 
       {...press}
       point={job}
       anchor={ON_POINT}
-      zIndex={selected ? 6 : number || problem ? 2 : 1}
+      // A large team's tags do not step aside, so a warning lies over them.
+      zIndex={selected ? 7 : problem && !faded ? 5 : number ? 2 : 1}
       testID={`marker-${job.id}`}
     >
       <MarkerFrame
@@ -63,7 +64,7 @@ export function NewJobMarker({ point }: { point: Point }): ReactElement {
   const { t } = useTranslation('map');
   const { colors } = useTheme();
   return (
-    <MapMarker point={point} label={t('place.title')} anchor={TAIL_TIP} zIndex={6} glide={false}>
+    <MapMarker point={point} label={t('place.title')} anchor={TAIL_TIP} zIndex={7} glide={false}>
       <MarkerFrame tail size={{ width: 32, height: 32 }} color={colors.text} style={styles.pin}>
         <Icon icon={mdiPlusThick} color={colors.raised} />
       </MarkerFrame>

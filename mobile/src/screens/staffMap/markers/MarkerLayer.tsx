@@ -30,7 +30,12 @@ export function PeopleLayer(): ReactNode {
   const { centre, zoom } = camera;
   const { view } = layout;
   const { followedId, selection, pick } = selected;
-  const pin = selection?.kind === 'place' ? selection : selected.job;
+  const picked = selection?.kind === 'place' ? selection : selected.job;
+  const problems = useLive((state) => state.problems);
+  const pins = useMemo(() => {
+    const ids = new Set(problems.map(({ job }) => job.id));
+    return [picked ?? [], selected.pins.filter(({ id }) => ids.has(id))].flat();
+  }, [picked, problems, selected.pins]);
   const [placeTags] = useState(tagPlacer);
   const watchedId = selected.job?.assigneeId ?? selected.id;
 
@@ -41,9 +46,9 @@ export function PeopleLayer(): ReactNode {
       const technicians = [...new Set([...staffIds, ...watchedIds])].flatMap(
         (id) => rows[id] ?? [],
       );
-      return placeTags({ technicians, names, centre, zoom, watchedIds, now, view, pin });
+      return placeTags({ technicians, names, centre, zoom, watchedIds, now, view, pins });
     },
-    [staffIds, names, centre, zoom, view, watchedId, followedId, pin, placeTags],
+    [staffIds, names, centre, zoom, view, watchedId, followedId, pins, placeTags],
   );
   const onPress = useCallback(
     (ids: string[]) => {

@@ -43,7 +43,7 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
   const { icon, accent } = PRESENCE_LOOKS[presence];
   const { solid, tint, text } = accents[isOld && technician.shift ? 'grey' : accent];
   const [fill, ink] = technician.shift ? [solid, colors.onSolid] : [tint, text];
-  const zIndex = selected ? 5 : isOld || !technician.shift ? 3 : 4;
+  const zIndex = selected ? 6 : isOld || !technician.shift ? 3 : 4;
   // A tag that gave way to another is tied to its place by a line and a dot.
   const leader = useMemo(
     () => group.offset && [offsetPoint(position, group.offset, zoom), position],

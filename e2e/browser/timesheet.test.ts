@@ -101,7 +101,7 @@ test('an owner takes a messy week to a CSV', async () => {
   await screenshot(page, 'day-entered');
 
   await exactly(page, 'Next').click();
-  await page.getByText('A job was moved outside any shift, at 15:00').waitFor();
+  await page.getByText('A job’s status was changed outside any shift, at 15:00').waitFor();
   await button(page, 'Set hours').click();
   await button(page, 'Add a period').click();
   await page.getByLabel('To', { exact: true }).last().fill('16:15');

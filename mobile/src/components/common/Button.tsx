@@ -15,6 +15,8 @@ interface Props {
   icon?: IconPath;
   /** 44 high, for rows and banners. */
   compact?: boolean;
+  /** Shares its row with others: in equal parts, or each by its label's length. */
+  fill?: 'equal' | 'byLabel';
   /** Shows a spinner and ignores presses. */
   busy?: boolean;
   disabled?: boolean;
@@ -22,8 +24,8 @@ interface Props {
   testID?: string;
 }
 
-export function Button(props: Props): ReactElement {
-  const { label, spoken, onPress, variant = 'main', icon, compact, busy, style, ...rest } = props;
+export function Button({ variant = 'main', ...props }: Props): ReactElement {
+  const { label, spoken, onPress, icon, compact, fill, busy, style, ...rest } = props;
   const styles = useStyles();
   const { colors, accents } = useTheme();
   const color = {
@@ -38,7 +40,13 @@ export function Button(props: Props): ReactElement {
       aria-label={spoken ?? label}
       aria-busy={busy}
       onPress={busy ? undefined : onPress}
-      style={[styles.button, styles[variant], compact && styles.compact, style]}
+      style={[
+        styles.button,
+        styles[variant],
+        compact && styles.compact,
+        fill && styles[fill],
+        style,
+      ]}
     >
       {variant === 'main' && <GradientFill radius={compact ? radius.tile : radius.button} />}
       {busy ? (
@@ -69,5 +77,7 @@ const useStyles = themedStyles(({ colors, accents }) => ({
   secondary: { backgroundColor: colors.field, borderWidth: 1, borderColor: colors.fieldBorder },
   danger: { backgroundColor: accents.red.tint },
   link: {},
+  equal: { flex: 1 },
+  byLabel: { flexGrow: 1 },
   label: { flexShrink: 1 },
 }));

@@ -25,7 +25,7 @@ export function LateMoveBanner({ job }: { job: Job }): ReactElement | null {
       label={label}
       busy={settle.isPending && settle.variables.accept === accept}
       onPress={() => settle.isPending || settle.mutate({ id: job.id, moveId, accept })}
-      style={{ flexGrow: 1 }}
+      fill="byLabel"
     />
   );
   const sentences = [

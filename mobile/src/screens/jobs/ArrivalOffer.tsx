@@ -60,7 +60,7 @@ export function ArrivalOffer(): ReactElement | null {
           label={t('arrival.accept')}
           busy={move.isPending}
           onPress={markOnSite}
-          style={{ flex: 1 }}
+          fill="equal"
         />
       </Row>
     </Panel>

@@ -65,13 +65,13 @@ export function SharingExplanation({ visible, onAccept, onClose }: Props): React
             variant="secondary"
             label={t('explanation.decline')}
             onPress={onClose}
-            style={styles.fill}
+            fill="equal"
           />
-          <Button label={t('explanation.accept')} onPress={onAccept} style={styles.fill} />
+          <Button label={t('explanation.accept')} onPress={onAccept} fill="equal" />
         </Row>
       )}
     </Sheet>
   );
 }
 
-const styles = StyleSheet.create({ fill: { flex: 1 }, buttons: { marginTop: spacing.sm } });
+const styles = StyleSheet.create({ buttons: { marginTop: spacing.sm } });

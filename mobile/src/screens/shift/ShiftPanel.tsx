@@ -63,7 +63,7 @@ export function ShiftPanel(): ReactElement {
             icon={mdiCoffeeOutline}
             label={t('break.take')}
             onPress={() => void sharing.goOffShift('break')}
-            style={styles.main}
+            fill="byLabel"
           />
         )}
         {state === 'elsewhere' && (
@@ -72,7 +72,7 @@ export function ShiftPanel(): ReactElement {
             compact
             label={t('elsewhere.takeOver')}
             onPress={toggle.start}
-            style={styles.main}
+            fill="byLabel"
           />
         )}
         {state === 'break' && (
@@ -81,7 +81,7 @@ export function ShiftPanel(): ReactElement {
             icon={mdiPlayOutline}
             label={t('break.resume')}
             onPress={toggle.start}
-            style={styles.main}
+            fill="byLabel"
           />
         )}
         {isWell
@@ -111,5 +111,4 @@ export function ShiftPanel(): ReactElement {
 
 const styles = StyleSheet.create({
   panel: { gap: spacing.sm, paddingVertical: spacing.md },
-  main: { flexGrow: 1 },
 });

@@ -4,7 +4,7 @@ import type { Flag, WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import { spanOf } from '@service-tracking/domain/trails/span';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import {
   Banner,
   Button,
@@ -69,7 +69,7 @@ function Actions({ day }: { day: WorkDay }): ReactElement {
   const isLikelyWrong = totals?.flags.some((flag) => LIKELY_WRONG.includes(flag));
   const enter = (entry: NewEntry, done: string): void =>
     entering.mutate({ ...entry, revision }, { onSuccess: () => showToast(done) });
-  const button = { compact: true, style: styles.button, disabled: entering.isPending };
+  const button = { compact: true, fill: 'byLabel', disabled: entering.isPending } as const;
 
   return (
     <>
@@ -138,5 +138,3 @@ function Entries({ day }: { day: WorkDay }): ReactElement {
     </Panel>
   );
 }
-
-const styles = StyleSheet.create({ button: { flexGrow: 1 } });

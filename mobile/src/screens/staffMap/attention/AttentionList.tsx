@@ -123,7 +123,7 @@ function ProblemRow({
             label={t('attention.reassign')}
             spoken={t('attention.reassignJob', { title })}
             onPress={reassign}
-            style={panel.fill}
+            fill="equal"
           />
           <Button
             compact
@@ -131,7 +131,7 @@ function ProblemRow({
             label={t('attention.move')}
             spoken={t('attention.moveJob', { title })}
             onPress={() => onMove(job)}
-            style={panel.fill}
+            fill="equal"
           />
           <CallTechnician staffId={job.assigneeId} />
         </Row>

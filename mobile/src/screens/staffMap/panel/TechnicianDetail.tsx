@@ -49,7 +49,7 @@ export function TechnicianDetail({ staffId }: { staffId: string }): ReactElement
             label={t(following ? 'camera.stopFollowing' : 'camera.follow')}
             disabled={!position}
             onPress={() => selected.follow(following ? null : staffId)}
-            style={panel.fill}
+            fill="equal"
           />
           <Button
             compact
@@ -57,7 +57,7 @@ export function TechnicianDetail({ staffId }: { staffId: string }): ReactElement
             icon={mdiMapMarkerPath}
             label={t('technician.trail')}
             onPress={() => navigation.navigate('Trail', { staffId, displayName })}
-            style={panel.fill}
+            fill="equal"
           />
         </Row>
         {health?.mocked && <Banner accent="amber" message={t('technician.mocked')} />}

@@ -68,13 +68,8 @@ function Editor({ onSave, onClose }: Omit<Props, 'visible'>): ReactElement {
           {shownProblem ? translateSentence(shownProblem) : t('pattern.hint')}
         </Text>
         <Row gap={10} align="stretch">
-          <Button
-            variant="secondary"
-            label={t('pattern.clear')}
-            onPress={clear}
-            style={styles.button}
-          />
-          <Button label={t('common:save')} onPress={save} style={styles.button} />
+          <Button variant="secondary" label={t('pattern.clear')} onPress={clear} fill="equal" />
+          <Button label={t('common:save')} onPress={save} fill="equal" />
         </Row>
       </View>
     </View>
@@ -94,5 +89,4 @@ export function PatternDialog({ visible, ...editor }: Props): ReactElement {
 const styles = StyleSheet.create({
   dialog: { width: '94%', maxWidth: PAD.most + 2 * spacing.lg + 4, marginBottom: spacing.xl },
   content: { gap: spacing.md, padding: spacing.lg, paddingTop: 0 },
-  button: { flex: 1 },
 });

@@ -118,20 +118,20 @@ describe.each(SIZES)('at $name size', ({ name, viewport }) => {
     expect(await assigneeOf(begun)).toBe(ben.id);
     await press(page, 'Send Cem');
     await press(page, 'Reassign');
-    await page.getByText('Oven is now with Cem').waitFor();
+    await page.getByText('“Oven” is now with Cem').waitFor();
     expect(await button(page, 'Undo').count()).toBe(0);
 
     await press(page, 'Back');
     await page.getByTestId(`job-${later.id}`).click();
     await press(page, 'Send Ben');
-    await page.getByText('Freezer is now with Ben').waitFor();
+    await page.getByText('“Freezer” is now with Ben').waitFor();
     await press(page, 'Undo');
     await expectText(page.getByTestId(`candidate-${ana.id}`), /Has this job/);
     expect([await assigneeOf(begun), await assigneeOf(later)]).toEqual([cem.id, ana.id]);
 
     // A colleague's change gets in just ahead of the Undo.
     await press(page, 'Send Ben');
-    await page.getByText('Freezer is now with Ben').waitFor();
+    await page.getByText('“Freezer” is now with Ben').waitFor();
     const overtake = async (route) => {
       await admin.ok('PATCH', `/jobs/${later.id}`, { assigneeId: cem.id });
       await route.continue();

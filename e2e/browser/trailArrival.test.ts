@@ -22,7 +22,7 @@ async function arriveAtJob() {
   const offer = page.getByTestId('arrival-offer');
   expect(await offer.count()).toBe(0);
   await page.context().setGeolocation(northOfJob(60));
-  await offer.getByText('You have reached Boiler repair').waitFor();
+  await offer.getByText('You have reached “Boiler repair”').waitFor();
 
   const status = async () => (await admin.ok('GET', '/jobs')).items[0].status;
   return { page, offer, status };

@@ -62,7 +62,7 @@ describe.each(PLATFORMS)('%s', (platform) => {
     await phone.until(() => expect(phone.map.drawn('Polyline')).toHaveLength(2));
     await phone.press('Send Ben');
     await phone.press('Reassign');
-    await phone.see('Boiler repair is now with Ben');
+    await phone.see('“Boiler repair” is now with Ben');
     await phone.until(() => expect(phone.map.drawn('Polyline')).toHaveLength(1));
     expect((await owner.ok('GET', `/jobs/${job.id}`)).assigneeId).toBe(ben.id);
   });

@@ -94,7 +94,7 @@ const useStyles = themedStyles(({ colors }) => ({
     paddingHorizontal: 13,
     borderRadius: radius.pill,
     borderWidth: 1,
-    borderColor: colors.panelBorder,
+    borderColor: colors.fieldBorder,
     backgroundColor: colors.field,
   },
   floating: { backgroundColor: colors.raised, boxShadow: `0 1px 4px ${colors.shadow}` },

@@ -39,7 +39,7 @@ export function CandidateFacts({ candidate }: { candidate: Candidate }): ReactEl
   return (
     <>
       {clashes.map((text) => (
-        <Text key={text} variant="label" tone="red">
+        <Text key={text} variant="label" tone={candidate.delays ? 'red' : 'amber'}>
           {text}
         </Text>
       ))}

@@ -1,5 +1,7 @@
 import { mdiMapMarkerRadiusOutline, mdiNavigationVariantOutline } from '@mdi/js';
 import { directionLinks, type Destination } from '@service-tracking/domain/jobs/directions';
+import type { Job } from '@service-tracking/domain/jobs/schemas';
+import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
@@ -7,7 +9,7 @@ import { Banner, Button, copyText } from '../../components/common';
 import { openInApp } from '../../components/common/openInApp';
 
 interface Props {
-  job: Destination & { address: string; approximate?: boolean };
+  job: Destination & Pick<Job, 'address' | 'approximate' | 'status'>;
 }
 
 export function NavigateButton({ job }: Props): ReactElement {
@@ -24,6 +26,7 @@ export function NavigateButton({ job }: Props): ReactElement {
         />
       )}
       <Button
+        variant={isJobOpen(job.status) ? 'main' : 'secondary'}
         icon={mdiNavigationVariantOutline}
         label={t('navigate')}
         onPress={() => void openInApp(directionLinks(job, Platform.OS)).then(setOutcome)}

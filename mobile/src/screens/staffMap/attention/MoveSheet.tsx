@@ -40,7 +40,7 @@ export function MoveSheet({ job, onMove, visible, onClose }: Props): ReactElemen
   };
 
   return (
-    <Sheet visible={visible} onClose={onClose} title={t('attention.moveJob', { title })}>
+    <Sheet visible={visible} onClose={onClose} title={t('move.title')} subtitle={title}>
       <QueryView query={candidates}>
         {() =>
           !!freeAt && (

@@ -124,9 +124,10 @@ test.each(backups.slice(1))(
     const { items } = await admin.ok('GET', `/timesheet?from=${from}&to=${to}`);
     const finished = items.filter(({ endedAt, distanceM }) => endedAt && distanceM);
     expect(finished.length).toBeGreaterThan(10);
-    for (const { staffId, day, trackedS, distanceM } of finished) {
+    for (const { staffId, startedAt, endedAt, trackedS, distanceM } of finished) {
+      const isWithin = (time) => time >= Date.parse(startedAt) && time < Date.parse(endedAt);
       const own = shifts.filter(
-        (one) => one.staff_id === staffId && one.started_at.startsWith(day),
+        (one) => one.staff_id === staffId && isWithin(Date.parse(one.started_at)),
       );
       const total = (value) => own.reduce((sum, one) => sum + value(one), 0);
       expect({ trackedS, distanceM }).toEqual({

@@ -3,7 +3,7 @@ import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from './fix';
 
 /** No fix is taken to be better than this, whatever it claims. */
-export const BEST_ACCURACY_M = 20;
+const BEST_ACCURACY_M = 20;
 
 /** How far a technician walks from the van, on a works or a campus. Further is a journey on foot. */
 export const SITE_M = 500;
@@ -22,6 +22,8 @@ export const GAP_MS = 5 * MINUTE;
  * an old position as new and then catches up at once.
  */
 const JUMP_M = 1500;
+
+export const accuracyOf = (fix: Fix): number => Math.max(fix.accuracyM ?? 0, BEST_ACCURACY_M);
 
 /** A circle wider than the drift of satellites and Wi-Fi comes from cell towers. */
 export function isCoarse({ accuracyM }: Pick<Fix, 'accuracyM'>): boolean {

@@ -1,6 +1,7 @@
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
 import {
+  accuracyOf,
   couldBeSamePlace,
   GAP_MS,
   inTimeOrder,
@@ -77,9 +78,7 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
 }
 
 const blurs = (fix: Fix, other: Fix): boolean =>
-  isCoarse(fix) &&
-  (fix.accuracyM ?? 0) > 2 * (other.accuracyM ?? 0) &&
-  couldBeSamePlace(fix, other);
+  isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(other) && couldBeSamePlace(fix, other);
 
 const isNextDoor = (stay: Stay): boolean =>
   stay.stoppedSince !== null &&

@@ -1,60 +1,49 @@
 import { headingDegrees, pointBetween, turnDegrees } from '../geo/between';
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { isJump } from '../pings/grading';
-import { SHARPEST_CORNER_DEGREES } from './thresholds';
+import { isJump, isSameReading } from '../pings/grading';
 
-interface Corner {
-  point: Fix;
-  /** The smaller of the turns at the two ends of the leg, in degrees. */
-  bend: number;
-}
+/** A little over a right angle: the sharpest street corner that is put back between two pings. */
+const SHARPEST_CORNER_DEGREES = 120;
+
+const sine = (degrees: number): number => Math.sin((degrees * Math.PI) / 180);
 
 /**
  * A straight line between two pings cuts the street corner between them. Where a leg turns the
  * same way at both ends, the corner is put back: where the road in meets the road out.
  */
 export function withCorners(drive: readonly Fix[]): Fix[] {
-  const corners = drive.map((start, index) =>
-    cornerBetween(drive[index - 1], start, drive[index + 1], drive[index + 2]),
+  const turns = drive.map((fix, index) => turnAt(drive[index - 1], fix, drive[index + 1]));
+  const bends = drive.map((fix, index) =>
+    isJump(fix, drive[index + 1] ?? fix) ? 0 : bendOf(turns[index], turns[index + 1]),
   );
-  const bendAt = (index: number): number => corners[index]?.bend ?? 0;
+  const bendAt = (index: number): number => bends[index] ?? 0;
 
-  const line: Fix[] = [];
-  drive.forEach((fix, index) => {
-    line.push(fix);
-    const corner = corners[index];
+  return drive.flatMap((start, index) => {
+    const [before, end] = [drive[index - 1], drive[index + 1]];
     // One turn bends the legs beside it too, and must count once.
     const isSharpest = bendAt(index) > bendAt(index - 1) && bendAt(index) >= bendAt(index + 1);
-    if (corner && isSharpest) line.push(corner.point);
+    if (!before || !end || !isSharpest) return start;
+
+    // The law of sines, in the triangle of the leg and its corner.
+    const [turnIn = 0, turnOut = 0] = [turns[index], turns[index + 1]];
+    const toCornerM = (distanceM(start, end) * sine(turnOut)) / sine(turnIn + turnOut);
+    const corner = pointBetween(before, start, 1 + toCornerM / distanceM(before, start));
+    const shareOfTime = sine(turnOut) / (sine(turnIn) + sine(turnOut));
+    const at = Math.round(start.at + (end.at - start.at) * shareOfTime);
+    return [start, { at, accuracyM: null, ...corner }];
   });
-  return line;
 }
 
-const sine = (degrees: number): number => Math.sin((degrees * Math.PI) / 180);
-
-function cornerBetween(
-  before: Fix | undefined,
-  start: Fix,
-  end: Fix | undefined,
-  after: Fix | undefined,
-): Corner | null {
+function turnAt(before: Fix | undefined, fix: Fix, after: Fix | undefined): number {
   // Legs that take no time join a stop's centre to the road, and have no heading.
-  if (!before || !end || !after || before.at === start.at || end.at === after.at) return null;
+  if (!before || !after || before.at === fix.at || fix.at === after.at) return 0;
+  if (isSameReading(before, fix) || isSameReading(fix, after)) return 0;
+  return turnDegrees(headingDegrees(before, fix), headingDegrees(fix, after));
+}
 
-  const heading = headingDegrees(start, end);
-  const turnIn = turnDegrees(headingDegrees(before, start), heading);
-  const turnOut = turnDegrees(heading, headingDegrees(end, after));
-  const turn = turnIn + turnOut;
-  const bend = Math.min(Math.abs(turnIn), Math.abs(turnOut));
-  const [roadInM, cutM] = [distanceM(before, start), distanceM(start, end)];
-  if (turnIn * turnOut <= 0 || Math.abs(turn) > SHARPEST_CORNER_DEGREES) return null;
-  if (roadInM === 0 || distanceM(end, after) === 0 || isJump(start, end)) return null;
-
-  // The law of sines, in the triangle of the leg and its corner.
-  const toCornerM = (cutM * sine(turnOut)) / sine(turn);
-  const shareOfTime = sine(turnOut) / (sine(turnIn) + sine(turnOut));
-  const at = Math.round(start.at + (end.at - start.at) * shareOfTime);
-  const point = { at, accuracyM: null, ...pointBetween(before, start, 1 + toCornerM / roadInM) };
-  return { point, bend };
+/** The smaller of the turns at the two ends of a leg, if they make one street corner. */
+function bendOf(turnIn = 0, turnOut = 0): number {
+  const isCorner = turnIn * turnOut > 0 && Math.abs(turnIn + turnOut) <= SHARPEST_CORNER_DEGREES;
+  return isCorner ? Math.min(Math.abs(turnIn), Math.abs(turnOut)) : 0;
 }

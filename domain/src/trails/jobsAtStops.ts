@@ -1,9 +1,10 @@
 import { DAY } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import { GAP_MS, isCoarse } from '../pings/grading';
-import type { Waypoint, Spot } from './waypoints';
+import type { Waypoint } from './waypoints';
+import type { Stop } from './schemas';
 import { lengthMs, type Span } from './span';
-import { hasRested, moveTo, stayOn, type Stay } from './stays';
+import { hasRested, moveTo, stayOn, type Spot, type Stay } from './stays';
 import { JOB_RADIUS_M, MIN_STOP_MS, NEXT_DOOR_M } from './thresholds';
 
 /** A stretch in which a technician had a job open, with its status, point and plan of the time. */
@@ -42,23 +43,26 @@ function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | undefine
     .sort((a, b) => offMs(a) - offMs(b) || distanceM(stop, a) - distanceM(stop, b))[0];
 }
 
-/** The job that a stop is a visit to, and its point by the pin. Walking past a pin is no visit. */
-export function visitAt(
+/** Where a stop is shown, and the job that it is a visit to. Walking past a pin is no visit. */
+export function placeOf(
   { from, to, spots, van }: Waypoint,
   jobs: readonly JobSite[],
-): { job: JobSite; point: Point } | null {
+): Pick<Stop, 'lat' | 'lng' | 'job' | 'fromPinM'> {
   const rests: Point[] = spots.filter(hasRested).sort((a, b) => lengthMs(b) - lengthMs(a));
   // Any nearer, and the end of the drive may be just its last ping.
   if (van && !rests.some((rest) => isAtJob(rest, van))) rests.push(van);
   for (const { lat, lng } of rests) {
     const job = jobAt({ lat, lng, from, to }, jobs);
-    if (job) return { job, point: { lat, lng } };
+    if (!job) continue;
+    const { id, title } = job;
+    return { lat, lng, job: { id, title }, fromPinM: mostlyFromM(job, spots) };
   }
-  return null;
+  const { lat, lng } = spots.reduce((a, b) => (lengthMs(b) > lengthMs(a) ? b : a));
+  return { lat, lng, job: null, fromPinM: null };
 }
 
 /** How far from a pin most of a stop was spent: the median, by time. */
-export function mostlyFromM(pin: Point, { spots }: Waypoint): number {
+function mostlyFromM(pin: Point, spots: readonly Spot[]): number {
   const nearestFirst = [...spots].sort((a, b) => distanceM(pin, a) - distanceM(pin, b));
   let halfMs = spots.reduce((sum, spot) => sum + lengthMs(spot), 0) / 2;
   const middle = nearestFirst.find((spot) => (halfMs -= lengthMs(spot)) <= 0);

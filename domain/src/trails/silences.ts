@@ -3,7 +3,7 @@ import type { Fix } from '../pings/fix';
 import { GAP_MS } from '../pings/grading';
 import type { Health } from '../pings/schemas';
 import type { Silence } from './schemas';
-import { lengthMs, type Span } from './span';
+import { coveredMs, type Span } from './span';
 
 /** A battery this low, and not charging, is the likely reason for a silence. */
 export const LOW_BATTERY_PERCENT = 10;
@@ -40,18 +40,14 @@ export function findSilences(
   received: readonly Fix[],
   { from: start, to: end, health = null }: ShiftFacts,
 ): Silence[] {
-  const times = [start, ...believed.map(({ at }) => at), end].filter((time) => time !== undefined);
+  const silentIn = (fixes: readonly Fix[]): Span[] =>
+    silentSpans([start, ...fixes.map(({ at }) => at), end].filter((time) => time !== undefined));
+  const unheard = silentIn(received);
   const reportedAt = health ? Date.parse(health.at) : NaN;
-  let next = 0;
 
-  return silentSpans(times).map(({ from, to }) => {
-    const heard = [from];
-    for (let fix; (fix = received[next]) && fix.at < to; next++) {
-      if (fix.at > from) heard.push(fix.at);
-    }
+  return silentIn(believed).map(({ from, to }) => {
     const span = { from: toIso(from), to: toIso(to), batteryPercent: null };
-    const unheardMs = silentSpans([...heard, to]).reduce((sum, one) => sum + lengthMs(one), 0);
-    if (2 * unheardMs < to - from) return { ...span, reason: 'no_gps' };
+    if (2 * coveredMs({ from, to }, unheard) < to - from) return { ...span, reason: 'no_gps' };
 
     // A report says nothing of a silence that was over before it came, or began long after.
     const trouble = reportedAt >= from - GAP_MS && reportedAt < to ? troubleIn(health) : null;

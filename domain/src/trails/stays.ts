@@ -2,13 +2,22 @@ import { SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import { BEST_ACCURACY_M, DRIFT_M, GAP_MS, isSameReading, SITE_M } from '../pings/grading';
+import { accuracyOf, DRIFT_M, GAP_MS, isReachable, isSameReading, SITE_M } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { lengthMs, type Span } from './span';
 import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S, YARD_M } from './thresholds';
 
 /** 72 km/h. A van that was last seen going faster has not been seen to pull up. */
 const PULLING_UP_M_PER_S = 20;
+
+/** How far a phone that fell silent at a stop may be carried before it wakes. */
+const WAKE_DISTANCE_M = 5000;
+
+/** About 30 km/h: a van's progress in town. */
+const TOWN_M_PER_S = 8;
+
+/** With bends and red lights, a drive takes up to so many times as long as its straight line. */
+const SLOWEST_DRIVE = 2.5;
 
 /** The way by which a stay was reached, from the point that was left. */
 export interface Leg extends Point {
@@ -45,11 +54,16 @@ export interface Stay extends Point, Span {
   before: Stay | null;
 }
 
+/** One point at which the phone was for a time, and the fixes that show it. */
+export interface Spot extends Point, Span {
+  fixes: Fix[];
+}
+
 export const hasRested = (span: Span): boolean => lengthMs(span) >= PING_INTERVAL_MS;
 
-export const speedOf = ({ lengthM, ms }: Leg): number => (lengthM * SECOND) / ms;
+const speedOf = ({ lengthM, ms }: Leg): number => (lengthM * SECOND) / ms;
 
-export const travelMs = (wayM: number, speedMPerS: number): number =>
+const travelMs = (wayM: number, speedMPerS: number): number =>
   wayM && Math.round((wayM * SECOND) / speedMPerS);
 
 export const endsInCopies = ({ measuredAt, to }: Stay): boolean => measuredAt < to;
@@ -58,7 +72,7 @@ export const endsInCopies = ({ measuredAt, to }: Stay): boolean => measuredAt < 
 export const wentStale = (stay: Stay): boolean =>
   endsInCopies(stay) && stay.measuredAt - stay.from >= MIN_STOP_MS;
 
-export const droveIn = (stay: Stay): stay is Stay & { leg: Leg } =>
+const droveIn = (stay: Stay): stay is Stay & { leg: Leg } =>
   !!stay.leg && !stay.leg.isSilent && !stay.leg.isHop;
 
 export const cameAtSpeed = (stay: Stay): boolean =>
@@ -67,15 +81,13 @@ export const cameAtSpeed = (stay: Stay): boolean =>
 export const isWalk = (leg: Leg): boolean =>
   leg.lengthM <= YARD_M && speedOf(leg) <= 2 * WALKING_M_PER_S;
 
-const accuracyOf = ({ accuracyM }: Fix): number => Math.max(accuracyM ?? 0, BEST_ACCURACY_M);
-
 /** All that a stay of one fix needs, unless it was reached on foot. */
 export type Arrival = Pick<Stay, 'last' | 'leg' | 'arrivedAt' | 'heardSince'>;
 
 export function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site): Stay {
   const { last, leg, arrivedAt, heardSince } = arrival;
   const { lat, lng, at } = last;
-  return withStop({
+  return {
     lat,
     lng,
     from: at,
@@ -89,7 +101,7 @@ export function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site
     site: site ?? { lat, lng, parkedAt: arrivedAt, rest: null },
     stoppedSince: null,
     before,
-  });
+  };
 }
 
 /** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
@@ -98,13 +110,34 @@ export function moveTo(last: Fix, before: Stay | null, leg: Leg | null): Stay {
   const arrivedAt = isHeard ? Math.min(last.at, drivenAt(before, last)) : last.at;
   const heardSince = isHeard ? before.heardSince : last.at;
   const site = before && leg && staysOnSite(before.site, leg, last) ? before.site : undefined;
-  return stayAt({ last, leg, arrivedAt, heardSince }, before, site);
+  return withStop(stayAt({ last, leg, arrivedAt, heardSince }, before, site));
 }
 
 /** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
 function drivenAt(before: Stay, fix: Fix): number {
   if (!before.leg || hasRested(before)) return fix.at;
   return before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
+}
+
+/** No ping marks the moment of leaving. It lies before the next stay by the time that the way needs. */
+export function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number {
+  const wayM = distanceM(stay, next);
+  const onward = lengthMs(next) < MIN_STOP_MS ? beyond?.leg : null;
+  const speed = onward && onward.ms <= GAP_MS ? speedOf(onward) : WALKING_M_PER_S;
+  const driveMs = travelMs(wayM, Math.max(speed, TOWN_M_PER_S));
+
+  // The stay's last fixes may have shown an old position while the van drove on. A jump alone does
+  // not show that, since either place may be a wrong one.
+  const frozenAt = endsInCopies(stay) ? stay.measuredAt : stay.from;
+  const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
+  const jumped = next.leg?.isHop || !canGetThere(stay.to) || cameAtSpeed(stay);
+  if (jumped && canGetThere(frozenAt) && next.from - driveMs < stay.to) {
+    const isSure = wentStale(stay) || cameAtSpeed(stay) || (droveIn(stay) && onward);
+    if (isSure && next.from - frozenAt <= SLOWEST_DRIVE * driveMs) return frozenAt;
+    if (isSure || droveIn(stay) || onward) return Math.max(frozenAt, next.from - driveMs);
+  }
+  if (wayM > WAKE_DISTANCE_M) return stay.to;
+  return Math.max(stay.to, next.from - travelMs(wayM, speed));
 }
 
 /** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */
@@ -119,23 +152,13 @@ export function stayOn(stay: Stay, fix: Fix): Stay {
   const strayM = distanceM(stay, fix) - stay.accuracyM;
   const fixM = Math.max(accuracyOf(fix), strayM > DRIFT_M ? strayM : 0);
   const share = stay.accuracyM ** 2 / (stay.accuracyM ** 2 + fixM ** 2);
-  const { lat, lng } = pointBetween(stay, fix, share);
-  // This runs for every ping, and a spread here would cost as much as all the rules.
-  return withStop({
-    lat,
-    lng,
-    from: stay.from,
-    to: fix.at,
-    accuracyM: stay.accuracyM * Math.sqrt(1 - share),
-    arrivedAt: stay.arrivedAt,
-    heardSince: fix.at - stay.to <= GAP_MS ? stay.heardSince : fix.at,
-    measuredAt: isSameReading(stay.last, fix) ? stay.measuredAt : fix.at,
-    last: fix,
-    leg: stay.leg,
-    site: stay.site,
-    stoppedSince: null,
-    before: stay,
-  });
+  const { leg, arrivedAt, site } = stay;
+  const heardSince = fix.at - stay.to <= GAP_MS ? stay.heardSince : fix.at;
+  const next = stayAt({ last: fix, leg, arrivedAt, heardSince }, stay, site);
+  next.from = stay.from;
+  next.accuracyM = stay.accuracyM * Math.sqrt(1 - share);
+  if (isSameReading(stay.last, fix)) next.measuredAt = stay.measuredAt;
+  return withStop(Object.assign(next, pointBetween(stay, fix, share)));
 }
 
 /** A stop begins with a rest. It goes on back there, back at the van, or at a stop on the same site. */

@@ -2,7 +2,7 @@ import type { Fix } from '../pings/fix';
 import { isJitter, isJump, isUsable } from '../pings/grading';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { legTo, moveCost, outlierCost, stayCost, withOutlier, type Run } from './costs';
-import { hasRested, moveTo, stayOn, wentStale, type Stay } from './stays';
+import { hasRested, moveTo, stayOn, wentStale, type Spot, type Stay } from './stays';
 
 /**
  * One way to explain a shift's fixes so far: at each, the phone stayed, or moved, or gave an
@@ -68,30 +68,28 @@ export function isNews([best]: readonly Story[], fix: Fix): boolean {
   return !last || fix.at - last.at >= PING_INTERVAL_MS / 2 || !isJitter(last, fix);
 }
 
-/** The cheapest story of fixes in order of time: the stay as of each fix that it believes. */
-export function likeliestStory(fixes: readonly Fix[]): Stay[] {
+/** The cheapest story of fixes in order of time: its stays, each with the fixes that it believes. */
+export function likeliestStory(fixes: readonly Fix[]): (Stay & Spot)[] {
   let stories = FIRST_STORIES;
   for (const fix of fixes) {
     if (isNews(stories, fix) || fix === fixes.at(-1)) stories = readFix(stories, fix);
   }
-  const steps: Stay[] = [];
-  for (let stay = stories[0]?.stay; stay; stay = stay.before) steps.push(stay);
-  steps.reverse();
-  return steps.slice(trueStart(steps));
+  const stays: (Stay & Spot)[] = [];
+  for (let stay = stories[0]?.stay; stay; stay = stay.before) {
+    if (stay.from !== stays.at(-1)?.from) stays.push(Object.assign(stay, { fixes: [] }));
+    stays.at(-1)?.fixes.push(stay.last);
+  }
+  for (const stay of stays) stay.fixes.reverse();
+  return startsFalsely(stays.reverse()) ? stays.slice(1) : stays;
 }
 
 /**
  * Nothing leads to a shift's first place. If the phone jumped from it to a rest, and only from
  * there left pings on the road, then the van was never at the first.
  */
-function trueStart(steps: readonly Stay[]): number {
-  const index = steps.findIndex(({ leg }) => leg);
-  const [first, second] = [
-    steps[index - 1],
-    steps.findLast(({ leg }) => leg === steps[index]?.leg),
-  ];
-  if (!first || !second?.leg?.isHop || wentStale(first) || !hasRested(second)) return 0;
+function startsFalsely([first, second, ...later]: readonly Stay[]): boolean {
+  if (!first || !second?.leg?.isHop || wentStale(first) || !hasRested(second)) return false;
   const isAway = ({ last }: Stay): boolean => isJump(second.last, last);
   const isOnRoad = ({ leg }: Stay): boolean => !!leg && !leg.isHop && leg.ms < PING_INTERVAL_MS / 2;
-  return isAway(first) && steps.some((step) => isOnRoad(step) && isAway(step)) ? index : 0;
+  return isAway(first) && later.some((stay) => isOnRoad(stay) && isAway(stay));
 }

@@ -12,17 +12,8 @@ export const YARD_M = 250;
 /** 5 km/h. */
 export const WALKING_M_PER_S = 1.4;
 
-/** A little over a right angle: the sharpest street corner that is put back between two pings. */
-export const SHARPEST_CORNER_DEGREES = 120;
-
 /** A job's pin is on the building, and the van is parked down the street. */
 export const JOB_RADIUS_M = 125;
 
 /** Places nearer than this may be one building, so fixes cannot tell two jobs there apart. */
 export const NEXT_DOOR_M = 60;
-
-/** A point is left out of the line that is sent if the line passes this near it at its time. */
-export const LINE_TOLERANCE_M = 15;
-
-/** Beyond about this many points, a trail's line gives up those that matter least. */
-export const LINE_POINTS = 2000;

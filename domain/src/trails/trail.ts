@@ -3,14 +3,13 @@ import { distanceM, type Point } from '../geo/distance';
 import type { Fix } from '../pings/fix';
 import { GAP_MS, inTimeOrder, isCoarse, isJitter, isJump, isReachable } from '../pings/grading';
 import { withCorners } from './corners';
-import { dividedAmongJobs, mostlyFromM, visitAt, type JobSite } from './jobsAtStops';
+import { dividedAmongJobs, placeOf, type JobSite } from './jobsAtStops';
 import { findWaypoints, type Waypoint } from './waypoints';
 import type { Segment, Stop, Trail } from './schemas';
 import { findSilences, type ShiftFacts } from './silences';
-import { simplified } from './simplify';
-import { lengthMs, sharedMs, spanOf, type Span } from './span';
+import { pointsToDraw } from './simplify';
+import { coveredMs, spanOf, type Span } from './span';
 import { likeliestStory } from './story';
-import { LINE_POINTS } from './thresholds';
 
 /** Turns the pings of one shift, in any order, into drives, gaps, stops and silences. */
 export function traceTrail(
@@ -19,7 +18,7 @@ export function traceTrail(
 ): Omit<Trail, 'shift'> {
   const received = inTimeOrder(fixes);
   const story = likeliestStory(received);
-  const believed = story.map(({ last }) => last);
+  const believed = story.flatMap((stay) => stay.fixes);
   const waypoints = findWaypoints(story).flatMap((waypoint) =>
     waypoint.isStop ? dividedAmongJobs(waypoint, jobs) : waypoint,
   );
@@ -46,31 +45,26 @@ const isImpossible = (a: Fix, b: Fix): boolean => isJump(a, b) && !isReachable(a
 function linesThrough(waypoints: readonly Waypoint[]): Line[] {
   const lines: Line[] = [];
   let drive: Fix[] = [];
-  function goTo(to: Fix, isUnseen = false): void {
-    const from = drive.at(-1);
-    if (from && (isUnseen || to.at - from.at > GAP_MS || isImpossible(from, to))) {
-      lines.push({ kind: 'gap', points: [from, to] });
+  waypoints.forEach(({ isStop, spots, from, to }, index) => {
+    const [previous, entry, exit] = [waypoints[index - 1], spots[0], spots.at(-1)];
+    const first = entry?.fixes[0];
+    if (!entry || !exit || !first) return;
+    const last = previous?.spots.at(-1)?.fixes.at(-1) ?? first;
+    const isUnseen =
+      first.at - last.at > GAP_MS || (isStop && previous?.isStop && isJump(last, first));
+    const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
+    const wayIn = isStop ? wayTo(entry, previous ? fixes : [], from) : fixes;
+    const [start, end] = [drive.at(-1), wayIn[0]];
+    if (start && end && (isUnseen || isImpossible(start, end))) {
+      lines.push({ kind: 'drive', points: drive }, { kind: 'gap', points: [start, end] });
       drive = [];
     }
-    if (drive.push(to) === 2) lines.push({ kind: 'drive', points: drive });
-  }
-
-  waypoints.forEach(({ isStop, spots, from, to }, index) => {
-    const [entry, exit] = [spots[0], spots.at(-1)];
-    const [last, first] = [waypoints[index - 1]?.spots.at(-1)?.fixes.at(-1), entry?.fixes[0]];
-    if (!entry || !exit || !first) return;
-    const isUnseen =
-      last &&
-      (first.at - last.at > GAP_MS ||
-        (isStop && waypoints[index - 1]?.isStop && isJump(last, first)));
-    const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
-    const wayIn = isStop ? wayTo(entry, last ? fixes : [], from) : fixes;
-    wayIn.forEach((fix, step) => goTo(fix, step === 0 && isUnseen));
+    drive.push(...wayIn);
     if (!isStop || index === waypoints.length - 1) return;
-    drive = [];
-    for (const fix of wayTo(exit, [...exit.fixes].reverse(), to).reverse()) goTo(fix);
+    lines.push({ kind: 'drive', points: drive });
+    drive = wayTo(exit, [...exit.fixes].reverse(), to).reverse();
   });
-  return lines;
+  return [...lines, { kind: 'drive', points: drive }];
 }
 
 /** The fixes at either end of a stop are often on the way to it: those that close in on its centre. */
@@ -83,40 +77,23 @@ function wayTo({ lat, lng }: Point, fixes: readonly Fix[], at: number): Fix[] {
 }
 
 function toSegments(lines: readonly Line[]): Segment[] {
-  const whole = lines.map(({ points }) => withCorners(points));
-  const drawn = simplified(whole, LINE_POINTS);
-  return lines.flatMap(({ kind }, index) => {
-    const points = (drawn[index] ?? []).map(({ lat, lng, at }) => ({ lat, lng, at: toIso(at) }));
+  for (const line of lines) line.points = withCorners(line.points);
+  const drawn = pointsToDraw(lines.map(({ points }) => points));
+  return lines.flatMap(({ kind, points: whole }) => {
+    const kept = whole.filter((fix) => drawn.has(fix));
+    const points = kept.map(({ lat, lng, at }) => ({ lat, lng, at: toIso(at) }));
     const [from, to] = [points[0]?.at ?? '', points.at(-1)?.at ?? ''];
-    const metres = Math.round(lengthM(kind, whole[index] ?? []));
-    return kind === 'drive' && from === to && metres === 0
-      ? []
-      : { kind, from, to, distanceM: metres, points };
+    const metres = Math.round(whole.reduce((sum, fix, n) => sum + legM(whole[n - 1], fix), 0));
+    const isEmpty = kind === 'drive' && from === to && metres === 0;
+    return isEmpty ? [] : { kind, from, to, distanceM: metres, points };
   });
 }
 
-function lengthM(kind: Segment['kind'], points: readonly Fix[]): number {
-  const [from, to] = points;
-  // Nobody travelled a jump that no van could make.
-  if (kind === 'gap' && from && to && isImpossible(from, to)) return 0;
-  return points.reduce(
-    (sum, point, index) => sum + distanceM(points[index - 1] ?? point, point),
-    0,
-  );
-}
+/** Nobody travelled a jump that no van could make. */
+const legM = (from: Fix | undefined, to: Fix): number =>
+  !from || isImpossible(from, to) ? 0 : distanceM(from, to);
 
 function toStop(stop: Waypoint, silent: readonly Span[], jobs: readonly JobSite[]): Stop {
-  const visit = visitAt(stop, jobs);
-  const { lat, lng } =
-    visit?.point ?? stop.spots.reduce((a, b) => (lengthMs(b) > lengthMs(a) ? b : a));
-  const silentMs = silent.reduce((sum, span) => sum + sharedMs(span, stop), 0);
-  return {
-    lat,
-    lng,
-    from: toIso(stop.from),
-    to: toIso(stop.to),
-    unconfirmedS: Math.floor(silentMs / SECOND),
-    job: visit && { id: visit.job.id, title: visit.job.title },
-    fromPinM: visit && mostlyFromM(visit.job, stop),
-  };
+  const unconfirmedS = Math.floor(coveredMs(stop, silent) / SECOND);
+  return { ...placeOf(stop, jobs), from: toIso(stop.from), to: toIso(stop.to), unconfirmedS };
 }

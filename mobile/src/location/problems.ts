@@ -1,8 +1,8 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
+import { GAP_MS } from '@service-tracking/domain/pings/grading';
 import type { Obstacle } from './device/types';
 import type { ChosenStop } from './lifecycle';
 import type { StopReason, UploadFailure } from './queue/records';
-import { NO_FIX_WARNING_MS } from './recorder';
 import type { ShiftStatus } from './shiftStatus';
 
 const GAP_SHOWN_MS = 30 * MINUTE;
@@ -33,7 +33,7 @@ export function problemsOf(status: ShiftStatus, now: number): Problem[] {
   if (!shift && stopReason && !wasChosen(stopReason)) problems.push(`stopped_${stopReason}`);
   if (obstacle) problems.push(obstacle);
   else if (fault) problems.push(`${fault}_failed`);
-  else if (shift && now - (shift.lastFixAt ?? shift.startedAt) >= NO_FIX_WARNING_MS)
+  else if (shift && now - (shift.lastFixAt ?? shift.startedAt) >= GAP_MS)
     problems.push('no_fix');
   else if (shift?.gap && now - shift.gap.to < GAP_SHOWN_MS) problems.push('gap');
 

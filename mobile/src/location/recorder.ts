@@ -1,6 +1,6 @@
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
-import { isJump } from '@service-tracking/domain/pings/grading';
+import { GAP_MS, isJump } from '@service-tracking/domain/pings/grading';
 import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
 import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/marker';
 import { log } from '../store/log';
@@ -10,9 +10,6 @@ import { openShiftOf, type StoredShifts, type ShiftRecord } from './queue/record
 import { packFullChunks } from './queue/pingQueue';
 import { ageOfFix, observeStamp } from './time/fixClock';
 import type { Moment } from './time/steadyClock';
-
-/** Going this long without a fix is worth telling the technician about. */
-export const NO_FIX_WARNING_MS = 5 * MINUTE;
 
 /**
  * Dates a delivery's readings, samples them, and queues the kept ones in a draft of `state`.
@@ -92,7 +89,7 @@ function noteFix(shift: ShiftRecord, fix: Fix, moment: Moment): boolean {
   const from = shift.lastFixAt ?? shift.startedAt;
   if (fix.at < from) return false;
   const silentMs = moment.since(from) - moment.since(fix.at);
-  if (silentMs >= NO_FIX_WARNING_MS) {
+  if (silentMs >= GAP_MS) {
     shift.gap = { from, to: fix.at };
     void log(`No fixes for ${Math.round(silentMs / MINUTE)} min`);
   }

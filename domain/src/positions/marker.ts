@@ -1,17 +1,15 @@
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
 import {
-  accuracyOf,
+  blurs,
   couldBeSamePlace,
   GAP_MS,
   inTimeOrder,
-  isCoarse,
   isReachable,
-  isSameReading,
   isUsable,
 } from '../pings/grading';
 import { MAX_AHEAD_MS } from '../shifts/limits';
-import { stayAt, type Arrival, type Stay } from '../trails/stays';
+import { pack, unpack, type Arrival, type Stay } from '../trails/stays';
 import { isNews, readFix, FIRST_STORIES, type Story } from '../trails/story';
 import { MIN_STOP_MS, NEXT_DOOR_M } from '../trails/thresholds';
 
@@ -53,8 +51,8 @@ export function advanceMarker(
 
 function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): MarkerState {
   const newest = { lat, lng, accuracyM, at };
-  const { fix: shown = newest, newest: previous = shown } = state ?? {};
-  const before = state?.stories?.map(unpack) ?? FIRST_STORIES;
+  const { fix: shown = newest, newest: previous = shown, stories = FIRST_STORIES } = state ?? {};
+  const before = stories.map((story) => ({ ...story, stay: story.stay && unpack(story.stay) }));
   const after = readFix(before, newest);
   const stay = after[0]?.stay ?? null;
 
@@ -67,18 +65,16 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
 
   const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
   const hadWalked = state?.hasWalked && (stillSince ?? 0) <= shown.at - MIN_STOP_MS;
+  const kept = isNews(before, newest) ? after : before;
   return {
     fix,
     stillSince,
     heardSince: stay?.heardSince,
     hasWalked: hadWalked || (stay && isNextDoor(stay)) || undefined,
     newest: fix === newest ? undefined : newest,
-    stories: (isNews(before, newest) ? after : before).map(pack),
+    stories: kept.map((story) => ({ ...story, stay: story.stay && pack(story.stay) })),
   };
 }
-
-const blurs = (fix: Fix, other: Fix): boolean =>
-  isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(other) && couldBeSamePlace(fix, other);
 
 const isNextDoor = (stay: Stay): boolean =>
   stay.stoppedSince !== null &&
@@ -89,17 +85,4 @@ const isNextDoor = (stay: Stay): boolean =>
 /** A fix too vague for the story is better than none, where it cannot contradict a confirmed stop. */
 function standsIn(vague: Fix, previous: Fix, stay: Stay | null): boolean {
   return isReachable(previous, vague) && (!stay?.stoppedSince || vague.at - stay.to > GAP_MS);
-}
-
-/** The state is written with every ping, and on the road most of a stay follows from its one fix. */
-function pack({ cost, stay, outliers }: Story): PackedStory {
-  if (!stay) return { cost, stay, outliers };
-  const { from, to, site, last, leg, arrivedAt, heardSince } = stay;
-  const isPassing = from === to && site.parkedAt === arrivedAt && isSameReading(site, last);
-  const packed = isPassing ? { last, leg, arrivedAt, heardSince } : { ...stay, before: null };
-  return { cost, stay: packed, outliers };
-}
-
-function unpack({ cost, stay, outliers }: PackedStory): Story {
-  return { cost, stay: !stay || 'site' in stay ? stay : stayAt(stay), outliers };
 }

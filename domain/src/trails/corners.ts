@@ -14,25 +14,25 @@ const sine = (degrees: number): number => Math.sin((degrees * Math.PI) / 180);
  */
 export function withCorners(drive: readonly Fix[]): Fix[] {
   const turns = drive.map((fix, index) => turnAt(drive[index - 1], fix, drive[index + 1]));
-  const bends = drive.map((fix, index) =>
-    isJump(fix, drive[index + 1] ?? fix) ? 0 : bendOf(turns[index], turns[index + 1]),
-  );
-  const bendAt = (index: number): number => bends[index] ?? 0;
+  const bends = drive.map((fix, n) => bendOf(fix, drive[n + 1], turns[n], turns[n + 1]));
 
-  return drive.flatMap((start, index) => {
-    const [before, end] = [drive[index - 1], drive[index + 1]];
+  const line: Fix[] = [];
+  drive.forEach((start, index) => {
+    line.push(start);
+    const [before, end, bend = 0] = [drive[index - 1], drive[index + 1], bends[index]];
     // One turn bends the legs beside it too, and must count once.
-    const isSharpest = bendAt(index) > bendAt(index - 1) && bendAt(index) >= bendAt(index + 1);
-    if (!before || !end || !isSharpest) return start;
+    const isSharpest = bend > (bends[index - 1] ?? 0) && bend >= (bends[index + 1] ?? 0);
+    if (!before || !end || !isSharpest) return;
 
     // The law of sines, in the triangle of the leg and its corner.
     const [turnIn = 0, turnOut = 0] = [turns[index], turns[index + 1]];
     const toCornerM = (distanceM(start, end) * sine(turnOut)) / sine(turnIn + turnOut);
-    const corner = pointBetween(before, start, 1 + toCornerM / distanceM(before, start));
+    const { lat, lng } = pointBetween(before, start, 1 + toCornerM / distanceM(before, start));
     const shareOfTime = sine(turnOut) / (sine(turnIn) + sine(turnOut));
     const at = Math.round(start.at + (end.at - start.at) * shareOfTime);
-    return [start, { at, accuracyM: null, ...corner }];
+    line.push({ lat, lng, accuracyM: null, at });
   });
+  return line;
 }
 
 function turnAt(before: Fix | undefined, fix: Fix, after: Fix | undefined): number {
@@ -43,7 +43,7 @@ function turnAt(before: Fix | undefined, fix: Fix, after: Fix | undefined): numb
 }
 
 /** The smaller of the turns at the two ends of a leg, if they make one street corner. */
-function bendOf(turnIn = 0, turnOut = 0): number {
+function bendOf(start: Fix, end = start, turnIn = 0, turnOut = 0): number {
   const isCorner = turnIn * turnOut > 0 && Math.abs(turnIn + turnOut) <= SHARPEST_CORNER_DEGREES;
-  return isCorner ? Math.min(Math.abs(turnIn), Math.abs(turnOut)) : 0;
+  return isCorner && !isJump(start, end) ? Math.min(Math.abs(turnIn), Math.abs(turnOut)) : 0;
 }

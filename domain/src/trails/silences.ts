@@ -28,10 +28,8 @@ export function troubleIn(health: Health | null): Trouble | null {
 
 /** Between times in order, the spans in which at least two pings are missing. */
 export function silentSpans(times: readonly number[]): Span[] {
-  return times.flatMap((to, index) => {
-    const from = times[index - 1] ?? to;
-    return to - from > GAP_MS ? { from, to } : [];
-  });
+  const ends = times.filter((at, index) => at - (times[index - 1] ?? at) > GAP_MS);
+  return ends.map((to) => ({ from: times[times.indexOf(to) - 1] ?? to, to }));
 }
 
 /** Where a shift has no fix to believe, and the likely reason. Both lists are in order of time. */

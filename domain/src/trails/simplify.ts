@@ -13,26 +13,33 @@ const PIECE = 64;
 
 /** Those points of a trail's lines that are enough to draw them. */
 export function pointsToDraw(lines: readonly Fix[][]): Set<Fix | undefined> {
-  const pieces = lines.flatMap((line) =>
-    line.flatMap((_, index) => (index % PIECE ? [] : [line.slice(index, index + PIECE + 1)])),
-  );
-  const ends = pieces.flatMap((piece) => [piece[0], piece.at(-1)]);
-  const bends = pieces.flatMap((piece) => bendsIn(piece)).sort((a, b) => b.offM - a.offM);
-  return new Set([...ends, ...bends.slice(0, LINE_POINTS).map(({ fix }) => fix)]);
-}
+  const ends: (Fix | undefined)[] = [];
+  // Each point between the ends of a piece that is needed, and the tolerance up to which it is.
+  const bends: { fix?: Fix; errorM: number }[] = [];
 
-/** The points that a line needs between its ends, each with the tolerance up to which it does. */
-function bendsIn(line: readonly Fix[], mostM = Infinity): { fix?: Fix; offM: number }[] {
-  const [start, end] = [line[0], line.at(-1)];
-  if (!start || !end || line.length < 3) return [];
-  // Measured from where the line would be at that time, so that a halt is kept like a corner.
-  const allOffM = line.slice(1, -1).map((fix) => {
-    const share = (fix.at - start.at) / (end.at - start.at) || 0;
-    return distanceM(fix, pointBetween(start, end, share));
-  });
-  const worstM = Math.max(...allOffM);
-  if (worstM <= LINE_TOLERANCE_M) return [];
-  const [worst, offM] = [1 + allOffM.indexOf(worstM), Math.min(worstM, mostM)];
-  const [before, after] = [line.slice(0, worst + 1), line.slice(worst)];
-  return [{ fix: line[worst], offM }, ...bendsIn(before, offM), ...bendsIn(after, offM)];
+  function divide(line: readonly Fix[], first: number, last: number, mostM: number): void {
+    const [start, end] = [line[first], line[last]];
+    if (!start || !end || last - first < 2) return;
+    // Measured from where the line would be at that time, so that a halt is kept like a corner.
+    const offM = line.slice(first + 1, last).map((fix) => {
+      const share = (fix.at - start.at) / (end.at - start.at) || 0;
+      return distanceM(fix, pointBetween(start, end, share));
+    });
+    const worstM = Math.max(...offM);
+    if (worstM <= LINE_TOLERANCE_M) return;
+    const [worst, errorM] = [first + 1 + offM.indexOf(worstM), Math.min(worstM, mostM)];
+    bends.push({ fix: line[worst], errorM });
+    divide(line, first, worst, errorM);
+    divide(line, worst, last, errorM);
+  }
+
+  for (const line of lines) {
+    for (let first = 0; first < line.length; first += PIECE) {
+      const last = Math.min(first + PIECE, line.length - 1);
+      ends.push(line[first], line[last]);
+      divide(line, first, last, Infinity);
+    }
+  }
+  const largest = bends.sort((a, b) => b.errorM - a.errorM).slice(0, LINE_POINTS);
+  return new Set([...ends, ...largest.map(({ fix }) => fix)]);
 }

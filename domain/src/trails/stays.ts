@@ -84,7 +84,7 @@ export const isWalk = (leg: Leg): boolean =>
 /** All that a stay of one fix needs, unless it was reached on foot. */
 export type Arrival = Pick<Stay, 'last' | 'leg' | 'arrivedAt' | 'heardSince'>;
 
-export function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site): Stay {
+function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site): Stay {
   const { last, leg, arrivedAt, heardSince } = arrival;
   const { lat, lng, at } = last;
   return {
@@ -103,6 +103,15 @@ export function stayAt(arrival: Arrival, before: Stay | null = null, site?: Site
     before,
   };
 }
+
+/** A marker's stays are written with every ping. On the road, most of one follows from its fix. */
+export function pack(stay: Stay): Stay | Arrival {
+  const { from, to, site, last, leg, arrivedAt, heardSince } = stay;
+  const isPassing = from === to && site.parkedAt === arrivedAt && isSameReading(site, last);
+  return isPassing ? { last, leg, arrivedAt, heardSince } : { ...stay, before: null };
+}
+
+export const unpack = (stay: Stay | Arrival): Stay => ('site' in stay ? stay : stayAt(stay));
 
 /** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
 export function moveTo(last: Fix, before: Stay | null, leg: Leg | null): Stay {
@@ -155,10 +164,11 @@ export function stayOn(stay: Stay, fix: Fix): Stay {
   const { leg, arrivedAt, site } = stay;
   const heardSince = fix.at - stay.to <= GAP_MS ? stay.heardSince : fix.at;
   const next = stayAt({ last: fix, leg, arrivedAt, heardSince }, stay, site);
+  ({ lat: next.lat, lng: next.lng } = pointBetween(stay, fix, share));
   next.from = stay.from;
   next.accuracyM = stay.accuracyM * Math.sqrt(1 - share);
   if (isSameReading(stay.last, fix)) next.measuredAt = stay.measuredAt;
-  return withStop(Object.assign(next, pointBetween(stay, fix, share)));
+  return withStop(next);
 }
 
 /** A stop begins with a rest. It goes on back there, back at the van, or at a stop on the same site. */

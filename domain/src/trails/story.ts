@@ -76,8 +76,8 @@ export function likeliestStory(fixes: readonly Fix[]): (Stay & Spot)[] {
   }
   const stays: (Stay & Spot)[] = [];
   for (let stay = stories[0]?.stay; stay; stay = stay.before) {
-    if (stay.from !== stays.at(-1)?.from) stays.push(Object.assign(stay, { fixes: [] }));
-    stays.at(-1)?.fixes.push(stay.last);
+    if (stay.from === stays.at(-1)?.from) stays.at(-1)?.fixes.push(stay.last);
+    else stays.push(Object.assign(stay, { fixes: [stay.last] }));
   }
   for (const stay of stays) stay.fixes.reverse();
   return startsFalsely(stays.reverse()) ? stays.slice(1) : stays;

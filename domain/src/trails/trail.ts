@@ -49,13 +49,13 @@ function linesThrough(waypoints: readonly Waypoint[]): Line[] {
     const [previous, entry, exit] = [waypoints[index - 1], spots[0], spots.at(-1)];
     const first = entry?.fixes[0];
     if (!entry || !exit || !first) return;
-    const last = previous?.spots.at(-1)?.fixes.at(-1) ?? first;
-    const isUnseen =
-      first.at - last.at > GAP_MS || (isStop && previous?.isStop && isJump(last, first));
     const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
     const wayIn = isStop ? wayTo(entry, previous ? fixes : [], from) : fixes;
-    const [start, end] = [drive.at(-1), wayIn[0]];
-    if (start && end && (isUnseen || isImpossible(start, end))) {
+    const last = previous?.spots.at(-1)?.fixes.at(-1) ?? first;
+    const [start = first, end = first] = [drive.at(-1), wayIn[0]];
+    const isSilent = first.at - last.at > GAP_MS || end.at - start.at > GAP_MS;
+    const isUnseen = isStop && previous?.isStop && isJump(last, first);
+    if (previous && (isSilent || isUnseen || isImpossible(start, end))) {
       lines.push({ kind: 'drive', points: drive }, { kind: 'gap', points: [start, end] });
       drive = [];
     }

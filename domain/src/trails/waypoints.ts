@@ -15,11 +15,12 @@ export function findWaypoints(stays: readonly (Stay & Spot)[]): Waypoint[] {
   const waypoints: Waypoint[] = [];
   let van: Point | undefined;
   stays.forEach((stay, index) => {
-    const { lat, lng, leg, site, stoppedSince, fixes } = stay;
+    const { lat, lng, leg, site, stoppedSince } = stay;
     if (site.parkedAt === stay.arrivedAt) van = leg && !isWalk(leg) ? stay : undefined;
     const next = stays[index + 1];
     const to = next ? leftAt(stay, next, stays[index + 2]) : stay.to;
-    const spots = [{ lat, lng, from: stay.from, to, fixes: fixes.filter(({ at }) => at <= to) }];
+    const fixes = to < stay.to ? stay.fixes.filter(({ at }) => at <= to) : stay.fixes;
+    const spots = [{ lat, lng, from: stay.from, to, fixes }];
 
     // The rest that the marker shows is a stop, however short so far.
     const from = stoppedSince ?? stay.from;

@@ -1,6 +1,5 @@
 import type { AxiosRequestConfig } from 'axios';
 import { z } from 'zod';
-import { secretStore } from '../store/secretStore';
 import { storedKeys, storedSecret, type StoredValue } from '../store/storage';
 import { signedOutError } from './apiError';
 import { apiClient } from './client';
@@ -9,7 +8,7 @@ const PREFIX = 'session.signOutToken.';
 
 /** All that stays of a session whose technician signed out with shifts or pings unsent. */
 export function keptSignOutToken(staffId: string): StoredValue<string> {
-  return storedSecret(PREFIX + staffId, z.string(), secretStore);
+  return storedSecret(PREFIX + staffId, z.string());
 }
 
 /** For a browser, whose secrets lie among its other keys. */

@@ -1,2 +1,2 @@
 // A browser has no keychain. Its storage is private to the server's origin.
-export { textStore as secretStore } from './storage';
+export { textStore as secretStore } from './textStore';

@@ -4,12 +4,6 @@ import { Mutex } from 'async-mutex';
 import { Platform } from 'react-native';
 import { create } from 'zustand';
 
-export interface TextStore {
-  getItem(key: string): Promise<string | null>;
-  setItem(key: string, text: string): Promise<void>;
-  removeItem(key: string): Promise<void>;
-}
-
 /** The web build talks only to the server that served it. A phone's user chooses. */
 export const SERVER_IS_FIXED = Platform.OS === 'web';
 
@@ -72,28 +66,12 @@ export function chooseServer(url: string): Promise<void> {
 }
 
 /** Rejects if another server was chosen meanwhile, so that what `work` read cannot reach that one. */
-async function withPrefix<Result>(work: (prefix: string) => Promise<Result>): Promise<Result> {
+export async function withPrefix<Result>(
+  work: (prefix: string) => Promise<Result>,
+): Promise<Result> {
   if (firstBuiltIn === null) await changes.runExclusive(load);
   const url = serverUrl();
   const result = await work(prefixOf(url));
   if (url !== serverUrl()) throw new Error('Another server has been chosen');
   return result;
-}
-
-/** The part of a store that belongs to the server in use. */
-export function scopedToServer(store: TextStore): TextStore {
-  return {
-    getItem: (key) => withPrefix((prefix) => store.getItem(prefix + key)),
-    setItem: (key, text) => withPrefix((prefix) => store.setItem(prefix + key, text)),
-    removeItem: (key) => withPrefix((prefix) => store.removeItem(prefix + key)),
-  };
-}
-
-/** This server's keys that begin so. */
-export function storedKeys(start: string): Promise<string[]> {
-  return withPrefix(async (prefix) =>
-    (await AsyncStorage.getAllKeys())
-      .filter((key) => key.startsWith(prefix + start))
-      .map((key) => key.slice(prefix.length)),
-  );
 }

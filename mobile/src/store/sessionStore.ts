@@ -6,7 +6,6 @@ import {
 import { Mutex } from 'async-mutex';
 import { z } from 'zod';
 import { create } from 'zustand';
-import { secretStore } from './secretStore';
 import { useServer } from './server';
 import { storedSecret, storedValue } from './storage';
 
@@ -43,7 +42,6 @@ const storedIdentity = storedValue('session.identity', identitySchema);
 const storedCredential = storedSecret(
   'session.credential',
   z.object({ staffId: z.string(), refreshToken: z.string(), signOutToken: z.string().optional() }),
-  secretStore,
 );
 // A session can end in a pocket, long before anyone opens the app to read why.
 const storedEndReason = storedValue('session.endReason', endReasonSchema);

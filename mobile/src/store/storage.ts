@@ -1,6 +1,6 @@
 import type { z } from 'zod';
-import type { TextStore } from './server';
-import { parseText, textStore, withStorageErrors } from './textStore';
+import { secretStore } from './secretStore';
+import { parseText, textStore, type TextStore } from './textStore';
 import { keepAside } from './unreadable';
 
 export { storedKeys, textStore } from './textStore';
@@ -44,12 +44,8 @@ export function storedValue<Value>(
 }
 
 /** A secret is never copied. One that cannot be read is as good as none. */
-export function storedSecret<Value>(
-  key: string,
-  schema: z.ZodType<Value>,
-  store: TextStore,
-): StoredValue<Value> {
-  return valueIn(withStorageErrors(store), key, schema, async () => null);
+export function storedSecret<Value>(key: string, schema: z.ZodType<Value>): StoredValue<Value> {
+  return valueIn(secretStore, key, schema, async () => null);
 }
 
 export function fieldOf(damaged: unknown, name: string): unknown {

@@ -1,19 +1,10 @@
 import { distanceM } from '../geo/distance';
 import type { Fix } from '../pings/fix';
-import {
-  blurs,
-  couldBeSamePlace,
-  GAP_MS,
-  inTimeOrder,
-  isReachable,
-  isUsable,
-} from '../pings/grading';
+import { blurs, couldBeSamePlace, GAP_MS, inTimeOrder, isReachable } from '../pings/grading';
 import { MAX_AHEAD_MS } from '../shifts/limits';
 import { pack, unpack, type Arrival, type Stay } from '../trails/stays';
 import { isNews, readFix, FIRST_STORIES, type Story } from '../trails/story';
 import { MIN_STOP_MS, NEXT_DOOR_M } from '../trails/thresholds';
-
-type PackedStory = Omit<Story, 'stay'> & { stay: Stay | Arrival | null };
 
 /** The end of a shift's story, carried from one upload to the next. Plain JSON of a bounded size. */
 export interface MarkerState {
@@ -28,7 +19,7 @@ export interface MarkerState {
   /** The newest fix of all, if that is not the marker. */
   newest?: Fix;
   /** Absent in what 0.1.0 and 0.2.0 stored. */
-  stories?: readonly PackedStory[];
+  stories?: readonly Story<Stay | Arrival>[];
 }
 
 /** Whether the marker holds a fix that was dated by a clock which has since gone back. */
@@ -51,12 +42,13 @@ export function advanceMarker(
 
 function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): MarkerState {
   const newest = { lat, lng, accuracyM, at };
-  const { fix: shown = newest, newest: previous = shown, stories = FIRST_STORIES } = state ?? {};
-  const before = stories.map((story) => ({ ...story, stay: story.stay && unpack(story.stay) }));
+  const { fix: shown = newest, newest: previous = shown } = state ?? {};
+  const before = mapStays(state?.stories ?? FIRST_STORIES, unpack);
   const after = readFix(before, newest);
   const stay = after[0]?.stay ?? null;
 
-  const otherwise = !isUsable(newest) && standsIn(newest, previous, stay) ? newest : shown;
+  const isLeftOut = after === before;
+  const otherwise = isLeftOut && standsIn(newest, previous, stay) ? newest : shown;
   const offered = stay && stay !== before[0]?.stay ? stay.last : otherwise;
   // A wider circle around the marker says nothing new, until it is clear that no better will come.
   const isOfStay = !stay || shown.at >= Math.max(stay.from, stay.heardSince);
@@ -65,14 +57,13 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
 
   const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
   const hadWalked = state?.hasWalked && (stillSince ?? 0) <= shown.at - MIN_STOP_MS;
-  const kept = isNews(before, newest) ? after : before;
   return {
     fix,
     stillSince,
     heardSince: stay?.heardSince,
     hasWalked: hadWalked || (stay && isNextDoor(stay)) || undefined,
     newest: fix === newest ? undefined : newest,
-    stories: kept.map((story) => ({ ...story, stay: story.stay && pack(story.stay) })),
+    stories: mapStays(isNews(before, newest) ? after : before, pack),
   };
 }
 
@@ -85,4 +76,8 @@ const isNextDoor = (stay: Stay): boolean =>
 /** A fix too vague for the story is better than none, where it cannot contradict a confirmed stop. */
 function standsIn(vague: Fix, previous: Fix, stay: Stay | null): boolean {
   return isReachable(previous, vague) && (!stay?.stoppedSince || vague.at - stay.to > GAP_MS);
+}
+
+function mapStays<A extends object, B>(all: readonly Story<A>[], to: (stay: A) => B): Story<B>[] {
+  return all.map(({ cost, stay, outliers }) => ({ cost, stay: stay && to(stay), outliers }));
 }

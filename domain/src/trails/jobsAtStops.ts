@@ -74,6 +74,7 @@ const isFirm = (spot: Spot): boolean =>
 
 /** The van may stand for several jobs in one street. Its stop is cut where the phone settles at the next. */
 export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Waypoint[] {
+  if (!stop.isStop) return [stop];
   let part: Waypoint = { ...stop, spots: [] };
   const parts = [part];
   let job: JobSite | undefined;

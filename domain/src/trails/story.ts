@@ -8,10 +8,10 @@ import { hasRested, moveTo, stayOn, wentStale, type Spot, type Stay } from './st
  * One way to explain a shift's fixes so far: at each, the phone stayed, or moved, or gave an
  * outlier. The marker is the end of the cheapest story, and the trail is the whole of it.
  */
-export interface Story {
+export interface Story<End = Stay> {
   cost: number;
   /** Where it leaves the phone. Null if it takes every fix for an outlier. */
-  stay: Stay | null;
+  stay: End | null;
   /** The newest outliers since then. */
   outliers: Run | null;
 }
@@ -29,6 +29,7 @@ const byCost = (a: Story, b: Story): number => a.cost - b.cost;
 /**
  * One step of a cheapest-path search: the stories worth keeping after a later fix, cheapest first.
  * Of those that stay at the fix only the cheapest has a future, and so of those that move to it.
+ * A fix that is too vague to use gives back the very same list.
  */
 export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
   if (!isUsable(fix)) return stories;

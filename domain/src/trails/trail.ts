@@ -19,9 +19,7 @@ export function traceTrail(
   const received = inTimeOrder(fixes);
   const story = likeliestStory(received);
   const believed = story.flatMap((stay) => stay.fixes);
-  const waypoints = findWaypoints(story).flatMap((waypoint) =>
-    waypoint.isStop ? dividedAmongJobs(waypoint, jobs) : waypoint,
-  );
+  const waypoints = findWaypoints(story).flatMap((waypoint) => dividedAmongJobs(waypoint, jobs));
   // In its first minutes a parked phone has made no stop yet, and no drive either.
   const segments = waypoints.length > 1 ? toSegments(linesThrough(waypoints)) : [];
   const silences = findSilences(believed, received, shift);

@@ -33,8 +33,7 @@ export function problemsOf(status: ShiftStatus, now: number): Problem[] {
   if (!shift && stopReason && !wasChosen(stopReason)) problems.push(`stopped_${stopReason}`);
   if (obstacle) problems.push(obstacle);
   else if (fault) problems.push(`${fault}_failed`);
-  else if (shift && now - (shift.lastFixAt ?? shift.startedAt) >= GAP_MS)
-    problems.push('no_fix');
+  else if (shift && now - (shift.lastFixAt ?? shift.startedAt) >= GAP_MS) problems.push('no_fix');
   else if (shift?.gap && now - shift.gap.to < GAP_SHOWN_MS) problems.push('gap');
 
   if (shift && !status.precise) problems.push('approximate');

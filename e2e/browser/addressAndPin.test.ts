@@ -142,7 +142,7 @@ test("correcting a finished job's pin asks too", async () => {
     lat: VADUZ.lat,
     lng: VADUZ.lng,
     assigneeId: technician.id,
-    scheduledAt: new Date().toISOString(),
+    scheduledAt: server.clock.iso(),
   });
   await admin.ok('PATCH', `/jobs/${id}`, { status: 'done' });
   const page = await openApp(server, { as: admin, path: `jobs/${id}` });

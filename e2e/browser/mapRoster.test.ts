@@ -1,6 +1,13 @@
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { expect, test } from 'vitest';
-import { expectAccessible, ALL_LOOKS, PHONE, screenshot, serverForFile } from './support';
+import {
+  expectAccessible,
+  ALL_LOOKS,
+  PHONE,
+  screenshot,
+  serverForFile,
+  shiftDate,
+} from './support';
 import {
   drag,
   expectLabel,
@@ -113,7 +120,7 @@ test("the admin's own lost connection is a banner over the last snapshot", async
   await page.waitForFunction(() => localStorage.getItem('queryCache')?.includes('"positions"'));
 
   await page.route(/\/staff\/positions/, (route) => route.abort());
-  await page.clock.setSystemTime(Date.now() + 10 * MINUTE);
+  await page.addInitScript(shiftDate, 10 * MINUTE);
   await page.reload();
   await expectText(page.getByRole('alert'), /This map is not updating/);
   await expectText(row(page, ana), /12 min ago\s+Unknown · This map is not updating/);

@@ -12,6 +12,7 @@ import {
   DESK,
   expectAccessible,
   LOOKS,
+  newTab,
   openApp,
   PASSWORD,
   PHONE,
@@ -20,7 +21,6 @@ import {
   serverForTest,
 } from './support';
 import { field, press } from './support/forms';
-import { shiftDate } from './support/openApp';
 import { PATIENT, restingPlace } from './support/staffMap';
 
 const server = await serverForFile();
@@ -38,9 +38,8 @@ async function expectLink(page: Page, start: string) {
 
 /** Opens the app again in a closed page's profile, by the server's clock. */
 async function reopen(closed: Page, path = '') {
-  const page = await closed.context().newPage();
+  const page = await newTab(closed, server.clock.now());
   await page.setViewportSize(PHONE);
-  await page.addInitScript(shiftDate, server.clock.now() - Date.now());
   await catchLinks(page);
   await page.goto(path);
   return page;
@@ -172,7 +171,7 @@ test('the installed app opens with no signal, and takes a new release with its q
 
   rmSync(webDir, { recursive: true });
   await context.setOffline(true);
-  page = await context.newPage();
+  page = await newTab(page);
   await page.goto('jobs');
   await page.getByText('Release one').waitFor();
   await toggle(page).click();

@@ -1,6 +1,14 @@
 import type { Page } from 'playwright-core';
 import { expect, test } from 'vitest';
-import { expectAccessible, LOOKS, openApp, PASSWORD, screenshot, serverForFile } from './support';
+import {
+  expectAccessible,
+  LOOKS,
+  newTab,
+  openApp,
+  PASSWORD,
+  screenshot,
+  serverForFile,
+} from './support';
 import { doubleClick } from './support/animations';
 
 const server = await serverForFile();
@@ -19,7 +27,7 @@ async function goOnShift(page: Page) {
   await page.getByRole('button', { name: 'Continue' }).click();
 }
 
-const withClock = { prepare: (page: Page) => page.clock.install() };
+const withClock = { withClock: true };
 
 /** Uploads are ten seconds apart, which this skips. */
 async function moveDownTheRoad(page: Page) {
@@ -133,7 +141,7 @@ test('a tab that was opened before signing in leaves the shift alone', async () 
   const { admin, technician } = await server.createTeam();
   const oldTab = await openApp(server, { geolocation: SHOP_DOOR });
   await oldTab.getByRole('button', { name: 'Sign in' }).waitFor();
-  const page = await oldTab.context().newPage();
+  const page = await newTab(oldTab);
   await page.goto('');
   await page.getByLabel('E-mail').fill(technician.session.email);
   await page.getByLabel('Password', { exact: true }).fill(PASSWORD);
@@ -299,7 +307,7 @@ test('signing out offline ends the shift at the next visit, with no sign-in', as
   await page.getByRole('dialog').getByRole('button', { name: 'Sign out' }).click();
   await page.getByRole('button', { name: 'Sign in' }).waitFor();
 
-  const later = await page.context().newPage();
+  const later = await newTab(page);
   await page.close();
   await later.context().setOffline(false);
   await later.goto('');

@@ -28,7 +28,7 @@ test('the packed program serves the API and the web app outside the checkout', a
   const program = join(folder, 'node_modules/.bin/service-tracking');
   const url = await runProgram({ DATA_DIR: join(folder, 'data') }, [], program).ready();
 
-  const anyone = new TestClient(url, new TestClock());
+  const anyone = new TestClient(url, new TestClock(Date.now));
   const session = await anyone.ok('POST', '/auth/create-shop', newShopRequest());
   expect(session.staff.role).toBe('admin');
 

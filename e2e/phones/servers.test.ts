@@ -204,7 +204,8 @@ describe('what 0.1.0 stored', () => {
     phone.kill();
     phone.disk.set('location.pings.unsent.0', '{}');
     const leave = async (daysAgo: number) => {
-      phone.disk.set('server.leftAt.https://shop.example', String(Date.now() - daysAgo * DAY));
+      const leftAt = phone.clock.now() - daysAgo * DAY;
+      phone.disk.set('server.leftAt.https://shop.example', String(leftAt));
       phone.disk.set('server.chosen', OTHER);
       await phone.open();
       phone.kill();

@@ -4,7 +4,7 @@ import { DESK, PHONE } from './openApp';
 export { PASSWORD } from '../../../server/src/__tests__/support/testClient';
 export { serverForFile, serverForTest } from '../../../server/src/__tests__/support/testServer';
 export { expectAccessible, screenshot, WANTS_SCREENSHOTS } from './inspect';
-export { DESK, openApp, PHONE, type AppOptions } from './openApp';
+export { DESK, newTab, openApp, PHONE, shiftDate, type AppOptions } from './openApp';
 
 const EACH_SIZE_AND_SCHEME = [
   { name: 'phone-light', viewport: PHONE, colorScheme: 'light' },

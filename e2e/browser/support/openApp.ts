@@ -1,6 +1,7 @@
 import type { BrowserContext, BrowserContextOptions, Page } from 'playwright-core';
 import { expect, onTestFinished } from 'vitest';
 import { PASSWORD, type TestMember } from '../../../server/src/__tests__/support/testClient';
+import { testNow } from '../../../server/src/__tests__/support/testClock';
 import type { TestServer } from '../../../server/src/__tests__/support/testServer';
 import { hurryAnimations } from './animations';
 import { WANTS_SCREENSHOTS } from './inspect';
@@ -18,6 +19,8 @@ export interface AppOptions extends ProfileOptions, Pick<BrowserContextOptions, 
   path?: string;
   /** The device's time as the app loads, from which it runs on. */
   now?: number;
+  /** Lets the test move the device's time and timers with `page.clock`. */
+  withClock?: boolean;
   /** Runs before the app loads: to add a route, say. */
   prepare?: (page: Page) => Promise<unknown>;
 }
@@ -49,6 +52,13 @@ export function shiftDate(byMs: number) {
   });
 }
 
+/** Another tab in the profile of `page`, which may have been closed. */
+export async function newTab(page: Page, now = testNow()): Promise<Page> {
+  const tab = await page.context().newPage();
+  await tab.addInitScript(shiftDate, now - Date.now());
+  return tab;
+}
+
 function watchForFaults(context: BrowserContext, ownOrigins: string[]): string[] {
   const faults: string[] = [];
   context.on('weberror', (fault) => faults.push(`Page error: ${fault.error().stack}`));
@@ -70,7 +80,7 @@ function watchForFaults(context: BrowserContext, ownOrigins: string[]): string[]
  * page error or request to another host. Giving `geolocation` also grants its permission.
  */
 export async function openApp(server: TestServer, options: AppOptions = {}): Promise<Page> {
-  const { as, path = '', now, prepare, viewport = PHONE, colorScheme, geolocation } = options;
+  const { as, path = '', prepare, viewport = PHONE, colorScheme, geolocation } = options;
   const { hasTouch, extraHTTPHeaders, locale = 'en-GB', timezoneId = 'Europe/London' } = options;
   // Maps are drawn in software, so coarsely unless their pixels are looked at.
   const { deviceScaleFactor = WANTS_SCREENSHOTS ? 1 : 0.25 } = options;
@@ -100,7 +110,9 @@ export async function openApp(server: TestServer, options: AppOptions = {}): Pro
   await page.setViewportSize(viewport);
   // With less motion a map's camera jumps, and so draws one frame in place of many.
   await page.emulateMedia({ colorScheme, reducedMotion: options.reducedMotion ?? 'reduce' });
-  if (now) await page.addInitScript(shiftDate, now - Date.now());
+  const time = options.now ?? testNow();
+  if (options.withClock) await page.clock.install({ time });
+  else await page.addInitScript(shiftDate, time - Date.now());
   await hurryAnimations(page);
   await prepare?.(page);
   await page.goto(path);

@@ -12,7 +12,7 @@ const CONNECTIONS_PER_PHONE = 4;
 
 /** Creates a shop on a server that runs as a program, and gives its admin. */
 export async function signUp(url: string) {
-  const clock = new TestClock();
+  const clock = new TestClock(Date.now);
   const session = await new TestClient(url, clock).ok(
     'POST',
     '/auth/create-shop',

@@ -1,11 +1,20 @@
 import { toIso } from '@service-tracking/domain/common/time';
 
-/** Runs with real time until it is set, and stands still from then on. */
+/** Wednesday in UTC and in the tests' browser, and already Thursday in their usual shop. */
+const START = Date.parse('2027-01-06T23:00:00Z');
+const AHEAD_OF_MACHINE_MS = START - Date.now();
+
+/** Every run begins at the same moment, so that no test depends on the hour or the date. */
+export const testNow = () => Date.now() + AHEAD_OF_MACHINE_MS;
+
+/** Runs until it is set or stopped, and stands still from then on. */
 export class TestClock {
   private offsetMs = 0;
-  private frozenAt: number | null = null;
 
-  now = () => (this.frozenAt ?? Date.now()) + this.offsetMs;
+  /** @param read `Date.now` for a server that runs as a program, and so by the machine's clock. */
+  constructor(private read = testNow) {}
+
+  now = () => this.read() + this.offsetMs;
 
   /** The time that lies `offsetMs` from now, as the API spells it. */
   iso = (offsetMs = 0) => toIso(this.now() + offsetMs);
@@ -15,8 +24,13 @@ export class TestClock {
   }
 
   set(time: number | string) {
-    this.frozenAt = new Date(time).getTime();
+    const stoppedAt = new Date(time).getTime();
+    this.read = () => stoppedAt;
     this.offsetMs = 0;
     return this;
+  }
+
+  stop() {
+    return this.set(this.now());
   }
 }

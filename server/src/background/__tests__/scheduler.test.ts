@@ -6,7 +6,7 @@ import { serverForFile } from '../../__tests__/support/testServer';
 import { createTicket } from '../../__tests__/support/testTickets';
 import { startChores } from '../scheduler';
 
-const server = await serverForFile({ clock: new TestClock().set(Date.now()) });
+const server = await serverForFile({ clock: new TestClock().stop() });
 const PATIENT = { timeout: 30_000 };
 
 test.each([

@@ -24,7 +24,7 @@ const ACCOUNT = { email: 'owner@example.com', password: PASSWORD };
 
 async function serve(env, path = '/auth/sign-in') {
   const program = runProgram(env);
-  const anyone = new TestClient(await program.ready(), new TestClock());
+  const anyone = new TestClient(await program.ready(), new TestClock(Date.now));
   const session = await anyone.ok('POST', path, newShopRequest(ACCOUNT));
   return { program, admin: new TestMember(anyone.url, anyone.clock, session) };
 }

@@ -29,7 +29,7 @@ import { TABLES } from '../tables';
 import { writeBackup } from '../writeBackup';
 import { dump, fileOf, KEY, OTHER_KEY, serverWithKey } from './support';
 
-const clock = new TestClock().set(Date.now());
+const clock = new TestClock().stop();
 const source = await serverForFile({ env: { SECRET_KEY: KEY }, clock });
 const { admin, technician } = await source.createTeam();
 const ticket = await createTicket(admin, {

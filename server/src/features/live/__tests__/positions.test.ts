@@ -7,7 +7,7 @@ import { readPositions } from '../../positions/positions';
 
 const server = await serverForFile({ chores: false });
 const { clock } = server;
-clock.set(Date.now());
+clock.stop();
 const { admin, technician } = await server.createTeam();
 const shift = await technician.startShift(clock.iso(-120 * MINUTE));
 const positions = () => admin.ok('GET', '/staff/positions');

@@ -21,7 +21,7 @@ const DELIVERED = { state: 'sent', standIn: false };
 const STAND_IN = { state: 'sent', standIn: true };
 const OPTIONS = { id: '1', subject: '', signal: new AbortController().signal };
 
-const server = await serverForFile({ clock: new TestClock().set(Date.now()) });
+const server = await serverForFile({ clock: new TestClock().stop() });
 
 /** A shop whose messages go to these senders until the test ends. */
 async function openShop(env, fields = {}) {

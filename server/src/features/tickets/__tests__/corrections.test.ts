@@ -7,7 +7,7 @@ import { advanceTicket, createTicket } from '../../../__tests__/support/testTick
 import { messagesBecome } from '../../../__tests__/support/testMessages';
 import { startGateway } from '../../messages/__tests__/receivers';
 
-const clock = new TestClock().set(Date.now());
+const clock = new TestClock().stop();
 const server = await serverForFile({ clock });
 const outcome = ({ status, body }) => [status, body.code];
 

@@ -5,7 +5,7 @@ import { serverForFile } from '../../../__tests__/support/testServer';
 import { advanceTicket, createTicket } from '../../../__tests__/support/testTickets';
 
 // With the clock standing still, only the order of writing can order a history.
-const server = await serverForFile({ clock: new TestClock().set(Date.now()) });
+const server = await serverForFile({ clock: new TestClock().stop() });
 
 async function shopWithTicket(fields = {}) {
   const team = await server.createTeam();

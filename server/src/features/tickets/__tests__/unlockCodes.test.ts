@@ -7,7 +7,7 @@ import { advanceTicket, createTicket, ticketRequest } from '../../../__tests__/s
 import { chores } from '../../../background/chores';
 import { tickets } from '../../../persistence/schema';
 
-const server = await serverForFile({ clock: new TestClock().set(Date.now()) });
+const server = await serverForFile({ clock: new TestClock().stop() });
 const { db } = server.services;
 
 const pin = (unlockValue: string) => ({ unlockType: 'pin', unlockValue });

@@ -15,6 +15,14 @@ export const timesheetQuerySchema = z
     error: `Ask for at most ${MAX_DAYS} days`,
   });
 
+export const rowsQuerySchema = timesheetQuerySchema.safeExtend({
+  openShifts: z
+    .literal('untraced')
+    .optional()
+    .describe('Answers sooner, without the distance and time on site of open shifts'),
+});
+export type RowsQuery = z.infer<typeof rowsQuerySchema>;
+
 export const csvQuerySchema = timesheetQuerySchema.safeExtend({
   decimal: z.enum(['point', 'comma']).default('point'),
   separator: z

@@ -1,10 +1,10 @@
-import type { Period } from '@service-tracking/domain/common/period';
 import type { Shift } from '@service-tracking/domain/shifts/schemas';
 import type {
   CsvQuery,
   EntriesSeen,
   EntryRequest,
   NewEntries,
+  RowsQuery,
   Timesheet,
   WorkDay,
   WorkDayQuery,
@@ -14,7 +14,7 @@ import { api, apiClient } from './client';
 export const getWorkDay = (staffId: string, params: WorkDayQuery): Promise<WorkDay> =>
   api.get(`/staff/${staffId}/day`, { params });
 
-export const getTimesheet = (params: Period): Promise<Timesheet> =>
+export const getTimesheet = (params: RowsQuery): Promise<Timesheet> =>
   api.get('/timesheet', { params });
 
 export async function getTimesheetCsv(params: CsvQuery): Promise<Uint8Array<ArrayBuffer>> {

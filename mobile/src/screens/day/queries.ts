@@ -36,7 +36,15 @@ export function useWorkDay(staffId: string, when: WorkDayQuery): UseQueryResult<
 export function useTimesheet(period: Period): UseQueryResult<Timesheet, ApiError> {
   return useQuery({
     queryKey: [...TIMESHEET_KEY, period],
-    queryFn: () => getTimesheet(period),
+    async queryFn({ client, queryKey }) {
+      // Tracing every open shift takes a large shop a while, so the hours are shown first.
+      if (!client.getQueryData(queryKey)) {
+        const hours = await getTimesheet({ ...period, openShifts: 'untraced' });
+        if (hours.items.every(({ endedAt }) => endedAt)) return hours;
+        client.setQueryData(queryKey, hours);
+      }
+      return getTimesheet(period);
+    },
     ...useFreshWhileShown(),
     refetchInterval: ({ state }) => (state.data?.summing ? 5 * SECOND : MINUTE),
   });

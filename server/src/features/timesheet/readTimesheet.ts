@@ -1,4 +1,4 @@
-import { lengthOf, type Period } from '@service-tracking/domain/common/period';
+import { lengthOf } from '@service-tracking/domain/common/period';
 import { SECOND } from '@service-tracking/domain/common/time';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import {
@@ -9,7 +9,11 @@ import {
   type TrackedShift,
 } from '@service-tracking/domain/timesheet/days';
 import { rowOf } from '@service-tracking/domain/timesheet/rows';
-import type { Timesheet, TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
+import type {
+  RowsQuery,
+  Timesheet,
+  TimesheetRow,
+} from '@service-tracking/domain/timesheet/schemas';
 import type { Span } from '@service-tracking/domain/trails/span';
 import { eq } from 'drizzle-orm';
 import { LRUCache } from 'lru-cache';
@@ -91,16 +95,18 @@ function rowsOf({ finished, running }: CachedRows, timeZone: string, now: number
 export async function readTimesheet(
   services: Services,
   caller: Caller,
-  period: Period,
+  { openShifts, ...period }: RowsQuery,
 ): Promise<Timesheet & ShopUnits> {
   const { db, clock } = services;
   const now = clock.now();
   const shop = await shopOf(db, caller.shopId);
   const { timeZone, distanceUnit } = shop;
   const only = caller.role === 'admin' ? null : caller.staffId;
-  const sumsOpenShifts = only !== null || lengthOf(period) <= MAX_DAYS_WITH_OPEN_SUMS;
+  const sumsOpenShifts =
+    openShifts !== 'untraced' && (only !== null || lengthOf(period) <= MAX_DAYS_WITH_OPEN_SUMS);
   const isAsked = ({ day }: { day: string }): boolean => period.from <= day && day <= period.to;
-  const keyOf = (id: string): string => [id, period.from, period.to, timeZone, only].join();
+  const keyOf = (id: string): string =>
+    [id, period.from, period.to, timeZone, sumsOpenShifts].join();
 
   // Versions are read before records, so a change in between can only cause another read.
   const members = await readMembers(db, shop.id, only, period, now);

@@ -4,7 +4,7 @@ import {
   entryParamsSchema,
   entryRequestSchema,
   newEntriesSchema,
-  timesheetQuerySchema,
+  rowsQuerySchema,
   timesheetSchema,
   workDayQuerySchema,
   workDaySchema,
@@ -19,7 +19,7 @@ export const timesheetRoutes = [
   route('GET /timesheet', {
     summary: "Hours, breaks, distance and time on site by day: the shop's, or a technician's own",
     access: ['admin', 'technician'],
-    query: timesheetQuerySchema,
+    query: rowsQuerySchema,
     reply: timesheetSchema,
     handle: ({ services, caller, query }) => readTimesheet(services, caller, query),
   }),

@@ -95,6 +95,14 @@ describe('the sums', () => {
     ['09:30', 0],
   ];
 
+  test('of an open shift are left out on request, and come with the next answer', async () => {
+    clock.set(at('09:30'));
+    await workShift(technician, track(VISIT));
+    const { items } = await admin.ok('GET', `/timesheet${query()}&openShifts=untraced`);
+    expect(items).toMatchObject([{ workedMin: 90, distanceM: null }]);
+    expect(await rows()).toMatchObject([{ workedMin: 90, distanceM: about(10_000) }]);
+  });
+
   test('follow late pings, and a job that is written up afterwards', async () => {
     clock.set(at('12:00'));
     const id = await workShift(technician, track(VISIT.slice(0, 2)), at('09:30'));

@@ -15,12 +15,7 @@ beforeEach(async () => {
 
 /** Makes requests at one time, and gives each one's data or error. */
 async function get(...paths: string[]) {
-  const replies = paths.map((path) =>
-    phone.app.apiClient.get(path).then(
-      ({ data }) => data,
-      (error) => error,
-    ),
-  );
+  const replies = paths.map((path) => phone.app.api.get(path).catch((error) => error));
   await world.settle();
   return Promise.all(replies);
 }

@@ -1,7 +1,7 @@
 // What a simulated process loads: the app's own entry for sharing, and what its screens call.
 import '../../../mobile/src/location/register';
 
-export { apiClient } from '../../../mobile/src/api/client';
+export { api } from '../../../mobile/src/api/client';
 export { enqueue, replay, useOutboxStore } from '../../../mobile/src/outbox/outbox';
 export { problemsOf } from '../../../mobile/src/location/problems';
 export { sharing } from '../../../mobile/src/location/sharing';

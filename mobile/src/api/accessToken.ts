@@ -8,7 +8,7 @@ import {
   type SessionEndReason,
 } from '../store/sessionStore';
 import { signedOutError, toApiError } from './apiError';
-import { createTransport, STUCK_MS } from './transport';
+import { send, STUCK_MS } from './transport';
 
 const END_REASON_BY_CODE: Partial<Record<string, SessionEndReason>> = {
   removed: 'removed',
@@ -16,37 +16,46 @@ const END_REASON_BY_CODE: Partial<Record<string, SessionEndReason>> = {
   signed_out: 'expired',
 };
 
-const transport = createTransport();
-const refreshesByStaffId = new Map<string, { done: Promise<void>; startedAt: number }>();
+let running: { staffId: string; startedAt: number; done: Promise<void> } | null = null;
 
-/** The bearer token of this user. Rejects with an ApiError, also if they are no longer signed in. */
-export async function getAccessToken(staffId = currentStaffId()): Promise<string> {
-  return heldToken(staffId) ?? renewAccessToken(null, staffId);
+/**
+ * Makes a request with this user's token, and once more with a new one if it fails with 401.
+ * Rejects if they are no longer signed in.
+ */
+export async function withAccessToken<Reply>(
+  staffId: string | null,
+  request: (token: string) => Promise<Reply>,
+): Promise<Reply> {
+  const token = await tokenOf(staffId, null);
+  try {
+    return await request(token);
+  } catch (error) {
+    if (toApiError(error).status !== 401) throw error;
+    return request(await tokenOf(staffId, token));
+  }
 }
 
-/** Replaces a token that the server answered with 401. Callers at one time share one refresh. */
-export async function renewAccessToken(
-  refusedToken: string | null,
-  staffId = currentStaffId(),
-): Promise<string> {
+async function tokenOf(staffId: string | null, refused: string | null): Promise<string> {
   if (staffId === null || staffId !== currentStaffId()) throw signedOutError();
-  if ([null, refusedToken].includes(heldToken(staffId))) await sharedRefresh(staffId);
-  const token = heldToken(staffId);
-  if (token === null) throw signedOutError();
-  return token;
+  const held = useSessionStore.getState().accessToken;
+  if (held !== null && held !== refused) return held;
+
+  await sharedRefresh(staffId);
+  const renewed = useSessionStore.getState().accessToken;
+  if (renewed === null || staffId !== currentStaffId()) throw signedOutError();
+  return renewed;
 }
 
-function heldToken(staffId: string | null): string | null {
-  return staffId === currentStaffId() ? useSessionStore.getState().accessToken : null;
-}
-
+/** Callers at one time share one refresh. */
 function sharedRefresh(staffId: string): Promise<void> {
-  const running = refreshesByStaffId.get(staffId);
-  if (running && performance.now() - running.startedAt < STUCK_MS) return running.done;
+  const now = performance.now();
+  if (running?.staffId === staffId && now - running.startedAt < STUCK_MS) return running.done;
   const done = refresh(staffId)
     .catch((error: unknown) => Promise.reject(toApiError(error)))
-    .finally(() => refreshesByStaffId.delete(staffId));
-  refreshesByStaffId.set(staffId, { done, startedAt: performance.now() });
+    .finally(() => {
+      if (running?.done === done) running = null;
+    });
+  running = { staffId, startedAt: now, done };
   return done;
 }
 
@@ -55,8 +64,8 @@ async function refresh(staffId: string): Promise<void> {
   const refreshToken = await readRefreshToken(staffId);
   if (refreshToken === null) return endSession(staffId, 'expired');
   try {
-    const { data } = await transport.post('/auth/refresh', { refreshToken });
-    await renewSession(sessionSchema.parse(data), refreshToken);
+    const reply = await send({ method: 'post', url: '/auth/refresh', data: { refreshToken } });
+    await renewSession(sessionSchema.parse(reply), refreshToken);
   } catch (cause) {
     const { status, code, reason = code } = toApiError(cause);
     const endReason = status === 401 && (END_REASON_BY_CODE[reason] ?? END_REASON_BY_CODE[code]);

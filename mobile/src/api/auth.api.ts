@@ -33,6 +33,10 @@ export const joinShop = (request: JoinRequest): Promise<Session> =>
 export const resetPassword = (request: ResetPasswordRequest): Promise<Session> =>
   requestSession('/auth/reset-password', request);
 
+/** Ends the session on the server, which voids all its tokens. It takes a sign-out token too. */
+export const postSignOut = (refreshToken: string): Promise<void> =>
+  api.post('/auth/sign-out', { refreshToken }, { asStaffId: null });
+
 export const fetchIdentity = (): Promise<Identity> => api.get('/me').then(identitySchema.parse);
 
 export const changeEmail = (request: ChangeEmailRequest): Promise<void> =>

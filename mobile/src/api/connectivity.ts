@@ -4,8 +4,7 @@ import { focusManager, onlineManager } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 import { serverUrl, useServer } from '../store/server';
 import type { ApiError } from './apiError';
-import { apiClient } from './client';
-import { serverAnswers } from './transport';
+import { serverAnswers, transport } from './transport';
 
 const NEXT_PROBE_MS = { online: 60 * SECOND, offline: 5 * SECOND };
 
@@ -42,7 +41,7 @@ focusManager.setEventListener((setFocused) => {
 });
 
 // A request that gets no answer brings the next probe forward.
-apiClient.interceptors.response.use(undefined, (error: ApiError) => {
+transport.interceptors.response.use(undefined, (error: ApiError) => {
   if (error.unreachable && onlineManager.isOnline()) void probe();
   throw error;
 });

@@ -3,7 +3,9 @@ import { HEARTBEAT_INTERVAL_MS, type StreamEvents } from '@service-tracking/doma
 import { createParser } from 'eventsource-parser';
 import { fetch } from 'expo/fetch';
 import { serverUrl } from '../store/server';
-import { getAccessToken, renewAccessToken } from './accessToken';
+import { currentStaffId } from '../store/sessionStore';
+import { withAccessToken } from './accessToken';
+import { signedOutError } from './apiError';
 import { backOffMs } from './backOff';
 
 type StreamHandlers = {
@@ -19,24 +21,18 @@ type StreamHandlers = {
 export const SILENCE_LIMIT_MS = 2.5 * HEARTBEAT_INTERVAL_MS;
 const BACK_OFF = { firstMs: SECOND, longestMs: 15 * SECOND };
 
-async function request(path: string, signal: AbortSignal): ReturnType<typeof fetch> {
-  const send = (token: string) =>
-    fetch(serverUrl() + path, {
-      headers: { Accept: 'text/event-stream', Authorization: `Bearer ${token}` },
-      signal,
-    });
-  const token = await getAccessToken();
-  const response = await send(token);
-  return response.status === 401 ? send(await renewAccessToken(token)) : response;
-}
-
 /** Passes on one connection's events, until the server ends it. */
 async function read(
   path: string,
   signal: AbortSignal,
   onEvent: (name: string, data: unknown) => void,
 ): Promise<void> {
-  const response = await request(path, signal);
+  const response = await withAccessToken(currentStaffId(), async (token) => {
+    const headers = { Accept: 'text/event-stream', Authorization: `Bearer ${token}` };
+    const reply = await fetch(serverUrl() + path, { headers, signal });
+    if (reply.status === 401) throw signedOutError();
+    return reply;
+  });
   if (!response.body || !response.headers.get('content-type')?.includes('text/event-stream')) {
     throw new Error(`No event stream at ${path}: status ${response.status}`);
   }

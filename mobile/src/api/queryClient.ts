@@ -6,15 +6,14 @@ import type {
   PersistQueryClientOptions,
 } from '@tanstack/react-query-persist-client';
 import { currentStaffId, useSessionStore, type SessionState } from '../store/sessionStore';
-import { textStore } from '../store/storage';
+import { textStore } from '../store/textStore';
 import { ApiError } from './apiError';
 
-declare module '@tanstack/react-query' {
-  interface Register {
-    /** `meta: { persist: false }` keeps a query off the disk. */
-    queryMeta: { persist?: boolean };
-  }
-}
+/**
+ * The first keys of the queries that are kept on disk, to be read offline, unless they set a shorter
+ * `gcTime`. Codes and trails must never be among them.
+ */
+const KEPT_ON_DISK = ['jobs', 'tickets', 'positions', 'shop', 'staff', 'alerts', 'mapCoverage'];
 
 const CACHE_KEY = 'queryCache';
 export const MAX_AGE_MS = 7 * DAY;
@@ -45,12 +44,15 @@ export function createQueryClient(): QueryClient {
   });
 }
 
+function isKeptOnDisk({ queryKey, gcTime, state }: Query): boolean {
+  const isCurrent = state.dataUpdatedAt >= Math.max(Date.now() - MAX_AGE_MS, roleChangedAt);
+  return isCurrent && KEPT_ON_DISK.includes(String(queryKey[0])) && gcTime === MAX_AGE_MS;
+}
+
 /** Keeps the newest answers that fit, each without the failure of a later refresh. */
 function serializeNewest(client: PersistedClient): string {
   let room = MAX_CACHE_CHARACTERS;
   const queries = client.clientState.queries
-    .filter(({ state }) => client.timestamp - state.dataUpdatedAt < MAX_AGE_MS)
-    .filter(({ state }) => state.dataUpdatedAt >= roleChangedAt)
     .map((query) => ({
       ...query,
       state: { ...query.state, status: 'success', error: null, fetchFailureReason: null },
@@ -77,8 +79,7 @@ export function createPersistence(): Omit<PersistQueryClientOptions, 'queryClien
     throttleTime: 2 * SECOND,
     serialize: serializeNewest,
     storage: {
-      getItem: (key) => textStore.getItem(key),
-      removeItem: (key) => textStore.removeItem(key),
+      ...textStore,
       // Writes are throttled, so one can fall due after its owner has signed out.
       async setItem(key, text) {
         if (staffId && staffId === currentStaffId()) {
@@ -91,10 +92,7 @@ export function createPersistence(): Omit<PersistQueryClientOptions, 'queryClien
     persister,
     buster: cacheOwner(),
     maxAge: MAX_AGE_MS,
-    dehydrateOptions: {
-      shouldDehydrateQuery: ({ state, meta }) =>
-        state.data !== undefined && meta?.persist !== false,
-    },
+    dehydrateOptions: { shouldDehydrateQuery: isKeptOnDisk },
   };
 }
 

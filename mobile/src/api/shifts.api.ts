@@ -11,8 +11,9 @@ import {
   type Shift,
   type StartShiftRequest,
 } from '@service-tracking/domain/shifts/schemas';
-import { api, apiClient } from './client';
-import { withSignOutToken } from './signOutToken';
+import { keptSignOutToken } from '../store/signOutToken';
+import { signedOutError } from './apiError';
+import { api } from './client';
 
 /** Whose shift it is. One who has signed out speaks through their sign-out token. */
 export interface Owner {
@@ -21,27 +22,22 @@ export interface Owner {
 }
 
 async function post({ staffId, signedOut }: Owner, path: string, body: object): Promise<unknown> {
-  const credential = signedOut ? await withSignOutToken(staffId) : { asStaffId: staffId };
-  return (await apiClient.post(path, body, credential)).data;
+  if (!signedOut) return api.post(path, body, { asStaffId: staffId });
+  const token = await keptSignOutToken(staffId).read();
+  if (token === null) throw signedOutError();
+  return api.post(path, body, { asStaffId: null, headers: { Authorization: `Bearer ${token}` } });
 }
 
 // These replies let the queue forget things, so each is checked to be our server's.
 
-export async function postShiftStart(owner: Owner, body: StartShiftRequest): Promise<Shift> {
-  return shiftSchema.parse(await post(owner, '/shifts', body));
-}
+export const postShiftStart = (owner: Owner, body: StartShiftRequest): Promise<Shift> =>
+  post(owner, '/shifts', body).then(shiftSchema.parse);
 
-export async function postShiftEnd(
-  owner: Owner,
-  shiftId: string,
-  body: EndShiftRequest,
-): Promise<Shift> {
-  return shiftSchema.parse(await post(owner, `/shifts/${shiftId}/end`, body));
-}
+export const postShiftEnd = (owner: Owner, id: string, body: EndShiftRequest): Promise<Shift> =>
+  post(owner, `/shifts/${id}/end`, body).then(shiftSchema.parse);
 
-export async function postPings(owner: Owner, body: PingUpload): Promise<PingReceipt> {
-  return pingReceiptSchema.parse(await post(owner, '/pings', body));
-}
+export const postPings = (owner: Owner, body: PingUpload): Promise<PingReceipt> =>
+  post(owner, '/pings', body).then(pingReceiptSchema.parse);
 
 export async function fetchOpenShift(staffId: string): Promise<Shift | null> {
   const { items } = await api.get<Page<Shift>>('/shifts', { params: { staffId, limit: 5 } });
@@ -55,6 +51,6 @@ export async function endShiftNow(shiftId: string): Promise<Shift> {
 
 /** From the body, since a proxy may put its own clock in the Date header. */
 export async function fetchServerTime(): Promise<number> {
-  const { data } = await apiClient.get('/health', { asStaffId: null });
-  return Date.parse(instant.parse(data?.serverTime));
+  const health = await api.get<{ serverTime?: unknown } | null>('/health', { asStaffId: null });
+  return Date.parse(instant.parse(health?.serverTime));
 }

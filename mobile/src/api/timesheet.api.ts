@@ -9,7 +9,7 @@ import type {
   WorkDay,
   WorkDayQuery,
 } from '@service-tracking/domain/timesheet/schemas';
-import { api, apiClient } from './client';
+import { api } from './client';
 
 export const getWorkDay = (staffId: string, params: WorkDayQuery): Promise<WorkDay> =>
   api.get(`/staff/${staffId}/day`, { params });
@@ -19,14 +19,13 @@ export const getTimesheet = (params: RowsQuery): Promise<Timesheet> =>
 
 export async function getTimesheetCsv(params: CsvQuery): Promise<Uint8Array<ArrayBuffer>> {
   const headers = { accept: 'text/csv' };
-  const { data } = await apiClient.get<string>('/timesheet.csv', { params, headers });
+  const text = await api.get<string>('/timesheet.csv', { params, headers });
   // Reading the reply as text may drop the byte order mark, which Excel needs.
-  return new TextEncoder().encode(data.replace(/^\uFEFF?/, '\uFEFF'));
+  return new TextEncoder().encode(text.replace(/^\uFEFF?/, '\uFEFF'));
 }
 
-export async function putHours(staffId: string, day: string, entry: EntryRequest): Promise<void> {
-  await apiClient.put(`/staff/${staffId}/hours/${day}`, entry);
-}
+export const putHours = (staffId: string, day: string, entry: EntryRequest): Promise<void> =>
+  api.put(`/staff/${staffId}/hours/${day}`, entry);
 
 export const getNewHours = (): Promise<NewEntries> => api.get('/me/new-hours');
 

@@ -2,7 +2,7 @@ import type { TrackedTicket } from '@service-tracking/domain/tickets/schemas';
 import { z } from 'zod';
 import { storedValue } from '../store/storage';
 import { newId } from '../utils/newId';
-import { apiClient } from './client';
+import { api } from './client';
 
 const storedDeviceId = storedValue('deviceId', z.string());
 
@@ -18,6 +18,5 @@ async function deviceId(): Promise<string> {
 export async function trackTicket(trackingNo: string): Promise<TrackedTicket> {
   // In a browser that blocks storage, the server goes by the network address.
   const headers = { 'X-Device-Id': await deviceId().catch(() => undefined) };
-  const url = `/public/track/${encodeURIComponent(trackingNo)}`;
-  return (await apiClient.get<TrackedTicket>(url, { headers, asStaffId: null })).data;
+  return api.get(`/public/track/${encodeURIComponent(trackingNo)}`, { headers, asStaffId: null });
 }

@@ -1,5 +1,5 @@
 import { SECOND } from '@service-tracking/domain/common/time';
-import { create, isAxiosError, type AxiosInstance, type AxiosRequestConfig } from 'axios';
+import { create, type AxiosRequestConfig } from 'axios';
 import { serverUrl } from '../store/server';
 import { foreignReplyError, toApiError, unreachableError } from './apiError';
 
@@ -18,29 +18,25 @@ export function serverAnswers(url: string): Promise<boolean> {
   );
 }
 
-/** A request is over once another server is chosen: it gets no token, and its reply is not heard. */
-export function dropIfServerChanged({ baseURL }: AxiosRequestConfig): void {
-  if (baseURL !== serverUrl()) throw unreachableError();
-}
+/** It yields only JSON, CSV or empty replies, and fails only with ApiError. */
+export const transport = create({ timeout: REQUEST_TIMEOUT_MS });
 
-/** Talks to our server as nobody. It yields only JSON, CSV or empty replies, and fails only with ApiError. */
-export function createTransport(): AxiosInstance {
-  const transport = create({ timeout: REQUEST_TIMEOUT_MS });
-  transport.interceptors.request.use((config) => ({ ...config, baseURL: serverUrl() }), null, {
-    synchronous: true,
-  });
-  transport.interceptors.response.use(
-    (response) => {
-      dropIfServerChanged(response.config);
-      // A Wi-Fi portal answers every request with 200 and its own page.
-      const isOurs = /json|csv/.test(String(response.headers['content-type']));
-      if (!isOurs && response.status !== 204) throw foreignReplyError();
-      return response;
-    },
-    (error: unknown) => {
-      if (isAxiosError(error) && error.config) dropIfServerChanged(error.config);
-      throw toApiError(error);
-    },
-  );
-  return transport;
+transport.interceptors.response.use(
+  (response) => {
+    // A Wi-Fi portal answers every request with 200 and its own page.
+    const isOurs = /json|csv/.test(String(response.headers['content-type']));
+    if (!isOurs && response.status !== 204) throw foreignReplyError();
+    return response;
+  },
+  (error: unknown) => Promise.reject(toApiError(error)),
+);
+
+/** Once another server is chosen, a request is neither sent nor heard. */
+export async function send<Body>(config: AxiosRequestConfig, baseURL = serverUrl()): Promise<Body> {
+  function dropIfServerChanged(): void {
+    if (baseURL !== serverUrl()) throw unreachableError();
+  }
+  dropIfServerChanged();
+  const reply = await transport.request<Body>({ ...config, baseURL }).finally(dropIfServerChanged);
+  return reply.data;
 }

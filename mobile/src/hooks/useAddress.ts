@@ -24,7 +24,6 @@ function addressQuery(point: Point | null, kind: keyof typeof DECIMALS) {
     retry: false,
     staleTime: HOUR,
     gcTime: HOUR,
-    meta: { persist: false },
   });
 }
 

@@ -2,7 +2,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { toApiError } from '../api/apiError';
-import { apiClient } from '../api/client';
+import { transport } from '../api/transport';
 import { shopQuery, useShop } from './useShop';
 
 /** `held` is what the user was about to do, which goes ahead if the plan is renewed. */
@@ -30,7 +30,7 @@ export function useBillingPrompt(): { open: boolean; close: () => void } {
   const { open, held } = usePromptStore();
 
   useEffect(() => {
-    const { response } = apiClient.interceptors;
+    const { response } = transport.interceptors;
     const interceptor = response.use(null, (error: unknown) => {
       if (toApiError(error).code === 'plan_expired') {
         queryClient.setQueryData(

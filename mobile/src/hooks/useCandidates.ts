@@ -29,6 +29,5 @@ export function useCandidates(booking: CandidateSearch | null): UseQueryResult<C
     enabled: booking !== null,
     refetchInterval: 15 * SECOND,
     gcTime: 0,
-    meta: { persist: false },
   });
 }

@@ -4,15 +4,9 @@ import type {
   Customer,
   CustomerRecords,
 } from '@service-tracking/domain/customers/schemas';
-import {
-  skipToken,
-  useMutation,
-  useQuery,
-  useQueryClient,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { correctCustomer, getCustomerRecords, lookUpCustomer } from '../api/customers.api';
-import type { Mutation } from './queries';
+import { useRefreshingSave, type Mutation } from './queries';
 
 /** The customer with an E.164 number, or null. It fails at once, so that a form can go on. */
 export function useCustomerWithPhone(phone: string | null): UseQueryResult<Customer | null> {
@@ -23,7 +17,6 @@ export function useCustomerWithPhone(phone: string | null): UseQueryResult<Custo
     retry: false,
     // "Nobody" stops being true with the next save.
     gcTime: 0,
-    meta: { persist: false },
   });
 }
 
@@ -32,18 +25,12 @@ export function useCustomerRecords(id: string, enabled: boolean): UseQueryResult
     queryKey: ['customers', id, 'records'],
     queryFn: () => getCustomerRecords(id),
     enabled,
-    staleTime: 0,
-    meta: { persist: false },
   });
 }
 
+/** Tickets and jobs carry their customer's name too, so everything is asked for again. */
 export function useCorrectCustomer(
   id: string,
 ): Mutation<CorrectCustomerRequest, CorrectedCustomer> {
-  const queryClient = useQueryClient();
-  return useMutation({
-    mutationFn: (correction) => correctCustomer(id, correction),
-    // Tickets and jobs carry their customer's name too.
-    onSuccess: () => void queryClient.invalidateQueries(),
-  });
+  return useRefreshingSave((correction) => correctCustomer(id, correction));
 }

@@ -19,7 +19,6 @@ export const useIsOffice = (): boolean => useIdentity().staff.role !== 'technici
 
 export const identityQuery = queryOptions({
   queryKey: ['me'],
-  meta: { persist: false },
   async queryFn({ signal }) {
     const identity = await fetchIdentity();
     // A newer request has overtaken this one.

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { Page } from '@service-tracking/domain/common/fields';
-import { MINUTE } from '@service-tracking/domain/common/time';
+import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import type {
   CreateJobRequest,
   Job,
@@ -20,17 +20,7 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import type { ApiError } from '../api/apiError';
-import {
-  createJob,
-  getJob,
-  getJobHistory,
-  getJobPage,
-  getJobProof,
-  getJobs,
-  settleLateMove,
-  updateJob,
-  type JobFilter,
-} from '../api/jobs.api';
+import * as jobsApi from '../api/jobs.api';
 import { BY_CURSOR, rowsOf, type Mutation } from './queries';
 import { ticketKeys } from './useTickets';
 
@@ -55,45 +45,46 @@ export function useJobs(
 ): UseQueryResult<Job[], ApiError> {
   return useQuery({
     queryKey: day ? [...jobKeys.lists, view, day] : [...jobKeys.lists, view],
-    queryFn: () => getJobs({ view, day }),
+    queryFn: () => jobsApi.getJobs({ view, day }),
     refetchInterval: REFRESH_MS,
-    meta: { persist: !day },
+    ...(day && { gcTime: HOUR }),
   });
 }
 
 /** A view that may be long, a page at a time. Its rows stay while another search is asked for. */
-export function useJobPages(filter: JobFilter, enabled: boolean): UseInfiniteQueryResult<Job[]> {
+export function useJobPages(
+  filter: jobsApi.JobFilter,
+  enabled: boolean,
+): UseInfiniteQueryResult<Job[]> {
   const isNarrowed = Boolean(filter.q ?? filter.assigneeId);
   return useInfiniteQuery({
     queryKey: [...jobKeys.pages, filter.view, filter],
-    queryFn: ({ pageParam }) => getJobPage({ ...filter, cursor: pageParam }),
+    queryFn: ({ pageParam }) => jobsApi.getJobPage({ ...filter, cursor: pageParam }),
     ...BY_CURSOR,
     placeholderData: (last, query) => (query?.queryKey.includes(filter.view) ? last : undefined),
     select: rowsOf<Job>,
     enabled,
-    ...(isNarrowed && { gcTime: MINUTE, meta: { persist: false } }),
+    ...(isNarrowed && { gcTime: MINUTE }),
   });
 }
 
 /** Enough of them to tell where the shop works. */
 export function useLatestJobs(): Job[] {
-  const queryFn = () => getJobPage({ view: 'all', limit: 30 });
+  const queryFn = () => jobsApi.getJobPage({ view: 'all', limit: 30 });
   return useQuery({ queryKey: jobKeys.latest, queryFn, staleTime: MINUTE }).data?.items ?? [];
 }
 
 export function useJobHistory(id: string): JobHistoryItem[] | undefined {
-  const queryFn = () => getJobHistory(id);
-  return useQuery({ queryKey: jobKeys.history(id), queryFn, gcTime: 0, meta: { persist: false } })
-    .data;
+  const queryFn = () => jobsApi.getJobHistory(id);
+  return useQuery({ queryKey: jobKeys.history(id), queryFn, gcTime: 0 }).data;
 }
 
 /** What the trail says of a job. It is under `jobs`, so that any change to a job asks again. */
 export function useJobProof(id: string): UseQueryResult<Proof> {
   return useQuery({
     queryKey: [...jobKeys.all, 'proof', id],
-    queryFn: () => getJobProof(id),
+    queryFn: () => jobsApi.getJobProof(id),
     // A copy on the phone's disk could outlast positions that were deleted.
-    meta: { persist: false },
     gcTime: 0,
     subscribed: useIsFocused(),
     refetchInterval: MINUTE,
@@ -114,11 +105,10 @@ export function useJob(id: string): UseQueryResult<Job, ApiError> {
   const queryClient = useQueryClient();
   return useQuery({
     queryKey: jobKeys.one(id),
-    queryFn: () => getJob(id),
+    queryFn: () => jobsApi.getJob(id),
     initialData: () => listedJob(queryClient, id),
     // Dropped on leaving, or an old copy would hide a newer one in a list.
     gcTime: 0,
-    meta: { persist: false },
   });
 }
 
@@ -148,10 +138,10 @@ function useJobSave<Request>(
   });
 }
 
-export const useCreateJob = (): Mutation<CreateJobRequest, Job> => useJobSave(createJob);
+export const useCreateJob = (): Mutation<CreateJobRequest, Job> => useJobSave(jobsApi.createJob);
 
 export const useUpdateJob = (): Mutation<UpdateJobRequest & { id: string }, Job> =>
-  useJobSave(({ id, ...change }) => updateJob(id, change));
+  useJobSave(({ id, ...change }) => jobsApi.updateJob(id, change));
 
 export const useSettleLateMove = (): Mutation<SettleRequest & { id: string }, Job> =>
-  useJobSave(({ id, ...answer }) => settleLateMove(id, answer));
+  useJobSave(({ id, ...answer }) => jobsApi.settleLateMove(id, answer));

@@ -8,7 +8,6 @@ export function useMapCoverage({ polls } = { polls: true }): UseQueryResult<MapC
   return useQuery({
     queryKey: ['mapCoverage'],
     queryFn: getMapCoverage,
-    staleTime: 0,
     refetchInterval: ({ state }) => polls && (state.data?.hasStreets ? MINUTE : 10 * SECOND),
   });
 }

@@ -17,7 +17,6 @@ export function useShiftElsewhere(): Shift | null {
     enabled,
     refetchInterval: MINUTE,
     gcTime: 0,
-    meta: { persist: false },
   });
   return data ?? null;
 }

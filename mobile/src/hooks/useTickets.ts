@@ -34,7 +34,7 @@ export function useTickets(filter: TicketFilter): UseInfiniteQueryResult<TicketS
     placeholderData: keepPreviousData,
     refetchInterval: REFRESH_MS,
     // Each pause in typing is a search, and these would crowd the list itself off the disk.
-    ...(filter.q && { meta: { persist: false }, gcTime: MINUTE }),
+    ...(filter.q && { gcTime: MINUTE }),
   });
 }
 

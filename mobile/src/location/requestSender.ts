@@ -4,7 +4,8 @@ import { CLOCK_TOLERANCE_MS, SLACK_MS } from '@service-tracking/domain/shifts/li
 import { endShiftSchema, type Shift } from '@service-tracking/domain/shifts/schemas';
 import { ApiError, foreignReplyError, toApiError } from '../api/apiError';
 import { postPings, postShiftEnd, postShiftStart, type Owner } from '../api/shifts.api';
-import { keptSignOutToken, postSignOut } from '../api/signOutToken';
+import { postSignOut } from '../api/auth.api';
+import { keptSignOutToken } from '../store/signOutToken';
 import { log, logFailure } from '../store/log';
 import { currentStaffId } from '../store/sessionStore';
 import { readBattery } from './device/battery';

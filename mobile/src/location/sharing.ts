@@ -1,5 +1,5 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
-import { keptSignOutToken } from '../api/signOutToken';
+import { keptSignOutToken } from '../store/signOutToken';
 import { logFailure } from '../store/log';
 import {
   currentStaffId,

@@ -1,4 +1,4 @@
-import { postSignOut } from '../api/signOutToken';
+import { postSignOut } from '../api/auth.api';
 import { currentStaffId, endSession, readRefreshToken } from '../store/sessionStore';
 import { sharing } from './sharing';
 

@@ -1,8 +1,8 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { hasKeptSignOutToken } from '../api/signOutToken';
 import { Column, QueryView } from '../components/common';
 import type { ScreenProps } from '../screens/routes';
+import { hasKeptSignOutToken } from '../store/signOutToken';
 
 // A sign-out that was made offline is finished from the Sign in page, or else at the next visit.
 hasKeptSignOutToken()
@@ -23,7 +23,6 @@ function WithStaffCode({ draw }: Props): ReactElement {
     queryFn: () => import('./staffCode'),
     staleTime: 'static',
     networkMode: 'always',
-    meta: { persist: false },
   });
   if (query.data) return draw(query.data);
   return (

@@ -1,7 +1,7 @@
 import { jobStatusSchema, type Job, type UpdatedJob } from '@service-tracking/domain/jobs/schemas';
 import type { WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { z } from 'zod';
-import { apiClient } from '../api/client';
+import { api } from '../api/client';
 
 const jobMoveSchema = z.object({
   kind: z.literal('jobMove'),
@@ -42,10 +42,9 @@ export async function sendChange(
   if (change.kind === 'work') {
     const path = `/tickets/${change.ticketId}/work`;
     const body = { ...change.entry, waitedMs };
-    const { data } = await apiClient.post<WorkEntry>(path, body, { asStaffId });
-    return { kind: 'work', entry: data };
+    return { kind: 'work', entry: await api.post(path, body, { asStaffId }) };
   }
   const move = { status: change.status, note: change.note, waitedMs };
-  const { data } = await apiClient.patch<UpdatedJob>(`/jobs/${change.jobId}`, move, { asStaffId });
-  return { kind: 'jobMove', job: 'recorded' in data ? null : data };
+  const job = await api.patch<UpdatedJob>(`/jobs/${change.jobId}`, move, { asStaffId });
+  return { kind: 'jobMove', job: 'recorded' in job ? null : job };
 }

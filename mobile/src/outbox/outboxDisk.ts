@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { steadyClock } from '../location/time/steadyClock';
-import { storedKeys, storedValue, textStore, type StoredValue } from '../store/storage';
+import { storedValue, type StoredValue } from '../store/storage';
+import { storedKeys, textStore } from '../store/textStore';
 import { newId } from '../utils/newId';
 import { changeSchema, type QueuedChange } from './changes';
 

@@ -3,8 +3,6 @@ import { secretStore } from './secretStore';
 import { parseText, textStore, type TextStore } from './textStore';
 import { keepAside } from './unreadable';
 
-export { storedKeys, textStore } from './textStore';
-
 /** One value on disk. A failed read or write rejects: it is never mistaken for "nothing there". */
 export interface StoredValue<Value> {
   /** Null when nothing is stored, or nothing that can be read. */

@@ -25,7 +25,7 @@ function signInAs(id, role = 'admin') {
     save: () => persistQueryClientSave(options),
     async restoredKeys() {
       await persistQueryClientRestore(options);
-      return queryClient.getQueriesData({}).map(([[key]]) => key);
+      return queryClient.getQueriesData({}).map(([key]) => key.at(-1));
     },
   };
 }
@@ -38,7 +38,7 @@ afterEach(async () => {
 test('the newest answers that fit are kept', async () => {
   const { queryClient, save } = signInAs('ada');
   const put = (key, share, age) =>
-    queryClient.setQueryData([key], 'x'.repeat(MAX_CACHE_CHARACTERS * share), {
+    queryClient.setQueryData(['jobs', key], 'x'.repeat(MAX_CACHE_CHARACTERS * share), {
       updatedAt: Date.now() - age,
     });
   put('older', 0.6, 2000);
@@ -50,15 +50,12 @@ test('the newest answers that fit are kept', async () => {
   expect(await signInAs('ada').restoredKeys()).toEqual(['newer', 'small']);
 });
 
-test('an answer outlasts a failed refresh, and a private one is never stored', async () => {
+test('an answer outlasts a failed refresh, and one that is unlisted or short-lived is never stored', async () => {
   const { queryClient, save } = signInAs('ada');
   queryClient.setQueryData(['staff'], ['Ada']);
   await queryClient.prefetchQuery({ queryKey: ['staff'], queryFn: () => Promise.reject(Error()) });
-  await queryClient.prefetchQuery({
-    queryKey: ['code'],
-    queryFn: () => 1,
-    meta: { persist: false },
-  });
+  await queryClient.prefetchQuery({ queryKey: ['invites'], queryFn: () => 1 });
+  await queryClient.prefetchQuery({ queryKey: ['jobs', 'proof'], queryFn: () => 1, gcTime: DAY });
   await save();
   expect(await signInAs('ada').restoredKeys()).toEqual(['staff']);
 });
@@ -86,11 +83,11 @@ test('signing out empties the disk, and a late write does not fill it again', as
 test('a new role keeps only what the server gives it again, in memory and on disk', async () => {
   const { queryClient, save } = signInAs('ada');
   for (const key of ['allowed', 'refused', 'off screen']) {
-    queryClient.setQueryData([key], 'old', { updatedAt: Date.now() - 1 });
+    queryClient.setQueryData(['jobs', key], 'old', { updatedAt: Date.now() - 1 });
   }
   const seen = [];
   const watch = (key, queryFn) =>
-    new QueryObserver(queryClient, { queryKey: [key], queryFn, staleTime: DAY }).subscribe(
+    new QueryObserver(queryClient, { queryKey: ['jobs', key], queryFn, staleTime: DAY }).subscribe(
       ({ data }) => key === 'allowed' && seen.push(data),
     );
   const stops = [
@@ -102,7 +99,9 @@ test('a new role keeps only what the server gives it again, in memory and on dis
   useSessionStore.setState({ identity: { staff: { id: 'ada', role: 'counter' } } });
   expect(await signInAs('ada', 'counter').restoredKeys()).toEqual([]);
   await dropAnswersOfOldRole(queryClient);
-  expect(queryClient.getQueriesData({}).filter(([, data]) => data)).toEqual([[['allowed'], 'new']]);
+  expect(queryClient.getQueriesData({}).filter(([, data]) => data)).toEqual([
+    [['jobs', 'allowed'], 'new'],
+  ]);
   expect(seen).not.toContain(undefined);
   await save();
   expect(await signInAs('ada', 'counter').restoredKeys()).toEqual(['allowed']);

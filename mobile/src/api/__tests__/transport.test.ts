@@ -1,7 +1,7 @@
-import { createTransport } from '../transport';
+import { transport } from '../transport';
 
 const answering = (status, headers) =>
-  createTransport().get('/anything', {
+  transport.get('/anything', {
     adapter: async (config) => ({ status, headers, config, statusText: '', data: '' }),
   });
 

@@ -39,7 +39,6 @@ export function usePlaceSearch(text: string): PlaceResults {
     retry: false,
     staleTime: MINUTE,
     gcTime: MINUTE,
-    meta: { persist: false },
   });
 
   if (problem)

@@ -36,7 +36,6 @@ export function useShopArea(needed = true): ShopArea {
     queryFn: someTechnicianPosition,
     // Only an admin may see positions.
     enabled: needed && staff.role === 'admin' && places.length === 0,
-    meta: { persist: false },
   }).data;
   const known = technician ? [...places, technician] : places;
   const country = middleOf(shop.country);

@@ -1,6 +1,7 @@
 import { MAX_PINGS_PER_REQUEST, RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { z } from 'zod';
-import { fieldOf, storedKeys, storedValue, textStore, type StoredValue } from '../../store/storage';
+import { fieldOf, storedValue, type StoredValue } from '../../store/storage';
+import { storedKeys, textStore } from '../../store/textStore';
 import { isPastRetention } from '../../store/unreadable';
 import type { Moment } from '../time/steadyClock';
 import { queuedPingSchema, type StoredShifts, type QueuedPing, type ShiftRecord } from './records';

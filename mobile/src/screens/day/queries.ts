@@ -18,8 +18,6 @@ function useFreshWhileShown(): Freshness {
     subscribed: useIsFocused(),
     staleTime: 0,
     refetchInterval: MINUTE,
-    // On the phone's disk a trail could outlast the 30 days, and old hours pass for current ones.
-    meta: { persist: false },
     gcTime: 10 * MINUTE,
   };
 }

@@ -1,11 +1,10 @@
 import { isOnBreak } from '@service-tracking/domain/shifts/span';
-import { useEffect, useState } from 'react';
 import { z } from 'zod';
 import { useOverlay, type Closable } from '../../components/common';
 import { useIdentity } from '../../hooks/useIdentity';
+import { useRemembered } from '../../hooks/useRemembered';
 import { sharing } from '../../location/sharing';
 import { isSwitchedOn, useShiftStatus, type ShiftStatus } from '../../location/shiftStatus';
-import { storedValue, type StoredValue } from '../../store/storage';
 import type { ShiftState } from './ShiftSwitch';
 
 export function stateOf(status: ShiftStatus, isElsewhere: boolean, now: number): ShiftState {
@@ -25,27 +24,17 @@ interface ShiftToggle {
 /** Raised when the explanation promises less than before, so that everyone reads it again. */
 const TERMS = 3;
 
-/** Which explanation this user has accepted on this phone. The first was stored as `true`. */
-function storedConsent(staffId: string): StoredValue<number> {
-  return storedValue(`location.consent.${staffId}`, z.coerce.number());
-}
+/** Which explanation a user has accepted on this phone. The first was stored as `true`. */
+const acceptedSchema = z.coerce.number();
 
 /** `afterStart` runs once a start has worked or been refused. */
 export function useShiftToggle(afterStart?: () => void): ShiftToggle {
   const staffId = useIdentity().staff.id;
-  const [consented, setConsented] = useState(false);
+  const [accepted, setAccepted] = useRemembered(`location.consent.${staffId}`, acceptedSchema);
   const asking = useOverlay();
 
-  // If the disk fails here or below, the explanation is only shown once more.
-  useEffect(() => {
-    storedConsent(staffId)
-      .read()
-      .then((consent) => setConsented(consent === TERMS))
-      .catch(() => {});
-  }, [staffId]);
-
   function start(): void {
-    if (consented) void sharing.goOnShift().then(afterStart);
+    if (accepted === TERMS) void sharing.goOnShift().then(afterStart);
     else asking.open();
   }
 
@@ -57,10 +46,7 @@ export function useShiftToggle(afterStart?: () => void): ShiftToggle {
 
   function onAccept(): void {
     asking.onClose();
-    setConsented(true);
-    storedConsent(staffId)
-      .write(TERMS)
-      .catch(() => {});
+    setAccepted(TERMS);
     void sharing.goOnShift().then(afterStart);
   }
 

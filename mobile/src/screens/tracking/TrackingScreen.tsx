@@ -26,7 +26,6 @@ function useTracking(trackingNo: string | undefined): UseQueryResult<TrackedTick
     gcTime: 0,
     networkMode: 'always',
     refetchOnReconnect: true,
-    meta: { persist: false },
   });
 }
 

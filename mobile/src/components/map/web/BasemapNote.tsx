@@ -26,7 +26,6 @@ export function BasemapNote({ coverage, padding: { left, bottom } }: Props): Rea
       ? async () => (await import('./engine')).readCredit(serverUrl() + basemapUrl)
       : skipToken,
     staleTime: Infinity,
-    meta: { persist: false },
   });
 
   function linesOf(): string[] {

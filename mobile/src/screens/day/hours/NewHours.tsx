@@ -23,7 +23,6 @@ export function NewHoursNotice(): ReactElement | null {
     queryFn: getNewHours,
     enabled: inField,
     refetchInterval: 5 * MINUTE,
-    meta: { persist: false },
   });
   const first = data?.items[0];
   if (!first || !inField) return null;

@@ -1,13 +1,15 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { AxiosError } from 'axios';
 import * as Location from 'expo-location';
 import { Linking } from 'react-native';
-import { apiClient } from '../../../api/client';
+import { transport } from '../../../api/transport';
 import { IdentityContext } from '../../../hooks/useIdentity';
+import { useHasBegunJob } from '../../../hooks/useOutbox';
 import { useShiftStatus } from '../../../location/shiftStatus';
 import { useSessionStore } from '../../../store/sessionStore';
-import { textStore } from '../../../store/storage';
+import { textStore } from '../../../store/textStore';
 import { ShiftNotices } from '../ShiftNotices';
 import { ShiftPanel } from '../ShiftPanel';
 
@@ -46,12 +48,14 @@ function systemAnswers(granted: boolean) {
 
 async function show() {
   render(
-    <IdentityContext value={identity}>
-      <ShiftNotices />
-      <ShiftPanel />
-    </IdentityContext>,
+    <QueryClientProvider client={new QueryClient()}>
+      <IdentityContext value={identity}>
+        <ShiftNotices />
+        <ShiftPanel />
+      </IdentityContext>
+    </QueryClientProvider>,
   );
-  await act(async () => {});
+  await act(() => jest.advanceTimersByTimeAsync(1));
 }
 
 async function goOnShift() {
@@ -63,7 +67,7 @@ beforeEach(async () => {
   jest.useFakeTimers();
   jest.clearAllMocks();
   await AsyncStorage.clear();
-  apiClient.defaults.adapter = sent;
+  transport.defaults.adapter = sent;
   useSessionStore.setState({ status: 'signedIn', identity });
   useShiftStatus.setState(useShiftStatus.getInitialState());
   systemAnswers(true);
@@ -95,6 +99,16 @@ test('an accepted explanation starts the shift, offline too, and is not shown ag
   await waitFor(() => expect(screen.queryByTestId('sharing-banner')).toBeNull());
   screen.unmount();
   await show();
+  await press(toggle());
+  expect(toggle()).toBeChecked();
+});
+
+test('an explanation that was accepted at "Start your shift?" counts for the panel too', async () => {
+  act(() => useHasBegunJob.setState(true));
+  await press(screen.getByRole('button', { name: 'Start shift' }));
+  await press(screen.getByRole('button', { name: 'Continue' }));
+  await screen.findByText('On shift. Sharing your location.');
+  await press(toggle());
   await press(toggle());
   expect(toggle()).toBeChecked();
 });

@@ -44,7 +44,6 @@ export function useTracker(): OwnTracker {
     enabled: staff.inField || isUsed,
     staleTime: 5 * SECOND,
     refetchInterval: ({ state }) => !!state.data?.hasKey && 10 * SECOND,
-    meta: { persist: false },
   });
   const switchedAt = useSwitchedAt();
   const problem = useShiftStatus((status) =>

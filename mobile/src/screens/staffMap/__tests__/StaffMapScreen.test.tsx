@@ -25,7 +25,7 @@ import * as summary from '../panel/TechnicianSummary';
 import { StaffMapScreen } from '../StaffMapScreen';
 
 jest.mock('expo/fetch', () => ({ fetch: jest.fn() }));
-jest.mock('../../../api/accessToken', () => ({ getAccessToken: async () => 'token' }));
+jest.mock('../../../api/accessToken', () => ({ withAccessToken: (_, send) => send('token') }));
 jest.mock('../../../api/geo.api', () => ({
   getAddressAt: async () => ({ address: '2 Mill Lane', credit: 'Town survey' }),
 }));

@@ -38,7 +38,6 @@ function useSlipHtml(shop: Shop, ticket: Ticket): UseQueryResult<string> {
     // It is made on the device, so a saved ticket prints offline too.
     networkMode: 'always',
     gcTime: 0,
-    meta: { persist: false },
   });
 }
 

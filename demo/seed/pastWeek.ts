@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { addDays, daysOf, timesOf } from '@service-tracking/domain/common/period';
+import { toIsoSpan } from '@service-tracking/domain/common/span';
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { MAX_SHIFT_MS } from '@service-tracking/domain/shifts/limits';
-import { toIsoSpan } from '@service-tracking/domain/timesheet/periods';
 import type { ApiClient } from '../apiClient';
 import { OfflinePhone } from '../crew/phone';
 import { Van, type World } from '../crew/van';

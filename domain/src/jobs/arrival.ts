@@ -1,6 +1,5 @@
 import { DAY } from '../common/time';
-import type { Fix } from '../pings/fix';
-import { isCoarse } from '../pings/grading';
+import { isCoarse, type Fix } from '../pings/fix';
 import { isAtJob } from '../trails/jobsAtStops';
 import type { Job } from './schemas';
 import { canMoveJob } from './status';

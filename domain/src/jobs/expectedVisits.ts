@@ -1,7 +1,7 @@
+import type { Span } from '../common/span';
 import { DAY } from '../common/time';
 import type { Point } from '../geo/distance';
 import type { Absence } from '../trails/proof';
-import type { Span } from '../trails/span';
 import { isByHolder, type Assignment, type JobEvent } from './events';
 import { bookingsIn, isArrival, pinChanges } from './sites';
 

@@ -1,5 +1,5 @@
 import type { Point } from '../geo/distance';
-import { GAP_MS } from '../pings/grading';
+import { GAP_MS } from '../pings/fix';
 import type { JobSite } from '../trails/jobsAtStops';
 import { effectiveAt, furthest, isByHolder, type Assignment, type JobEvent } from './events';
 import { isJobOpen } from './status';

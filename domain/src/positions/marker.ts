@@ -1,6 +1,5 @@
 import { distanceM } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { blurs, couldBeSamePlace, GAP_MS, inTimeOrder, isReachable } from '../pings/grading';
+import { blurs, couldBeSamePlace, GAP_MS, inTimeOrder, isReachable, type Fix } from '../pings/fix';
 import { MAX_AHEAD_MS } from '../shifts/limits';
 import { pack, unpack, type Arrival, type Stay } from '../trails/stays';
 import { isNews, readFix, FIRST_STORIES, type Story } from '../trails/story';

@@ -1,9 +1,9 @@
+import type { Span } from '../common/span';
 import { MINUTE } from '../common/time';
-import { GAP_MS } from '../pings/grading';
+import { GAP_MS } from '../pings/fix';
 import type { Position } from '../pings/schemas';
 import { isOnBreak } from '../shifts/span';
 import { troubleIn, type Trouble } from '../trails/silences';
-import type { Span } from '../trails/span';
 import type { Technician } from './schemas';
 
 export type Presence =

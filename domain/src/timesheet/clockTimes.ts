@@ -1,7 +1,7 @@
 import { addDays } from '../common/period';
+import type { Span } from '../common/span';
 import { fromWallClock, toWallClock } from '../common/wallClock';
 import { MAX_BREAK_MS } from '../shifts/limits';
-import type { Span } from '../trails/span';
 
 /** A period as it is typed: two times of day, such as `22:00` and `06:30`. */
 export type ClockTimes = Record<keyof Span, string>;

@@ -1,10 +1,9 @@
 import { calendarDay } from '../common/calendar';
+import { gapsBetween, union, without, type Span } from '../common/span';
 import { DAY, MINUTE } from '../common/time';
 import { MAX_BREAK_MS, SLACK_MS } from '../shifts/limits';
 import type { Correction } from '../shifts/schemas';
 import { isOnBreak, latestEnd, type ShiftSpan } from '../shifts/span';
-import type { Span } from '../trails/span';
-import { gapsBetween, union, without } from './periods';
 import type { ShiftSums } from './shiftSums';
 
 /** A settled shift, with all that its day's hours and flags depend on. */

@@ -1,8 +1,7 @@
 import { calendarDay } from '../common/calendar';
+import { gapsBetween, lengthMs, sharedMs, type Span } from '../common/span';
 import { DAY, HOUR } from '../common/time';
-import { lengthMs, sharedMs, type Span } from '../trails/span';
 import type { PayDay } from './days';
-import { gapsBetween } from './periods';
 
 /** A day of 25 hours, and a shift that starts in its last minute. */
 const MAX_ENTRY_MS = DAY + 15 * HOUR;

@@ -1,11 +1,9 @@
+import { lengthMs, minutesIn, readAlike, sumOf, union, without, type Span } from '../common/span';
 import { DAY, HOUR, MINUTE, SECOND } from '../common/time';
 import { MAX_BREAK_MS, MAX_SHIFT_MS, SLACK_MS } from '../shifts/limits';
 import type { Correction } from '../shifts/schemas';
 import { latestEnd } from '../shifts/span';
-import { lengthMs, type Span } from '../trails/span';
 import { breaksOf, isOpen, type PayDay, type TrackedShift } from './days';
-import { minutesIn } from './minutes';
-import { readAlike, sumOf, union, without } from './periods';
 import { FLAGS, type Flag } from './schemas';
 
 const LONG_DAY_MS = 10 * HOUR;

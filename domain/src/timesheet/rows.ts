@@ -1,10 +1,16 @@
 import { startOfDay } from '../common/calendar';
+import {
+  gapsBetween,
+  lengthMs,
+  minutesIn,
+  readAlike,
+  sumOf,
+  without,
+  type Span,
+} from '../common/span';
 import { SECOND, toIso } from '../common/time';
-import { lengthMs, type Span } from '../trails/span';
 import { breaksOf, isOpen, type PayDay } from './days';
 import { flagsOf } from './flags';
-import { minutesIn } from './minutes';
-import { gapsBetween, readAlike, sumOf, without } from './periods';
 import type { TimesheetRow } from './schemas';
 import type { ShiftSums } from './shiftSums';
 

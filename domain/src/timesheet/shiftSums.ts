@@ -1,9 +1,7 @@
+import { lengthMs, spanOf, sumOf } from '../common/span';
 import { SECOND } from '../common/time';
-import { episodesOf, sumsOf } from '../trails/episodes';
+import { episodesOf, secondsOnSite, seenMinutes } from '../trails/episodes';
 import type { Trail } from '../trails/schemas';
-import { lengthMs, spanOf } from '../trails/span';
-import { seenMinutes } from './minutes';
-import { sumOf } from './periods';
 
 /** Raised with each release that reads a trail differently. 1 is 0.2.0, and 2 is 0.3.0. */
 export const SUM_RULES = 2;
@@ -21,7 +19,8 @@ export function sumShift(trail: Trail): ShiftSums {
   const stops = episodesOf(trail).filter((episode) => episode.kind === 'stop');
   const silences = trail.silences.filter(({ reason }) => reason !== 'no_gps').map(spanOf);
   return {
-    ...sumsOf(trail),
+    distanceM: trail.distanceM,
+    onSiteS: secondsOnSite(trail),
     onSiteMin: sumOf(stops, (one) => (one.stop.job ? seenMinutes(one) : 0)),
     longestSilenceS: Math.round(Math.max(0, ...silences.map(lengthMs)) / SECOND),
   };

@@ -1,12 +1,11 @@
+import { minutesIn, spanOf, wholeMinute, type Span } from '../common/span';
 import { MINUTE } from '../common/time';
 import { distanceM } from '../geo/distance';
 import { SLACK_MS } from '../shifts/limits';
 import type { ShopSummary } from '../shops/schemas';
 import { episodesOf, type Episode } from '../trails/episodes';
 import type { Stop } from '../trails/schemas';
-import { spanOf, type Span } from '../trails/span';
 import { JOB_RADIUS_M } from '../trails/thresholds';
-import { minutesIn, wholeMinute } from './minutes';
 import type { DayShift, WorkDay } from './schemas';
 
 export type DayEpisode = Episode & { atShop?: boolean };

@@ -1,7 +1,6 @@
 import { headingDegrees, pointBetween, turnDegrees } from '../geo/between';
 import { distanceM } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { isJump, isSameReading } from '../pings/grading';
+import { isJump, isSameReading, type Fix } from '../pings/fix';
 
 /** A little over a right angle: the sharpest street corner that is put back between two pings. */
 const SHARPEST_CORNER_DEGREES = 120;

@@ -1,8 +1,15 @@
+import { lengthMs } from '../common/span';
 import { distanceM } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { DRIFT_M, GAP_MS, isCoarse, isJump, isReachable, isSameReading } from '../pings/grading';
+import {
+  DRIFT_M,
+  GAP_MS,
+  isCoarse,
+  isJump,
+  isReachable,
+  isSameReading,
+  type Fix,
+} from '../pings/fix';
 import { FIX_INTERVAL_MS, PING_INTERVAL_MS } from '../pings/sampling';
-import { lengthMs } from './span';
 import { cameAtSpeed, endsInCopies, hasRested, isWalk, type Leg, type Stay } from './stays';
 import { MIN_STOP_MS, SURE_STOP_MS, YARD_M } from './thresholds';
 

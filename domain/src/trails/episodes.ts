@@ -1,8 +1,8 @@
+import { lengthMs, minutesIn, sharedMs, spanOf, sumOf, type Span } from '../common/span';
 import { MINUTE, SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import type { Point } from '../geo/distance';
 import type { Segment, Silence, Stop, Trail } from './schemas';
-import { lengthMs, sharedMs, spanOf, type Span } from './span';
 
 /**
  * One part of a day. Stops are numbered from 1, and are unconfirmed during their `silences`. A gap
@@ -49,15 +49,16 @@ export function episodesOf(trail: Pick<Trail, 'segments' | 'stops' | 'silences'>
     .sort((a, b) => a.from - b.from);
 }
 
-/** What is kept of a shift once its positions are gone. */
-export function sumsOf({ distanceM, stops }: Pick<Trail, 'distanceM' | 'stops'>): {
-  distanceM: number;
-  onSiteS: number;
-} {
-  const seenMs = stops
-    .filter(({ job }) => job)
-    .reduce((sum, stop) => sum + lengthMs(spanOf(stop)) - stop.unconfirmedS * SECOND, 0);
-  return { distanceM, onSiteS: Math.round(seenMs / SECOND) };
+/** The time at jobs that fixes bear out. */
+export function secondsOnSite({ stops }: Pick<Trail, 'stops'>): number {
+  const visits = stops.filter(({ job }) => job);
+  const seenMs = sumOf(visits, (stop) => lengthMs(spanOf(stop)) - stop.unconfirmedS * SECOND);
+  return Math.round(seenMs / SECOND);
+}
+
+/** The minutes of a stop that fixes bear out. */
+export function seenMinutes(episode: Extract<Episode, { kind: 'stop' }>): number {
+  return Math.max(0, minutesIn(episode) - Math.round(episode.stop.unconfirmedS / 60));
 }
 
 /** Where the technician was at `time`; null before the first ping's minute and after the last. */

@@ -1,11 +1,11 @@
+import { lengthMs, type Span } from '../common/span';
 import { DAY } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
-import { GAP_MS, isCoarse } from '../pings/grading';
-import type { Waypoint } from './waypoints';
+import { GAP_MS, isCoarse } from '../pings/fix';
 import type { Stop } from './schemas';
-import { lengthMs, type Span } from './span';
 import { hasRested, moveTo, stayOn, type Spot, type Stay } from './stays';
 import { JOB_RADIUS_M, MIN_STOP_MS, NEXT_DOOR_M } from './thresholds';
+import type { Waypoint } from './waypoints';
 
 /** A stretch in which a technician had a job open, with its status, point and plan of the time. */
 export interface JobSite extends Point {

@@ -1,13 +1,12 @@
 import { z } from 'zod';
 import { instant, uuid } from '../common/fields';
+import { spanOf, type Span } from '../common/span';
 import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { GAP_MS, isCoarse } from '../pings/grading';
+import { GAP_MS, isCoarse, type Fix } from '../pings/fix';
 import { isCallOn, type JobSite } from './jobsAtStops';
 import type { Stop } from './schemas';
 import { silentSpans } from './silences';
-import { spanOf, type Span } from './span';
 import { JOB_RADIUS_M, NEXT_DOOR_M } from './thresholds';
 
 const technician = { staffId: uuid, displayName: z.string() };

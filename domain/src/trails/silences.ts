@@ -1,9 +1,8 @@
+import { coveredMs, type Span } from '../common/span';
 import { toIso } from '../common/time';
-import type { Fix } from '../pings/fix';
-import { GAP_MS } from '../pings/grading';
+import { GAP_MS, type Fix } from '../pings/fix';
 import type { Health } from '../pings/schemas';
 import type { Silence } from './schemas';
-import { coveredMs, type Span } from './span';
 
 /** A battery this low, and not charging, is the likely reason for a silence. */
 export const LOW_BATTERY_PERCENT = 10;

@@ -1,10 +1,17 @@
+import { lengthMs, type Span } from '../common/span';
 import { SECOND } from '../common/time';
 import { pointBetween } from '../geo/between';
 import { distanceM, type Point } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { accuracyOf, DRIFT_M, GAP_MS, isReachable, isSameReading, SITE_M } from '../pings/grading';
+import {
+  accuracyOf,
+  DRIFT_M,
+  GAP_MS,
+  isReachable,
+  isSameReading,
+  SITE_M,
+  type Fix,
+} from '../pings/fix';
 import { PING_INTERVAL_MS } from '../pings/sampling';
-import { lengthMs, type Span } from './span';
 import { MIN_STOP_MS, SURE_STOP_MS, WALKING_M_PER_S, YARD_M } from './thresholds';
 
 /** 72 km/h. A van that was last seen going faster has not been seen to pull up. */

@@ -1,5 +1,4 @@
-import type { Fix } from '../pings/fix';
-import { isJitter, isJump, isUsable } from '../pings/grading';
+import { isJitter, isJump, isUsable, type Fix } from '../pings/fix';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { legTo, moveCost, outlierCost, stayCost, withOutlier, type Run } from './costs';
 import { hasRested, moveTo, stayOn, wentStale, type Spot, type Stay } from './stays';

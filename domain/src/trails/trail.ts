@@ -1,15 +1,22 @@
+import { coveredMs, spanOf, type Span } from '../common/span';
 import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
-import type { Fix } from '../pings/fix';
-import { GAP_MS, inTimeOrder, isCoarse, isJitter, isJump, isReachable } from '../pings/grading';
+import {
+  GAP_MS,
+  inTimeOrder,
+  isCoarse,
+  isJitter,
+  isJump,
+  isReachable,
+  type Fix,
+} from '../pings/fix';
 import { withCorners } from './corners';
 import { dividedAmongJobs, placeOf, type JobSite } from './jobsAtStops';
-import { findWaypoints, type Waypoint } from './waypoints';
 import type { Segment, Stop, Trail } from './schemas';
 import { findSilences, type ShiftFacts } from './silences';
 import { pointsToDraw } from './simplify';
-import { coveredMs, spanOf, type Span } from './span';
 import { likeliestStory } from './story';
+import { findWaypoints, type Waypoint } from './waypoints';
 
 /** Turns the pings of one shift, in any order, into drives, gaps, stops and silences. */
 export function traceTrail(

@@ -1,5 +1,5 @@
+import type { Span } from '../common/span';
 import type { Point } from '../geo/distance';
-import type { Span } from './span';
 import { isWalk, leftAt, type Spot, type Stay } from './stays';
 import { MIN_STOP_MS, SURE_STOP_MS } from './thresholds';
 

@@ -1,5 +1,5 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
-import { GAP_MS } from '@service-tracking/domain/pings/grading';
+import { GAP_MS } from '@service-tracking/domain/pings/fix';
 import type { Obstacle } from './device/types';
 import type { ChosenStop } from './lifecycle';
 import type { StopReason, UploadFailure } from './queue/records';

@@ -1,6 +1,5 @@
 import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
-import type { Fix } from '@service-tracking/domain/pings/fix';
-import { GAP_MS, isJump } from '@service-tracking/domain/pings/grading';
+import { GAP_MS, isJump, type Fix } from '@service-tracking/domain/pings/fix';
 import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
 import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/marker';
 import { log } from '../store/log';

@@ -2,8 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { MINUTE } from '../../common/time';
 import { fixAt, START } from '../../pings/__tests__/fixAt';
-import type { Fix } from '../../pings/fix';
-import { isCoarse } from '../../pings/grading';
+import { isCoarse, type Fix } from '../../pings/fix';
 import { oneCall, parked } from '../../trails/__tests__/days';
 import { advanceMarker, canAdvance, type MarkerState } from '../marker';
 

@@ -1,10 +1,10 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
+import { minutesIn } from '../../common/span';
 import { SECOND, toIso } from '../../common/time';
 import { fixAt } from '../../pings/__tests__/fixAt';
 import { oneCall, parked } from '../../trails/__tests__/days';
 import { traceTrail } from '../../trails/trail';
-import { minutesIn } from '../minutes';
 import { leftWorkAt, timelineOf } from '../timeline';
 
 function shiftOf(fixes, from, to, jobs = []) {

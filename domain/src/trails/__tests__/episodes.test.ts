@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { distanceM } from '../../geo/distance';
 import { fixAt } from '../../pings/__tests__/fixAt';
-import { episodesOf, sumsOf, whereAt } from '../episodes';
+import { episodesOf, secondsOnSite, whereAt } from '../episodes';
 import { traceTrail } from '../trail';
 import { job, oneCall, parked } from './days';
 
@@ -48,6 +48,6 @@ describe('jobs at stops', () => {
 
   it('only those stops count as time on site', () => {
     const jobs = [job('Boiler', 6000, 30)];
-    expect(sumsOf(traceTrail(day, { jobs })).onSiteS).toBe(30 * 60);
+    expect(secondsOnSite(traceTrail(day, { jobs }))).toBe(30 * 60);
   });
 });

@@ -1,9 +1,9 @@
 import { describe, expect, it } from 'vitest';
+import { lengthMs, spanOf } from '../../common/span';
 import { MINUTE, toIso } from '../../common/time';
 import { fixAt } from '../../pings/__tests__/fixAt';
 import type { Fix } from '../../pings/fix';
-import { episodesOf, sumsOf } from '../episodes';
-import { lengthMs, spanOf } from '../span';
+import { episodesOf, secondsOnSite } from '../episodes';
 import { traceTrail } from '../trail';
 import { asSampled, driving, job, oneCall, parked } from './days';
 
@@ -22,7 +22,7 @@ describe('what the phone did not see is unconfirmed', () => {
     const fixes = [...parked(0, 6, 0), ...parked(186, 190, 0)];
     const boiler = job('Boiler', 0);
     expect(stopsOf(fixes, boiler)).toEqual([{ job: 'Boiler', minutes: 190, unconfirmed: 180 }]);
-    expect(sumsOf(traceTrail(fixes, { jobs: [boiler] })).onSiteS).toBe(600);
+    expect(secondsOnSite(traceTrail(fixes, { jobs: [boiler] }))).toBe(600);
   });
 
   it.each([

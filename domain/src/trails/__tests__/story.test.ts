@@ -1,8 +1,8 @@
 import { describe, expect, it } from 'vitest';
+import { lengthMs, spanOf } from '../../common/span';
 import { MINUTE } from '../../common/time';
 import { distanceM } from '../../geo/distance';
 import { advanceMarker, type MarkerState } from '../../positions/marker';
-import { lengthMs, spanOf } from '../span';
 import { traceTrail } from '../trail';
 import { Day, madeUpDay } from './madeUpDay';
 

@@ -1,10 +1,10 @@
 import { fetch as fetchNetwork } from '@react-native-community/netinfo';
 import type { Role } from '@service-tracking/domain/accounts/schemas';
+import { spanOf } from '@service-tracking/domain/common/span';
 import { SECOND } from '@service-tracking/domain/common/time';
 import type { DayPlan } from '@service-tracking/domain/plan/schemas';
 import { withSnapshot } from '@service-tracking/domain/positions/merge';
 import type { Positions } from '@service-tracking/domain/positions/schemas';
-import { spanOf } from '@service-tracking/domain/trails/span';
 import { onlineManager, replaceEqualDeep } from '@tanstack/react-query';
 import { openEventStream, SILENCE_LIMIT_MS } from '../../api/eventStream';
 import { JOBS_STREAM } from '../../api/jobs.api';

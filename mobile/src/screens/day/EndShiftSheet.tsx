@@ -1,8 +1,8 @@
 import { mdiContentCut, mdiLightbulbOnOutline } from '@mdi/js';
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import { minutesIn, wholeMinute } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
 import { clockTimeOf, datePeriods } from '@service-tracking/domain/timesheet/clockTimes';
-import { minutesIn, wholeMinute } from '@service-tracking/domain/timesheet/minutes';
 import type { WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import { partAt, type ShiftSection } from '@service-tracking/domain/timesheet/timeline';
 import { useMutation, useQueryClient } from '@tanstack/react-query';

@@ -7,7 +7,7 @@ import {
   mdiStopCircleOutline,
   mdiWeatherNight,
 } from '@mdi/js';
-import { minutesIn } from '@service-tracking/domain/timesheet/minutes';
+import { minutesIn } from '@service-tracking/domain/common/span';
 import type { DayPart, ShiftSection } from '@service-tracking/domain/timesheet/timeline';
 import { Fragment, memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,8 +1,7 @@
 import { mdiMinus, mdiPlus } from '@mdi/js';
+import { minutesIn, spanOf, wholeMinute, type Span } from '@service-tracking/domain/common/span';
 import { MINUTE } from '@service-tracking/domain/common/time';
-import { minutesIn, wholeMinute } from '@service-tracking/domain/timesheet/minutes';
 import { isUnconfirmedAt, type DayPart } from '@service-tracking/domain/timesheet/timeline';
-import { spanOf, type Span } from '@service-tracking/domain/trails/span';
 import { Fragment, memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View, type ViewStyle } from 'react-native';

@@ -1,6 +1,5 @@
+import { minutesIn, spanOf, sumOf, type Span } from '@service-tracking/domain/common/span';
 import type { Shift } from '@service-tracking/domain/shifts/schemas';
-import { minutesIn, seenMinutes } from '@service-tracking/domain/timesheet/minutes';
-import { sumOf } from '@service-tracking/domain/timesheet/periods';
 import type { Measure, Totals } from '@service-tracking/domain/timesheet/rows';
 import type { WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import {
@@ -8,8 +7,8 @@ import {
   type DayEpisode,
   type DayPart,
 } from '@service-tracking/domain/timesheet/timeline';
+import { seenMinutes } from '@service-tracking/domain/trails/episodes';
 import type { Silence } from '@service-tracking/domain/trails/schemas';
-import { spanOf, type Span } from '@service-tracking/domain/trails/span';
 import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../hooks/useFormat';

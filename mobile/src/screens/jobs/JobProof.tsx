@@ -9,10 +9,10 @@ import {
   mdiSleep,
 } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
+import { lengthMs, spanOf } from '@service-tracking/domain/common/span';
 import { MINUTE, SECOND, toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { Absence, JobVisit } from '@service-tracking/domain/trails/proof';
-import { lengthMs, spanOf } from '@service-tracking/domain/trails/span';
 import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -1,5 +1,5 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import { SITE_M } from '@service-tracking/domain/pings/grading';
+import { SITE_M } from '@service-tracking/domain/pings/fix';
 import type { MarkerState } from '@service-tracking/domain/positions/marker';
 import { traceTrail } from '@service-tracking/domain/trails/trail';
 import { arrayLiteral, columnsOf } from '../../persistence/arrays';

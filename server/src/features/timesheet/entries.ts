@@ -1,4 +1,5 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import { spanOf } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
 import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { faultOn, faultWithin } from '@service-tracking/domain/timesheet/entries';
@@ -8,7 +9,6 @@ import type {
   EntryRequest,
   NewEntries,
 } from '@service-tracking/domain/timesheet/schemas';
-import { spanOf } from '@service-tracking/domain/trails/span';
 import { and, desc, eq, isNull, lt, lte, type SQL } from 'drizzle-orm';
 import { conflict, ID_TAKEN, invalidField, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';

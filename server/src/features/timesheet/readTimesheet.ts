@@ -1,4 +1,5 @@
 import { lengthOf } from '@service-tracking/domain/common/period';
+import type { Span } from '@service-tracking/domain/common/span';
 import { SECOND } from '@service-tracking/domain/common/time';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import {
@@ -14,7 +15,6 @@ import type {
   Timesheet,
   TimesheetRow,
 } from '@service-tracking/domain/timesheet/schemas';
-import type { Span } from '@service-tracking/domain/trails/span';
 import { eq } from 'drizzle-orm';
 import { LRUCache } from 'lru-cache';
 import { shifts, type shops } from '../../persistence/schema';

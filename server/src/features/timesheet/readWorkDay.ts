@@ -1,4 +1,5 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import { toIsoSpan } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { isOnBreak, latestEnd } from '@service-tracking/domain/shifts/span';
@@ -8,7 +9,6 @@ import { rowOf } from '@service-tracking/domain/timesheet/rows';
 import type { DayShift, WorkDay, WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
 import { SUM_RULES } from '@service-tracking/domain/timesheet/shiftSums';
 import { leftWorkAt } from '@service-tracking/domain/timesheet/timeline';
-import { toIsoSpan } from '@service-tracking/domain/timesheet/periods';
 import { eq, max } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';

@@ -1,3 +1,4 @@
+import { overlaps, spanOf, type Span } from '@service-tracking/domain/common/span';
 import { DAY, toIso } from '@service-tracking/domain/common/time';
 import { assignmentsOf, type Assignment } from '@service-tracking/domain/jobs/events';
 import { expectedVisits, type ExpectedVisit } from '@service-tracking/domain/jobs/expectedVisits';
@@ -8,7 +9,6 @@ import {
 } from '@service-tracking/domain/shifts/limits';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/domain/trails/proof';
-import { overlaps, spanOf, type Span } from '@service-tracking/domain/trails/span';
 import { and, desc, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import { jobs, shiftProofs, shifts, staff } from '../../persistence/schema';

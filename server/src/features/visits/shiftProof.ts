@@ -1,9 +1,9 @@
+import { overlaps, spanOf } from '@service-tracking/domain/common/span';
 import { expectedVisits } from '@service-tracking/domain/jobs/expectedVisits';
 import { sitesOf } from '@service-tracking/domain/jobs/sites';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import { absenceFrom, visitsIn, type ShiftProof } from '@service-tracking/domain/trails/proof';
 import type { Trail } from '@service-tracking/domain/trails/schemas';
-import { overlaps, spanOf } from '@service-tracking/domain/trails/span';
 import type { Db } from '../../persistence/database';
 import { shiftProofs } from '../../persistence/schema';
 import { assignmentsDuring } from '../jobHistory/jobsHeld';

@@ -1,4 +1,4 @@
-import type { Span } from '@service-tracking/domain/trails/span';
+import type { Span } from '@service-tracking/domain/common/span';
 import { date, integer, json, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { staffOfSameShop } from './accounts';
 import { time } from './columns';

@@ -1,7 +1,6 @@
 import { mdiCheck, mdiFlagOutline, mdiPencilOutline, mdiUndo } from '@mdi/js';
-import { readAlike } from '@service-tracking/domain/timesheet/periods';
+import { readAlike, spanOf } from '@service-tracking/domain/common/span';
 import type { Flag, WorkDay } from '@service-tracking/domain/timesheet/schemas';
-import { spanOf } from '@service-tracking/domain/trails/span';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';

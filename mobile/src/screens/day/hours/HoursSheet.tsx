@@ -1,9 +1,8 @@
 import { mdiClose, mdiLightbulbOnOutline, mdiPlus } from '@mdi/js';
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import { minutesIn, sumOf } from '@service-tracking/domain/common/span';
 import { HOUR } from '@service-tracking/domain/common/time';
 import { clockTimeOf, type ClockTimes } from '@service-tracking/domain/timesheet/clockTimes';
-import { minutesIn } from '@service-tracking/domain/timesheet/minutes';
-import { sumOf } from '@service-tracking/domain/timesheet/periods';
 import type { WorkDay } from '@service-tracking/domain/timesheet/schemas';
 import type { ReactElement } from 'react';
 import { useController } from 'react-hook-form';

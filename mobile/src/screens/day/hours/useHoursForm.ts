@@ -1,14 +1,12 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
+import { minutesIn, spanOf, toIsoSpan, type Span } from '@service-tracking/domain/common/span';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
 import {
   clockTimeOf,
   datePeriods,
   type ClockTimes,
 } from '@service-tracking/domain/timesheet/clockTimes';
-import { minutesIn } from '@service-tracking/domain/timesheet/minutes';
-import { toIsoSpan } from '@service-tracking/domain/timesheet/periods';
 import { entryRequestSchema, type WorkDay } from '@service-tracking/domain/timesheet/schemas';
-import { spanOf, type Span } from '@service-tracking/domain/trails/span';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';

@@ -1,5 +1,5 @@
 import { offsetPoint } from '@service-tracking/domain/geo/grouping';
-import { isCoarse } from '@service-tracking/domain/pings/grading';
+import { isCoarse } from '@service-tracking/domain/pings/fix';
 import type { Position } from '@service-tracking/domain/pings/schemas';
 import { isGrey } from '@service-tracking/domain/positions/presence';
 import type { Technician } from '@service-tracking/domain/positions/schemas';

@@ -1,6 +1,6 @@
 import { mdiMapMarkerPlusOutline } from '@mdi/js';
 import { distanceM } from '@service-tracking/domain/geo/distance';
-import { DRIFT_M } from '@service-tracking/domain/pings/grading';
+import { DRIFT_M } from '@service-tracking/domain/pings/fix';
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList } from 'react-native';

@@ -1,7 +1,7 @@
 import { mdiCrosshairsGps, mdiMapMarkerPath } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import type { Point } from '@service-tracking/domain/geo/distance';
-import { isCoarse } from '@service-tracking/domain/pings/grading';
+import { isCoarse } from '@service-tracking/domain/pings/fix';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';

@@ -7,7 +7,7 @@ import {
   mdiBatteryAlertVariantOutline,
   mdiBatteryCharging,
 } from '@mdi/js';
-import { isCoarse } from '@service-tracking/domain/pings/grading';
+import { isCoarse } from '@service-tracking/domain/pings/fix';
 import { shiftPosition, type Presence } from '@service-tracking/domain/positions/presence';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { LOW_BATTERY_PERCENT } from '@service-tracking/domain/trails/silences';

@@ -2,7 +2,7 @@ import { DAY, toIso } from '@service-tracking/domain/common/time';
 import { fixAt, START } from '@service-tracking/domain/pings/__tests__/fixAt';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { asPings, driving, parked } from '@service-tracking/domain/trails/__tests__/days';
-import { sumsOf } from '@service-tracking/domain/trails/episodes';
+import { secondsOnSite } from '@service-tracking/domain/trails/episodes';
 import { describe, expect, it } from 'vitest';
 import { PASSWORD } from '../../../__tests__/support/testClient';
 import { serverForFile } from '../../../__tests__/support/testServer';
@@ -51,7 +51,7 @@ describe('a 20 min visit stays', () => {
     expect((await proof()).items).toMatchObject([visit]);
     const trail = await admin.ok('GET', `/shifts/${shift.id}/trail`);
     expect(trail.stops).toMatchObject([{ job: { id: job.id } }]);
-    expect(sumsOf(trail).onSiteS).toBe(1200);
+    expect(secondsOnSite(trail)).toBe(1200);
   });
 });
 

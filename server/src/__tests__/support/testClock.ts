@@ -11,7 +11,7 @@ export const testNow = () => Date.now() + AHEAD_OF_MACHINE_MS;
 export class TestClock {
   private offsetMs = 0;
 
-  /** @param read `Date.now` for a server that runs as a program, and so by the machine's clock. */
+  /** @param read `Date.now` beside code that knows only the machine's clock, such as a program. */
   constructor(private read = testNow) {}
 
   now = () => this.read() + this.offsetMs;

@@ -4,6 +4,7 @@ import { advanceMarker, type MarkerState } from '@service-tracking/domain/positi
 import { describe, expect, it } from 'vitest';
 import { createReplayShop, scoreThroughApi } from '../../../../../bench/trailReplay';
 import { readTraces, sample, summarise } from '../../../../../bench/trailScore';
+import { TestClock } from '../../../__tests__/support/testClock';
 import { POSTGRES_URL } from '../../../__tests__/support/testDatabase';
 import { serverForTest } from '../../../__tests__/support/testServer';
 
@@ -11,7 +12,7 @@ const dataDir = process.env.TEST_DATA_DIR!;
 
 describe.skipIf(!process.env.TEST_DATA_DIR)('real recordings (needs TEST_DATA_DIR)', () => {
   it('give trails that reach the published figures', async () => {
-    const server = await serverForTest();
+    const server = await serverForTest({ clock: new TestClock(Date.now) });
     const admin = await createReplayShop(server.url);
     const score = summarise(await scoreThroughApi(admin, await readTraces(dataDir)));
 

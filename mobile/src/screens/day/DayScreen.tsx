@@ -10,17 +10,17 @@ import {
 import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Chip, EmptyState, QueryView, Screen } from '../../components/common';
-import { useToday } from '../../hooks/useFormat';
+import { Chip, EmptyState, QueryView, Row, Screen } from '../../components/common';
+import { useFormat, useToday } from '../../hooks/useFormat';
 import { useIdentity } from '../../hooks/useIdentity';
 import { spacing, useIsWide } from '../../theme';
 import type { ScreenProps, TabRoutes } from '../routes';
+import { shiftHoursText } from './dayTexts';
 import { DayView } from './DayView';
-import { DaysToCheck } from './hours/DaysToCheck';
 import { HoursPanel } from './hours/HoursPanel';
-import { KeptDates } from './KeptDates';
 import { useWorkDay } from './queries';
-import { useTrailWords } from './useTrailWords';
+import { ShiftDateNavigator } from './ShiftDateNavigator';
+import { NextToCheck } from './timesheet/DaysToCheck';
 
 /** A mangled date in a link is left out, so that the latest day opens. */
 const whenOf = (params: unknown): WorkDayQuery => workDayQuerySchema.safeParse(params).data ?? {};
@@ -60,7 +60,7 @@ export function TrailScreen({ navigation, route }: ScreenProps<'Trail'>): ReactE
       onDay={(day, name) => navigation.setParams({ day, at: undefined, displayName: name })}
       onBack={navigation.goBack}
     >
-      {checking && <DaysToCheck period={checking} staffId={staffId} day={route.params.day} />}
+      {checking && <NextToCheck navigation={navigation} route={route} period={checking} />}
     </Day>
   );
 }
@@ -88,7 +88,7 @@ interface Props {
 function Day({ staffId, when, onDay, onBack, children, ...props }: Props): ReactElement {
   const { t } = useTranslation(['trail', 'timesheet']);
   const { navigate } = useNavigation();
-  const words = useTrailWords();
+  const format = useFormat();
   const wide = useIsWide();
   const today = useToday();
   const isOwn = useIdentity().staff.id === staffId;
@@ -97,12 +97,13 @@ function Day({ staffId, when, onDay, onBack, children, ...props }: Props): React
 
   const title = (onBack && query.data?.displayName) ?? props.title ?? t('title');
   const day = when.day ?? query.data?.day ?? today;
-  const dates = <KeptDates day={day} onChange={(chosen) => onDay(chosen, title)} />;
+  const dates = <ShiftDateNavigator day={day} onChange={(chosen) => onDay(chosen, title)} />;
   const totals = query.data?.totals;
+  const hasHours = totals && totals.startedAt !== totals.endedAt;
   return (
     <Screen
       title={title}
-      subtitle={totals && totals.startedAt !== totals.endedAt ? words.dayHours(totals) : undefined}
+      subtitle={hasHours ? shiftHoursText(totals, format, 'untilNow') : undefined}
       onBack={onBack}
       actions={
         <>
@@ -135,9 +136,9 @@ function Day({ staffId, when, onDay, onBack, children, ...props }: Props): React
                 title={t('noShift.title')}
                 message={t(day === today ? `noShift.${isOwn ? 'own' : 'other'}` : 'noShift.past')}
               />
-              <View style={styles.empty}>
+              <Row justify="center">
                 <HoursPanel day={workDay} />
-              </View>
+              </Row>
             </View>
           )
         }
@@ -148,6 +149,5 @@ function Day({ staffId, when, onDay, onBack, children, ...props }: Props): React
 
 const styles = StyleSheet.create({
   above: { paddingBottom: spacing.md },
-  empty: { flexDirection: 'row', justifyContent: 'center' },
   dates: { marginTop: -spacing.sm, paddingBottom: spacing.sm },
 });

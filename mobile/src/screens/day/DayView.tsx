@@ -12,15 +12,16 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Caption, Column, Panel } from '../../components/common';
+import { useFormat } from '../../hooks/useFormat';
 import { useIdentity } from '../../hooks/useIdentity';
 import { layout, spacing, useIsWide } from '../../theme';
+import { daySummary } from './dayTexts';
 import { EndShiftSheet } from './EndShiftSheet';
 import { HoursPanel } from './hours/HoursPanel';
 import { PartList } from './PartList';
 import { TimeScrubber } from './TimeScrubber';
 import { TotalTiles } from './TotalTiles';
 import { TrailMap } from './TrailMap';
-import { useTrailWords } from './useTrailWords';
 
 interface Props {
   day: WorkDay;
@@ -38,7 +39,7 @@ function whyNoTrail({ shifts, totals }: WorkDay): 'noShift' | 'deleted' | 'ended
 /** One day: map, slider, totals and list, all showing the same moment. */
 export function DayView({ day, totals, at }: Props): ReactElement {
   const { t } = useTranslation('trail');
-  const words = useTrailWords();
+  const format = useFormat();
   const wide = useIsWide();
   const paddingBottom = useSafeAreaInsets().bottom + spacing.lg;
   const { shop } = useIdentity();
@@ -59,6 +60,8 @@ export function DayView({ day, totals, at }: Props): ReactElement {
   const time = chosen?.time ?? episodes.at(-1)?.to ?? 0;
   const current = chosen ? partAt(parts, time) : episodes.at(-1);
   const isSeen = current && isEpisode(current) && !isUnconfirmedAt(current, time);
+  const from = Math.min(...sections.map((section) => section.from));
+  const to = Math.max(...sections.map((section) => section.to));
   const hasMap = episodes.some(({ kind }) => kind !== 'silence');
 
   return (
@@ -74,8 +77,7 @@ export function DayView({ day, totals, at }: Props): ReactElement {
           />
           <Panel style={styles.scrubber}>
             <TimeScrubber
-              from={Math.min(...sections.map(({ from }) => from))}
-              to={Math.max(...sections.map(({ to }) => to))}
+              span={{ from, to }}
               parts={parts}
               time={time}
               current={current}
@@ -89,8 +91,7 @@ export function DayView({ day, totals, at }: Props): ReactElement {
           <TotalTiles totals={totals} />
           <HoursPanel day={day} />
           <Caption centered testID="day-summary">
-            {hasMap && words.daySummary(episodes)}
-            {!hasMap && t(`noTrail.${whyNoTrail(day)}`)}
+            {hasMap ? daySummary(parts, format) : t(`noTrail.${whyNoTrail(day)}`)}
           </Caption>
           {hasMap && day.shifts.some((shift) => shift.byEarlierRules) && (
             <Caption centered>{t('earlierRules')}</Caption>

@@ -22,10 +22,10 @@ import {
 import { useFormat } from '../../hooks/useFormat';
 import { useIdentity } from '../../hooks/useIdentity';
 import { sharing } from '../../location/sharing';
+import { shiftHoursText } from './dayTexts';
 import { TIMESHEET_KEY } from './queries';
 import { TimeField } from './TimeField';
 import { TimeScrubber } from './TimeScrubber';
-import { useTrailWords } from './useTrailWords';
 
 interface Props {
   section: ShiftSection;
@@ -57,7 +57,7 @@ export function EndShiftSheet({ section, entered, onClose }: Props): ReactElemen
     setTyped(undefined);
   }
 
-  function type(clockTime: string): void {
+  function onTyped(clockTime: string): void {
     const times = { from: clockTimeOf(from, timeZone), to: clockTime };
     const [span] = datePeriods([times], calendarDay(from, timeZone), timeZone, [section]);
     if (span && span.to <= to) pick(span.to);
@@ -82,9 +82,11 @@ export function EndShiftSheet({ section, entered, onClose }: Props): ReactElemen
 
   const title = t(isOpen ? 'end.open' : 'end.shorten');
   return (
-    <Sheet visible title={title} subtitle={useTrailWords().shiftHours(shift)} onClose={onClose}>
+    <Sheet visible title={title} subtitle={shiftHoursText(shift, format)} onClose={onClose}>
       <TimeScrubber
-        {...{ from, to, parts, time }}
+        span={section}
+        parts={parts}
+        time={time}
         current={partAt(parts, time)}
         label={t('end.time')}
         onChange={pick}
@@ -93,7 +95,7 @@ export function EndShiftSheet({ section, entered, onClose }: Props): ReactElemen
         label={t('end.typed')}
         value={typed ?? clockTimeOf(time, timeZone)}
         error={typed ? t('end.outside') : undefined}
-        onChange={type}
+        onChange={onTyped}
       />
       {suggested !== null && (
         <ChipRow label={t('end.time')} wrap>

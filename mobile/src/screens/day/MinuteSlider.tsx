@@ -1,10 +1,20 @@
 import Slider from '@react-native-community/slider';
 import type { ReactElement } from 'react';
 import { layout, useTheme } from '../../theme';
-import { THUMB_RADIUS, type MinuteSliderProps } from './minuteSliderProps';
+
+/** Values are whole minutes from the start of the track. The track itself is drawn beneath. */
+export interface MinuteSliderProps {
+  value: number;
+  max: number;
+  thumbSize: number;
+  label: string;
+  /** What a screen reader says of the value. */
+  valueText: string;
+  onChange: (value: number) => void;
+}
 
 export function MinuteSlider(props: MinuteSliderProps): ReactElement {
-  const { value, max, label, valueText, onChange } = props;
+  const { value, max, thumbSize, label, valueText, onChange } = props;
   const { colors } = useTheme();
   return (
     <Slider
@@ -18,7 +28,7 @@ export function MinuteSlider(props: MinuteSliderProps): ReactElement {
       minimumTrackTintColor="transparent"
       maximumTrackTintColor="transparent"
       thumbTintColor={colors.text}
-      thumbSize={THUMB_RADIUS * 2}
+      thumbSize={thumbSize}
       style={{ height: layout.touchTarget }}
     />
   );

@@ -1,15 +1,15 @@
 import type { CSSProperties, ReactElement } from 'react';
 import { layout, useTheme } from '../../theme';
+import type { MinuteSliderProps } from './MinuteSlider';
 import './minuteSlider.css';
-import { THUMB_RADIUS, type MinuteSliderProps } from './minuteSliderProps';
 
 /** The browser's own range input: the phone library's web version has no keyboard control. */
 export function MinuteSlider(props: MinuteSliderProps): ReactElement {
-  const { value, max, label, valueText, onChange } = props;
+  const { value, max, thumbSize, label, valueText, onChange } = props;
   const { colors } = useTheme();
   const style = {
     height: layout.touchTarget,
-    '--thumb-size': `${THUMB_RADIUS * 2}px`,
+    '--thumb-size': `${thumbSize}px`,
     '--thumb-fill': colors.text,
     '--thumb-ring': colors.raised,
   } as CSSProperties;

@@ -1,12 +1,4 @@
-import {
-  mdiCarOutline,
-  mdiCoffeeOutline,
-  mdiContentCut,
-  mdiDotsHorizontal,
-  mdiSignalOff,
-  mdiStopCircleOutline,
-  mdiWeatherNight,
-} from '@mdi/js';
+import { mdiContentCut, mdiStopCircleOutline } from '@mdi/js';
 import { minutesIn } from '@service-tracking/domain/common/span';
 import type { DayPart, ShiftSection } from '@service-tracking/domain/timesheet/timeline';
 import { Fragment, memo, type ReactElement } from 'react';
@@ -16,18 +8,9 @@ import { Caption, Icon, IconButton, Panel, Row, Text, Touchable } from '../../co
 import { useAddressesNear } from '../../hooks/useAddress';
 import { useFormat } from '../../hooks/useFormat';
 import { layout, radius, spacing, themedStyles, useTheme } from '../../theme';
-import { accentOf } from './partLook';
+import { hoursText, partDoubts, partTitle, shiftHoursText } from './dayTexts';
+import { accentOf, PART_LOOKS } from './partLook';
 import { STOP_BADGE_SIZE, StopBadge } from './StopBadge';
-import { useTrailWords } from './useTrailWords';
-
-const ICONS = {
-  drive: mdiCarOutline,
-  gap: mdiSignalOff,
-  silence: mdiSignalOff,
-  blank: mdiDotsHorizontal,
-  break: mdiCoffeeOutline,
-  off: mdiWeatherNight,
-};
 
 interface Props {
   sections: readonly ShiftSection[];
@@ -76,11 +59,10 @@ function ShiftHeading(props: Pick<Props, 'onEnd'> & { section: ShiftSection }): 
   const { t } = useTranslation('trail');
   const styles = useStyles();
   const format = useFormat();
-  const hours = useTrailWords().shiftHours(shift);
   return (
     <>
       <Row style={styles.heading} testID="day-row">
-        <Text variant="heading">{hours}</Text>
+        <Text variant="heading">{shiftHoursText(shift, format)}</Text>
         <IconButton
           variant="bare"
           accent="blue"
@@ -118,7 +100,6 @@ const PartRow = memo(function PartRow(props: RowProps) {
   const { part, address, isFirst, isLast, isCurrent, onSelect } = props;
   const styles = useStyles();
   const format = useFormat();
-  const words = useTrailWords();
   const accent = accentOf(part);
   const { tint, text } = useTheme().accents[accent];
   const isMain = part.kind === 'stop' || part.kind === 'break';
@@ -135,17 +116,17 @@ const PartRow = memo(function PartRow(props: RowProps) {
         {part.kind === 'stop' ? (
           <StopBadge label={String(part.number)} accent={accent} />
         ) : (
-          <Icon icon={ICONS[part.kind]} size={18} color={text} />
+          <Icon icon={PART_LOOKS[part.kind].icon} size={18} color={text} />
         )}
         <View style={[styles.thread, isLast && styles.hidden]} />
       </View>
       <View style={styles.texts}>
         <Text variant={isMain ? 'strong' : 'label'} numberOfLines={2}>
-          {words.title(part)}
+          {partTitle(part, format)}
         </Text>
         {!!address && <Caption numberOfLines={2}>{address}</Caption>}
-        {hasHours && <Caption>{words.hours(part)}</Caption>}
-        {words.doubts(part).map((doubt) => (
+        {hasHours && <Caption>{hoursText(part, format)}</Caption>}
+        {partDoubts(part, format).map((doubt) => (
           <Caption key={doubt} tone="amber">
             {doubt}
           </Caption>

@@ -8,15 +8,14 @@ import { View, type ViewStyle } from 'react-native';
 import { Column, IconButton, Row, Text } from '../../components/common';
 import { useFormat } from '../../hooks/useFormat';
 import { layout, radius, themedStyles, useTheme } from '../../theme';
-import { accentOf } from './partLook';
+import { placeText } from './dayTexts';
 import { MinuteSlider } from './MinuteSlider';
-import { THUMB_RADIUS } from './minuteSliderProps';
-import { useTrailWords } from './useTrailWords';
+import { accentOf, PART_LOOKS } from './partLook';
 
-/** Stops stand tall, gaps lie thin and what is unconfirmed is hollow, so that the track reads without its colours. */
-const BAR_HEIGHTS = { stop: 14, break: 10, drive: 6, gap: 2, silence: 2, blank: 0, off: 0 };
+const THUMB_SIZE = 24;
 
-interface Props extends Span {
+interface Props {
+  span: Span;
   parts: readonly DayPart[];
   time: number;
   current: DayPart | undefined;
@@ -25,14 +24,13 @@ interface Props extends Span {
 }
 
 /** Answers "where was she at 14:10?" */
-export function TimeScrubber(props: Props): ReactElement {
-  const { parts, time, current, label, onChange } = props;
+export function TimeScrubber({ span, parts, time, current, label, onChange }: Props): ReactElement {
   const { t } = useTranslation('trail');
   const styles = useStyles();
   const format = useFormat();
-  const place = useTrailWords().place(current, time);
-  const from = wholeMinute(props.from);
-  const lastMinute = Math.max(1, minutesIn(props));
+  const place = placeText(current, time, format);
+  const from = wholeMinute(span.from);
+  const lastMinute = Math.max(1, minutesIn(span));
   const minute = Math.max(0, Math.min(minutesIn({ from, to: time }), lastMinute));
   const goTo = (chosen: number): void => onChange(from + chosen * MINUTE);
   const tone = current && !isUnconfirmedAt(current, time) ? accentOf(current) : 'muted';
@@ -65,6 +63,7 @@ export function TimeScrubber(props: Props): ReactElement {
         <MinuteSlider
           value={minute}
           max={lastMinute}
+          thumbSize={THUMB_SIZE}
           label={label ?? t('slider.label')}
           valueText={t('slider.value', { time: format.time(time), place })}
           onChange={goTo}
@@ -74,7 +73,7 @@ export function TimeScrubber(props: Props): ReactElement {
   );
 }
 
-const Track = memo(function Track({ parts, from, to }: Pick<Props, 'parts' | keyof Span>) {
+const Track = memo(function Track({ parts, from, to }: Pick<Props, 'parts'> & Span) {
   const styles = useStyles();
   const { accents } = useTheme();
   const share = (ms: number): `${number}%` => `${(ms / (to - from)) * 100}%`;
@@ -85,7 +84,7 @@ const Track = memo(function Track({ parts, from, to }: Pick<Props, 'parts' | key
 
   function bars(part: DayPart): ReactElement {
     const { solid } = accents[accentOf(part)];
-    const bar = [styles.bar, { height: BAR_HEIGHTS[part.kind], borderColor: solid }];
+    const bar = [styles.bar, { height: PART_LOOKS[part.kind].barHeight, borderColor: solid }];
     const silences = (part.kind === 'stop' ? part.silences : []).map(spanOf).map((span) => ({
       from: Math.max(part.from, span.from),
       to: Math.min(part.to, span.to),
@@ -113,8 +112,8 @@ const useStyles = themedStyles(({ colors }) => ({
   clock: { fontVariant: ['tabular-nums'] },
   track: {
     position: 'absolute',
-    left: THUMB_RADIUS,
-    right: THUMB_RADIUS,
+    left: THUMB_SIZE / 2,
+    right: THUMB_SIZE / 2,
     height: layout.touchTarget,
     justifyContent: 'center',
     overflow: 'hidden',

@@ -9,8 +9,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconTile, Text, Touchable } from '../../components/common';
+import { useFormat } from '../../hooks/useFormat';
 import { radius, spacing, themedStyles, useIsWide, useTheme } from '../../theme';
-import { useTrailWords } from './useTrailWords';
+import { amountText } from './dayTexts';
 
 const LOOKS = {
   workedMin: { icon: mdiClockOutline, accent: 'indigo' },
@@ -28,7 +29,7 @@ interface Props {
 export function TotalTiles({ totals, choice }: Props): ReactElement {
   const { t } = useTranslation('timesheet');
   const styles = useStyles();
-  const words = useTrailWords();
+  const format = useFormat();
   const wide = useIsWide();
   const { accents } = useTheme();
 
@@ -44,7 +45,7 @@ export function TotalTiles({ totals, choice }: Props): ReactElement {
           {t(`measures.${measure}`)}
         </Text>
         <Text variant={choice ? 'heading' : 'strong'} tone={accent}>
-          {words.amount(totals, measure)}
+          {amountText(totals, measure, format)}
         </Text>
       </View>
     );

@@ -30,6 +30,7 @@ export function TrailMap({ episodes, time, where, focus, onSelect }: Props): Rea
   const styles = useStyles();
   const map = useRef<MapHandle>(null);
   const [zoom, setZoom] = useState<number>();
+  const current = where?.episode;
 
   const showAll = (): void => map.current?.fit(episodes.flatMap(pointsOf));
   const focused = pointsOf(focus);
@@ -44,7 +45,7 @@ export function TrailMap({ episodes, time, where, focus, onSelect }: Props): Rea
       <MapCanvas ref={map} label={t('map.label')} onCameraRest={(camera) => setZoom(camera.zoom)}>
         <Lines episodes={episodes} />
         {zoom !== undefined && (
-          <StopMarkers {...{ episodes, zoom, onSelect }} current={where?.episode} />
+          <StopMarkers episodes={episodes} zoom={zoom} current={current} onSelect={onSelect} />
         )}
         {where?.position && (
           <TimeMarker point={where.position} time={time} atStop={where.episode.kind === 'stop'} />

@@ -8,9 +8,9 @@ import { Text } from '../../components/common';
 import { MapMarker } from '../../components/map';
 import { useFormat } from '../../hooks/useFormat';
 import { layout, radius, spacing, themedStyles } from '../../theme';
+import { partSummary } from './dayTexts';
 import { accentOf } from './partLook';
 import { STOP_BADGE_SIZE, StopBadge } from './StopBadge';
-import { useTrailWords } from './useTrailWords';
 
 const FOOTPRINT = { width: layout.touchTarget, height: STOP_BADGE_SIZE };
 const FOOT = { x: 0.5, y: 1 };
@@ -27,14 +27,14 @@ export const StopMarkers = memo(function StopMarkers(props: StopsProps): ReactEl
   const { episodes, zoom, current, onSelect } = props;
   const { t } = useTranslation('trail');
   const styles = useStyles();
-  const words = useTrailWords();
-  const stops = episodes
-    .filter((episode) => episode.kind === 'stop')
-    .map((episode) => ({ ...FOOTPRINT, point: episode.stop, episode }));
+  const format = useFormat();
+  const stops = episodes.filter((episode) => episode.kind === 'stop');
+  const badges = stops.map((episode) => ({ ...FOOTPRINT, point: episode.stop, episode }));
 
-  return groupOverlapping(stops, zoom).map((group) => {
+  return groupOverlapping(badges, zoom).map((group) => {
     const [first] = group;
     const grouped = group.map(({ episode }) => episode);
+    const details = grouped.map((stop) => partSummary(stop, format)).join('; ');
     const next = grouped[grouped.findIndex((episode) => episode === current) + 1];
     const label =
       group.length > 2
@@ -45,7 +45,7 @@ export const StopMarkers = memo(function StopMarkers(props: StopsProps): ReactEl
       <MapMarker
         key={first.episode.number}
         point={first.point}
-        label={t('map.stops', { label, details: grouped.map(words.summary).join('; ') })}
+        label={t('map.stops', { label, details })}
         glide={false}
         zIndex={2}
         onPress={() => onSelect(next ?? first.episode)}

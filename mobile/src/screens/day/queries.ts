@@ -1,33 +1,36 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { Period } from '@service-tracking/domain/common/period';
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
-import type { Timesheet, WorkDay, WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
-import { useQuery, type UseQueryOptions, type UseQueryResult } from '@tanstack/react-query';
+import type {
+  EntryRequest,
+  Timesheet,
+  WorkDay,
+  WorkDayQuery,
+} from '@service-tracking/domain/timesheet/schemas';
+import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
+import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
+import { useRef } from 'react';
 import type { ApiError } from '../../api/apiError';
-import { getTimesheet, getWorkDay } from '../../api/timesheet.api';
+import { getTimesheet, getWorkDay, putHours } from '../../api/timesheet.api';
 import { useToday } from '../../hooks/useFormat';
+import { newId } from '../../utils/newId';
 
 export const TIMESHEET_KEY = ['timesheet'];
 
-type Freshness = Pick<UseQueryOptions, 'subscribed' | 'gcTime' | 'meta'> &
-  Record<'staleTime' | 'refetchInterval', number>;
-
 /** Past days are refreshed too: a phone that was offline sends its pings late. */
-function useFreshWhileShown(): Freshness {
-  return {
-    subscribed: useIsFocused(),
-    staleTime: 0,
-    refetchInterval: MINUTE,
-    gcTime: 10 * MINUTE,
-  };
-}
+const FRESH = {
+  staleTime: 0,
+  refetchInterval: MINUTE,
+  gcTime: 10 * MINUTE,
+};
 
 export function useWorkDay(staffId: string, when: WorkDayQuery): UseQueryResult<WorkDay, ApiError> {
   const today = useToday();
   return useQuery({
     queryKey: [...TIMESHEET_KEY, staffId, when, when.day ?? today],
     queryFn: () => getWorkDay(staffId, when),
-    ...useFreshWhileShown(),
+    ...FRESH,
+    subscribed: useIsFocused(),
   });
 }
 
@@ -43,7 +46,21 @@ export function useTimesheet(period: Period): UseQueryResult<Timesheet, ApiError
       }
       return getTimesheet(period);
     },
-    ...useFreshWhileShown(),
+    ...FRESH,
+    subscribed: useIsFocused(),
     refetchInterval: ({ state }) => (state.data?.summing ? 5 * SECOND : MINUTE),
+  });
+}
+
+export type NewEntry = Omit<EntryRequest, 'id'>;
+
+/** It is busy until the screen shows the result. The same entry, sent again, keeps its id. */
+export function useEnterHours({ staffId, day }: WorkDay): UseMutationResult<void, Error, NewEntry> {
+  const queryClient = useQueryClient();
+  const ids = useRef<Record<string, string>>({});
+  return useMutation({
+    mutationFn: (entry) =>
+      putHours(staffId, day, { ...entry, id: (ids.current[JSON.stringify(entry)] ??= newId()) }),
+    onSettled: () => queryClient.invalidateQueries({ queryKey: TIMESHEET_KEY }),
   });
 }

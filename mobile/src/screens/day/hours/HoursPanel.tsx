@@ -18,10 +18,10 @@ import {
 } from '../../../components/common';
 import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
-import { useTrailWords } from '../useTrailWords';
+import { periodsText } from '../dayTexts';
 import { HoursSheet } from './HoursSheet';
 import { useMarkSeen } from './NewHours';
-import { useEnterHours, type NewEntry } from './useEnterHours';
+import { useEnterHours, type NewEntry } from '../queries';
 
 const LIKELY_WRONG: Flag[] = ['time_limit', 'job_off_shift', 'worked_on'];
 
@@ -110,10 +110,9 @@ function Actions({ day }: { day: WorkDay }): ReactElement {
 function Entries({ day }: { day: WorkDay }): ReactElement {
   const { t } = useTranslation('timesheet');
   const format = useFormat();
-  const words = useTrailWords();
   const shown = day.entries.map(({ by, at, periods, distanceM, reason }, index) => {
     const counts = index === day.entries.length - 1;
-    const hours = periods ? words.periods(periods) : t('entry.asTracked');
+    const hours = periods ? periodsText(periods, format) : t('entry.asTracked');
     const what = distanceM === null ? hours : `${hours} · ${format.distance(distanceM)}`;
     return (
       <View key={index} testID="hours-entry">
@@ -131,7 +130,7 @@ function Entries({ day }: { day: WorkDay }): ReactElement {
       <Column gap="sm" padding="md">
         {shown.reverse()}
         <Text variant="label" tone="muted">
-          {t('entry.tracked', { what: words.periods(day.tracked) })}
+          {t('entry.tracked', { what: periodsText(day.tracked, format) })}
         </Text>
       </Column>
     </Panel>

@@ -23,7 +23,7 @@ import { FormField } from '../../../components/form/FormField';
 import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { TimeField } from '../TimeField';
-import { useTrailWords } from '../useTrailWords';
+import { periodsText } from '../dayTexts';
 import { USUAL_DAY, useHoursForm, type HoursValues, type PeriodDater } from './useHoursForm';
 
 const USUAL_REASONS = ['end', 'start', 'resume'] as const;
@@ -31,7 +31,6 @@ const USUAL_REASONS = ['end', 'start', 'resume'] as const;
 export function HoursSheet({ day, onClose }: { day: WorkDay; onClose: () => void }): ReactElement {
   const { t } = useTranslation('timesheet');
   const format = useFormat();
-  const words = useTrailWords();
   const { distanceUnit } = useIdentity().shop;
   const { form, dated } = useHoursForm(day, () => {
     showToast(t('set.done'));
@@ -49,9 +48,9 @@ export function HoursSheet({ day, onClose }: { day: WorkDay; onClose: () => void
       }}
     >
       <View>
-        <Caption>{t('entry.tracked', { what: words.periods(day.tracked) })}</Caption>
+        <Caption>{t('entry.tracked', { what: periodsText(day.tracked, format) })}</Caption>
         {day.entries.length > 0 && (
-          <Caption>{t('entry.paid', { what: words.periods(day.paid) })}</Caption>
+          <Caption>{t('entry.paid', { what: periodsText(day.paid, format) })}</Caption>
         )}
         {day.totals?.endedAt === null && <Caption tone="amber">{t('set.stillOpen')}</Caption>}
       </View>

@@ -12,7 +12,7 @@ import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { useSchemaForm, type SchemaForm } from '../../../components/form/useSchemaForm';
 import { useIdentity } from '../../../hooks/useIdentity';
-import { useEnterHours, type NewEntry } from './useEnterHours';
+import { useEnterHours, type NewEntry } from '../queries';
 
 export interface HoursValues {
   periods: ClockTimes[];

@@ -1,19 +1,16 @@
 import { mdiCheck, mdiFlagOutline, mdiPencilOutline, mdiProgressClock } from '@mdi/js';
-import { daysOf, periodAround, type Period } from '@service-tracking/domain/common/period';
+import { useNavigation } from '@react-navigation/native';
 import { MEASURES, totalOf } from '@service-tracking/domain/timesheet/rows';
 import type { Measure, Totals } from '@service-tracking/domain/timesheet/rows';
 import type { TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import { Caption, Icon, Panel, Pill, Row, Text, Touchable } from '../../../components/common';
-import { useFormat, useToday } from '../../../hooks/useFormat';
-import { useIdentity } from '../../../hooks/useIdentity';
+import { useFormat } from '../../../hooks/useFormat';
 import { layout, radius, spacing, themedStyles, useIsWide, useTheme } from '../../../theme';
-import { useTrailWords } from '../useTrailWords';
-
-/** From this width a month fits on one line. Below it, it wraps as a calendar does. */
-const MONTH_IN_LINE_FROM = 1240;
+import { amountText } from '../dayTexts';
+import type { DayGrid } from './useDayGrid';
 
 const MARKS = {
   flagged: { icon: mdiFlagOutline, accent: 'amber' },
@@ -43,56 +40,46 @@ export function Legend({ rows }: Pick<Props, 'rows'>): ReactElement {
 }
 
 interface Props {
-  name: string;
-  rows: readonly TimesheetRow[];
-  period: Period;
-  measure: Measure;
+  displayName: string;
   /** Left out where the rows are those of several people. */
-  onOpen?: (day: string) => void;
+  staffId?: string;
+  rows: readonly TimesheetRow[];
+  grid: DayGrid;
+  measure: Measure;
 }
 
 /** Someone's totals, and a cell for each day. */
-export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactElement {
+export const DaysCard = memo(function DaysCard(props: Props) {
+  const { displayName, staffId, rows, grid, measure } = props;
   const { t } = useTranslation('timesheet');
+  const { navigate } = useNavigation();
   const styles = useStyles();
   const { accents } = useTheme();
   const format = useFormat();
-  const words = useTrailWords();
-  const today = useToday();
-  const { weekStart } = useIdentity().shop;
   const wide = useIsWide();
-  const isInLine = useWindowDimensions().width >= MONTH_IN_LINE_FROM;
-  const days = daysOf(period);
-  /** A roomy cell shows every measure, and not only the chosen one. */
-  const isRoomy = wide && days.length === 7;
-  const stacksDate = isInLine && !isRoomy;
-  const share = 100 / (isInLine ? days.length : 7) - 0.01;
-  const daysBefore = daysOf(periodAround(period.from, 'week', weekStart)).indexOf(period.from);
-  // The weeks ahead would be empty lines.
-  const lastShown = periodAround(today, 'week', weekStart).to;
-  const shown = isInLine ? days : days.filter((day) => day <= lastShown);
+  const isRoomy = grid.shape === 'roomy';
+  // A little less, so that rounding never wraps the last column.
+  const share = 100 / grid.columns - 0.01;
   const whole = totalOf(rows);
 
   const otherAmounts = (totals: Totals): string[] =>
     MEASURES.filter((other) => other !== measure && totals[other]).map((other) =>
-      t(`amounts.${other}`, { amount: words.amount(totals, other) }),
+      t(`amounts.${other}`, { amount: amountText(totals, other, format) }),
     );
 
   function cellAmount(totals: Totals): string {
     const value = totals[measure];
-    if (isRoomy) return words.amount(totals, measure);
+    if (isRoomy) return amountText(totals, measure, format);
     if (value === null) return '?';
     if (measure === 'distanceM') return format.mileage(value);
     return `${Math.floor(value / 60)}:${String(value % 60).padStart(2, '0')}`;
   }
 
   // A month has too many cells for each to be a component with hooks of its own.
-  function cell(day: string): ReactElement {
+  function cell({ day, label, isAhead }: DayGrid['days'][number]): ReactElement {
     const worked = rows.filter((row) => row.day === day);
     const totals = worked.length > 0 && totalOf(worked);
-    const isAhead = day > today;
-    const marks = onOpen ? worked.flatMap(marksOf) : [];
-    const date = { weekday: format.calendar(day, 'weekday'), date: Number(day.slice(8)) };
+    const marks = staffId ? worked.flatMap(marksOf) : [];
     const style = [
       styles.cell,
       totals && styles.worked,
@@ -102,13 +89,13 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
     const content = (
       <>
         <Text variant="badge" tone="muted" centered maxFontSizeMultiplier={1.2} style={styles.date}>
-          {t(stacksDate ? 'stackedDate' : 'date', date)}
+          {label}
         </Text>
         <Text
           variant={isRoomy ? 'strong' : 'badge'}
           tone={totals ? undefined : 'muted'}
           maxFontSizeMultiplier={1.2}
-          style={!isRoomy && !stacksDate && styles.value}
+          style={grid.shape === 'calendar' && styles.value}
         >
           {totals ? cellAmount(totals) : isAhead ? ' ' : '–'}
         </Text>
@@ -124,8 +111,8 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
         ))}
       </>
     );
-    return onOpen && !isAhead ? (
-      <Touchable onPress={() => onOpen(day)} style={style}>
+    return staffId && !isAhead ? (
+      <Touchable onPress={() => navigate('Trail', { staffId, displayName, day })} style={style}>
         {content}
       </Touchable>
     ) : (
@@ -136,27 +123,32 @@ export function DaysCard({ name, rows, period, measure, onOpen }: Props): ReactE
   }
 
   return (
-    <Panel flush role="group" aria-label={name} style={[styles.card, wide && styles.sideBySide]}>
+    <Panel
+      flush
+      role="group"
+      aria-label={displayName}
+      style={[styles.card, wide && styles.sideBySide]}
+    >
       <View style={[styles.heading, wide && styles.side]}>
         <View style={wide ? undefined : styles.nameAndTotal}>
           <Text variant="strong" numberOfLines={2} style={styles.name}>
-            {name}
+            {displayName}
           </Text>
-          <Text variant="heading">{words.amount(whole, measure)}</Text>
+          <Text variant="heading">{amountText(whole, measure, format)}</Text>
         </View>
         <Caption>{otherAmounts(whole).join(wide ? '\n' : ' · ')}</Caption>
       </View>
       <View style={[styles.days, wide && styles.grow]}>
-        {!isInLine && daysBefore > 0 && <View style={{ width: `${share * daysBefore}%` }} />}
-        {shown.map((day) => (
-          <View key={day} style={[styles.slot, { width: `${share}%` }]}>
-            {cell(day)}
+        {grid.indent > 0 && <View style={{ width: `${share * grid.indent}%` }} />}
+        {grid.days.map((each) => (
+          <View key={each.day} style={[styles.slot, { width: `${share}%` }]}>
+            {cell(each)}
           </View>
         ))}
       </View>
     </Panel>
   );
-}
+});
 
 const useStyles = themedStyles(({ colors, accents }) => ({
   card: { padding: spacing.sm, gap: spacing.sm },

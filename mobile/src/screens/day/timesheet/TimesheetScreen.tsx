@@ -1,14 +1,8 @@
-import {
-  mdiAccountHardHatOutline,
-  mdiCheckCircleOutline,
-  mdiFlagOutline,
-  mdiProgressClock,
-  mdiTrayArrowDown,
-} from '@mdi/js';
+import { mdiAccountHardHatOutline, mdiTrayArrowDown } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import { calendarDate, periodAround, type Period } from '@service-tracking/domain/common/period';
 import { totalOf, type Measure } from '@service-tracking/domain/timesheet/rows';
-import type { Timesheet } from '@service-tracking/domain/timesheet/schemas';
+import type { Timesheet, TimesheetRow } from '@service-tracking/domain/timesheet/schemas';
 import { useMutation } from '@tanstack/react-query';
 import { getLocales } from 'expo-localization';
 import { useMemo, type ReactElement, useState } from 'react';
@@ -27,19 +21,21 @@ import {
   QueryView,
   Screen,
 } from '../../../components/common';
-import { useFormat, useToday } from '../../../hooks/useFormat';
+import { useToday } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { spacing } from '../../../theme';
 import type { ScreenProps } from '../../routes';
-import { KeptDates } from '../KeptDates';
 import { useTimesheet } from '../queries';
+import { ShiftDateNavigator } from '../ShiftDateNavigator';
 import { TotalTiles } from '../TotalTiles';
 import { DaysCard, Legend } from './DaysCard';
+import { PeriodStatus } from './DaysToCheck';
 import { saveCsv } from './saveCsv';
+import { useDayGrid } from './useDayGrid';
 
 const MAX_WIDTH = 1600;
 /** Cards are slow to draw, so only those in or near the view are. */
-const A_SCREENFUL = 6;
+const A_SCREENFUL = 5;
 
 /** Their spreadsheets part cells with semicolons, although numbers have a point. */
 const SEMICOLON_COUNTRIES = ['CH', 'LI'];
@@ -93,71 +89,42 @@ export function TimesheetScreen({ navigation, route }: ScreenProps<'Timesheet'>)
             />
           ))}
         </ChipRow>
-        <KeptDates day={day} unit={unit} onChange={(to) => navigation.setParams({ day: to })} />
+        <ShiftDateNavigator
+          day={day}
+          unit={unit}
+          onChange={(to) => navigation.setParams({ day: to })}
+        />
       </View>
       <View style={styles.padded}>
         <ErrorBanner error={exporting.error} />
       </View>
       <QueryView query={query}>
-        {(timesheet) => <Sheets {...timesheet} {...{ period, measure }} onMeasure={setMeasure} />}
+        {(data) => (
+          <CardList timesheet={data} period={period} measure={measure} onMeasure={setMeasure} />
+        )}
       </QueryView>
     </Screen>
   );
 }
 
-interface SheetsProps extends Timesheet {
+interface ListProps {
+  timesheet: Timesheet;
   period: Period;
   measure: Measure;
   onMeasure: (measure: Measure) => void;
 }
 
-/** Whether the period can be paid as it stands. */
-function Readiness(props: Pick<SheetsProps, 'items' | 'technicians' | 'period'>): ReactElement {
-  const { items, technicians, period } = props;
-  const { t } = useTranslation('timesheet');
-  const { navigate } = useNavigation();
-  const format = useFormat();
-  const isAdmin = useIdentity().staff.role === 'admin';
-  const flagged = items.filter(({ flags }) => flags.length > 0);
-  const open = items.filter(({ endedAt }) => endedAt === null).length;
-  const [first] = flagged;
-  const person = technicians.find(({ staffId }) => staffId === first?.staffId);
-
-  if (first && person) {
-    const onPress = (): void =>
-      navigate('Trail', { ...person, day: first.day, ...(isAdmin && period) });
-    return (
-      <Banner
-        accent="amber"
-        icon={mdiFlagOutline}
-        title={t(isAdmin ? 'left' : 'awaiting', { count: flagged.length })}
-        message={t('first', {
-          count: flagged.length,
-          name: person.displayName,
-          day: format.calendar(first.day, 'date'),
-        })}
-        action={{ label: t(isAdmin ? 'check' : 'view'), onPress }}
-      />
-    );
-  }
-  return open > 0 ? (
-    <Banner icon={mdiProgressClock} message={t('stillOpen', { count: open })} />
-  ) : (
-    <Banner accent="green" icon={mdiCheckCircleOutline} message={t('allChecked')} />
-  );
-}
-
-function Sheets({
-  items,
-  technicians,
-  summing,
-  period,
-  measure,
-  onMeasure,
-}: SheetsProps): ReactElement {
+function CardList({ timesheet, period, measure, onMeasure }: ListProps): ReactElement {
+  const { items, technicians, summing } = timesheet;
   const { t } = useTranslation('timesheet');
   const { navigate } = useNavigation();
   const paddingBottom = useSafeAreaInsets().bottom + spacing.xl;
+  const grid = useDayGrid(period);
+  const cards = useMemo(() => {
+    const rowsOf: Partial<Record<string, TimesheetRow[]>> = {};
+    for (const row of items) (rowsOf[row.staffId] ??= []).push(row);
+    return technicians.map((person) => ({ ...person, rows: rowsOf[person.staffId] ?? [] }));
+  }, [items, technicians]);
 
   if (technicians.length === 0) {
     return (
@@ -171,32 +138,26 @@ function Sheets({
   }
   return (
     <FlatList
-      data={technicians}
+      data={cards}
       keyExtractor={({ staffId }) => staffId}
       initialNumToRender={A_SCREENFUL}
-      windowSize={5}
+      maxToRenderPerBatch={A_SCREENFUL}
+      windowSize={3}
       contentContainerStyle={[styles.padded, styles.stack, { paddingBottom }]}
       ListHeaderComponentStyle={styles.stack}
       ListHeaderComponent={
         <>
           <TotalTiles totals={totalOf(items)} choice={{ measure, onChange: onMeasure }} />
           {summing && <Banner accent="blue" message={t('summing')} />}
-          {items.length > 0 && <Readiness {...{ items, technicians, period }} />}
+          {items.length > 0 && <PeriodStatus timesheet={timesheet} period={period} />}
         </>
       }
-      renderItem={({ item }) => (
-        <DaysCard
-          name={item.displayName}
-          rows={items.filter(({ staffId }) => staffId === item.staffId)}
-          {...{ period, measure }}
-          onOpen={(day) => navigate('Trail', { ...item, day })}
-        />
-      )}
+      renderItem={({ item }) => <DaysCard {...item} grid={grid} measure={measure} />}
       ListFooterComponentStyle={styles.stack}
       ListFooterComponent={
         <>
           {technicians.length > 1 && (
-            <DaysCard name={t('everyone')} rows={items} {...{ period, measure }} />
+            <DaysCard displayName={t('everyone')} rows={items} grid={grid} measure={measure} />
           )}
           <Legend rows={items} />
           <Caption centered>{t('note')}</Caption>

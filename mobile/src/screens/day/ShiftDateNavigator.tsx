@@ -6,7 +6,7 @@ import { DateNavigator } from '../../components/common/DateNavigator';
 import { useToday } from '../../hooks/useFormat';
 
 /** A navigator over the days whose shifts are kept. */
-export function KeptDates(props: ComponentProps<typeof DateNavigator>): ReactElement {
+export function ShiftDateNavigator(props: ComponentProps<typeof DateNavigator>): ReactElement {
   const today = useToday();
   return <DateNavigator {...props} min={addDays(today, -SHIFT_RETENTION_MS / DAY)} max={today} />;
 }

@@ -20,11 +20,10 @@ export function useCustomerWithPhone(phone: string | null): UseQueryResult<Custo
   });
 }
 
-export function useCustomerRecords(id: string, enabled: boolean): UseQueryResult<CustomerRecords> {
+export function useCustomerRecords(id: string): UseQueryResult<CustomerRecords> {
   return useQuery({
     queryKey: ['customers', id, 'records'],
     queryFn: () => getCustomerRecords(id),
-    enabled,
   });
 }
 

@@ -6,7 +6,7 @@ import { Icon, type IconPath } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
-interface Props {
+export interface ButtonProps {
   label: string;
   /** What a screen reader says, where the label needs its row to make sense. */
   spoken?: string;
@@ -24,7 +24,7 @@ interface Props {
   testID?: string;
 }
 
-export function Button({ variant = 'main', ...props }: Props): ReactElement {
+export function Button({ variant = 'main', ...props }: ButtonProps): ReactElement {
   const { label, spoken, onPress, icon, compact, fill, busy, style, ...rest } = props;
   const styles = useStyles();
   const { colors, accents } = useTheme();

@@ -13,7 +13,7 @@ import { Text } from './Text';
 import { askToWait } from './Toast';
 import type { Closable } from './useOverlay';
 
-interface Props extends Closable {
+export interface DialogProps extends Closable {
   icon: IconPath;
   accent?: AccentName;
   title: string;
@@ -32,7 +32,7 @@ interface Props extends Closable {
   children?: ReactNode;
 }
 
-export function Dialog(props: Props): ReactElement {
+export function Dialog(props: DialogProps): ReactElement {
   const { visible, icon, accent, title, message, confirm, closeLabel, children } = props;
   // Closing would hide a failure that is still on its way.
   const onClose = confirm?.busy ? askToWait : props.onClose;

@@ -1,10 +1,9 @@
 import { mdiAlertCircleOutline, mdiCloudOffOutline, mdiRefresh } from '@mdi/js';
-import { useNavigation } from '@react-navigation/native';
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { errorText } from './errorText';
 import { EmptyState } from './EmptyState';
+import { errorText } from './errorText';
 import { Screen } from './Screen';
 import { Spinner } from './Spinner';
 
@@ -44,9 +43,8 @@ export function QueryView<Data>({ query, children }: Props<Data>): ReactNode {
 
 /** Stands in for a screen that draws its own header once it has its record. */
 export function WaitingScreen(props: { title: string; query: ShownQuery<unknown> }): ReactElement {
-  const { goBack } = useNavigation();
   return (
-    <Screen title={props.title} onBack={goBack}>
+    <Screen title={props.title}>
       <QueryView query={{ ...props.query, data: undefined }} />
     </Screen>
   );

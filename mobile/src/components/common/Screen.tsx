@@ -1,4 +1,5 @@
-import type { ReactElement, ReactNode } from 'react';
+import { NavigationContext } from '@react-navigation/native';
+import { use, type ReactElement, type ReactNode } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { layout, spacing, themedStyles } from '../../theme';
@@ -10,15 +11,26 @@ import { ScreenHeader, type ScreenHeaderProps } from './ScreenHeader';
 interface Props extends Partial<ScreenHeaderProps> {
   /** False for content that fills the screen unpadded and scrolls itself, such as a list or map. */
   scroll?: boolean;
+  /** For a short form, which would look lost in the whole column. */
+  narrow?: boolean;
   /** The width of the column. '100%' lifts the limit. */
   maxWidth?: ViewStyle['maxWidth'];
   contentStyle?: StyleProp<ViewStyle>;
   children?: ReactNode;
 }
 
+/** Back from a screen that lies on another. A tab has none. */
+function useWayBack(): (() => void) | undefined {
+  const navigation = use(NavigationContext);
+  const isOnAnother = navigation?.getState().type === 'stack' && navigation.canGoBack();
+  return isOnAnother ? navigation.goBack : undefined;
+}
+
 /** The backdrop, safe areas, header and readable column that every screen has. */
 export function Screen(props: Props): ReactElement {
-  const { title, scroll = true, maxWidth = layout.columnWidth, contentStyle, children } = props;
+  const { title, scroll = true, narrow, contentStyle, children } = props;
+  const maxWidth = props.maxWidth ?? (narrow ? layout.formWidth : layout.columnWidth);
+  const goBack = useWayBack();
   const styles = useStyles();
   const { top, left, right, bottom } = useSafeAreaInsets();
   const column = [styles.column, { maxWidth }];
@@ -31,7 +43,7 @@ export function Screen(props: Props): ReactElement {
       <Backdrop />
       {title !== undefined && (
         <View style={column}>
-          <ScreenHeader {...props} title={title} />
+          <ScreenHeader onBack={goBack} {...props} title={title} />
         </View>
       )}
       {scroll ? (

@@ -4,25 +4,24 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCorrectCustomer, useCustomerRecords } from '../../hooks/useCustomers';
 import { useIdentity } from '../../hooks/useIdentity';
-import { Banner, showToast, type Closable } from '../common';
-import { Form } from '../form/Form';
-import { FormField } from '../form/FormField';
-import { useEditForm } from '../form/useEditForm';
-import { CUSTOMER_INPUTS } from './customerInputs';
+import { Banner, showToast } from '../common';
+import { FormField, SheetForm, useEditForm } from '../form';
+import { customerInput } from './customerInputs';
 
-interface Props extends Closable {
+interface Props {
   customer: Pick<Customer, 'id' | 'name' | 'phone' | 'email'>;
   /** What to do instead, if the record is the wrong person's. */
   otherwise?: string;
+  onClose: () => void;
   onSaved?: (customer: Customer) => void;
 }
 
 export function CorrectCustomerSheet(props: Props): ReactElement {
-  const { customer, otherwise, visible, onClose, onSaved } = props;
+  const { customer, otherwise, onClose, onSaved } = props;
   const { t } = useTranslation('customers');
   const { country } = useIdentity().shop;
   const correct = useCorrectCustomer(customer.id);
-  const records = useCustomerRecords(customer.id, visible).data;
+  const records = useCustomerRecords(customer.id).data;
   const reach = records
     ? t('reach', {
         name: customer.name,
@@ -43,14 +42,14 @@ export function CorrectCustomerSheet(props: Props): ReactElement {
   const { dirtyFields } = form.formState;
 
   return (
-    <Form form={form} frame={{ kind: 'sheet', title: t('correct'), visible, onClose }}>
+    <SheetForm form={form} title={t('correct')} onClose={onClose}>
       <Banner message={otherwise ? `${reach} ${otherwise}` : reach} />
-      <FormField {...form.field('phone', 'name')} {...CUSTOMER_INPUTS.phone} label={t('phone')} />
-      <FormField {...form.field('name', 'email')} {...CUSTOMER_INPUTS.name} label={t('name')} />
-      <FormField {...form.lastField('email')} {...CUSTOMER_INPUTS.email} label={t('email')} />
+      <FormField {...form.field('phone', 'name')} {...customerInput('phone')} />
+      <FormField {...form.field('name', 'email')} {...customerInput('name')} />
+      <FormField {...form.lastField('email')} {...customerInput('email')} />
       {(dirtyFields.phone || dirtyFields.email) && (
         <Banner accent="amber" message={t('newAddress')} />
       )}
-    </Form>
+    </SheetForm>
   );
 }

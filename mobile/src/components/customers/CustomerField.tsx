@@ -1,3 +1,4 @@
+import { mdiPencilOutline } from '@mdi/js';
 import { parsePhone } from '@service-tracking/domain/customers/phone';
 import {
   INVALID_PHONE,
@@ -6,82 +7,90 @@ import {
   type CustomerFormValues,
 } from '@service-tracking/domain/customers/schemas';
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
-import { useController } from 'react-hook-form';
+import { useController, useFormContext } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useCustomerWithPhone } from '../../hooks/useCustomers';
 import { useIdentity } from '../../hooks/useIdentity';
-import { Banner } from '../common';
-import { FormField } from '../form/FormField';
-import type { SchemaForm } from '../form/useSchemaForm';
-import { CUSTOMER_INPUTS, detailsNotKept } from './customerInputs';
-import { MatchedCustomer } from './MatchedCustomer';
+import { Avatar, Banner, IconButton, ListRow, useOverlay } from '../common';
+import { FormField, type Fields } from '../form';
+import { CorrectCustomerSheet } from './CorrectCustomerSheet';
+import { customerInput, detailsNotKept } from './customerInputs';
 
 interface WithCustomer {
   customer: CustomerFormValues;
 }
-type CustomerForm = SchemaForm<WithCustomer, unknown>;
 
-interface Props<Input extends WithCustomer, Output> {
-  /** A form with `customer.phone`, `customer.name` and `customer.email`. */
-  form: SchemaForm<Input, Output>;
+interface Props {
+  form: Fields<{ customer: CustomerDetails }>;
   label?: string;
   autoFocus?: boolean;
 }
 
 /** While a customer matches, the form holds their name. What was typed before comes back after. */
-function useFilledIn(form: CustomerForm, match: Customer | null): void {
+function useFilledIn(match: Customer | null): void {
+  const { getValues, setValue, clearErrors } = useFormContext<WithCustomer>();
   const fillIn = useEffectEvent((customer: Customer) => {
-    const typed = { ...form.getValues('customer') };
+    const typed = { ...getValues('customer') };
     const set = ({ name, email }: Partial<CustomerDetails>): void => {
-      form.setValue('customer.name', name ?? '');
-      form.setValue('customer.email', email ?? '');
+      setValue('customer.name', name ?? '');
+      setValue('customer.email', email ?? '');
     };
     set(customer);
-    form.clearErrors('customer');
+    clearErrors('customer');
     return () => {
       // A form that was reset meanwhile has nothing of this customer left to take out.
-      if (form.getValues('customer.name') === customer.name) set(typed);
+      if (getValues('customer.name') === customer.name) set(typed);
     };
   });
   useEffect(() => (match ? fillIn(match) : undefined), [match]);
 }
 
 /** It first renders before the match is filled in, and so still sees what was typed. */
-function NotKept({ form, match }: { form: CustomerForm; match: Customer }): ReactElement | null {
+function Match(props: { match: Customer; onCorrected: (saved: Customer) => void }): ReactElement {
+  const { match, onCorrected } = props;
   const { t } = useTranslation('customers');
-  const [entered] = useState(() => ({ ...form.getValues('customer') }));
+  const { getValues } = useFormContext<WithCustomer>();
+  const [entered] = useState(() => ({ ...getValues('customer') }));
   const typed = detailsNotKept(entered, match);
-  return typed ? (
-    <Banner accent="amber" message={t('notKept', { typed, name: match.name })} />
-  ) : null;
-}
-
-/** Tells the form's schema that the number is nobody's, so that it asks for the name. */
-function useNameRequired({ setValue, clearErrors }: CustomerForm, required: boolean): void {
-  useEffect(() => {
-    setValue('customer.isNew', required);
-    if (!required) clearErrors('customer.name');
-  }, [required, setValue, clearErrors]);
+  const sheet = useOverlay();
+  const correct = { icon: mdiPencilOutline, label: t('correct'), onPress: sheet.open };
+  return (
+    <>
+      <ListRow
+        testID="matched-customer"
+        leading={<Avatar name={match.name} accent="green" />}
+        title={match.name}
+        subtitle={match.email ?? undefined}
+        trailing={<IconButton variant="bare" {...correct} />}
+      />
+      {!!typed && <Banner accent="amber" message={t('notKept', { typed, name: match.name })} />}
+      {sheet.visible && <CorrectCustomerSheet {...sheet} customer={match} onSaved={onCorrected} />}
+    </>
+  );
 }
 
 /** The phone comes first: a known number fills in its customer, and a new one asks for the rest. */
-export function CustomerField<Input extends WithCustomer, Output>(
-  props: Props<Input, Output>,
-): ReactElement {
-  const form = props.form as unknown as CustomerForm;
+export function CustomerField({ form, label, autoFocus }: Props): ReactElement {
   const { t } = useTranslation('customers');
   const { country } = useIdentity().shop;
   const [typing, setTyping] = useState(false);
-  const { field } = useController({ control: form.control, name: 'customer.phone' });
+  const { control, formState, setValue, clearErrors } = useFormContext<WithCustomer>();
+  const { field } = useController({ control, name: 'customer.phone' });
 
   const phone = parsePhone(field.value, country);
   const lookup = useCustomerWithPhone(phone);
   const match = lookup.data ?? null;
-  useFilledIn(form, match);
-  useNameRequired(form, lookup.data === null);
+  useFilledIn(match);
+
+  // Tells the form's schema that the number is nobody's, so that it asks for the name.
+  const isNobodys = lookup.data === null;
+  useEffect(() => {
+    setValue('customer.isNew', isNobodys);
+    if (!isNobodys) clearErrors('customer.name');
+  }, [isNobodys, setValue, clearErrors]);
 
   const isUnfinished = !typing && !phone && field.value.trim() !== '';
-  const errors = form.formState.errors.customer ?? {};
+  const errors = formState.errors.customer ?? {};
   // They show before the lookup answers, or a quick Tab would pass them by.
   const isNew = !match && (field.value.trim() !== '' || !!errors.name || !!errors.email);
 
@@ -96,33 +105,27 @@ export function CustomerField<Input extends WithCustomer, Output>(
     <>
       <FormField
         {...form.field('customer.phone', isNew ? 'customer.name' : undefined)}
-        {...CUSTOMER_INPUTS.phone}
-        label={props.label ?? t('phone')}
-        autoFocus={props.autoFocus}
+        {...customerInput('phone')}
+        label={label ?? t('phone')}
+        autoFocus={autoFocus}
         onFocus={() => setTyping(true)}
         onBlur={() => setTyping(false)}
         hint={hint()}
         error={errors.phone?.message ?? (isUnfinished ? INVALID_PHONE : undefined)}
       />
       {match && (
-        <MatchedCustomer
-          customer={match}
+        <Match
+          match={match}
           onCorrected={(saved) => saved.phone !== phone && field.onChange(saved.phone)}
         />
       )}
-      {match && <NotKept form={form} match={match} />}
       {isNew && (
         <>
           <FormField
-            {...CUSTOMER_INPUTS.name}
             {...form.field('customer.name', 'customer.email')}
-            label={t('name')}
+            {...customerInput('name')}
           />
-          <FormField
-            {...CUSTOMER_INPUTS.email}
-            {...form.field('customer.email')}
-            label={t('email')}
-          />
+          <FormField {...form.field('customer.email')} {...customerInput('email')} />
         </>
       )}
     </>

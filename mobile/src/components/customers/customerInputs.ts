@@ -1,16 +1,12 @@
-import { mdiAccountOutline, mdiEmailOutline, mdiPhoneOutline } from '@mdi/js';
 import { matchesSearch } from '@service-tracking/domain/common/fold';
 import type { CustomerDetails } from '@service-tracking/domain/customers/schemas';
-import type { InputBoxProps } from '../common/InputBox';
+import { i18n } from '../../i18n';
+import type { FormFieldProps } from '../form/FormField';
 
-// The device would offer its user's own details, and these are someone else's.
-const ABOUT_ANOTHER = { autoComplete: 'off', autoCorrect: false } as const;
-
-export const CUSTOMER_INPUTS = {
-  phone: { ...ABOUT_ANOTHER, icon: mdiPhoneOutline, inputMode: 'tel' },
-  name: { ...ABOUT_ANOTHER, icon: mdiAccountOutline, autoCapitalize: 'words' },
-  email: { ...ABOUT_ANOTHER, icon: mdiEmailOutline, inputMode: 'email', autoCapitalize: 'none' },
-} as const satisfies Record<string, InputBoxProps>;
+/** The props of a field. The device would offer its user's own details, and these are another's. */
+export function customerInput(kind: 'phone' | 'name' | 'email'): Omit<FormFieldProps, 'name'> {
+  return { kind, label: i18n.t(`customers:${kind}`), autoComplete: 'off' };
+}
 
 export const NO_CUSTOMER = { phone: '', name: '', email: '', isNew: false };
 

@@ -2,8 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { translateSentence } from '../../i18n';
 import { spacing } from '../../theme';
-import { Caption, Column } from '../common';
-import { Text } from '../common/Text';
+import { Caption, Column, Text } from '../common';
 
 export interface Labels {
   label: string;

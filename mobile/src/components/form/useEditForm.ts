@@ -40,10 +40,5 @@ export function useEditForm<Input extends FieldValues, Output extends FieldValue
   const version = JSON.stringify(stored);
   useEffect(() => follow(), [version]);
 
-  function discard(): void {
-    sent.current = [];
-    form.discard();
-  }
-
-  return { ...form, discard };
+  return form;
 }

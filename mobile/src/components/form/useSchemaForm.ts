@@ -3,7 +3,6 @@ import { useEffect, useRef } from 'react';
 import {
   get,
   useForm,
-  type Control,
   type DefaultValues,
   type FieldValues,
   type Path,
@@ -11,39 +10,39 @@ import {
 } from 'react-hook-form';
 import type { TextInputProps } from 'react-native';
 import type { z } from 'zod';
-import { ApiError } from '../../api/apiError';
-import { errorText } from '../common/errorText';
-import { showFailure } from '../common/Toast';
+import { toApiError } from '../../api/apiError';
+import { errorText, showFailure } from '../common';
 
 /** `saving` lasts from the press to the reply, and `saved` while the form's `onSaved` runs. */
-export type FormStage = 'editing' | 'saving' | 'saved';
+type FormStage = 'editing' | 'saving' | 'saved';
 
-/** What ties a field to one value of its form. */
-export interface Binding<Input extends FieldValues> extends TextInputProps {
-  control: Control<Input, unknown, unknown>;
-  name: Path<Input>;
-}
-
-export interface SchemaForm<Input extends FieldValues, Output = Input> extends UseFormReturn<
-  Input,
-  unknown,
-  Output
-> {
-  submit: () => void;
-  /** Drops whatever was typed. */
-  discard: () => void;
-  busy: boolean;
+export interface FormProgress {
   /** Whether anything has been typed. */
   dirty: boolean;
+  busy: boolean;
   /** The stage at this instant. `busy` is only as new as the last render, which a reply can beat. */
   stage: () => FormStage;
+}
+
+/** What ties a field to one value of its form. */
+export type Binding = TextInputProps & { name: string };
+
+export interface Fields<Input> {
+  /** The props of a field. With `next`, its Enter key moves on to that one. */
+  field: (name: Path<Input>, next?: Path<Input>) => Binding;
+  /** The props of a field whose Enter key sends the form. */
+  lastField: (name: Path<Input>) => Binding;
+}
+
+export interface SchemaForm<Input extends FieldValues, Output = Input>
+  extends UseFormReturn<Input, unknown, Output>, FormProgress, Fields<Input> {
+  submit: () => void;
   /** Why the last save failed, where no field is to blame. */
   failure: string | undefined;
-  /** The props of a field. With `next`, its Enter key moves on to that one. */
-  field: (name: Path<Input>, next?: Path<Input>) => Binding<Input>;
-  /** The props of a field whose Enter key sends the form. */
-  lastField: (name: Path<Input>) => Binding<Input>;
 }
+
+/** `unanswered` are the form's earlier attempts that got no reply. Any of them may be stored. */
+export type Save<Values, Saved = void> = (values: Values, unanswered: Values[]) => Promise<Saved>;
 
 /**
  * The state of a `Form`, checked by one of the domain's schemas. If `save` is refused, the server's
@@ -53,12 +52,13 @@ export interface SchemaForm<Input extends FieldValues, Output = Input> extends U
 export function useSchemaForm<Input extends FieldValues, Output extends FieldValues, Saved>(
   schema: z.ZodType<Output, Input>,
   defaultValues: DefaultValues<Input>,
-  save: (values: Output) => Promise<Saved>,
+  save: Save<Output, Saved>,
   onSaved?: (saved: Saved) => void,
 ): SchemaForm<Input, Output> {
   const form = useForm<Input, unknown, Output>({ resolver: zodResolver(schema), defaultValues });
   const { isSubmitting, isDirty, errors } = form.formState;
   const stage = useRef<FormStage>('editing');
+  const unanswered = useRef<Output[]>([]);
   const isGone = useRef(false);
   useEffect(() => {
     isGone.current = false;
@@ -67,8 +67,8 @@ export function useSchemaForm<Input extends FieldValues, Output extends FieldVal
 
   function showRefusal(error: unknown): void {
     if (isGone.current) return showFailure(error);
-    const fields = error instanceof ApiError ? error.fields : undefined;
-    const blamed = Object.entries(fields ?? {}).filter(
+    const { fields = {} } = toApiError(error);
+    const blamed = Object.entries(fields).filter(
       ([path]) => get(form.getValues(), path) !== undefined,
     );
     blamed.forEach(([path, message], index) =>
@@ -78,31 +78,34 @@ export function useSchemaForm<Input extends FieldValues, Output extends FieldVal
   }
 
   async function send(values: Output): Promise<void> {
-    const saved = await save(values);
-    stage.current = 'saved';
-    onSaved?.(saved);
+    try {
+      const saved = await save(values, unanswered.current);
+      stage.current = 'saved';
+      onSaved?.(saved);
+    } catch (error) {
+      if (toApiError(error).temporary) unanswered.current.push(values);
+      showRefusal(error);
+    }
   }
 
   function submit(): void {
     if (stage.current !== 'editing') return;
     stage.current = 'saving';
-    const checkAndSend = form.handleSubmit((values) => send(values).catch(showRefusal));
+    const checkAndSend = form.handleSubmit(send);
     void checkAndSend().finally(() => (stage.current = 'editing'));
   }
 
-  function field(name: Path<Input>, next?: Path<Input>): Binding<Input> {
-    const binding = { control: form.control, name };
-    if (!next) return binding;
+  function field(name: Path<Input>, next?: Path<Input>): Binding {
+    if (!next) return { name };
     const onSubmitEditing = (): void => form.setFocus(next);
-    return { ...binding, enterKeyHint: 'next', submitBehavior: 'submit', onSubmitEditing };
+    return { name, enterKeyHint: 'next', submitBehavior: 'submit', onSubmitEditing };
   }
 
   return {
     ...form,
     submit,
-    discard: () => form.reset(defaultValues),
     field,
-    lastField: (name) => ({ ...field(name), enterKeyHint: 'go', onSubmitEditing: submit }),
+    lastField: (name) => ({ name, enterKeyHint: 'go', onSubmitEditing: submit }),
     busy: isSubmitting,
     dirty: isDirty,
     stage: () => stage.current,

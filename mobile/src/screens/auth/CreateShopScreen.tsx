@@ -5,34 +5,23 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { createShop } from '../../api/auth.api';
 import { Banner, Panel, Screen } from '../../components/common';
-import { Form } from '../../components/form/Form';
-import { FormField } from '../../components/form/FormField';
+import { Form, FormField, useSchemaForm } from '../../components/form';
 import { ShopLocaleFields } from '../../components/form/ShopLocaleFields';
-import { useSchemaForm } from '../../components/form/useSchemaForm';
-import { layout } from '../../theme';
 import { newId } from '../../utils/newId';
 import type { ScreenProps } from '../routes';
-import { NEW_ACCOUNT, NewAccountFields } from './accountFields';
+import { NEW_ACCOUNT, NewAccountFields, signInBy } from './newAccount';
 import { guessShopLocale } from './shopLocale';
 import { useClosedToNewShops } from './useClosedToNewShops';
-import { useRepeatable } from './useRepeatable';
 
 export function CreateShopScreen({ navigation }: ScreenProps<'CreateShop'>): ReactElement {
   const { t } = useTranslation('auth');
   const locale = guessShopLocale({ ...getLocales()[0], ...getCalendars()[0] });
   const [id] = useState(newId);
   const isClosed = useClosedToNewShops();
-  const form = useSchemaForm(
-    createShopSchema,
-    { id, shopName: '', ...locale, ...NEW_ACCOUNT },
-    useRepeatable(createShop),
-  );
+  const values = { id, shopName: '', ...locale, ...NEW_ACCOUNT };
+  const form = useSchemaForm(createShopSchema, values, signInBy(createShop));
   return (
-    <Screen
-      title={t('createShop.title')}
-      onBack={() => navigation.popTo('SignIn')}
-      maxWidth={layout.formWidth}
-    >
+    <Screen title={t('createShop.title')} onBack={() => navigation.popTo('SignIn')} narrow>
       {isClosed && <Banner accent="amber" message={t('createShop.closed')} />}
       {/* What is typed stays: its first save may be the very shop that closed the server. */}
       {(!isClosed || form.dirty) && (

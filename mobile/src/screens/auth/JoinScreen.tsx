@@ -10,23 +10,16 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { joinShop } from '../../api/auth.api';
 import { Button, Caption, ErrorBanner, Panel, Screen } from '../../components/common';
-import { Form } from '../../components/form/Form';
-import { CODE_INPUT, FormField } from '../../components/form/FormField';
-import { useSchemaForm } from '../../components/form/useSchemaForm';
+import { Form, FormField, useSchemaForm } from '../../components/form';
 import { SERVER_IS_FIXED, useServer } from '../../store/server';
-import { layout } from '../../theme';
 import type { ScreenProps } from '../routes';
-import { NEW_ACCOUNT, NewAccountFields } from './accountFields';
+import { NEW_ACCOUNT, NewAccountFields, signInBy } from './newAccount';
 import { ServerQuestion } from './ServerChoice';
-import { useRepeatable } from './useRepeatable';
 
 function JoinForm({ code }: { code: string }): ReactElement {
   const { t } = useTranslation('auth');
-  const form = useSchemaForm(
-    joinSchema,
-    { inviteCode: code, ...NEW_ACCOUNT },
-    useRepeatable(joinShop),
-  );
+  const values = { inviteCode: code, ...NEW_ACCOUNT };
+  const form = useSchemaForm(joinSchema, values, signInBy(joinShop));
   return (
     <Form form={form} button={{ label: t('join.submit') }}>
       <Panel>
@@ -35,7 +28,7 @@ function JoinForm({ code }: { code: string }): ReactElement {
           label={t('fields.inviteCode')}
           hint={t('fields.inviteCodeHint')}
           icon={mdiTicketConfirmationOutline}
-          {...CODE_INPUT}
+          kind="code"
         />
       </Panel>
       <Panel>
@@ -87,7 +80,7 @@ export function JoinScreen({ navigation, route }: ScreenProps<'Join'>): ReactEle
       title={t('join.title')}
       subtitle={!SERVER_IS_FIXED && wanted ? hostOf(wanted) : undefined}
       onBack={leave}
-      maxWidth={layout.formWidth}
+      narrow
     >
       {content()}
     </Screen>

@@ -19,9 +19,7 @@ import {
   Text,
   useOverlay,
 } from '../../components/common';
-import { Form } from '../../components/form/Form';
-import { FormField } from '../../components/form/FormField';
-import { useSchemaForm, type SchemaForm } from '../../components/form/useSchemaForm';
+import { Form, FormField, useSchemaForm, type SchemaForm } from '../../components/form';
 import { chooseServer } from '../../store/server';
 import { currentStaffId, restoreSession } from '../../store/sessionStore';
 

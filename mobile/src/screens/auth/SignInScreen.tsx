@@ -5,14 +5,11 @@ import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
 import { signIn } from '../../api/auth.api';
 import { Banner, Button, ListRow, Panel, Screen, Section, Text } from '../../components/common';
-import { Form } from '../../components/form/Form';
-import { PasswordField } from '../../components/form/PasswordField';
-import { useSchemaForm } from '../../components/form/useSchemaForm';
+import { Form, FormField, useSchemaForm } from '../../components/form';
 import { SERVER_IS_FIXED, useServer } from '../../store/server';
 import { beginSession, useSessionStore } from '../../store/sessionStore';
-import { layout, spacing } from '../../theme';
+import { spacing } from '../../theme';
 import type { ScreenProps } from '../routes';
-import { EmailField } from './accountFields';
 import { LOGO } from './logo';
 import { FirstServer, ServerRow } from './ServerChoice';
 import { useClosedToNewShops } from './useClosedToNewShops';
@@ -38,7 +35,7 @@ function Wordmark(): ReactElement {
 export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElement {
   const server = useServer(({ url }) => url);
   return (
-    <Screen maxWidth={layout.formWidth} contentStyle={styles.centred}>
+    <Screen narrow contentStyle={styles.centred}>
       <Wordmark />
       {/* By its key, a password that was typed for one server is never sent to the next. */}
       {server ? <WaysIn key={server} navigation={navigation} /> : <FirstServer />}
@@ -61,8 +58,8 @@ function WaysIn({ navigation }: Pick<ScreenProps<'SignIn'>, 'navigation'>): Reac
       )}
       <Panel>
         <Form form={form} button={{ label: t('signIn.submit'), style: styles.submit }} unguarded>
-          <EmailField {...form.field('email', 'password')} />
-          <PasswordField {...form.lastField('password')} label={t('fields.password')} />
+          <FormField {...form.field('email', 'password')} kind="email" label={t('fields.email')} />
+          <FormField {...form.lastField('password')} kind="password" label={t('fields.password')} />
         </Form>
         <Button
           compact

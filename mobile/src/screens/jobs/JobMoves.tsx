@@ -4,7 +4,7 @@ import { stepsAhead } from '@service-tracking/domain/jobs/status';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Chip, Dialog, ErrorBanner, Row, useOverlayAbout } from '../../components/common';
-import { TextField } from '../../components/form/TextField';
+import { TextField } from '../../components/form';
 import { JOB_STATUS_LOOKS } from '../../components/jobs/JobStatusPill';
 import { useIsOffice } from '../../hooks/useIdentity';
 import { useMoveJob } from '../../hooks/useOutbox';

@@ -14,6 +14,7 @@ import {
   Screen,
   Text,
 } from '../../components/common';
+import { errorText } from '../../components/common/errorText';
 import { JobPills } from '../../components/jobs/JobPills';
 import { LateMoveBanner } from '../../components/jobs/LateMoveBanner';
 import { useAddressCredit } from '../../hooks/useAddress';
@@ -21,7 +22,6 @@ import { useIdentity, useIsOffice } from '../../hooks/useIdentity';
 import { useJob } from '../../hooks/useJobs';
 import { useJobIsOpened } from '../../hooks/useNewJobs';
 import { useShownJob } from '../../hooks/useOutbox';
-import { errorText } from '../../components/common/errorText';
 import type { ScreenProps } from '../routes';
 import { CorrectPinButton } from './CorrectPinButton';
 import { JobFacts } from './JobFacts';
@@ -83,7 +83,6 @@ export function JobScreen({ navigation, route }: ScreenProps<'Job'>): ReactEleme
   return (
     <Screen
       title={t('job')}
-      onBack={navigation.goBack}
       actions={
         editable &&
         (isJobOpen(editable.status) ? (

@@ -1,5 +1,4 @@
 import { mdiTicketOutline } from '@mdi/js';
-import { useNavigation } from '@react-navigation/native';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -15,11 +14,10 @@ interface Props {
 
 export function WithTicket({ id, title, children }: Props): ReactElement {
   const { t } = useTranslation('tickets');
-  const { goBack } = useNavigation();
   const query = useTicket(id);
   if (isWithdrawn(query.error)) {
     return (
-      <Screen title={title} onBack={goBack}>
+      <Screen title={title}>
         <EmptyState
           icon={mdiTicketOutline}
           title={t('detail.gone')}

@@ -18,21 +18,24 @@ import {
 } from '../../api/tickets.api';
 import { showToast } from '../../components/common';
 import { detailsNotKept } from '../../components/customers/customerInputs';
-import { useCreateOnce } from '../../components/form/useCreateOnce';
+import type { Save } from '../../components/form';
+import { createOnce } from '../../components/form/createOnce';
 import { useSendWork } from '../../hooks/useOutbox';
 import { ticketKeys } from '../../hooks/useTickets';
 import { i18n } from '../../i18n';
+
+type Send<Request> = (request: Request) => Promise<Ticket>;
 
 /**
  * Sends a change and shows its result everywhere. These are plain calls, since a mutation would
  * keep its input, which may hold an unlock code, in the cache.
  */
-function useSave(): (send: () => Promise<Ticket>) => Promise<Ticket> {
+function useSave<Request>(send: Send<Request>): Send<Request> {
   const queryClient = useQueryClient();
-  return async (send) => {
+  return async (request) => {
     if (!onlineManager.isOnline()) throw unreachableError();
     try {
-      const ticket = await send();
+      const ticket = await send(request);
       queryClient.setQueryData(ticketKeys.one(ticket.id), ticket);
       return ticket;
     } finally {
@@ -42,24 +45,20 @@ function useSave(): (send: () => Promise<Ticket>) => Promise<Ticket> {
   };
 }
 
-export function useMoveTicket(id: string): (move: MoveTicketRequest) => Promise<Ticket> {
-  const save = useSave();
+export function useMoveTicket(id: string): Send<MoveTicketRequest> {
   const sendWork = useSendWork(id);
-  return (move) =>
-    save(async () => {
-      if (!isTicketOpen(move.to)) await sendWork();
-      return moveTicket(id, move);
-    });
+  return useSave(async (move) => {
+    if (!isTicketOpen(move.to)) await sendWork();
+    return moveTicket(id, move);
+  });
 }
 
-export function useCorrectTicket(id: string): (change: CorrectTicketRequest) => Promise<Ticket> {
-  const save = useSave();
-  return (change) => save(() => correctTicket(id, change));
+export function useCorrectTicket(id: string): Send<CorrectTicketRequest> {
+  return useSave((change) => correctTicket(id, change));
 }
 
-export function useCorrectWork(entry: WorkEntry): (change: CorrectWorkRequest) => Promise<Ticket> {
-  const save = useSave();
-  return (change) => save(() => correctWork(entry.ticketId, entry.id, change));
+export function useCorrectWork(entry: WorkEntry): Send<CorrectWorkRequest> {
+  return useSave((change) => correctWork(entry.ticketId, entry.id, change));
 }
 
 /** A customer who came with this ticket was stored as first typed. An older one is left alone. */
@@ -73,14 +72,10 @@ async function correctIntake({ id, ...request }: CreateTicketRequest): Promise<T
   return getTicket(id);
 }
 
-export function useRegisterDevice(): (request: CreateTicketRequest) => Promise<Ticket> {
-  const save = useSave();
-  const create = useCreateOnce<CreateTicketRequest, Ticket>(
-    (request) => save(() => createTicket(request)),
-    (request) => save(() => correctIntake(request)),
-  );
-  return async (request) => {
-    const ticket = await create(request);
+export function useRegisterDevice(): Save<CreateTicketRequest, Ticket> {
+  const create = createOnce(useSave(createTicket), useSave(correctIntake));
+  return async (request, unanswered) => {
+    const ticket = await create(request, unanswered);
     // The number's lookup may have failed, or a colleague may have registered it meanwhile.
     const typed = detailsNotKept(request.customer, ticket.customer);
     const { name } = ticket.customer;

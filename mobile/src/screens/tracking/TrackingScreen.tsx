@@ -9,10 +9,7 @@ import { Keyboard } from 'react-native';
 import { ApiError } from '../../api/apiError';
 import { trackTicket } from '../../api/tracking.api';
 import { Banner, ErrorBanner, Panel, Screen } from '../../components/common';
-import { Form } from '../../components/form/Form';
-import { CODE_INPUT, FormField } from '../../components/form/FormField';
-import { useSchemaForm } from '../../components/form/useSchemaForm';
-import { layout } from '../../theme';
+import { Form, FormField, useSchemaForm } from '../../components/form';
 import type { ScreenProps } from '../routes';
 import { TrackedRepair } from './TrackedRepair';
 
@@ -63,11 +60,7 @@ export function TrackingScreen({ route, navigation }: ScreenProps<'Track'>): Rea
   }, [isRefused, navigation]);
 
   return (
-    <Screen
-      title={t('title')}
-      onBack={navigation.canGoBack() ? navigation.goBack : undefined}
-      maxWidth={layout.formWidth}
-    >
+    <Screen title={t('title')} narrow>
       <Panel>
         <Form
           form={form}
@@ -86,7 +79,7 @@ export function TrackingScreen({ route, navigation }: ScreenProps<'Track'>): Rea
             hint={data ? undefined : t('numberHint')}
             icon={mdiPound}
             autoFocus={!linked}
-            {...CODE_INPUT}
+            kind="code"
             enterKeyHint="search"
           />
           {problem && !isFetching && <Problem error={problem} />}

@@ -3,25 +3,24 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Text } from 'react-native';
 import { z } from 'zod';
-import { Form } from '../Form';
-import { FormField } from '../FormField';
-import { useSchemaForm } from '../useSchemaForm';
+import { Form, FormField, ScreenForm, SheetForm, useSchemaForm } from '..';
+import { ApiError, unreachableError } from '../../../api/apiError';
 
 const Stack = createNativeStackNavigator();
 const schema = z.object({ note: z.string() });
 const Next = () => <Text>Next screen</Text>;
 
 /** Opens a form with something typed in it, which moves on to the next screen once it is saved. */
-function openForm(save, frame) {
+function openForm(save, Frame = Form) {
   const opened = {};
   function Editor({ navigation }) {
     const leave = () => navigation.replace('Next');
     const form = useSchemaForm(schema, { note: '' }, save, leave);
     Object.assign(opened, { submit: form.submit, leave });
     return (
-      <Form form={form} frame={frame}>
-        <FormField control={form.control} name="note" label="Note" />
-      </Form>
+      <Frame form={form} title="Edit">
+        <FormField name="note" label="Note" />
+      </Frame>
     );
   }
   render(
@@ -57,16 +56,28 @@ test('two presses before the next render save once', async () => {
     submit();
     submit();
   });
-  expect(save.mock.calls).toEqual([[{ note: 'Cracked screen' }]]);
+  expect(save.mock.calls).toEqual([[{ note: 'Cracked screen' }, []]]);
+});
+
+test('a save is told of the attempts that got no reply, and not of those that were refused', async () => {
+  const save = jest
+    .fn(async () => {})
+    .mockRejectedValueOnce(unreachableError())
+    .mockRejectedValueOnce(new ApiError(400, { code: 'invalid', message: 'No' }));
+  const { submit } = openForm(save);
+  for (const note of ['Lost', 'Refused', 'Saved']) {
+    fireEvent.changeText(screen.getByLabelText('Note'), note);
+    await beforeNextRender(submit);
+  }
+  expect(save).toHaveBeenLastCalledWith({ note: 'Saved' }, [{ note: 'Lost' }]);
 });
 
 test.each([
-  ['in place', undefined],
-  ['on a screen', { kind: 'screen', title: 'Edit' }],
-  ['in a sheet', { kind: 'sheet', title: 'Edit', visible: true, onClose() {} }],
-  ['in a dialog', { kind: 'dialog', title: 'Edit', icon: 'M0 0', visible: true, onClose() {} }],
-])('a failed save %s is shown, and leaving then asks first', async (_, frame) => {
-  const form = openForm(() => Promise.reject(new Error('Failed')), frame);
+  ['in place', Form],
+  ['on a screen', ScreenForm],
+  ['in a sheet', SheetForm],
+])('a failed save %s is shown, and leaving then asks first', async (_, Frame) => {
+  const form = openForm(() => Promise.reject(new Error('Failed')), Frame);
   await beforeNextRender(() => fireEvent.press(screen.getByRole('button', { name: 'Save' })));
   expect(screen.getByText(/went wrong/)).toBeOnTheScreen();
   await beforeNextRender(form.leave);

@@ -18,8 +18,7 @@ import {
   Row,
   showToast,
 } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
+import { FormField, SheetForm } from '../../../components/form';
 import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { TimeField } from '../TimeField';
@@ -40,9 +39,11 @@ export function HoursSheet({ day, onClose }: { day: WorkDay; onClose: () => void
   const subtitle = `${day.displayName} · ${format.calendar(day.day, 'date')}`;
 
   return (
-    <Form
+    <SheetForm
       form={form}
-      frame={{ kind: 'sheet', visible: true, title: t('set.title'), subtitle, onClose }}
+      title={t('set.title')}
+      subtitle={subtitle}
+      onClose={onClose}
       button={{
         label: minutes ? t('set.save', { length: format.minutes(minutes) }) : t('set.saveNone'),
       }}
@@ -76,7 +77,7 @@ export function HoursSheet({ day, onClose }: { day: WorkDay; onClose: () => void
         inputMode="decimal"
       />
       <Caption>{t('set.effect', { name: day.displayName })}</Caption>
-    </Form>
+    </SheetForm>
   );
 }
 

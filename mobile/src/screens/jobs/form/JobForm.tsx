@@ -6,8 +6,7 @@ import { SaveQuestion } from '../../../components/address/SaveQuestion';
 import { useCheckedSave } from '../../../components/address/useCheckedSave';
 import { Panel } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
+import { FormField, ScreenForm } from '../../../components/form';
 import { AssigneeField } from './AssigneeField';
 import { useDoubts } from './doubts';
 import type { JobFormStart } from './firstValues';
@@ -37,7 +36,7 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
   });
 
   return (
-    <Form form={checkedForm} frame={{ kind: 'screen', title }} button={{ label: t('form.save') }}>
+    <ScreenForm form={checkedForm} title={title} button={{ label: t('form.save') }}>
       <Panel>
         <FormField
           {...form.field('title', 'customer.phone')}
@@ -63,6 +62,6 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
         />
       </Panel>
       <SaveQuestion {...question} title={t('doubts.title')} />
-    </Form>
+    </ScreenForm>
   );
 }

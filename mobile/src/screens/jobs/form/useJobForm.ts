@@ -4,12 +4,12 @@ import {
   type JobFormResult,
   type JobFormValues,
 } from '@service-tracking/domain/jobs/form';
-import type { CreateJobRequest, Job } from '@service-tracking/domain/jobs/schemas';
+import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useRef, useState } from 'react';
 import { toApiError } from '../../../api/apiError';
 import { correctCustomer } from '../../../api/customers.api';
 import { changedFields } from '../../../components/form/changedFields';
-import { useCreateOnce } from '../../../components/form/useCreateOnce';
+import { createOnce } from '../../../components/form/createOnce';
 import { useSchemaForm, type SchemaForm } from '../../../components/form/useSchemaForm';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useCreateJob, useUpdateJob } from '../../../hooks/useJobs';
@@ -40,7 +40,7 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
   const editedIn = (values: JobFormValues): string[] =>
     Object.keys(changedFields(asEntered(first), asEntered(values)));
 
-  async function correctNewJob(request: CreateJobRequest, names: string[]): Promise<Job> {
+  async function correctNewJob(request: JobFormResult, names: string[]): Promise<Job> {
     const job = await update({ id, ...onlyFields(request, names) });
     // The attempt that was lost made the customer too, and a job never renames one.
     if (job.customerId && names.includes('customer') && submitted.current.customer.isNew)
@@ -48,7 +48,8 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
     return job;
   }
 
-  const create = useCreateOnce(useCreateJob().mutateAsync, correctNewJob);
+  const createJob = useCreateJob().mutateAsync;
+  const create = createOnce((result) => createJob({ id, ...result }), correctNewJob);
 
   async function saveEdits({ id, status, assigneeId }: Job, result: JobFormResult): Promise<Job> {
     const names = [...unanswered.current, ...editedIn(submitted.current)];
@@ -63,8 +64,8 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
     }
   }
 
-  const save = (result: JobFormResult): Promise<Job> =>
-    start.job ? saveEdits(start.job, result) : create({ id, ...result });
+  const save = (result: JobFormResult, earlier: JobFormResult[]): Promise<Job> =>
+    start.job ? saveEdits(start.job, result) : create(result, earlier);
   const form = useSchemaForm(jobFormSchema, first, save, onSaved);
   return {
     ...form,

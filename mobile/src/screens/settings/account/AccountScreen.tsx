@@ -1,5 +1,6 @@
 import {
   mdiAccountRemoveOutline,
+  mdiEmailEditOutline,
   mdiLockReset,
   mdiMapMarkerPath,
   mdiTextBoxOutline,
@@ -9,7 +10,14 @@ import Constants from 'expo-constants';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { Caption, ListRow, Screen, Section, showToast } from '../../../components/common';
+import {
+  Caption,
+  ListRow,
+  Screen,
+  Section,
+  showToast,
+  useOverlay,
+} from '../../../components/common';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { readLog } from '../../../store/log';
 import { spacing } from '../../../theme';
@@ -18,7 +26,7 @@ import { Profile } from '../Profile';
 import { ProfileRow } from '../ProfileRow';
 import { SetupChecklist } from '../SetupChecklist';
 import { SHARES_BY_COPYING, shareText } from '../shareText';
-import { EmailRow } from './EmailRow';
+import { EmailSheet } from './EmailSheet';
 import { ShopSection } from './ShopSection';
 import { SignOutButton } from './SignOutButton';
 
@@ -45,6 +53,7 @@ export function AccountScreen(): ReactElement {
   const { t } = useTranslation(['account', 'common']);
   const { navigate } = useNavigation();
   const { staff, email } = useIdentity();
+  const emailSheet = useOverlay();
   return (
     <Screen contentStyle={{ paddingTop: spacing.xxl }}>
       <Profile person={{ ...staff, email }} />
@@ -52,7 +61,12 @@ export function AccountScreen(): ReactElement {
       {staff.role === 'admin' && <SetupChecklist />}
       <Section title={t('title')}>
         <ProfileRow person={staff} />
-        <EmailRow />
+        <ListRow
+          icon={mdiEmailEditOutline}
+          accent="indigo"
+          title={t('email.title')}
+          onPress={emailSheet.open}
+        />
         {staff.role === 'admin' && <InFieldRow admin={staff} />}
         {staff.role === 'admin' && staff.inField && (
           <ListRow
@@ -75,6 +89,7 @@ export function AccountScreen(): ReactElement {
           onPress={() => navigate('DeleteAccount')}
         />
       </Section>
+      {emailSheet.visible && <EmailSheet {...emailSheet} />}
       <SignOutButton />
       <Caption centered>{t('version', { version: Constants.expoConfig?.version })}</Caption>
     </Screen>

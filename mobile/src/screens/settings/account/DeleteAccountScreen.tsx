@@ -9,14 +9,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { deleteAccount } from '../../../api/auth.api';
 import { Banner, Panel, QueryView, Screen, Text } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { PasswordField } from '../../../components/form/PasswordField';
-import { useSchemaForm } from '../../../components/form/useSchemaForm';
+import { Form, FormField, useSchemaForm } from '../../../components/form';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { staffQuery, useStaff } from '../../../hooks/useStaff';
 import { endSession } from '../../../store/sessionStore';
-import { layout } from '../../../theme';
-import type { ScreenProps } from '../../routes';
 
 /** `withShop` is whether the user is told that the shop goes too. */
 function DeleteForm({ withShop }: { withShop: boolean }): ReactElement {
@@ -51,7 +47,11 @@ function DeleteForm({ withShop }: { withShop: boolean }): ReactElement {
       />
       <Panel>
         <Text>{t(`delete.${scope}.meaning`, { shop: shop.name })}</Text>
-        <PasswordField {...form.lastField('password')} label={t('auth:fields.password')} />
+        <FormField
+          {...form.lastField('password')}
+          kind="password"
+          label={t('auth:fields.password')}
+        />
       </Panel>
     </Form>
   );
@@ -70,11 +70,11 @@ function AdminDeleteForm(): ReactElement {
   );
 }
 
-export function DeleteAccountScreen({ navigation }: ScreenProps<'DeleteAccount'>): ReactElement {
+export function DeleteAccountScreen(): ReactElement {
   const { t } = useTranslation('account');
   const { role } = useIdentity().staff;
   return (
-    <Screen title={t('delete.title')} onBack={navigation.goBack} maxWidth={layout.formWidth}>
+    <Screen title={t('delete.title')} narrow>
       {role === 'admin' ? <AdminDeleteForm /> : <DeleteForm withShop={false} />}
     </Screen>
   );

@@ -1,4 +1,4 @@
-import { mdiPhoneOutline, mdiStorefrontOutline } from '@mdi/js';
+import { mdiStorefrontOutline } from '@mdi/js';
 import { WEEKDAYS } from '@service-tracking/domain/common/period';
 import { pointOf } from '@service-tracking/domain/geo/distance';
 import { NO_PLACE, placeAt, type Place } from '@service-tracking/domain/geo/place';
@@ -12,10 +12,8 @@ import { PlaceField } from '../../../components/address/PlaceField';
 import { SaveQuestion } from '../../../components/address/SaveQuestion';
 import { useCheckedSave } from '../../../components/address/useCheckedSave';
 import { usePinCheck } from '../../../components/address/usePinCheck';
-import { Caption, Chip, ChipRow, Panel } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
-import { LabelledField } from '../../../components/form/LabelledField';
+import { Caption, Panel } from '../../../components/common';
+import { ChipsField, Form, FormField } from '../../../components/form';
 import { ShopLocaleFields } from '../../../components/form/ShopLocaleFields';
 import { ShopScreen } from './ShopScreen';
 import { useShopForm } from './useShopForm';
@@ -26,36 +24,6 @@ function AddressField(): ReactElement {
   const { ref, value, onChange } = field;
   const labels = { label: t('details.address'), error: fieldState.error?.message };
   return <PlaceField multiline {...labels} ref={ref} value={value} onChange={onChange} />;
-}
-
-interface ChipsProps<Value> {
-  name: 'distanceUnit' | 'weekStart';
-  label: string;
-  values: readonly Value[];
-  nameOf: (value: Value) => string;
-}
-
-function ChipsField<Value extends string>({
-  name,
-  label,
-  values,
-  nameOf,
-}: ChipsProps<Value>): ReactElement {
-  const { field } = useController({ name });
-  return (
-    <LabelledField label={label}>
-      <ChipRow wrap label={label}>
-        {values.map((value) => (
-          <Chip
-            key={value}
-            label={nameOf(value)}
-            selected={value === field.value}
-            onPress={() => field.onChange(value)}
-          />
-        ))}
-      </ChipRow>
-    </LabelledField>
-  );
 }
 
 /** One field holds the address and its point, so that they are only ever saved together. */
@@ -97,12 +65,7 @@ function DetailsForm({ shop }: { shop: Shop }): ReactElement {
           icon={mdiStorefrontOutline}
           autoCapitalize="words"
         />
-        <FormField
-          {...form.field('phone', 'place')}
-          label={t('details.phone')}
-          icon={mdiPhoneOutline}
-          inputMode="tel"
-        />
+        <FormField {...form.field('phone', 'place')} kind="phone" label={t('details.phone')} />
         <AddressField />
         <Caption>{t('details.contactHint')}</Caption>
       </Panel>

@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import type { Shop } from '@service-tracking/domain/shops/schemas';
 import type { ComponentType, ReactElement } from 'react';
 import { QueryView, Screen } from '../../../components/common';
@@ -11,9 +10,8 @@ interface Props {
 
 /** A screen under Settings that needs the shop before it can draw anything. */
 export function ShopScreen({ title, content: Content }: Props): ReactElement {
-  const { goBack } = useNavigation();
   return (
-    <Screen title={title} onBack={goBack}>
+    <Screen title={title}>
       <QueryView query={useShop()}>{(shop) => <Content shop={shop} />}</QueryView>
     </Screen>
   );

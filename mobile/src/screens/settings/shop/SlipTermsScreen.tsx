@@ -4,8 +4,7 @@ import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Banner, Panel } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
+import { Form, FormField } from '../../../components/form';
 import { ShopScreen } from './ShopScreen';
 import { useShopForm } from './useShopForm';
 

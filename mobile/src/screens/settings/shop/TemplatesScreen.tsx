@@ -6,30 +6,24 @@ import {
   PLACEHOLDERS,
   STATUS_WORDS,
 } from '@service-tracking/domain/messages/templates';
-import {
-  shopTemplatesSchema,
-  type Shop,
-  type ShopTemplates,
-} from '@service-tracking/domain/shops/schemas';
+import { shopTemplatesSchema, type Shop } from '@service-tracking/domain/shops/schemas';
 import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import type { ReactElement } from 'react';
-import { useFormContext, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner, Caption, Panel, Text } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
+import { Form, FormField } from '../../../components/form';
 import { radius, spacing, themedStyles } from '../../../theme';
 import { ShopScreen } from './ShopScreen';
 import { useShopForm } from './useShopForm';
 
 function TemplateEditor({ channel, shop }: { channel: Channel; shop: Shop }): ReactElement {
   const { t } = useTranslation('settings');
-  const { control } = useFormContext<ShopTemplates>();
   const styles = useStyles();
   const name = `${channel}Template` as const;
   const sample = t('messages.sample', { returnObjects: true });
-  const preview = fillTemplate(useWatch({ control, name }), {
+  const preview = fillTemplate(useWatch({ name }), {
     ...sample,
     trackingLink: trackingCode(sample.trackingNo, shop.publicUrl),
     status: STATUS_WORDS.ready,
@@ -40,7 +34,6 @@ function TemplateEditor({ channel, shop }: { channel: Channel; shop: Shop }): Re
   return (
     <Panel>
       <FormField
-        control={control}
         name={name}
         label={t(`messages.${channel}.label`)}
         multiline

@@ -6,8 +6,7 @@ import { useTranslation } from 'react-i18next';
 import type { z } from 'zod';
 import { updateShop } from '../../../api/shop.api';
 import { showToast } from '../../../components/common';
-import { useEditForm } from '../../../components/form/useEditForm';
-import type { SchemaForm } from '../../../components/form/useSchemaForm';
+import { useEditForm, type SchemaForm } from '../../../components/form';
 import { identityQuery } from '../../../hooks/useIdentity';
 import { shopQuery } from '../../../hooks/useShop';
 

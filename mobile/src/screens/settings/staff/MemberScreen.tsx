@@ -47,7 +47,7 @@ export function MemberScreen({ navigation, route }: ScreenProps<'Member'>): Reac
   }
 
   return (
-    <Screen title={t('member.title')} onBack={navigation.goBack}>
+    <Screen title={t('member.title')}>
       <QueryView query={staff}>{draw}</QueryView>
     </Screen>
   );

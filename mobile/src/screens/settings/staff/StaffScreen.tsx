@@ -21,7 +21,6 @@ import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useCreateInvite, useInvites, useStaff } from '../../../hooks/useStaff';
 import { newId } from '../../../utils/newId';
-import type { ScreenProps } from '../../routes';
 import { COMMONEST_ROLE_FIRST, ROLE_LOOKS } from '../roleLooks';
 import { InviteDetails } from './InviteDetails';
 
@@ -71,7 +70,7 @@ function InviteRoles({ onCreated }: { onCreated: (invite: Invite) => void }): Re
   );
 }
 
-export function StaffScreen({ navigation }: ScreenProps<'Staff'>): ReactElement {
+export function StaffScreen(): ReactElement {
   const { t } = useTranslation(['staff', 'common']);
   const format = useFormat();
   const staff = useStaff();
@@ -83,7 +82,6 @@ export function StaffScreen({ navigation }: ScreenProps<'Staff'>): ReactElement 
   return (
     <Screen
       title={t('title')}
-      onBack={navigation.goBack}
       actions={
         <Button
           compact

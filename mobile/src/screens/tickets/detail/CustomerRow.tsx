@@ -27,6 +27,7 @@ export function CustomerRow({ ticket }: { ticket: Ticket }): ReactElement {
   const handOver = useOverlay();
   const { customer } = ticket;
   const mayHandOver = mayEdit && isTicketOpen(ticket.status);
+  const otherwise = mayHandOver ? t('handOver.instead') : undefined;
   const details = [formatPhone(customer.phone, country), customer.email].filter(Boolean);
   return (
     <>
@@ -62,13 +63,10 @@ export function CustomerRow({ ticket }: { ticket: Ticket }): ReactElement {
           />
         )}
       </Section>
-      <HandOverSheet {...handOver} ticket={ticket} />
-      <CorrectCustomerSheet
-        key={customer.id}
-        {...correction}
-        customer={customer}
-        otherwise={mayHandOver ? t('handOver.instead') : undefined}
-      />
+      {handOver.visible && <HandOverSheet {...handOver} ticket={ticket} />}
+      {correction.visible && (
+        <CorrectCustomerSheet {...correction} customer={customer} otherwise={otherwise} />
+      )}
     </>
   );
 }

@@ -4,20 +4,19 @@ import { useQueryClient } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
-import { Banner, showToast, type Closable } from '../../../components/common';
+import { Banner, showToast } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
 import { NO_CUSTOMER } from '../../../components/customers/customerInputs';
-import { Form } from '../../../components/form/Form';
-import { useSchemaForm } from '../../../components/form/useSchemaForm';
+import { SheetForm, useSchemaForm } from '../../../components/form';
 import { useCorrectTicket } from '../useTicketChanges';
 
-type Props = Closable & { ticket: Ticket };
+type Props = { ticket: Ticket; onClose: () => void };
 
 const BLANK = { customer: NO_CUSTOMER };
 const schema = z.object({ customer: customerFormSchema });
 
 /** Gives one ticket to another customer, and leaves the first one's details alone. */
-export function HandOverSheet({ ticket, visible, onClose }: Props): ReactElement {
+export function HandOverSheet({ ticket, onClose }: Props): ReactElement {
   const { t } = useTranslation('tickets');
   const queryClient = useQueryClient();
   const form = useSchemaForm(schema, BLANK, useCorrectTicket(ticket.id), ({ customer }) => {
@@ -27,13 +26,14 @@ export function HandOverSheet({ ticket, visible, onClose }: Props): ReactElement
     void queryClient.invalidateQueries();
   });
   return (
-    <Form
+    <SheetForm
       form={form}
-      frame={{ kind: 'sheet', title: t('handOver.title'), visible, onClose }}
+      title={t('handOver.title')}
+      onClose={onClose}
       button={{ label: t('handOver.submit') }}
     >
       <Banner message={t('handOver.meaning', { name: ticket.customer.name })} />
       <CustomerField form={form} autoFocus />
-    </Form>
+    </SheetForm>
   );
 }

@@ -9,11 +9,19 @@ import { moveTicketSchema } from '@service-tracking/domain/tickets/requests';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { movesFrom, type TicketMove } from '@service-tracking/domain/tickets/status';
 import type { ReactElement } from 'react';
+import { FormProvider } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, Caption, Column, Row, useOverlayAbout } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { FormField } from '../../../components/form/FormField';
-import { useSchemaForm } from '../../../components/form/useSchemaForm';
+import {
+  Button,
+  Caption,
+  Column,
+  Dialog,
+  ErrorBanner,
+  Row,
+  useOverlayAbout,
+  type ButtonProps,
+} from '../../../components/common';
+import { FormField, useSchemaForm } from '../../../components/form';
 import { TICKET_STATUS_LOOKS } from '../../../components/tickets/TicketStatusPill';
 import { useIsOnline } from '../../../hooks/useIsOnline';
 import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
@@ -53,55 +61,54 @@ export function StatusControls({ ticket }: { ticket: Ticket }): ReactElement {
     else form.submit();
   }
 
+  function buttonFor(chosen: TicketMove): ButtonProps {
+    const question = questionFor(chosen);
+    const status = t(`status.${chosen.to}`);
+    return {
+      icon: question ? QUESTIONS[question] : TICKET_STATUS_LOOKS[chosen.to].icon,
+      label: question ? t(`move.${question}.button`) : t('move.forward', { status }),
+      onPress: () => start(chosen),
+    };
+  }
+
   const [forward, ...others] = movesFrom(ticket.status);
   const { question, to } = dialog.subject;
   const words = { status: t(`status.${to}`), name: ticket.customer.name };
 
   return (
     <Column role="group" aria-label={t('move.title')} gap="sm" style={{ marginTop: spacing.xs }}>
-      <Form
-        form={form}
-        frame={{
-          kind: 'dialog',
-          ...dialog,
-          icon: QUESTIONS[question],
-          title: t(`move.${question}.title`, words),
-          message: t(`move.${question}.message`, words),
-          closeLabel: t('move.notNow'),
-        }}
-        button={{
+      {!dialog.visible && <ErrorBanner error={form.failure} />}
+      <Dialog
+        {...dialog}
+        icon={QUESTIONS[question]}
+        title={t(`move.${question}.title`, words)}
+        message={t(`move.${question}.message`, words)}
+        closeLabel={t('move.notNow')}
+        confirm={{
           label: t(`move.${question}.button`),
-          variant: question === 'cancel' ? 'danger' : 'main',
+          danger: question === 'cancel',
+          busy: form.busy,
+          onPress: form.submit,
         }}
-        unguarded
+        error={form.failure}
       >
-        {question !== 'deliver' && (
-          <FormField {...form.field('reason')} label={t(`move.${question}.reason`)} multiline />
-        )}
-        {question === 'cancel' && openJobs.length > 0 && (
-          <CheckField
-            name="cancelJobs"
-            label={t('move.cancel.jobs', { count: openJobs.length })}
-            hint={openJobs
-              .map((job) => `${job.title}: ${moment(job.scheduledAt, job.assigneeName)}`)
-              .join('\n')}
-          />
-        )}
-      </Form>
+        <FormProvider {...form}>
+          {question !== 'deliver' && (
+            <FormField name="reason" label={t(`move.${question}.reason`)} multiline />
+          )}
+          {question === 'cancel' && openJobs.length > 0 && (
+            <CheckField
+              name="cancelJobs"
+              label={t('move.cancel.jobs', { count: openJobs.length })}
+              hint={openJobs
+                .map((job) => `${job.title}: ${moment(job.scheduledAt, job.assigneeName)}`)
+                .join('\n')}
+            />
+          )}
+        </FormProvider>
+      </Dialog>
       {forward ? (
-        <Button
-          icon={
-            forward.to === 'delivered' ? QUESTIONS.deliver : TICKET_STATUS_LOOKS[forward.to].icon
-          }
-          label={
-            forward.to === 'delivered'
-              ? t('move.deliver.button')
-              : t('move.forward', { status: t(`status.${forward.to}`) })
-          }
-          busy={form.busy && !dialog.visible}
-          disabled={!online}
-          onPress={() => start(forward)}
-        />
+        <Button {...buttonFor(forward)} busy={form.busy && !dialog.visible} disabled={!online} />
       ) : (
         <>
           <Button
@@ -121,10 +128,8 @@ export function StatusControls({ ticket }: { ticket: Ticket }): ReactElement {
               key={other.kind}
               compact
               variant="secondary"
-              icon={QUESTIONS[other.kind === 'back' ? 'back' : 'cancel']}
-              label={t(other.kind === 'back' ? 'move.back.button' : 'move.cancel.button')}
+              {...buttonFor(other)}
               disabled={!online || form.busy}
-              onPress={() => start(other)}
               style={{ flexGrow: 1, paddingHorizontal: spacing.sm }}
             />
           ))}

@@ -71,12 +71,7 @@ function Detail(props: ScreenProps<'Ticket'> & { ticket: Ticket }): ReactElement
   );
 
   return (
-    <Screen
-      title={ticket.trackingNo}
-      subtitle={ticket.customer.name}
-      onBack={navigation.goBack}
-      actions={actions}
-    >
+    <Screen title={ticket.trackingNo} subtitle={ticket.customer.name} actions={actions}>
       <TicketHeading ticket={ticket} />
       <CustomerRow ticket={ticket} />
       <DeviceFacts ticket={ticket} />

@@ -1,9 +1,8 @@
 import { mdiEyeOffOutline, mdiEyeOutline, mdiPencilOutline, mdiPlus } from '@mdi/js';
 import type { Ticket, WorkEntry } from '@service-tracking/domain/tickets/schemas';
 import { canCorrectWork, isTicketOpen } from '@service-tracking/domain/tickets/status';
-import type { ReactElement, ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { QueuedWork } from '../../../outbox/changes';
 import {
   Button,
   Caption,
@@ -14,14 +13,14 @@ import {
   Section,
   Text,
   useOverlay,
-  useOverlayAbout,
 } from '../../../components/common';
 import { PendingPill } from '../../../components/common/PendingPill';
 import { useIsOffice } from '../../../hooks/useIdentity';
 import { useIsOnline } from '../../../hooks/useIsOnline';
-import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import { useMoney } from '../../../hooks/useMoney';
 import { usePendingWork } from '../../../hooks/useOutbox';
+import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
+import type { QueuedWork } from '../../../outbox/changes';
 import { AddWorkSheet, CorrectWorkSheet } from './WorkSheets';
 
 type AnyEntry = WorkEntry | QueuedWork;
@@ -64,8 +63,8 @@ export function WorkLog({ ticket }: { ticket: Ticket }): ReactElement {
   const entries = [...ticket.workEntries, ...usePendingWork(ticket)];
   const atCounter = useIsOffice();
   const adding = useOverlay();
-  const correcting = useOverlayAbout('');
-  const corrected = ticket.workEntries.find(({ id }) => id === correcting.subject);
+  const [correctedId, setCorrectedId] = useState<string | null>(null);
+  const corrected = ticket.workEntries.find(({ id }) => id === correctedId);
   const online = useIsOnline();
   const hasRight = atCounter || ticket.jobs.some(({ status }) => status !== 'cancelled');
 
@@ -78,7 +77,7 @@ export function WorkLog({ ticket }: { ticket: Ticket }): ReactElement {
         icon={mdiPencilOutline}
         label={t('work.correct')}
         disabled={!online}
-        onPress={() => correcting.open(entry.id)}
+        onPress={() => setCorrectedId(entry.id)}
       />
     );
 
@@ -97,8 +96,8 @@ export function WorkLog({ ticket }: { ticket: Ticket }): ReactElement {
           <Button variant="link" icon={mdiPlus} label={t('work.add')} onPress={adding.open} />
         )}
       </Section>
-      <AddWorkSheet {...adding} ticket={ticket} />
-      {corrected && <CorrectWorkSheet key={corrected.id} {...correcting} entry={corrected} />}
+      {adding.visible && <AddWorkSheet {...adding} ticket={ticket} />}
+      {corrected && <CorrectWorkSheet entry={corrected} onClose={() => setCorrectedId(null)} />}
     </>
   );
 }

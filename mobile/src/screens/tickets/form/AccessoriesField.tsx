@@ -2,8 +2,7 @@ import { mdiPowerPlugOutline } from '@mdi/js';
 import { useState, type ReactElement } from 'react';
 import { useController, type FieldError } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { FormField } from '../../../components/form/FormField';
-import type { Binding } from '../../../components/form/useSchemaForm';
+import { FormField, type Binding } from '../../../components/form';
 import type { DeviceValues } from '../useTicketSchemas';
 
 // A comma between digits is a decimal one: "3,5 mm cable".
@@ -16,7 +15,7 @@ const itemsOf = (text: string): string[] =>
     .filter(Boolean);
 
 /** A list that is typed as one line. */
-export function AccessoriesField(binding: Binding<DeviceValues>): ReactElement {
+export function AccessoriesField(binding: Binding): ReactElement {
   const { t } = useTranslation('tickets');
   const { field, fieldState } = useController<DeviceValues, 'accessories'>({ name: 'accessories' });
   const [text, setText] = useState('');

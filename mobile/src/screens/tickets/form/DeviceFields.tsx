@@ -1,10 +1,9 @@
 import { mdiBarcode } from '@mdi/js';
 import type { ReactElement } from 'react';
-import { useWatch, type Path } from 'react-hook-form';
+import { useFormContext, useWatch, type Path } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Chip, ChipRow, Column, Row, Section } from '../../../components/common';
-import { CODE_INPUT, FormField } from '../../../components/form/FormField';
-import type { SchemaForm } from '../../../components/form/useSchemaForm';
+import { FormField, type Fields } from '../../../components/form';
 import { CATEGORIES, categoryIcon } from '../categories';
 import type { DeviceValues } from '../useTicketSchemas';
 import { AccessoriesField } from './AccessoriesField';
@@ -16,20 +15,18 @@ type Labelled = 'category' | 'brand' | 'model' | 'fault' | 'serial' | 'condition
 const NAME = { autoCapitalize: 'words', autoCorrect: false, autoComplete: 'off' } as const;
 
 /** What intake and correction ask about a device, the required fields first. */
-export function DeviceFields<Values extends DeviceValues, Output>(props: {
-  form: SchemaForm<Values, Output>;
-}): ReactElement {
-  const form = props.form as unknown as SchemaForm<DeviceValues>;
+export function DeviceFields({ form }: { form: Fields<DeviceValues> }): ReactElement {
   const { t } = useTranslation('tickets');
-  const category = useWatch({ control: form.control, name: 'category' }) ?? '';
+  const { control, setValue, setFocus } = useFormContext<DeviceValues>();
+  const category = useWatch({ control, name: 'category' }) ?? '';
   const field = (name: Labelled, next?: Path<DeviceValues>) => ({
     ...form.field(name, next),
     label: t(`fields.${name}`),
   });
 
   function choose(label: string): void {
-    form.setValue('category', label, { shouldDirty: true, shouldValidate: true });
-    form.setFocus('brand');
+    setValue('category', label, { shouldDirty: true, shouldValidate: true });
+    setFocus('brand');
   }
 
   return (
@@ -58,7 +55,7 @@ export function DeviceFields<Values extends DeviceValues, Output>(props: {
         <FormField {...field('fault')} multiline />
       </Section>
       <Section padded title={t('form.optional')}>
-        <FormField {...field('serial', 'accessories')} {...CODE_INPUT} icon={mdiBarcode} />
+        <FormField {...field('serial', 'accessories')} kind="code" icon={mdiBarcode} />
         <AccessoriesField {...form.field('accessories', 'condition')} />
         <FormField {...field('condition')} multiline />
         <PriceField {...field('estimate')} />

@@ -2,11 +2,10 @@ import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { showToast } from '../../../components/common';
-import { Form } from '../../../components/form/Form';
-import { useEditForm } from '../../../components/form/useEditForm';
+import { ScreenForm, useEditForm } from '../../../components/form';
 import type { ScreenProps } from '../../routes';
-import { useTicketSchemas, type DeviceValues } from '../useTicketSchemas';
 import { useCorrectTicket } from '../useTicketChanges';
+import { useTicketSchemas, type DeviceValues } from '../useTicketSchemas';
 import { WithTicket } from '../WithTicket';
 import { DeviceFields } from './DeviceFields';
 
@@ -31,12 +30,9 @@ function TicketForm({ ticket, onSaved }: { ticket: Ticket; onSaved: () => void }
     onSaved();
   });
   return (
-    <Form
-      form={form}
-      frame={{ kind: 'screen', title: t('edit.ticket'), subtitle: ticket.trackingNo }}
-    >
+    <ScreenForm form={form} title={t('edit.ticket')} subtitle={ticket.trackingNo}>
       <DeviceFields form={form} />
-    </Form>
+    </ScreenForm>
   );
 }
 

@@ -3,12 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { Section } from '../../../components/common';
 import { CustomerField } from '../../../components/customers/CustomerField';
 import { NO_CUSTOMER } from '../../../components/customers/customerInputs';
-import { Form } from '../../../components/form/Form';
-import { useSchemaForm } from '../../../components/form/useSchemaForm';
+import { ScreenForm, useSchemaForm } from '../../../components/form';
 import { newId } from '../../../utils/newId';
 import type { ScreenProps } from '../../routes';
-import { useTicketSchemas } from '../useTicketSchemas';
 import { useRegisterDevice } from '../useTicketChanges';
+import { useTicketSchemas } from '../useTicketSchemas';
 import { DeviceFields } from './DeviceFields';
 import { IntakeDraft } from './IntakeDraft';
 
@@ -39,12 +38,12 @@ export function RegisterDeviceScreen({ navigation }: ScreenProps<'RegisterDevice
   for (const name of ['phone', 'name', 'email'] as const) form.register(`customer.${name}`);
 
   return (
-    <Form form={form} frame={{ kind: 'screen', title: t('register.title') }}>
+    <ScreenForm form={form} title={t('register.title')}>
       <IntakeDraft />
       <Section padded title={t('sections.customer')}>
         <CustomerField form={form} autoFocus />
       </Section>
       <DeviceFields form={form} />
-    </Form>
+    </ScreenForm>
   );
 }

@@ -5,7 +5,7 @@ import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, Platform } from 'react-native';
 import { Button, Column, Row, Text, useOverlay } from '../../../components/common';
-import { TextField } from '../../../components/form/TextField';
+import { TextField } from '../../../components/form';
 import { PatternDialog } from '../pattern/PatternDialog';
 import { PatternPicture } from '../pattern/PatternDrawing';
 import type { DeviceValues } from '../useTicketSchemas';

@@ -1,5 +1,4 @@
 import { mdiQrcode } from '@mdi/js';
-import { useNavigation } from '@react-navigation/native';
 import type { Shop } from '@service-tracking/domain/shops/schemas';
 import { A5_CSS_PIXELS } from '@service-tracking/domain/slip/paper';
 import { slipHtml, type Slip } from '@service-tracking/domain/slip/slipHtml';
@@ -60,14 +59,12 @@ function Paper({ shop, ticket }: { shop: Shop; ticket: Ticket }): ReactElement {
 
 function TicketSlip({ ticket }: { ticket: Ticket }): ReactElement {
   const { t } = useTranslation('slip');
-  const { goBack } = useNavigation();
   const query = useShop();
   const code = useOverlay();
   return (
     <Screen
       title={t('title')}
       subtitle={ticket.trackingNo}
-      onBack={goBack}
       maxWidth={A5_CSS_PIXELS.width + 2 * spacing.lg}
       actions={
         query.data && <IconButton icon={mdiQrcode} label={t('scan.open')} onPress={code.open} />

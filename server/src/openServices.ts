@@ -56,16 +56,17 @@ export async function openServices(
   try {
     // A start that is refused makes no key and migrates nothing.
     const migration = await lastMigration(connection.pool);
-    if (!mayCreate && migration === 0) throw noDatabase(settings);
+    const isNew = migration === 0;
+    if (isNew && !mayCreate) throw noDatabase(settings);
     refuseLaterSchema(migration);
-    const wanted = checkKey && (await fingerprintOfDatabase(db));
+    const wanted = checkKey && !isNew && (await fingerprintOfDatabase(db));
     if (wanted && !hasSecretKey(settings)) throw wrongKey;
     const keys = deriveKeys(await readSecret(settings));
     if (wanted && wanted !== keys.fingerprint && (await hasAnyShop(db))) throw wrongKey;
 
     await connection.migrate();
     if (checkKey && !(await isKeyOfDatabase(db, keys))) throw wrongKey;
-    return { services: { db, clock, settings, keys, log }, connection, isNew: migration === 0 };
+    return { services: { db, clock, settings, keys, log }, connection, isNew };
   } catch (error) {
     await connection.close();
     throw error;

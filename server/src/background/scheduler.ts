@@ -1,3 +1,4 @@
+import { setMaxListeners } from 'node:events';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import type { Services } from '../features/services';
@@ -31,12 +32,11 @@ async function repeat(services: Services, chore: Chore, stop: AbortSignal): Prom
 
 /** Runs each chore now and then at its interval. The function returned stops them and waits. */
 export function startChores(services: Services, chores: Chore[]): () => Promise<void> {
-  const runs = chores.map((chore) => {
-    const stopping = new AbortController();
-    return { stopping, finished: repeat(services, chore, stopping.signal) };
-  });
+  const stopping = new AbortController();
+  setMaxListeners(Infinity, stopping.signal);
+  const runs = chores.map((chore) => repeat(services, chore, stopping.signal));
   return async () => {
-    for (const { stopping } of runs) stopping.abort();
-    await Promise.all(runs.map(({ finished }) => finished));
+    stopping.abort();
+    await Promise.all(runs);
   };
 }

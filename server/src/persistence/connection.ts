@@ -12,7 +12,7 @@ export interface Connection {
   pool: Pool;
   /** Brings the schema up to date. */
   migrate: () => Promise<void>;
-  /** Resolves once NOTIFYs on the channel are being delivered, and listens again after a cut. */
+  /** For one channel. Resolves once its NOTIFYs are being delivered, and listens again after a cut. */
   listen: (channel: string, listener: ChannelListener) => Promise<void>;
   /** Whether NOTIFYs are being delivered at this moment. */
   isListening: () => boolean;

@@ -68,33 +68,36 @@ export async function inTransaction<Result>(
   }
 }
 
-/** SQLSTATEs: connection, out of resources, shutting down, disk, read-only, idle. */
-const AWAY_STATES = /^(08|53|57|58|25006|25P03)/;
+const causeOf = (error: unknown): unknown =>
+  error instanceof DrizzleQueryError ? error.cause : error;
+
+/** The SQLSTATE with which the database refused a statement. Empty if it gave no answer. */
+function sqlStateOf(error: unknown): string {
+  const cause = causeOf(error);
+  return (cause instanceof pg.DatabaseError && cause.code) || '';
+}
+
+/** No answer, connection, out of resources, shutting down, disk, read-only, idle. */
+const AWAY_STATES = /^($|08|53|57|58|25006|25P03)/;
 
 /** A deadlock, or a broken link: each is checked before it is written, so its target just went. */
 const RACE_STATES = /^(40|23503)/;
 
 /** Whether the database is away or overloaded, so that any statement would have failed. */
-export function isDatabaseAway(error: unknown): boolean {
-  if (!(error instanceof DrizzleQueryError)) return false;
-  return !(error.cause instanceof pg.DatabaseError) || AWAY_STATES.test(error.cause.code ?? '');
-}
+export const isDatabaseAway = (error: unknown): boolean =>
+  error instanceof DrizzleQueryError && AWAY_STATES.test(sqlStateOf(error));
 
 /** Whether the same request may work later. */
-export function isDatabaseUnavailable(error: unknown): boolean {
-  const cause = error instanceof DrizzleQueryError && error.cause;
-  const lostRace = cause instanceof pg.DatabaseError && RACE_STATES.test(cause.code ?? '');
-  return lostRace || isDatabaseAway(error);
-}
+export const isDatabaseUnavailable = (error: unknown): boolean =>
+  isDatabaseAway(error) || RACE_STATES.test(sqlStateOf(error));
+
+export const isDuplicateKey = (error: unknown): boolean => sqlStateOf(error) === '23505';
 
 /** The embedded database's files were deleted, moved or replaced while it ran. */
 export class DataGone extends Error {
   override message =
     "The server's data folder is gone, so nothing can be saved. Put it back, or restart the server and restore a backup";
 }
-
-const causeOf = (error: unknown): unknown =>
-  error instanceof DrizzleQueryError ? error.cause : error;
 
 export const isDataGone = (error: unknown): boolean => causeOf(error) instanceof DataGone;
 
@@ -107,11 +110,6 @@ export function storageFault(error: unknown): string | null {
   if (DISK_FULL_CODES.includes(code) || /No space left/.test(message))
     return 'The disk is full. Free some space, and try again';
   return error instanceof DrizzleQueryError || isDataGone(error) ? message : null;
-}
-
-export function isDuplicateKey(error: unknown): boolean {
-  const cause = error instanceof DrizzleQueryError && error.cause;
-  return cause instanceof pg.DatabaseError && cause.code === '23505';
 }
 
 /** The row of a statement that always gives exactly one, such as an insert. */

@@ -1,7 +1,7 @@
 import { hkdfSync } from 'node:crypto';
 import { sql } from 'drizzle-orm';
 import { OperatorError } from '../../operatorError';
-import { onlyRow, type Db } from '../../persistence/database';
+import type { Db } from '../../persistence/database';
 import { installation } from '../../persistence/schema';
 import { hasAnyShop } from '../../persistence/shopOf';
 import type { Settings } from '../../settings';
@@ -45,14 +45,11 @@ export async function isKeyOfDatabase(db: Db, keys: Keys): Promise<boolean> {
   const ours = { keyFingerprint: keys.fingerprint };
   await db.insert(installation).values(ours).onConflictDoNothing();
   if (!(await hasAnyShop(db))) await db.update(installation).set(ours);
-  const { keyFingerprint } = onlyRow(await db.select().from(installation));
-  return keyFingerprint === keys.fingerprint;
+  return (await fingerprintOfDatabase(db)) === keys.fingerprint;
 }
 
-/** Only reads, and from a schema of any release. Undefined for a new database. */
+/** Only reads, and from a schema of any release. */
 export async function fingerprintOfDatabase(db: Db): Promise<string | undefined> {
-  const { rowCount } = await db.execute(sql`select where to_regclass('installation') is not null`);
-  if (!rowCount) return undefined;
   const [row] = await db.select({ fingerprint: installation.keyFingerprint }).from(installation);
   return row?.fingerprint;
 }

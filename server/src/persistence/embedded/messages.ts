@@ -8,7 +8,7 @@ export type FromWorker = 'ready' | WireBytes | { failed: string };
 
 export interface WorkerSettings {
   folder: string;
-  /** Makes a new database, says `ready` and ends. */
+  /** Makes a new database, says `ready` and waits to be closed. */
   onlyCreate?: true;
 }
 

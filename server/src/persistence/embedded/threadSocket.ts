@@ -10,7 +10,7 @@ export class ThreadSocket extends Duplex {
 
   constructor(private readonly thread: DatabaseThread) {
     super();
-    thread.events.once('lost', this.onLost);
+    thread.once('lost', this.onLost);
   }
 
   connect(): void {
@@ -38,7 +38,7 @@ export class ThreadSocket extends Duplex {
   }
 
   override _destroy(error: Error | null, done: Done): void {
-    this.thread.events.off('lost', this.onLost);
+    this.thread.off('lost', this.onLost);
     done(error);
   }
 }

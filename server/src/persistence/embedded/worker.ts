@@ -1,4 +1,4 @@
-import { on } from 'node:events';
+import { on, once } from 'node:events';
 import { type MessagePort, parentPort, workerData } from 'node:worker_threads';
 import { createDatabase } from './createDatabase';
 import { type FromWorker, joinBytes, type WireBytes, type WorkerSettings } from './messages';
@@ -14,6 +14,7 @@ function tell(message: FromWorker): void {
 if (onlyCreate) {
   await createDatabase(folder);
   tell('ready');
+  await once(port, 'message');
   process.exit(0);
 }
 

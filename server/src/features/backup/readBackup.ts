@@ -19,12 +19,10 @@ async function* linesOf(file: string): AsyncGenerator<string> {
   let unfinished = '';
   try {
     for await (const chunk of text) {
-      for (const part of (chunk as string).split(/(?<=\n)/)) {
-        unfinished += part;
-        if (!part.endsWith('\n')) continue;
-        yield unfinished;
-        unfinished = '';
-      }
+      const lines = (chunk as string).split('\n');
+      lines[0] = unfinished + lines[0];
+      unfinished = lines.pop() ?? '';
+      yield* lines.map((line) => `${line}\n`);
     }
   } catch (error) {
     const { syscall, code } = error as NodeJS.ErrnoException;

@@ -2,15 +2,16 @@ import { randomBytes } from 'node:crypto';
 import pg, { type Pool, type PoolClient } from 'pg';
 import { onlyRow } from '../../persistence/database';
 import type { Batch } from './format';
-import { BULK_TABLES, TABLES } from './tables';
+import { BLOB_TABLES, BULK_TABLES, TABLES } from './tables';
 
-const ROWS_PER_BATCH = 1000;
-const PAGES_PER_BATCH = 10;
 const AS_TEXT = { getTypeParser: () => (text: string) => text };
 const BEGIN = 'begin isolation level repeatable read, read only';
 
 /** A row was changed or deleted before it had been read, so the snapshot has to begin again. */
 export class SnapshotOvertaken extends Error {}
+
+const batchSizeOf = (table: string): Record<'rows' | 'pages', number> =>
+  BLOB_TABLES.includes(table) ? { rows: 100, pages: 1 } : { rows: 1000, pages: 10 };
 
 async function readBatch(session: Pool | PoolClient, table: string, text: string): Promise<Batch> {
   const { fields, rows } = await session.query({ text, rowMode: 'array', types: AS_TEXT });
@@ -25,7 +26,8 @@ function cursorsFor(tables: string[], hold: 'with hold' | 'without hold') {
       declare: `declare ${name} no scroll cursor ${hold} for table ${pg.escapeIdentifier(table)}`,
       close: `close ${name}`,
       async *read(session: Pool | PoolClient): AsyncGenerator<Batch> {
-        const next = () => readBatch(session, table, `fetch ${ROWS_PER_BATCH} from ${name}`);
+        const next = () =>
+          readBatch(session, table, `fetch ${batchSizeOf(table).rows} from ${name}`);
         for (let batch; (batch = await next()).rows.length > 0;) yield batch;
       },
     };
@@ -62,9 +64,10 @@ const TABLE_STATES = `
 /** Leaves out the rows that were added since `state`. */
 async function* readInPlace(pool: Pool, state: TableState): AsyncGenerator<Batch> {
   const { table, pages, changes, nextTransaction } = state;
-  for (let page = 0; page < pages; page += PAGES_PER_BATCH) {
+  const step = batchSizeOf(table).pages;
+  for (let page = 0; page < pages; page += step) {
     const text = `select * from ${pg.escapeIdentifier(table)}
-      where ctid >= '(${page},0)' and ctid < '(${page + PAGES_PER_BATCH},0)'
+      where ctid >= '(${page},0)' and ctid < '(${page + step},0)'
         and age(xmin) not between 0 and age('${nextTransaction}'::xid)`;
     const batch = await readBatch(pool, table, text);
     if (batch.rows.length > 0) yield batch;

@@ -19,7 +19,8 @@ export async function holdsData(db: Db): Promise<boolean> {
   return rowCount === 1;
 }
 
+/** One row of these can hold 100 kB, nearly all of it outside the table's own pages. */
+export const BLOB_TABLES: string[] = [schema.mapTiles, schema.roads].map(getTableName);
+
 /** Too large to copy while requests wait. Their rows are added, and seldom changed or deleted. */
-export const BULK_TABLES: string[] = [schema.pings, schema.addresses, schema.mapTiles].map(
-  getTableName,
-);
+export const BULK_TABLES = [...[schema.pings, schema.addresses].map(getTableName), ...BLOB_TABLES];

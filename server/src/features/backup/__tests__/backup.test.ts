@@ -1,4 +1,4 @@
-import { randomUUID } from 'node:crypto';
+import { randomBytes, randomUUID } from 'node:crypto';
 import { readdir, readFile, stat } from 'node:fs/promises';
 import { join } from 'node:path';
 import { Readable } from 'node:stream';
@@ -43,8 +43,8 @@ await advanceTicket(admin, ticket.id, 'diagnosing');
 await admin.createJob(technician, { ticketId: ticket.id, lat: 0.1 + 0.2 });
 await technician.sendPings((await technician.startShift()).id, [{ accuracyM: null }]);
 const places = Array.from({ length: 2500 }, (_, at) => ({ lat: 41, lng: at / 1e4, street: 'Way' }));
-const tile = { z: 0, x: 0, y: 0, isPlain: false, data: Buffer.of(0, 92, 255) };
-const map = { bounds: [0, 41, 1, 42], tiles: [tile] };
+const tileAt = (x) => ({ z: 9, x, y: 0, isPlain: false, data: randomBytes(2100) });
+const map = { bounds: [0, 41, 1, 42], tiles: [...Array(200).keys()].map(tileAt) };
 await storeRegion(source.services.db, { name: 'Town', credit: '', places, map });
 await vi.waitUntil(
   async () => !(await source.services.db.$count(notifications, eq(notifications.state, 'queued'))),
@@ -58,6 +58,11 @@ const header = await verifyBackup(file);
 
 test('no table is forgotten', () => {
   expect(TABLES.toSorted()).toEqual(Object.keys(original).toSorted());
+});
+
+test('large rows, of which a page holds only pointers, are read few at a time', async () => {
+  const batches = await Readable.from(readBatches(file)).toArray();
+  expect(batches.filter(({ table }) => table === 'map_tiles')).toHaveLength(2);
 });
 
 test('a backup comes back row for row, by way of the embedded database, and work goes on', async () => {

@@ -1,5 +1,6 @@
 import type { Position } from 'geojson';
-import type { Box, Place } from '../../server/src/features/regions/place';
+import type { Box } from '../../server/src/common/box';
+import type { Place } from '../../server/src/features/regions/place';
 import type { Region } from '../../server/src/features/regions/storeRegion';
 import { cutTiles, type Drawing, type Shape } from '../../server/src/features/tiles/cutTiles';
 import { DISTRICTS, TOWN_NAME } from './names';

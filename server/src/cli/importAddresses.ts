@@ -7,7 +7,7 @@ import { describeSize } from '../features/regions/sameArea';
 import { OperatorError } from '../operatorError';
 import type { Command } from './command';
 
-const PER_REPORT = { places: 100_000, roads: 100_000, tiles: 2000 };
+const PROGRESS_EVERY_MS = 3000;
 const MAX_RADIUS_M = 500_000;
 const CHOICES = ['add', 'replace'] as const;
 /** The embedded database, or a PostgreSQL that most likely shares the data folder's disk. */
@@ -36,11 +36,11 @@ export const importAddressesCommand: Command = {
   summary: "Load a region's map, addresses and roads from an .osm.pbf file",
   mayCreateDatabase: true,
   async run({ db, settings }, [file = '', ...rest], terminal) {
-    const reported = new Set<string>();
-    function progress(step: number, line: (step: number) => string): void {
-      const text = line(Math.floor(step));
-      if (step >= 1 && !reported.has(text)) terminal.progress(text);
-      reported.add(text);
+    let reportedAt = performance.now();
+    function progress(line: string): void {
+      if (performance.now() - reportedAt < PROGRESS_EVERY_MS) return;
+      reportedAt = performance.now();
+      terminal.progress(line);
     }
     const onOverlap = CHOICES.find((choice) => rest.includes(`--${choice}`));
     const area = rest.filter((word) => word !== `--${onOverlap}`);
@@ -50,12 +50,8 @@ export const importAddressesCommand: Command = {
       area: areaOf(area),
       onOverlap,
       disk: ON_THIS_MACHINE.test(settings.DATABASE_URL ?? '') ? settings.DATA_DIR : undefined,
-      onRead: (share) => progress(share * 10, (tenths) => `Reading: ${tenths * 10}%`),
-      onStored: (stored, what) =>
-        progress(
-          stored / PER_REPORT[what],
-          (n) => `Storing: ${count(n * PER_REPORT[what])} ${what} so far`,
-        ),
+      onRead: (share) => progress(`Reading: ${Math.floor(share * 100)}%`),
+      onStored: (stored, what) => progress(`Storing: ${count(stored)} ${what} so far`),
     });
     const { name, tiles, replaced, passedOver } = region;
     const verb = replaced.length > 0 ? `Replaced "${replaced.join('" and "')}" with` : 'Added';

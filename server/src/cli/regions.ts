@@ -1,5 +1,5 @@
 import { IMPORT_VERSION, liveRegions } from '../features/regions/coverage';
-import { removeRegion } from '../features/regions/removeRegion';
+import { removeRegion } from '../features/regions/changeRegions';
 import { describeSize } from '../features/regions/sameArea';
 import { OperatorError } from '../operatorError';
 import { printable, type Command } from './command';

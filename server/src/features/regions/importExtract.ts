@@ -1,14 +1,15 @@
-import { fork } from 'node:child_process';
+import { fork, type ChildProcess } from 'node:child_process';
+import { on } from 'node:events';
 import { statfsSync } from 'node:fs';
 import { stat } from 'node:fs/promises';
 import { basename } from 'node:path';
-import { fileURLToPath } from 'node:url';
 import { OperatorError } from '../../operatorError';
 import type { Database } from '../../persistence/database';
 import { MAX_FILE_MB, MAX_HEAP_MB, tooLarge } from './osm/limits';
-import type { Answer, Answers, Request } from './osm/reader';
+import type { Answer, Parts, Request } from './osm/reader';
 import type { Area } from './place';
-import { storeRegion, type StoredRegion, type StoreOptions } from './storeRegion';
+import { changeRegions } from './changeRegions';
+import { addRegion, type StoredRegion, type StoreOptions } from './storeRegion';
 
 const OSM_CREDIT = '© OpenStreetMap contributors';
 
@@ -40,9 +41,16 @@ function checkRoom(disk: string | undefined, bytes: number): void {
   );
 }
 
+function whyEnded({ signalCode, exitCode }: ChildProcess): OperatorError {
+  // V8 aborts at the heap's limit, and the system kills at its own.
+  return signalCode === 'SIGABRT' || signalCode === 'SIGKILL'
+    ? tooLarge('The import ran out of memory')
+    : new OperatorError(`The import was stopped (${signalCode ?? exitCode}). Run it again.`);
+}
+
 /** A process of its own, so that neither its work nor its memory is the server's. */
-function startReader(onRead?: (share: number) => void) {
-  const child = fork(fileURLToPath(new URL('./reader.mjs', import.meta.url)), {
+function startReader(file: string, { area, onRead }: ImportOptions) {
+  const child = fork(new URL('./reader.mjs', import.meta.url), {
     execArgv: [`--max-old-space-size=${MAX_HEAP_MB}`],
     serialization: 'advanced',
     stdio: ['ignore', 'ignore', 'ignore', 'ipc'],
@@ -50,30 +58,19 @@ function startReader(onRead?: (share: number) => void) {
   // A server that is stopping does not wait for it, and it ends with the server.
   child.unref();
   child.channel?.unref();
-  let settle: (answer: Answer) => void = () => {};
-  const ended = new Promise<never>((_, reject) => {
-    child.on('error', reject);
-    child.on('exit', (code, signal) => {
-      // V8 aborts at the heap's limit, and the system kills at its own.
-      const isOutOfMemory = signal === 'SIGABRT' || signal === 'SIGKILL';
-      const stopped = new OperatorError(
-        `The import was stopped (${signal ?? code}). Run it again.`,
-      );
-      reject(isOutOfMemory ? tooLarge('The import ran out of memory') : stopped);
-    });
-  });
-  ended.catch(() => {});
-  child.on('message', (answer: Answer) =>
-    'share' in answer ? onRead?.(answer.share) : settle(answer),
-  );
+  const answers = on(child, 'message', { close: ['exit'] }) as AsyncIterator<[Answer]>;
 
-  async function ask<Kind extends Request['kind']>(request: Request & { kind: Kind }) {
-    const answered = new Promise<Answer>((resolve) => (settle = resolve));
-    child.send(request, () => {});
-    const answer = await Promise.race([answered, ended]);
-    if ('refusal' in answer) throw new OperatorError(answer.refusal);
-    if ('fault' in answer) throw answer.fault;
-    return (answer as { result: Answers[Kind] }).result;
+  async function ask<Part extends keyof Parts>(part: Part): Promise<ReturnType<Parts[Part]>> {
+    child.send({ file, area, part } satisfies Request, () => {});
+    for (;;) {
+      const next = await answers.next();
+      if (next.done) throw whyEnded(child);
+      const [answer] = next.value;
+      if ('result' in answer) return answer.result as ReturnType<Parts[Part]>;
+      if ('refusal' in answer) throw new OperatorError(answer.refusal);
+      if ('fault' in answer) throw answer.fault;
+      onRead?.(answer.share);
+    }
   }
   return { ask, stop: () => child.kill() };
 }
@@ -86,34 +83,30 @@ async function* untilEmpty<Item>(nextBatch: () => Promise<Item[]>): AsyncGenerat
 export async function importExtract(
   db: Database,
   file: string,
-  { area, onRead, onStored, onOverlap, disk }: ImportOptions = {},
+  options: ImportOptions = {},
 ): Promise<StoredRegion & { passedOver: number }> {
+  const { area, disk, onOverlap } = options;
   const stats = await stat(file).catch(() => null);
   if (!stats?.isFile()) throw new OperatorError(`There is no file at ${file}. Check the path.`);
   if (!area && stats.size > MAX_FILE_MB * 1e6) throw tooLarge(`${file} is over ${MAX_FILE_MB} MB`);
 
-  const name = regionNameOf(file);
-  const { ask, stop } = startReader(onRead);
-  let passedOver = 0;
-  async function read() {
-    const summary = await ask({ kind: 'read', file, area });
-    passedOver = summary.passedOver;
+  const onStored: StoreOptions['onStored'] = (count, what) => {
+    checkRoom(disk, 0);
+    options.onStored?.(count, what);
+  };
+  const { ask, stop } = startReader(file, options);
+  // Reading is part of the turn, so that two imports never need their memory at once.
+  return changeRegions(db, async () => {
+    const { bounds, bytes, passedOver } = await ask('summary');
     // All of it is written to the log as well.
-    checkRoom(disk, 2 * summary.bytes);
-    return {
-      name,
+    checkRoom(disk, 2 * bytes);
+    const region = {
+      name: regionNameOf(file),
       credit: OSM_CREDIT,
-      places: untilEmpty(() => ask({ kind: 'places' })),
-      roads: untilEmpty(() => ask({ kind: 'roads' })),
-      map: { bounds: summary.bounds, tiles: untilEmpty(() => ask({ kind: 'tiles' })) },
+      places: untilEmpty(() => ask('places')),
+      roads: untilEmpty(() => ask('roads')),
+      map: { bounds, tiles: untilEmpty(() => ask('tiles')) },
     };
-  }
-  const stored = await storeRegion(db, read, {
-    onOverlap,
-    onStored(count, what) {
-      checkRoom(disk, 0);
-      onStored?.(count, what);
-    },
+    return { ...(await addRegion(db, region, { onOverlap, onStored })), passedOver };
   }).finally(stop);
-  return { ...stored, passedOver };
 }

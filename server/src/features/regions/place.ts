@@ -31,8 +31,6 @@ export function bandOf(lat: number): number {
 /** Such names are written with no spaces, from the largest part to the smallest. */
 export const UNSPACED_LETTER = /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]/u;
 
-export type Box = [west: number, south: number, east: number, north: number];
-
 /** The part of a larger file that a shop serves. */
 export interface Area extends Point {
   radiusM: number;

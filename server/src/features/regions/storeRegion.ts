@@ -1,20 +1,18 @@
 import { eq, inArray, sql } from 'drizzle-orm';
+import type { Box } from '../../common/box';
 import { OperatorError } from '../../operatorError';
 import { columnsOf } from '../../persistence/arrays';
 import { onlyRow, preparedQuery, type Database, type Db } from '../../persistence/database';
-import { addressRegions } from '../../persistence/schema';
-import { IMPORT_VERSION } from './coverage';
-import { bandOf, type Box, type Place } from './place';
-import { inTurn, sweep } from './removeRegion';
-import { regionsReplaced, type OnOverlap, type RegionRow } from './sameArea';
+import { addressRegions, mapTiles, roads } from '../../persistence/schema';
 import { packRoads, type Road } from '../roads/road';
 import type { Tile } from '../tiles/cutTiles';
+import { IMPORT_VERSION } from './coverage';
+import { bandOf, type Place } from './place';
+import { changeRegions, deleteLeftovers } from './changeRegions';
+import { regionsReplaced, type OnOverlap, type RegionRow } from './sameArea';
 
 // The embedded database serves nobody else during a statement, so each one does this much at most.
-const STEP_ROWS = 2000;
-const STEP_BYTES = 500_000;
-/** A backup reads a thousand rows at a time, so each is kept small. */
-const ROADS_PER_ROW = 50;
+const PER_STEP = { places: 2000, roads: 500, tiles: 200, bytes: 500_000 };
 
 type Stream<Item> = Iterable<Item> | AsyncIterable<Item>;
 
@@ -68,18 +66,6 @@ const insertStreets = preparedQuery(
    group by street, is_locality, floor(lat * 50), floor(lng * 50)`,
 );
 
-const insertTiles = preparedQuery(
-  'insert tiles',
-  `insert into map_tiles (region_id, z, x, y, is_plain, data)
-   select $1, z, x, y, is_plain, decode(data, 'base64')
-   from unnest($2::int[], $3::int[], $4::int[], $5::bool[], $6::text[]) as tile(z, x, y, is_plain, data)`,
-);
-
-const insertRoads = preparedQuery(
-  'insert roads',
-  `insert into roads (region_id, batch, data) select $1, * from unnest($2::int[], $3::bytea[])`,
-);
-
 async function* stepsOf<Item>(
   items: Stream<Item>,
   shareOfStep: (item: Item) => number,
@@ -99,7 +85,7 @@ async function storePlaces(db: Db, id: number, places: Stream<Place>, onStored: 
   const rowsByStreet = new Map<string, number>();
   const streets = new Set<string>();
   let [rows, houses] = [0, 0];
-  for await (const step of stepsOf(places, () => 1 / STEP_ROWS)) {
+  for await (const step of stepsOf(places, () => 1 / PER_STEP.places)) {
     const bands = step.map(({ lat }) => bandOf(lat));
     const house = columnsOf(step, 'lat', 'lng', 'street', 'houseNumber', 'postcode');
     const more = columnsOf(step, 'otherNames', 'kind', 'outline');
@@ -114,36 +100,27 @@ async function storePlaces(db: Db, id: number, places: Stream<Place>, onStored: 
     onStored((rows += step.length), 'places');
   }
   await db.execute(sql`analyze addresses`);
-  for await (const step of stepsOf(rowsByStreet, ([, count]) => count / STEP_ROWS)) {
+  for await (const step of stepsOf(rowsByStreet, ([, count]) => count / PER_STEP.places)) {
     const names = step.map(([name]) => name);
     await insertStreets(db, id, names);
   }
   return { houses, streets: streets.size };
 }
 
-async function storeRoads(db: Db, id: number, roads: Stream<Road>, onStored: OnStored) {
-  let [count, rows] = [0, 0];
-  for await (const step of stepsOf(
-    stepsOf(roads, () => 1 / ROADS_PER_ROW),
-    ({ length }) => length / STEP_ROWS,
-  )) {
-    const packed = step.map((row) => Buffer.from(packRoads(row)));
-    await insertRoads(
-      db,
-      id,
-      packed.map(() => rows++),
-      packed,
-    );
-    onStored((count += step.flat().length), 'roads');
+async function storeRoads(db: Db, regionId: number, all: Stream<Road>, onStored: OnStored) {
+  let [count, batch] = [0, 0];
+  for await (const step of stepsOf(all, () => 1 / PER_STEP.roads)) {
+    await db.insert(roads).values({ regionId, batch: batch++, data: Buffer.from(packRoads(step)) });
+    onStored((count += step.length), 'roads');
   }
   return count;
 }
 
-async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnStored) {
+async function storeTiles(db: Db, regionId: number, tiles: Stream<Tile>, onStored: OnStored) {
+  const shareOfStep = ({ data }: Tile): number => data.length / PER_STEP.bytes + 1 / PER_STEP.tiles;
   let count = 0;
-  for await (const step of stepsOf(tiles, ({ data }) => data.length / STEP_BYTES + 1 / STEP_ROWS)) {
-    const encoded = step.map(({ data }) => data.toString('base64'));
-    await insertTiles(db, id, ...columnsOf(step, 'z', 'x', 'y', 'isPlain'), encoded);
+  for await (const step of stepsOf(tiles, shareOfStep)) {
+    await db.insert(mapTiles).values(step.map((tile) => ({ regionId, ...tile })));
     onStored((count += step.length), 'tiles');
   }
   return count;
@@ -151,44 +128,32 @@ async function storeTiles(db: Db, id: number, tiles: Stream<Tile>, onStored: OnS
 
 /**
  * Stores a region beside the others, in small steps that nothing reads until one statement switches
- * over. A function that gives the region is called when its turn has come.
+ * over. Call it within `changeRegions`.
  */
-export function storeRegion(
-  db: Database,
-  region: Region | (() => Promise<Region>),
+export async function addRegion(
+  db: Db,
+  { name, credit, places, roads = [], map }: Region,
   { onStored = () => {}, onOverlap }: StoreOptions = {},
 ): Promise<StoredRegion> {
-  return inTurn(db, async () => {
-    const {
-      name,
-      credit,
-      places,
-      roads = [],
-      map,
-    } = typeof region === 'function' ? await region() : region;
-    await sweep(db);
-    const draft = {
-      name,
-      credit,
-      isLive: false,
-      mapBounds: map?.bounds,
-      importVersion: IMPORT_VERSION,
-    };
-    const { id } = onlyRow(await db.insert(addressRegions).values(draft).returning());
-    const stored = await storePlaces(db, id, places, onStored);
-    if (stored.streets === 0) {
-      throw new OperatorError(
-        `"${name}" has no addresses or named streets. Give a fuller extract.`,
-      );
-    }
-    const sizes = { ...stored, roads: await storeRoads(db, id, roads, onStored) };
-    const isThis = eq(addressRegions.id, id);
-    const latest = onlyRow(await db.update(addressRegions).set(sizes).where(isThis).returning());
-    const replaced = await regionsReplaced(db, latest, onOverlap);
+  await deleteLeftovers(db);
+  const draft = { name, credit, isLive: false, importVersion: IMPORT_VERSION };
+  const { id } = onlyRow(await db.insert(addressRegions).values(draft).returning());
+  const sizes = await storePlaces(db, id, places, onStored);
+  if (sizes.streets === 0)
+    throw new OperatorError(`"${name}" has no addresses or named streets. Give a fuller extract.`);
 
-    const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
-    const ids = [latest, ...replaced].map((one) => one.id);
-    await db.update(addressRegions).set({ isLive: isThis }).where(inArray(addressRegions.id, ids));
-    return { ...latest, tiles, replaced: replaced.map((one) => one.name) };
-  });
+  const isThis = eq(addressRegions.id, id);
+  const roadCount = await storeRoads(db, id, roads, onStored);
+  const contents = { ...sizes, roads: roadCount, mapBounds: map?.bounds };
+  const latest = onlyRow(await db.update(addressRegions).set(contents).where(isThis).returning());
+  const replaced = await regionsReplaced(db, latest, onOverlap);
+
+  const tiles = await storeTiles(db, id, map?.tiles ?? [], onStored);
+  const ids = [latest, ...replaced].map((one) => one.id);
+  await db.update(addressRegions).set({ isLive: isThis }).where(inArray(addressRegions.id, ids));
+  return { ...latest, tiles, replaced: replaced.map((one) => one.name) };
 }
+
+/** For a region that is at hand, such as the demo's. */
+export const storeRegion = (db: Database, region: Region, options?: StoreOptions) =>
+  changeRegions(db, () => addRegion(db, region, options));

@@ -40,6 +40,8 @@ export interface Tile {
 
 const keyOf = (z: number, x: number, y: number): string => `${z}/${x}/${y}`;
 
+const [LEFT, TOP, RIGHT, BOTTOM, MIN_ZOOM] = [0, 1, 2, 3, 4];
+
 /**
  * Each shape's box on the flat map and its first zoom, five numbers apiece, and the tiles down to
  * `NEARBY_ZOOM` that hold any of their points.
@@ -90,10 +92,11 @@ function surroundsTile({ type, geometry }: GeoJSONVTFeature): boolean {
 }
 
 /** Nameless shapes that look alike become one feature, which is smaller and quicker to draw. */
-function encode(pieces: [MapLayer, GeoJSONVTFeature][]): Buffer {
+function encode(features: GeoJSONVTFeature[]): Buffer {
   const layers: Record<string, GeoJSONVTTile> = {};
   const joined = new Map<MapLayer, GeoJSONVTFeature>();
-  for (const [look, { type, geometry }] of pieces) {
+  for (const { type, geometry, tags } of features) {
+    const look = tags as unknown as MapLayer;
     const alike = joined.get(look);
     if (alike?.type === type) {
       for (const part of geometry) (alike.geometry as unknown[]).push(part);
@@ -115,12 +118,14 @@ export function* cutTiles(shapes: Shape[]): Generator<Tile> {
       [-1, 0, 1].some((south) => occupied.has(keyOf(z, x + east, y + south))),
     );
   const measureOf = (id: number, which: number): number => measures[id * 5 + which] ?? NaN;
-  const minZoomOf = (id: number): number => measureOf(id, 4);
+  const minZoomOf = (id: number): number => measureOf(id, MIN_ZOOM);
+  const sizeOf = (id: number): number =>
+    measureOf(id, RIGHT) - measureOf(id, LEFT) + measureOf(id, BOTTOM) - measureOf(id, TOP);
 
   function indexOf(ids: number[]): GeoJSONVT {
     const features = ids.flatMap((id) => {
-      const geometry = shapes[id]?.geometry;
-      return geometry ? { type: 'Feature' as const, id, geometry, properties: null } : [];
+      const { geometry, look: properties = null } = shapes[id] ?? {};
+      return geometry ? { type: 'Feature' as const, id, geometry, properties } : [];
     });
     const options = {
       maxZoom: MAX_ZOOM,
@@ -143,10 +148,10 @@ export function* cutTiles(shapes: Shape[]): Generator<Tile> {
     const [scale, reach] = [2 ** z, 64 / EXTENT];
     const ids = above.filter(
       (id) =>
-        measureOf(id, 0) * scale < x + 1 + reach &&
-        measureOf(id, 1) * scale < y + 1 + reach &&
-        measureOf(id, 2) * scale > x - reach &&
-        measureOf(id, 3) * scale > y - reach,
+        measureOf(id, LEFT) * scale < x + 1 + reach &&
+        measureOf(id, TOP) * scale < y + 1 + reach &&
+        measureOf(id, RIGHT) * scale > x - reach &&
+        measureOf(id, BOTTOM) * scale > y - reach,
     );
     if (ids.length === 0) return;
     const until = INDEX_ZOOMS.find((zoom) => zoom > z) ?? Infinity;
@@ -158,16 +163,10 @@ export function* cutTiles(shapes: Shape[]): Generator<Tile> {
       ({ id }) => minZoomOf(Number(id)) <= z,
     );
     // A shape narrower than the tile may have been simplified away.
-    const isSettled = (id: number): boolean =>
-      minZoomOf(id) <= z &&
-      (measureOf(id, 2) - measureOf(id, 0) + measureOf(id, 3) - measureOf(id, 1)) * scale > 1;
+    const isSettled = (id: number): boolean => minZoomOf(id) <= z && sizeOf(id) * scale > 1;
     const isPlain = ids.every(isSettled) && features.every(surroundsTile);
 
-    const pieces = features.flatMap((feature): [MapLayer, GeoJSONVTFeature][] => {
-      const look = shapes[Number(feature.id)]?.look;
-      return look ? [[look, feature]] : [];
-    });
-    if (pieces.length > 0) yield { z, x, y, isPlain, data: encode(pieces) };
+    if (features.length > 0) yield { z, x, y, isPlain, data: encode(features) };
     if (isPlain || z === MAX_ZOOM || !isNearData(z, x, y)) return;
     for (const n of [0, 1, 2, 3])
       yield* tilesFrom(z + 1, 2 * x + (n % 2), 2 * y + (n >> 1), ids, index);

@@ -3,7 +3,7 @@ import { CHANNELS } from '@service-tracking/domain/messages/schemas';
 import { sql } from 'drizzle-orm';
 import { boolean, index, integer, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { ofSameShop, time } from './columns';
-import { shops } from './shops';
+import { shopId } from './shops';
 
 export const users = pgTable('users', {
   id: uuid().primaryKey().defaultRandom(),
@@ -20,9 +20,7 @@ export const staff = pgTable(
   'staff',
   {
     id: uuid().primaryKey().defaultRandom(),
-    shopId: uuid()
-      .notNull()
-      .references(() => shops.id, { onDelete: 'cascade' }),
+    shopId: shopId(),
     userId: uuid()
       .unique('staff_user')
       .references(() => users.id, { onDelete: 'set null' }),
@@ -76,9 +74,7 @@ export const invites = pgTable(
   'invites',
   {
     id: uuid().primaryKey().defaultRandom(),
-    shopId: uuid()
-      .notNull()
-      .references(() => shops.id, { onDelete: 'cascade' }),
+    shopId: shopId(),
     code: text().notNull().unique(),
     role: text({ enum: ROLES }).notNull(),
     expiresAt: time().notNull(),

@@ -11,6 +11,7 @@ import {
   text,
   uuid,
 } from 'drizzle-orm/pg-core';
+import type { Box } from '../../common/box';
 import { bytes } from './columns';
 
 const polygon = customType<{ data: string }>({ dataType: () => 'polygon' });
@@ -24,8 +25,8 @@ export const addressRegions = pgTable('address_regions', {
   isLive: boolean().notNull().default(true),
   /** Unlike `id`, no other database has it, so caches can go by it. */
   edition: uuid().notNull().defaultRandom(),
-  /** West, south, east and north. Null for a region with no tiles, as all from 0.1.0 are. */
-  mapBounds: jsonb().$type<[number, number, number, number]>(),
+  /** Null for a region with no tiles, as all from 0.1.0 are. */
+  mapBounds: jsonb().$type<Box>(),
   /** How many it holds. Streets count by name. */
   houses: integer().notNull().default(0),
   streets: integer().notNull().default(0),
@@ -34,7 +35,7 @@ export const addressRegions = pgTable('address_regions', {
   importVersion: integer().notNull().default(0),
 });
 
-const regionId = () =>
+export const regionId = () =>
   integer()
     .notNull()
     .references(() => addressRegions.id, { onDelete: 'cascade' });

@@ -1,15 +1,13 @@
 import { isNull } from 'drizzle-orm';
 import { boolean, doublePrecision, index, pgTable, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { ofSameShop, time } from './columns';
-import { shops } from './shops';
+import { shopId } from './shops';
 
 export const customers = pgTable(
   'customers',
   {
     id: uuid().primaryKey().defaultRandom(),
-    shopId: uuid()
-      .notNull()
-      .references(() => shops.id, { onDelete: 'cascade' }),
+    shopId: shopId(),
     name: text().notNull(),
     phone: text().notNull(),
     email: text(),

@@ -1,15 +1,13 @@
-import { doublePrecision, integer, pgTable, primaryKey, uuid } from 'drizzle-orm/pg-core';
-import { addressRegions } from './addresses';
+import { doublePrecision, integer, pgTable, primaryKey } from 'drizzle-orm/pg-core';
+import { regionId } from './addresses';
 import { bytes } from './columns';
-import { shops } from './shops';
+import { shopId } from './shops';
 
-/** A region's roads, a few dozen to a row, as `packRoads` writes them. */
+/** A region's roads, a few hundred to a row, as `packRoads` writes them. */
 export const roads = pgTable(
   'roads',
   {
-    regionId: integer()
-      .notNull()
-      .references(() => addressRegions.id, { onDelete: 'cascade' }),
+    regionId: regionId(),
     batch: integer().notNull(),
     data: bytes().notNull(),
   },
@@ -18,9 +16,7 @@ export const roads = pgTable(
 
 /** How a shop's latest drives compare with the times in light traffic. */
 export const shopPaces = pgTable('shop_paces', {
-  shopId: uuid()
-    .primaryKey()
-    .references(() => shops.id, { onDelete: 'cascade' }),
+  shopId: shopId().primaryKey(),
   median: doublePrecision(),
   drives: integer().notNull(),
 });

@@ -25,3 +25,8 @@ export const shops = pgTable('shops', {
   /** It was deleted, and its rows are not all gone yet. Nobody can reach them. */
   shut: boolean().notNull().default(false),
 });
+
+export const shopId = () =>
+  uuid()
+    .notNull()
+    .references(() => shops.id, { onDelete: 'cascade' });

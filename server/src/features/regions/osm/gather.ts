@@ -1,12 +1,13 @@
 import { stat } from 'node:fs/promises';
-import type { AddressParts, Box } from '../place';
+import type { Box } from '../../../common/box';
 import type { MapLayer } from '../../tiles/cutTiles';
+import type { AddressParts } from '../place';
 import { hasAddress, houseOf, localityOf, streetOf } from './addressTags';
 import { MAX_ADDRESSES, tooLarge } from './limits';
 import { areaLook, COAST, lineLook, nodeLook } from './mapTags';
 import { NodeTable } from './nodeTable';
 import { passesOver, type OsmObject, type Tags } from './readObjects';
-import { isClosed } from './rings';
+import { isClosed, joinWays } from './rings';
 import { isBarrier, roadRulesOf, type RoadRules } from './roadTags';
 
 /** Something that has an address or shows on the map, and the nodes that give it its place. */
@@ -15,24 +16,25 @@ export interface MapObject {
   ids: number[];
   parts: AddressParts | null;
   look: MapLayer | undefined;
-  /** For a relation, whose `ids` are then those of its outer ways. */
-  ways?: Record<'outer' | 'inner', number[][]>;
+  /** For a relation, whose `ids` are then those of its outer rings. */
+  rings?: Record<'outer' | 'inner', number[][]>;
 }
 
-export interface Gathered {
-  things: MapObject[];
-  coasts: number[][];
+export class Gathered {
+  objects: MapObject[] = [];
+  coasts: number[][] = [];
   /** Lines along which the numbers between two houses lie, `step` apart. */
-  interpolations: { ids: number[]; step: number }[];
-  roads: { ids: number[]; rules: RoadRules }[];
+  interpolations: { ids: number[]; step: number }[] = [];
+  roads: { ids: number[]; rules: RoadRules }[] = [];
   /** The nodes that stop a van, and those with traffic lights. */
-  barriers: Set<number>;
-  signals: Set<number>;
-  nodes: NodeTable;
+  barriers = new Set<number>();
+  signals = new Set<number>();
+  nodes = new NodeTable();
   /** Objects with a house number or name, and nothing to say where that is. */
-  streetless: number;
+  streetless = 0;
 }
 
+const PASSES = 4;
 const INTERPOLATION_STEPS = new Map<unknown, number>(Object.entries({ all: 1, even: 2, odd: 2 }));
 
 type Relation = OsmObject & { type: 'relation' };
@@ -46,19 +48,10 @@ export async function gather(
   box: Box | undefined,
   onProgress: (share: number) => void,
 ): Promise<Gathered> {
-  const [read, { size }] = [passesOver(file), await stat(file)];
-  const progressOf = (pass: number) => (bytes: number) => onProgress((pass + bytes / size) / 4);
-  const gathered: Gathered = {
-    things: [],
-    coasts: [],
-    interpolations: [],
-    roads: [],
-    barriers: new Set(),
-    signals: new Set(),
-    nodes: new NodeTable(),
-    streetless: 0,
-  };
-  const { things, coasts, interpolations, roads, nodes } = gathered;
+  const { size } = await stat(file);
+  const read = passesOver(file, (bytes) => onProgress(bytes / size / PASSES));
+  const gathered = new Gathered();
+  const { objects, coasts, interpolations, roads, nodes } = gathered;
 
   const relatedStreets = new Map<string, string>();
   let houses = 0;
@@ -70,86 +63,77 @@ export async function gather(
       throw tooLarge(`That is over ${MAX_ADDRESSES.toLocaleString('en')} addresses`);
     return house;
   }
-  function keep(
-    form: MapObject['form'],
-    ids: number[],
-    parts: AddressParts | null,
-    look?: MapLayer,
-  ): void {
-    if (parts || look) things.push({ form, ids, parts, look });
+  function keep(object: MapObject): void {
+    if (object.parts || object.look) objects.push(object);
+  }
+  function keepNode(id: number, tags: Tags): void {
+    const parts = addressOf(`node${id}`, tags) ?? localityOf(tags);
+    keep({ form: 'point', ids: [id], parts, look: nodeLook(tags) });
   }
 
   const inBox = new NodeTable();
   const awaitingStreet: { id: number; tags: Tags }[] = [];
   let relations: Relation[] = [];
-  await read(
-    ['node', 'relation'],
-    (object) => {
-      const { id, tags } = object;
-      if (object.type === 'relation') {
-        if (tags?.type === 'associatedStreet' && tags.name) {
-          for (const { type, ref } of object.members) relatedStreets.set(type + ref, tags.name);
-        } else if (tags && (hasAddress(tags) || areaLook(tags))) relations.push(object);
-        return;
-      }
-      const { lat, lon } = object;
-      if (box && (lon < box[0] || lat < box[1] || lon > box[2] || lat > box[3])) return;
-      if (box) inBox.add(id);
-      if (!tags) return;
-      if (isBarrier(tags)) gathered.barriers.add(id);
-      if (tags.highway === 'traffic_signals') gathered.signals.add(id);
-      if (hasAddress(tags) && !tags['addr:street']) awaitingStreet.push({ id, tags });
-      else keep('point', [id], addressOf('', tags) ?? localityOf(tags), nodeLook(tags));
-    },
-    progressOf(0),
-  );
-  for (const { id, tags } of awaitingStreet.splice(0))
-    keep('point', [id], addressOf(`node${id}`, tags));
+  await read(['node', 'relation'], (object) => {
+    const { id, tags } = object;
+    if (object.type === 'relation') {
+      if (tags?.type === 'associatedStreet' && tags.name) {
+        for (const { type, ref } of object.members) relatedStreets.set(type + ref, tags.name);
+      } else if (tags && (hasAddress(tags) || areaLook(tags))) relations.push(object);
+      return;
+    }
+    const { lat, lon } = object;
+    if (box && (lon < box[0] || lat < box[1] || lon > box[2] || lat > box[3])) return;
+    if (box) inBox.add(id);
+    if (!tags) return;
+    if (isBarrier(tags)) gathered.barriers.add(id);
+    if (tags.highway === 'traffic_signals') gathered.signals.add(id);
+    if (hasAddress(tags) && !tags['addr:street']) awaitingStreet.push({ id, tags });
+    else keepNode(id, tags);
+  });
+  for (const { id, tags } of awaitingStreet.splice(0)) keepNode(id, tags);
   inBox.seal();
 
-  const wayIdsOf = ({ members }: Relation): number[] =>
+  const wayIdsOf = (members: Relation['members']): number[] =>
     members.flatMap(({ type, ref }) => (type === 'way' ? ref : []));
   const waysInBox = new NodeTable();
-  await read(
-    ['way'],
-    ({ id, refs, tags }) => {
-      if (box && !refs.some((ref) => inBox.has(ref))) return;
-      waysInBox.add(id);
-      if (!tags) return;
-      const area = isClosed(refs) ? areaLook(tags) : undefined;
-      const line = lineLook(tags);
-      const house = addressOf(`way${id}`, tags);
-      const step = INTERPOLATION_STEPS.get(tags['addr:interpolation']);
-      if (step) interpolations.push({ ids: refs, step });
-      const rules = roadRulesOf(tags);
-      if (rules) roads.push({ ids: refs, rules });
-      if (line === COAST) coasts.push(refs);
-      keep('area', refs, house, area);
-      keep('line', refs, streetOf(tags), area && line !== COAST ? undefined : line);
-    },
-    progressOf(1),
-  );
+  await read(['way'], ({ id, refs, tags }) => {
+    if (box && !refs.some((ref) => inBox.has(ref))) return;
+    waysInBox.add(id);
+    if (!tags) return;
+    const area = isClosed(refs) ? areaLook(tags) : undefined;
+    const line = lineLook(tags);
+    const step = INTERPOLATION_STEPS.get(tags['addr:interpolation']);
+    if (step) interpolations.push({ ids: refs, step });
+    const rules = roadRulesOf(tags);
+    if (rules) roads.push({ ids: refs, rules });
+    if (line === COAST) coasts.push(refs);
+    keep({ form: 'area', ids: refs, parts: addressOf(`way${id}`, tags), look: area });
+    const look = area && line !== COAST ? undefined : line;
+    keep({ form: 'line', ids: refs, parts: streetOf(tags), look });
+  });
   waysInBox.seal();
 
-  relations = relations.filter((relation) => wayIdsOf(relation).some((id) => waysInBox.has(id)));
-  const members = new Map(relations.flatMap(wayIdsOf).map((id) => [id, [] as number[]]));
-  await read(['way'], ({ id, refs }) => members.has(id) && members.set(id, refs), progressOf(2));
-  for (const relation of relations) {
-    const ways: MapObject['ways'] = { outer: [], inner: [] };
-    for (const { type, ref, role } of relation.members) {
-      const ids = type === 'way' ? members.get(ref) : undefined;
-      if (ids?.length) ways[role === 'inner' ? 'inner' : 'outer'].push(ids);
-    }
-    const { id, tags = {} } = relation;
-    const [parts, look] = [addressOf(`relation${id}`, tags), areaLook(tags)];
-    things.push({ form: 'area', ids: ways.outer.flat(), parts, look, ways });
+  relations = relations.filter(({ members }) => wayIdsOf(members).some((id) => waysInBox.has(id)));
+  const wanted = new Set(relations.flatMap(({ members }) => wayIdsOf(members)));
+  const memberWays = new Map<number, number[]>();
+  await read(['way'], ({ id, refs }) => wanted.has(id) && memberWays.set(id, refs));
+  for (const { id, tags = {}, members } of relations) {
+    const ringsOf = (some: Relation['members']): number[][] => {
+      const ways = wayIdsOf(some).map((wayId) => memberWays.get(wayId));
+      const inFile = ways.filter((way) => way !== undefined);
+      return joinWays(inFile, { mayTurn: true });
+    };
+    const outer = ringsOf(members.filter(({ role }) => role !== 'inner'));
+    const inner = ringsOf(members.filter(({ role }) => role === 'inner'));
+    const parts = addressOf(`relation${id}`, tags);
+    keep({ form: 'area', ids: outer.flat(), parts, look: areaLook(tags), rings: { outer, inner } });
+    for (const nodeId of inner.flat()) nodes.add(nodeId);
   }
 
-  for (const { ids, ways } of things) {
-    for (const id of ways ? [ids, ...ways.inner].flat() : ids) nodes.add(id);
-  }
-  for (const { ids } of [...interpolations, ...roads]) for (const id of ids) nodes.add(id);
+  for (const { ids } of [...objects, ...interpolations, ...roads])
+    for (const id of ids) nodes.add(id);
   nodes.seal();
-  await read(['node'], ({ id, lat, lon }) => nodes.offer(id, lat, lon), progressOf(3));
+  await read(['node'], ({ id, lat, lon }) => nodes.offer(id, lat, lon));
   return gathered;
 }

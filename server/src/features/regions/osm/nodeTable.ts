@@ -1,3 +1,4 @@
+import { bisectLeft, mean } from 'd3-array';
 import type { Position } from 'geojson';
 import { UNITS_PER_DEGREE } from '../../roads/road';
 
@@ -27,13 +28,8 @@ export class NodeTable {
   }
 
   private indexOf(id: number): number {
-    let [low, high] = [0, this.ids.length];
-    while (low < high) {
-      const middle = (low + high) >>> 1;
-      if ((this.ids[middle] ?? Infinity) < id) low = middle + 1;
-      else high = middle;
-    }
-    return this.ids[low] === id ? low : -1;
+    const at = bisectLeft(this.ids, id);
+    return this.ids[at] === id ? at : -1;
   }
 
   has(id: number): boolean {
@@ -58,6 +54,13 @@ export class NodeTable {
   /** The positions that are known. */
   all(ids: number[]): Position[] {
     return ids.map((id) => this.get(id)).filter((position) => position !== null);
+  }
+
+  /** The middle of the known positions, if there are any. */
+  centre(ids: number[]): Position[] {
+    const known = this.all(ids.length > 1 ? [...new Set(ids)] : ids);
+    const meanOf = (axis: number): number => mean(known, (position) => position[axis]) ?? 0;
+    return known.length > 0 ? [[meanOf(0), meanOf(1)]] : [];
   }
 
   /** No line is drawn across a missing node, where its course is unknown. */

@@ -1,30 +1,29 @@
-import { pointBetween } from '@service-tracking/domain/geo/between';
-import { METRES_PER_LAT, metresPerLng } from '@service-tracking/domain/geo/degrees';
-import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import type { Point } from '@service-tracking/domain/geo/distance';
+import { quantile } from 'd3-array';
 import type { Position } from 'geojson';
+import { boxAround, type Box } from '../../../common/box';
 import { OperatorError } from '../../../operatorError';
-import type { Area, Box, Place } from '../place';
 import type { Road } from '../../roads/road';
-import type { Drawing, MapLayer, Shape } from '../../tiles/cutTiles';
-import { gather, type MapObject } from './gather';
-import { interpolatedHouses, outlineOf } from './houseShapes';
+import { cutTiles, type Drawing, type MapLayer, type Shape, type Tile } from '../../tiles/cutTiles';
+import type { Area, Place } from '../place';
+import { gather, type Gathered, type MapObject } from './gather';
 import { EARTH, numberLook, SEA } from './mapTags';
 import type { NodeTable } from './nodeTable';
-import { isClosed, joinWays, polygonsOf, ringOf, toPoint } from './rings';
+import { placesOf, pointsOf } from './places';
+import { isClosed, joinWays, polygonsOf, ringOf } from './rings';
 import { roadsOf } from './roadLines';
 import { seaWithin } from './sea';
 
-/** A street is stored as points about this far apart. */
-const STREET_SPACING_M = 30;
 /** The map reaches this far past the outermost places. */
 const MARGIN_M = 100;
-const SEA_SAMPLES = 200;
+/** About this many houses and streets stand for all, in finding the core and checking the sea. */
+const SAMPLES = 200;
 const BYTES_PER = { place: 200, shape: 100 };
 
-interface Extract {
-  places: Iterator<Place>;
-  roads: IterableIterator<Road>;
-  shapes: Shape[];
+export interface Extract {
+  places: Generator<Place>;
+  roads: Generator<Road>;
+  tiles: Generator<Tile>;
   /** About how much room it takes in the database. */
   bytes: number;
   /** Where most of its places lie. */
@@ -33,67 +32,54 @@ interface Extract {
   passedOver: number;
 }
 
-function boxAround([west, south, east, north]: Box, metres: number): Box {
-  const [across, up] = [metres / metresPerLng((south + north) / 2), metres / METRES_PER_LAT];
-  return [west - across, south - up, east + across, north + up];
+/** How many houses and street points there are, and where, without holding them all. */
+function surveyPlaces({ objects, nodes }: Gathered, area: Area | undefined) {
+  const addressed = objects.filter(({ parts }) => parts && parts.kind !== 'locality');
+  const samples: Point[] = [];
+  let count = 0;
+  function* allPoints(): Generator<Point> {
+    for (const [at, object] of addressed.entries()) {
+      const points = pointsOf(object, nodes, area);
+      if (at % Math.ceil(addressed.length / SAMPLES) === 0) samples.push(...points.slice(0, 1));
+      count += points.length;
+      yield* points;
+    }
+  }
+  const bounds = boxAround(allPoints(), MARGIN_M);
+  return { count, bounds, samples };
 }
 
 /** An extract may trail a long-distance route, on which a map should not open. */
-function coreOf(samples: Position[], whole: Box): Box {
-  const outliers = Math.floor(samples.length / 20);
-  if (outliers === 0) return whole;
-  const at = (axis: number, rank: number): number =>
-    Float64Array.from(samples, (sample) => sample[axis] ?? 0)
-      .sort()
-      .at(rank) ?? 0;
-  return boxAround(
-    [at(0, outliers), at(1, outliers), at(0, -outliers), at(1, -outliers)],
-    MARGIN_M,
-  );
-}
-
-function centreOf({ ids }: MapObject, nodes: NodeTable): Position[] {
-  const points = nodes.all(ids.length > 1 ? [...new Set(ids)] : ids);
-  const mean = (axis: number): number =>
-    points.reduce((sum, point) => sum + (point[axis] ?? 0), 0) / points.length;
-  return points.length > 0 ? [[mean(0), mean(1)]] : [];
-}
-
-function* pointsAlong(line: Point[]): Generator<Point> {
-  let untilNextM = 0;
-  for (const [index, from] of line.entries()) {
-    const to = line[index + 1] ?? from;
-    const lengthM = distanceM(from, to);
-    for (; untilNextM < lengthM; untilNextM += STREET_SPACING_M) {
-      yield pointBetween(from, to, untilNextM / lengthM);
-    }
-    untilNextM -= lengthM;
-  }
+function coreOf(samples: Point[], whole: Box): Box {
+  const cornerAt = (share: number): Point => ({
+    lat: quantile(samples, share, ({ lat }) => lat) ?? 0,
+    lng: quantile(samples, share, ({ lng }) => lng) ?? 0,
+  });
+  return samples.length > 20 ? boxAround([cornerAt(0.05), cornerAt(0.95)], MARGIN_M) : whole;
 }
 
 /** It looks its nodes up each time, since all the coordinates at once would take gigabytes. */
-class ThingShape implements Shape {
+class ObjectShape implements Shape {
   constructor(
     readonly look: MapLayer,
-    private readonly thing: MapObject,
+    private readonly object: MapObject,
     private readonly nodes: NodeTable,
   ) {}
 
   get geometry(): Drawing {
-    const { thing, nodes, look } = this;
-    const { form, ids, ways } = thing;
-    if (form === 'point' || look !== thing.look)
-      return { type: 'MultiPoint', coordinates: centreOf(thing, nodes) };
+    const { object, nodes, look } = this;
+    const { form, ids, rings = { outer: [ids], inner: [] } } = object;
+    const isHouseNumber = look !== object.look;
+    if (form === 'point' || isHouseNumber)
+      return { type: 'MultiPoint', coordinates: nodes.centre(ids) };
     if (form === 'line') return { type: 'MultiLineString', coordinates: nodes.lines(ids) };
-    const ringsOf = (rings: number[][]): Position[][] =>
-      rings
+    const drawn = (some: number[][]): Position[][] =>
+      some
         .filter(isClosed)
         .map((ring) => nodes.all(ring))
         .filter(({ length }) => length > 3);
-    const [outer, inner] = ways
-      ? [joinWays(ways.outer, { mayTurn: true }), joinWays(ways.inner, { mayTurn: true })]
-      : [[ids], []];
-    return { type: 'MultiPolygon', coordinates: polygonsOf(ringsOf(outer), ringsOf(inner)) };
+    const coordinates = polygonsOf(drawn(rings.outer), drawn(rings.inner));
+    return { type: 'MultiPolygon', coordinates };
   }
 }
 
@@ -103,63 +89,32 @@ export async function readExtract(
   area: Area | undefined,
   onProgress: (share: number) => void,
 ): Promise<Extract> {
-  const box = area && boxAround([area.lng, area.lat, area.lng, area.lat], area.radiusM);
-  const gathered = await gather(file, box, onProgress);
-  const { things, coasts, nodes, streetless } = gathered;
-
-  function pointsOf(thing: MapObject): Point[] {
-    if (!thing.parts) return [];
-    const points =
-      thing.form !== 'line'
-        ? centreOf(thing, nodes).map(toPoint)
-        : nodes.lines(thing.ids).flatMap((line) => [...pointsAlong(line.map(toPoint))]);
-    return area ? points.filter((point) => distanceM(area, point) <= area.radiusM) : points;
-  }
-  function* places(): Generator<Place> {
-    for (const thing of things) {
-      if (!thing.parts) continue;
-      const outline = outlineOf(thing, nodes);
-      for (const point of pointsOf(thing)) yield { ...thing.parts, ...point, outline };
-    }
-    yield* interpolatedHouses(gathered);
-  }
+  const gathered = await gather(file, area && boxAround([area], area.radiusM), onProgress);
+  const { objects, coasts, nodes } = gathered;
+  const { count, bounds, samples } = surveyPlaces(gathered, area);
+  if (area && count === 0)
+    throw new OperatorError(`${file} has no addresses in that area. Give the latitude first.`);
 
   const shapes: Shape[] = [];
-  const samples: Position[] = [];
-  let placeCount = 0;
-  let [west, south, east, north, passedOver] = [180, 90, -180, -90, streetless];
-  for (const thing of things) {
-    const number = thing.parts?.houseNumber;
-    if (thing.look) shapes.push(new ThingShape(thing.look, thing, nodes));
-    if (number) shapes.push(new ThingShape(numberLook(number), thing, nodes));
-    if (number && !thing.ids.some((id) => nodes.get(id))) passedOver++;
-    if (thing.parts?.kind === 'locality') continue;
-    for (const [index, { lat, lng }] of pointsOf(thing).entries()) {
-      placeCount++;
-      [west, east] = [Math.min(west, lng), Math.max(east, lng)];
-      [south, north] = [Math.min(south, lat), Math.max(north, lat)];
-      if (index === 0 && shapes.length % Math.ceil(things.length / SEA_SAMPLES) === 0)
-        samples.push([lng, lat]);
-    }
+  let passedOver = gathered.streetless;
+  for (const object of objects) {
+    const number = object.parts?.houseNumber;
+    if (object.look) shapes.push(new ObjectShape(object.look, object, nodes));
+    if (number) shapes.push(new ObjectShape(numberLook(number), object, nodes));
+    if (number && !object.ids.some((id) => nodes.get(id))) passedOver++;
   }
-  if (area && west > east) {
-    throw new OperatorError(`${file} has no addresses in that area. Give the latitude first.`);
-  }
-
-  const bounds = boxAround([west, south, east, north], MARGIN_M);
   const coastLines = joinWays(coasts, { mayTurn: false }).flatMap((ids) => nodes.lines(ids));
+  const sea = seaWithin(bounds, coastLines, samples);
   shapes.push(
     { look: EARTH, geometry: { type: 'Polygon', coordinates: [ringOf(bounds)] } },
-    {
-      look: SEA,
-      geometry: { type: 'MultiPolygon', coordinates: seaWithin(bounds, coastLines, samples) },
-    },
+    { look: SEA, geometry: { type: 'MultiPolygon', coordinates: sea } },
   );
+
   return {
-    places: places(),
+    places: placesOf(gathered, area),
     roads: roadsOf(gathered),
-    shapes,
-    bytes: placeCount * BYTES_PER.place + shapes.length * BYTES_PER.shape,
+    tiles: cutTiles(shapes),
+    bytes: count * BYTES_PER.place + shapes.length * BYTES_PER.shape,
     bounds: coreOf(samples, bounds),
     passedOver,
   };

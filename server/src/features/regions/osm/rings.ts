@@ -1,6 +1,7 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
+import { polygonContains } from 'd3-polygon';
 import type { Position } from 'geojson';
-import type { Box } from '../place';
+import type { Box } from '../../../common/box';
 
 export const toPoint = ([lng = 0, lat = 0]: Position): Point => ({ lat, lng });
 
@@ -28,22 +29,12 @@ export function joinWays(ways: number[][], { mayTurn }: { mayTurn: boolean }): n
   return ways.flatMap((way) => (unused.delete(way) ? [extend(extend([...way], 0), -1)] : []));
 }
 
-export function isInRing([x = 0, y = 0]: Position, ring: Position[]): boolean {
-  let isInside = false;
-  let [lastX = 0, lastY = 0] = ring.at(-1) ?? [];
-  for (const [nextX = 0, nextY = 0] of ring) {
-    const crosses = lastY > y !== nextY > y;
-    if (crosses && x < lastX + ((y - lastY) / (nextY - lastY)) * (nextX - lastX))
-      isInside = !isInside;
-    [lastX, lastY] = [nextX, nextY];
-  }
-  return isInside;
-}
+export const ringContains = polygonContains as (ring: Position[], position: Position) => boolean;
 
 /** Gives each hole to the outline that holds it. */
 export function polygonsOf(outlines: Position[][], holes: Position[][]): Position[][][] {
   const holds = (outline: Position[], hole: Position[]): boolean =>
-    outlines.length === 1 || isInRing(hole[hole.length >> 1] ?? [], outline);
+    outlines.length === 1 || ringContains(outline, hole[hole.length >> 1] ?? []);
   return outlines.map((outline) => [outline, ...holes.filter((hole) => holds(outline, hole))]);
 }
 

@@ -1,5 +1,6 @@
 import { pointBetween } from '@service-tracking/domain/geo/between';
 import type { Point } from '@service-tracking/domain/geo/distance';
+import { sum } from 'd3-array';
 import { lengthOf, type Road } from '../../roads/road';
 import type { Gathered } from './gather';
 import { toPoint } from './rings';
@@ -29,7 +30,7 @@ export function* roadsOf(gathered: Gathered): Generator<Road> {
     const pieces = piecesOf(rules.isReversed ? ids.toReversed() : ids, gathered);
     // Lights at a way's end are shared with the next way, so each leg takes half of each end's.
     const lights = [...ids.slice(1), ...ids.slice(0, -1)].filter((id) => gathered.signals.has(id));
-    const km = pieces.reduce((sum, line) => sum + lengthOf(line), 0) / 1000;
+    const km = sum(pieces, lengthOf) / 1000;
     const hours = km / rules.speedKmh + ((lights.length / 2) * SIGNAL_S) / 3600;
     for (const line of pieces) yield { ...rules, line, speedKmh: Math.max(1, km / hours || 0) };
   }

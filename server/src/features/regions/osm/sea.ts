@@ -1,6 +1,7 @@
+import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Position } from 'geojson';
-import type { Box } from '../place';
-import { isInRing, polygonsOf, ringOf } from './rings';
+import type { Box } from '../../../common/box';
+import { polygonsOf, ringContains, ringOf } from './rings';
 
 /** A stretch of coast, and how far clockwise round the box its ends lie: one for each side. */
 interface Crossing {
@@ -17,7 +18,7 @@ const MAX_FLOODED = 0.1;
  * the edges of the box, and one that stops short goes straight on to the nearest edge. That is a
  * guess, so it gives no sea where it would flood `places`: the coast is then only a line.
  */
-export function seaWithin(box: Box, coasts: Position[][], places: Position[]): Position[][][] {
+export function seaWithin(box: Box, coasts: Position[][], places: Point[]): Position[][][] {
   const [west, south, east, north] = box;
   const corners = ringOf(box);
   const isInside = ([x = 0, y = 0]: Position): boolean =>
@@ -74,7 +75,7 @@ export function seaWithin(box: Box, coasts: Position[][], places: Position[]): P
   }
 
   const sea = polygonsOf(outlines, islands);
-  const isInSea = (place: Position): boolean =>
-    sea.some((rings) => rings.filter((ring) => isInRing(place, ring)).length === 1);
+  const isInSea = ({ lat, lng }: Point): boolean =>
+    sea.some((rings) => rings.filter((ring) => ringContains(ring, [lng, lat])).length === 1);
   return places.filter(isInSea).length > MAX_FLOODED * places.length ? [] : sea;
 }

@@ -3,7 +3,7 @@ import { fileForTest } from '../../../__tests__/support/testFolder';
 import { serverForFile } from '../../../__tests__/support/testServer';
 import { addressRegions } from '../../../persistence/schema';
 import { importExtract } from '../../regions/importExtract';
-import { isInRing } from '../../regions/osm/rings';
+import { ringContains } from '../../regions/osm/rings';
 import { pbfFile } from '../../regions/__tests__/pbfFile';
 import { featuresInTile, tagsInTile } from './tiles';
 
@@ -40,7 +40,7 @@ async function isWater(point, z = 15) {
       ? geometry.coordinates.flat(+(geometry.type !== 'Polygon'))
       : [],
   );
-  return rings.filter((ring) => isInRing([point.lng, point.lat], ring)).length % 2 === 1;
+  return rings.filter((ring) => ringContains(ring, [point.lng, point.lat])).length % 2 === 1;
 }
 
 it('has no tiles until an import, and then each kind of thing from its own zoom', async () => {

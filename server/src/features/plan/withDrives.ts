@@ -2,7 +2,8 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import { estimateDrive, type Drive } from '@service-tracking/domain/geo/drive';
 import type { Conditions } from '@service-tracking/domain/plan/planDay';
 import { LRUCache } from 'lru-cache';
-import { drivesOf, nameOf, type Trip } from '../roads/drives';
+import { drivesOf } from '../roads/drives';
+import { nameOf, type Trip } from '../roads/findDrives';
 import { perServer, type Services } from '../services';
 
 /** Jobs and parked vans stay put, so most drives of a plan were in the last one too. */

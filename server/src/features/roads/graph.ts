@@ -1,5 +1,6 @@
 import type { Point } from '@service-tracking/domain/geo/distance';
 import Flatbush from 'flatbush';
+import { boxAround, type Box } from '../../common/box';
 import { lengthOf, UNITS_PER_DEGREE, unpackRoads, type Packed } from './road';
 
 /** The end of a list of arcs. */
@@ -129,14 +130,8 @@ export class RoadGraph {
   }
 
   private addBox(junction: number): void {
-    let { lng: west, lat: south, lng: east, lat: north } = this.pointOf(junction);
-    for (const link of this.linksFrom(junction)) {
-      for (const { lat, lng } of this.lineOf(link)) {
-        [west, east] = [Math.min(west, lng), Math.max(east, lng)];
-        [south, north] = [Math.min(south, lat), Math.max(north, lat)];
-      }
-    }
-    this.boxes.add(west, south, east, north);
+    const points = this.linksFrom(junction).flatMap((link) => this.lineOf(link));
+    this.boxes.add(...boxAround([this.pointOf(junction), ...points]));
   }
 
   private linksFrom(junction: number): number[] {
@@ -147,8 +142,8 @@ export class RoadGraph {
   }
 
   /** Every link that enters the box, and some near it. */
-  linksAround(west: number, south: number, east: number, north: number): number[] {
-    return this.boxes.search(west, south, east, north).flatMap((at) => this.linksFrom(at));
+  linksAround(box: Box): number[] {
+    return this.boxes.search(...box).flatMap((at) => this.linksFrom(at));
   }
 
   lineOf(link: number): Point[] {

@@ -1,5 +1,7 @@
 import { METRES_PER_LAT, metresPerLng } from '@service-tracking/domain/geo/degrees';
 import type { Point } from '@service-tracking/domain/geo/distance';
+import { pairs } from 'd3-array';
+import { boxAround } from '../../common/box';
 import type { RoadGraph } from './graph';
 
 /** A point further than this from any road lies outside what was imported. */
@@ -29,9 +31,7 @@ export interface Kerb {
 function nearestOn(line: Point[], { lat, lng }: Point) {
   const perLng = metresPerLng(lat);
   let [offRoadM, alongM, lengthM] = [Infinity, 0, 0];
-  line.forEach((a, at) => {
-    const b = line[at + 1];
-    if (!b) return;
+  for (const [a, b] of pairs(line)) {
     const [x, y] = [(lng - a.lng) * perLng, (lat - a.lat) * METRES_PER_LAT];
     const [east, north] = [(b.lng - a.lng) * perLng, (b.lat - a.lat) * METRES_PER_LAT];
     const legM = Math.sqrt(east ** 2 + north ** 2);
@@ -39,17 +39,15 @@ function nearestOn(line: Point[], { lat, lng }: Point) {
     const awayM = Math.sqrt((x - share * east) ** 2 + (y - share * north) ** 2);
     if (awayM < offRoadM) [offRoadM, alongM] = [awayM, lengthM + share * legM];
     lengthM += legM;
-  });
+  }
   return { share: alongM / lengthM || 0, offRoadM };
 }
 
 /** The nearest kerbs of each network that the point may belong to, nearest first. */
 export function kerbsNear(graph: RoadGraph, networks: Int32Array, point: Point): Kerb[] {
   function within(reachM: number): Kerb[] {
-    const { lat, lng } = point;
-    const [across, up] = [reachM / metresPerLng(lat), reachM / METRES_PER_LAT];
     const kerbs: Kerb[] = [];
-    for (const link of graph.linksAround(lng - across, lat - up, lng + across, lat + up)) {
+    for (const link of graph.linksAround(boxAround([point], reachM))) {
       const network = networks[graph.startOf(2 * link)] ?? NaN;
       // A one-way street with no way back, as at the edge of a region, leads nowhere.
       if (network !== networks[graph.endOf(2 * link)]) continue;

@@ -1,8 +1,9 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Segment, Trail } from '@service-tracking/domain/trails/schemas';
+import { pairs, sum } from 'd3-array';
 import { preparedQuery, type Db } from '../../persistence/database';
-import { openRoads, type FindDrives } from './roadThread';
+import { findDrives, type Trip } from './findDrives';
 
 /** A pace is a real time divided by the time in light traffic. This is a usual working day's. */
 const DEFAULT_PACE = 1.2;
@@ -20,40 +21,39 @@ const MAX_UNSEEN_M = 200;
 /** Faster than anyone walks. */
 const DRIVING_M_PER_S = 2.5;
 
-async function paceOfDrive(findDrives: FindDrives, { points }: Segment): Promise<number | null> {
-  const legs = points.slice(1).map((to, at) => {
-    const from = points[at] ?? to;
+type Leg = Trip & { seconds: number; metres: number };
+
+/** Leaves out the walk to the van and from it, and so all of a walk. */
+function drivenPartOf({ points }: Segment): Leg | null {
+  const legs = pairs(points, (from, to): Leg => {
     const seconds = (Date.parse(to.at) - Date.parse(from.at)) / SECOND;
     return { from, to, seconds, metres: distanceM(from, to) };
   });
-  // Leaves out the walk to the van and from it, and so all of a walk.
   const isDriven = legs.map(
     ({ metres, seconds }) => seconds > 0 && metres / seconds > DRIVING_M_PER_S,
   );
   const driven = legs.slice(isDriven.indexOf(true), isDriven.lastIndexOf(true) + 1);
-  const total = (of: 'metres' | 'seconds'): number => driven.reduce((sum, leg) => sum + leg[of], 0);
-  const [first, last, metres] = [driven[0], driven.at(-1), total('metres')];
+  const [first, last] = [driven[0], driven.at(-1)];
+  const metres = sum(driven, (leg) => leg.metres);
   if (!first || !last || metres < MIN_DRIVE_M) return null;
-
-  const [route] = await findDrives([first.from], last.to);
-  if (!route || Math.max(metres / route.distanceM, route.distanceM / metres) > MAX_DETOUR)
-    return null;
-  return Number((total('seconds') / route.durationS).toFixed(2));
+  return { from: first.from, to: last.to, metres, seconds: sum(driven, (leg) => leg.seconds) };
 }
 
 /** The pace of each drive that the phone saw whole, and that took about the quickest route. */
 export async function pacesOf(db: Db, { segments }: Trail): Promise<number[]> {
   const travel = segments.filter(({ distanceM }) => distanceM > MAX_UNSEEN_M);
   // A piece beside a gap begins or ends at speed, and is quicker than a drive from door to door.
-  const drives = travel.filter((one, at) =>
+  const whole = travel.filter((one, at) =>
     [travel[at - 1], one, travel[at + 1]].every((each) => each?.kind !== 'gap'),
   );
-  if (drives.length === 0) return [];
-  const findDrives = await openRoads(db);
-  const paces: (number | null)[] = [];
-  // One at a time, so that nobody who is booking a job waits behind a whole day.
-  for (const drive of drives) paces.push(await paceOfDrive(findDrives, drive));
-  return paces.filter((pace) => pace !== null);
+  const drives = whole.flatMap((segment) => drivenPartOf(segment) ?? []);
+
+  const paces: number[] = [];
+  for (const [{ metres, seconds }, route] of await findDrives(db, drives)) {
+    if (route && Math.max(metres / route.distanceM, route.distanceM / metres) <= MAX_DETOUR)
+      paces.push(Number((seconds / route.durationS).toFixed(2)));
+  }
+  return paces;
 }
 
 const updatePace = preparedQuery(

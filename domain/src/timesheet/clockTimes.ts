@@ -1,13 +1,37 @@
 import { addDays } from '../common/period';
 import type { Span } from '../common/span';
+import { MINUTE } from '../common/time';
 import { fromWallClock, toWallClock } from '../common/wallClock';
 import { MAX_BREAK_MS } from '../shifts/limits';
 
 /** A period as it is typed: two times of day, such as `22:00` and `06:30`. */
 export type ClockTimes = Record<keyof Span, string>;
 
-export const clockTimeOf = (time: number, timeZone: string): string =>
-  toWallClock(time, timeZone).slice(-5);
+const QUARTER_MS = 15 * MINUTE;
+const MAX_KNOWN_QUARTERS = 20_000;
+const knownQuarters = new Map<string, string>();
+
+/** Asking the calendar is slow, and quarters of an hour begin at the same moment in every zone. */
+function startOfQuarter(time: number, timeZone: string): string {
+  const quarter = Math.floor(time / QUARTER_MS);
+  const key = `${quarter} ${timeZone}`;
+  const known = knownQuarters.get(key);
+  if (known) return known;
+
+  if (knownQuarters.size > MAX_KNOWN_QUARTERS) knownQuarters.clear();
+  const wallClock = toWallClock(quarter * QUARTER_MS, timeZone);
+  knownQuarters.set(key, wallClock);
+  return wallClock;
+}
+
+export const dateOf = (time: number, timeZone: string): string =>
+  startOfQuarter(time, timeZone).slice(0, 10);
+
+export function clockTimeOf(time: number, timeZone: string): string {
+  const start = startOfQuarter(time, timeZone);
+  const minute = Number(start.slice(-2)) + Math.floor((time % QUARTER_MS) / MINUTE);
+  return start.slice(-5, -2) + String(minute).padStart(2, '0');
+}
 
 /**
  * Dates a day's typed periods. An end before its start lies on the next date, and so does a start

@@ -1,12 +1,12 @@
-import { calendarDay } from '../common/calendar';
 import { gapsBetween, union, without, type Span } from '../common/span';
-import { DAY, MINUTE } from '../common/time';
+import { DAY } from '../common/time';
 import { MAX_BREAK_MS, SLACK_MS } from '../shifts/limits';
 import type { Correction } from '../shifts/schemas';
-import { isOnBreak, latestEnd, type ShiftSpan } from '../shifts/span';
+import { isOnBreak, latestEnd, settleShift, type ShiftSpan } from '../shifts/span';
+import { dateOf } from './clockTimes';
 import type { ShiftSums } from './shiftSums';
 
-/** A settled shift, with all that its day's hours and flags depend on. */
+/** A shift, with all that its day's hours and flags depend on. */
 export interface TrackedShift extends ShiftSpan {
   id: string;
   timeZone: string;
@@ -50,8 +50,13 @@ export interface PayDay {
   paid: Span[];
 }
 
-export function emptyDay(staffId: string, day: string): PayDay {
+function emptyDay(staffId: string, day: string): PayDay {
   return { staffId, day, shifts: [], entries: [], movesOffShift: [], tracked: [], paid: [] };
+}
+
+/** One of a person's days, which may have nothing on record. */
+export function dayAmong(days: readonly PayDay[], staffId: string, day: string): PayDay {
+  return days.find((one) => one.day === day) ?? emptyDay(staffId, day);
 }
 
 /** A phone that had not heard of another taking over went on recording work. */
@@ -70,18 +75,6 @@ export function breaksOf({ shifts, tracked }: PayDay): Span[] {
       (one) => one.endReason === 'break' && latestEnd(one) >= from && latestEnd(one) < to,
     ),
   );
-}
-
-const MAX_KNOWN_DATES = 20_000;
-const knownDates = new Map<string, string>();
-
-/** Asking the calendar is slow, and a date holds for a whole quarter of an hour in every zone. */
-function dateOf(time: number, timeZone: string): string {
-  if (knownDates.size > MAX_KNOWN_DATES) knownDates.clear();
-  const key = `${Math.floor(time / (15 * MINUTE))} ${timeZone}`;
-  const date = knownDates.get(key) ?? calendarDay(time, timeZone);
-  knownDates.set(key, date);
-  return date;
 }
 
 /** Whether a shift that starts at `time` goes on with the work of `last`. */
@@ -103,8 +96,8 @@ function dateShifts(shifts: readonly TrackedShift[]): { shift: TrackedShift; day
     if (!last || !continues(last, startedAt)) stretch = [];
     if (stretch.at(-1)?.date !== date) stretch.push({ startedAt, date });
     if (!last || latestEnd(shift) >= latestEnd(last)) last = shift;
-    const eve = stretch.at(-2);
-    return { shift, day: eve && startedAt - eve.startedAt < DAY ? eve.date : date };
+    const before = stretch.at(-2);
+    return { shift, day: before && startedAt - before.startedAt < DAY ? before.date : date };
   });
 }
 
@@ -117,7 +110,7 @@ export function payDaysOf(records: Records, timeZone: string, now: number): PayD
     return found;
   }
 
-  const dated = dateShifts(records.shifts);
+  const dated = dateShifts(records.shifts.map((shift) => settleShift(shift, now)));
   for (const { shift, day } of dated) on(day).shifts.push(shift);
   for (const entry of records.entries) on(entry.day).entries.push(entry);
   for (const at of records.moves) {

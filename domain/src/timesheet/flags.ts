@@ -16,8 +16,8 @@ const spanOfShift = ({ startedAt, endedAt }: TrackedShift): Span => ({
   to: endedAt ?? startedAt,
 });
 
-/** Ends set by hand. Those of release 0.2.0 lack `byPhone`, and were what settled a day then. */
-const cutsOf = ({ corrections }: TrackedShift): Correction[] =>
+/** Those of release 0.2.0 lack `byPhone`, and were what settled a day then. */
+const endsSetByHand = ({ corrections }: TrackedShift): Correction[] =>
   corrections?.filter(({ byPhone }) => byPhone === false) ?? [];
 
 /** When a phone that had worked on after its shift was ended elsewhere stopped, or null. */
@@ -57,7 +57,7 @@ const RULES: Record<Flag, (day: PayDay) => boolean> = {
   time_limit: anyShift(
     (shift) =>
       shift.endReason === 'time_limit' ||
-      cutsOf(shift).some(({ was }) => was === shift.startedAt + MAX_SHIFT_MS),
+      endsSetByHand(shift).some(({ was }) => was === shift.startedAt + MAX_SHIFT_MS),
   ),
   long: ({ tracked }) => sumOf(tracked, minutesIn) * MINUTE > LONG_DAY_MS,
   silence: anyShift(
@@ -74,11 +74,12 @@ const RULES: Record<Flag, (day: PayDay) => boolean> = {
   job_off_shift: ({ movesOffShift }) => movesOffShift.length > 0,
   worked_on: (day) => workedOnUntil(day) !== null,
   two_phones({ shifts }) {
+    if (shifts.length < 2) return false;
     const spans = shifts.map(spanOfShift);
     return sumOf(spans, lengthMs) - sumOf(union(spans), lengthMs) >= SLACK_MS;
   },
   shortened: anyShift((shift) =>
-    cutsOf(shift).some(({ was, at, endedAt }) => was !== null || at - endedAt >= SLACK_MS),
+    endsSetByHand(shift).some(({ was, at, endedAt }) => was !== null || at - endedAt >= SLACK_MS),
   ),
   late: anyShift(({ receivedAt, startedAt }) => (receivedAt ?? 0) - startedAt >= LATE_MS),
   clock: anyShift(({ clockUnsure }) => clockUnsure),

@@ -21,7 +21,7 @@ const secondsIn = (periods: readonly Span[]): number =>
  * Unknown while any shift's are, or if no position came. Two phones in one van drove once: where
  * shifts overlap, the one that drove less counts only for its share of the remaining time.
  */
-function sumsOf({ shifts }: PayDay, now: number): ShiftSums | null {
+function sumsOfDay({ shifts }: PayDay, now: number): ShiftSums | null {
   const seen = shifts.filter(({ hadPings }) => hadPings);
   if (seen.length < 2) return seen[0]?.sums ?? null;
   const total = { distanceM: 0, onSiteS: 0, onSiteMin: 0 };
@@ -44,7 +44,7 @@ export function rowOf(day: PayDay, timeZone: string, now: number): TimesheetRow 
   const breaks = entry?.periods && !readAlike(paid, tracked) ? gapsBetween(paid) : breaksOf(day);
   const startedAt = paid[0]?.from ?? shifts[0]?.startedAt ?? startOfDay(day.day, timeZone);
   const [trackedS, trackedMin] = [secondsIn(tracked), sumOf(tracked, minutesIn)];
-  const sums = sumsOf(day, now);
+  const sums = sumsOfDay(day, now);
   const flags = flagsOf(day);
   return {
     staffId: day.staffId,

@@ -1,10 +1,16 @@
 import { eq } from 'drizzle-orm';
 import { onlyRow, type Db } from './database';
-import { shops } from './schema';
+import { shops, staff } from './schema';
 
 /** For its settings. The row of a caller's shop outlasts all their requests. */
 export async function shopOf(db: Db, shopId: string): Promise<typeof shops.$inferSelect> {
   return onlyRow(await db.select().from(shops).where(eq(shops.id, shopId)));
+}
+
+/** Gives the name of anyone who is or was in the shop, and an empty one for anyone else. */
+export async function staffNames(db: Db, shopId: string): Promise<(staffId: string) => string> {
+  const members = await db.select().from(staff).where(eq(staff.shopId, shopId));
+  return (staffId) => members.find(({ id }) => id === staffId)?.displayName ?? '';
 }
 
 /**

@@ -1,6 +1,7 @@
 import { expect, test } from 'vitest';
-import { toIso } from '../../common/time';
-import { datePeriods } from '../clockTimes';
+import { HOUR, SECOND, toIso } from '../../common/time';
+import { toWallClock } from '../../common/wallClock';
+import { clockTimeOf, dateOf, datePeriods } from '../clockTimes';
 
 const dated = (date, typed, known?) =>
   datePeriods(
@@ -34,6 +35,17 @@ test.each([
   [['08:00-'], [null]],
 ])('%j are dated', (typed, expected) => {
   expect(dated('2027-01-04', typed)).toEqual(expected);
+});
+
+test.each([
+  ['Europe/London', '2027-10-31T01:00Z'],
+  ['Asia/Kathmandu', '2027-01-04T18:15Z'],
+  ['Australia/Lord_Howe', '2027-04-03T15:00Z'],
+])('dates and times in %s are those of its clocks around %s', (zone, moment) => {
+  for (let ms = -3 * HOUR; ms < HOUR; ms += 100 * SECOND) {
+    const time = Date.parse(moment) + ms;
+    expect(`${dateOf(time, zone)}T${clockTimeOf(time, zone)}`).toBe(toWallClock(time, zone));
+  }
 });
 
 test('an hour that the clocks skip is no time, and one that they repeat stays where it was', () => {

@@ -19,6 +19,14 @@ export function toShift(row: ShiftSpan & Pick<Shift, 'id' | 'staffId'>, now: num
   };
 }
 
+export async function findShift(db: Db, id: string): Promise<ShiftRow | undefined> {
+  return (await db.select().from(shifts).where(eq(shifts.id, id)))[0];
+}
+
+export async function updateShift(tx: Db, id: string, changes: Partial<ShiftRow>): Promise<void> {
+  await tx.update(shifts).set(changes).where(eq(shifts.id, id));
+}
+
 export async function findOpenShift(db: Db, staffId: string): Promise<ShiftRow | undefined> {
   const isOpen = and(eq(shifts.staffId, staffId), isNull(shifts.endedAt));
   return (await db.select().from(shifts).where(isOpen))[0];

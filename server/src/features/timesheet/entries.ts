@@ -2,6 +2,7 @@ import { calendarDay } from '@service-tracking/domain/common/calendar';
 import { spanOf } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
 import { SHIFT_RETENTION_MS } from '@service-tracking/domain/shifts/limits';
+import { dayAmong } from '@service-tracking/domain/timesheet/days';
 import { faultOn, faultWithin } from '@service-tracking/domain/timesheet/entries';
 import { basisOf, revisionOf } from '@service-tracking/domain/timesheet/flags';
 import type {
@@ -17,7 +18,7 @@ import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import type { Services } from '../services';
 import { lockTechnicians } from '../shifts/technicianLock';
-import { dayOf, readPayDays } from './payDays';
+import { readDaysAround } from './records';
 
 const DAY_CHANGED = conflict(
   'day_changed',
@@ -37,20 +38,20 @@ export function enterHours(
 
   return inTransaction(db, async (tx) => {
     const isMember = await tx.$count(staff, and(eq(staff.shopId, shopId), eq(staff.id, staffId)));
-    if (isMember) await lockTechnicians(tx, staffId);
-    const shop = await shopOf(tx, shopId);
-    const [person] = await readPayDays(tx, shop, [staffId], { from: day, to: day }, now);
-    if (!person) return notFound('technician');
+    if (!isMember) return notFound('technician');
+    await lockTechnicians(tx, staffId);
     const [known] = await tx.select().from(hourEntries).where(eq(hourEntries.id, id));
     if (known) return known.staffId === staffId && known.day === day ? undefined : ID_TAKEN;
 
+    const shop = await shopOf(tx, shopId);
     const { timeZone } = shop;
     if (Date.parse(day) < now - SHIFT_RETENTION_MS || day > calendarDay(now, timeZone))
       return NOT_KEPT;
-    const payDay = dayOf(person, day);
+    const days = await readDaysAround(tx, shop, staffId, day, now);
+    const payDay = dayAmong(days, staffId, day);
     if (revision !== undefined && revision !== revisionOf(payDay)) return DAY_CHANGED;
     const fault =
-      periods && (faultWithin(periods) ?? faultOn(payDay, periods, { ...person, timeZone, now }));
+      periods && (faultWithin(periods) ?? faultOn(payDay, periods, { days, timeZone, now }));
     if (fault) return invalidField(fault.code, 'periods', fault.message);
 
     const place = { id, shopId, staffId, day, number: payDay.entries.length + 1 };

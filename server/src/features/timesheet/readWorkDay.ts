@@ -3,7 +3,7 @@ import { toIsoSpan } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { isOnBreak, latestEnd } from '@service-tracking/domain/shifts/span';
-import { breaksOf, type PayDay } from '@service-tracking/domain/timesheet/days';
+import { breaksOf, dayAmong, type PayDay } from '@service-tracking/domain/timesheet/days';
 import { revisionOf, workedOnUntil } from '@service-tracking/domain/timesheet/flags';
 import { rowOf } from '@service-tracking/domain/timesheet/rows';
 import type { DayShift, WorkDay, WorkDayQuery } from '@service-tracking/domain/timesheet/schemas';
@@ -12,13 +12,13 @@ import { leftWorkAt } from '@service-tracking/domain/timesheet/timeline';
 import { eq, max } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
-import { shifts, staff } from '../../persistence/schema';
-import { shopOf } from '../../persistence/shopOf';
+import { shifts } from '../../persistence/schema';
+import { shopOf, staffNames } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import type { Services } from '../services';
-import { toShift } from '../shifts/shiftRows';
+import { findShift, toShift } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
-import { dayOf, readPayDays } from './payDays';
+import { readDaysAround } from './records';
 import { renewSums, sumsOf } from './storedSums';
 
 const isoOrNull = (time: number | null | undefined): string | null => (time ? toIso(time) : null);
@@ -46,22 +46,22 @@ export async function readWorkDay(
   staffId: string,
   query: WorkDayQuery,
 ): Outcome<WorkDay> {
-  if (caller.role !== 'admin' && caller.staffId !== staffId) return notFound('technician');
+  const nameOf = await staffNames(db, caller.shopId);
+  const maySee = caller.role === 'admin' || caller.staffId === staffId;
+  if (!maySee || !nameOf(staffId)) return notFound('technician');
+
   const now = clock.now();
   const shop = await shopOf(db, caller.shopId);
   const at = query.at === 'now' ? toIso(now) : query.at;
   const moment = at ? Date.parse(at) : ((await latestStart(db, staffId)) ?? now);
   const date = query.day ?? calendarDay(moment, shop.timeZone);
-  const [person] = await readPayDays(db, shop, [staffId], { from: date, to: date }, now);
-  if (!person) return notFound('technician');
+  const days = await readDaysAround(db, shop, staffId, date, now);
+  const day = dayAmong(days, staffId, query.day ?? dayAround(moment, days) ?? date);
 
-  const day = dayOf(person, query.day ?? dayAround(moment, person.days) ?? date);
-  const members = await db.select().from(staff).where(eq(staff.shopId, shop.id));
-  const nameOf = (id: string): string => members.find((one) => one.id === id)?.displayName ?? '';
   const cutoff = now - RETENTION_MS;
   const shown: Omit<DayShift, 'forgotten'>[] = [];
   for (const shift of day.shifts) {
-    const [row] = await db.select().from(shifts).where(eq(shifts.id, shift.id));
+    const row = await findShift(db, shift.id);
     if (!row) continue;
     const isDeleted = latestEnd(shift) <= cutoff || (row.pingsExpired && row.pingCount === 0);
     const trail = isDeleted ? null : await traceShift(db, row, now, cutoff);
@@ -83,10 +83,10 @@ export async function readWorkDay(
     });
   }
 
-  const totals = person.days.includes(day) ? rowOf(day, shop.timeZone, now) : null;
+  const totals = days.includes(day) ? rowOf(day, shop.timeZone, now) : null;
   return {
     staffId,
-    displayName: person.displayName,
+    displayName: nameOf(staffId),
     day: day.day,
     serverTime: toIso(now),
     totals,

@@ -1,5 +1,5 @@
-import { toWallClock } from '@service-tracking/domain/common/wallClock';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
+import { clockTimeOf, dateOf } from '@service-tracking/domain/timesheet/clockTimes';
 import { totalOf, type Totals } from '@service-tracking/domain/timesheet/rows';
 import type {
   CsvQuery,
@@ -18,7 +18,7 @@ const FLAG_NAMES: Record<Flag, string> = {
   worked_on: 'Worked on after the shift was ended',
   time_limit: 'Hit the time limit',
   break_not_resumed: 'Break not resumed',
-  job_off_shift: 'Job moved outside any shift',
+  job_off_shift: 'Job status changed outside any shift',
   silence: 'Long silence',
   no_pings: 'No positions',
   long: 'Long day',
@@ -39,6 +39,18 @@ function noteOf({ endedAt, distanceM, forgotten, corrected, entered }: Timesheet
   return notes.filter(Boolean).join('. ');
 }
 
+/** Totals stand beside a person's last day. In a row of their own they would be summed as a day. */
+function totalsByLastRow(rows: TimesheetRow[]): Map<TimesheetRow, Totals> {
+  const totals = new Map<TimesheetRow, Totals>();
+  let first = 0;
+  rows.forEach((row, index) => {
+    if (rows[index + 1]?.staffId === row.staffId) return;
+    totals.set(row, totalOf(rows.slice(first, index + 1)));
+    first = index + 1;
+  });
+  return totals;
+}
+
 export function toCsv(timesheet: Timesheet & ShopUnits, { decimal, separator }: CsvQuery): string {
   const { items, technicians, timeZone, distanceUnit } = timesheet;
   const names = new Map(technicians.map(({ staffId, displayName }) => [staffId, displayName]));
@@ -47,20 +59,19 @@ export function toCsv(timesheet: Timesheet & ShopUnits, { decimal, separator }: 
   const number = (value: number | null, unit: number): string =>
     value === null ? '' : (value / unit).toFixed(2).replace('.', point);
   // A day that pays nothing has no start or end.
-  const wallClock = (row: TimesheetRow, time: string | null): string =>
-    time === null || row.startedAt === row.endedAt ? '' : toWallClock(Date.parse(time), timeZone);
-  // Totals stand beside a person's last day. In a row of their own they would be summed as a day.
-  const lastRows = new Map(items.map((row) => [row.staffId, row]));
-  const total = (cell: (totals: Totals) => string) => (row: TimesheetRow) =>
-    lastRows.get(row.staffId) === row
-      ? cell(totalOf(items.filter(({ staffId }) => staffId === row.staffId)))
-      : '';
+  const shown = (row: TimesheetRow, time: string | null, as: typeof dateOf): string =>
+    time === null || row.startedAt === row.endedAt ? '' : as(Date.parse(time), timeZone);
+  const totals = totalsByLastRow(items);
+  const total = (cell: (totals: Totals) => string) => (row: TimesheetRow) => {
+    const theirs = totals.get(row);
+    return theirs ? cell(theirs) : '';
+  };
 
   const columns: Record<string, (row: TimesheetRow) => string | number> = {
     Technician: (row) => asText(names.get(row.staffId) ?? ''),
     Date: (row) => row.day,
-    Start: (row) => wallClock(row, row.startedAt).slice(-5),
-    End: (row) => wallClock(row, row.endedAt).slice(-5),
+    Start: (row) => shown(row, row.startedAt, clockTimeOf),
+    End: (row) => shown(row, row.endedAt, clockTimeOf),
     'Worked (h)': (row) => number(row.workedMin, 60),
     'Breaks (h)': (row) => number(row.breakMin, 60),
     [`Distance (${distanceUnit})`]: (row) => number(row.distanceM, METRES_PER[distanceUnit]),
@@ -69,7 +80,7 @@ export function toCsv(timesheet: Timesheet & ShopUnits, { decimal, separator }: 
     'Worked (min)': (row) => row.workedMin,
     Note: noteOf,
     'Staff id': (row) => row.staffId,
-    'End date': (row) => wallClock(row, row.endedAt).slice(0, 10),
+    'End date': (row) => shown(row, row.endedAt, dateOf),
     'Tracked (h)': (row) => number(row.trackedMin, 60),
     'Tracked (min)': (row) => row.trackedMin,
     Flags: (row) => row.flags.map((flag) => FLAG_NAMES[flag]).join('. '),

@@ -36,3 +36,6 @@ export function iso<Column extends AnyPgColumn>(
 ): SQL<Column['_']['notNull'] extends true ? string : string | null> {
   return sql`${column}`.mapWith((text: string) => parseTimestamp(text).toISOString());
 }
+
+/** Selects a time as milliseconds, in plain SQL. */
+export const epochMs = (column: string): string => `round(date_part('epoch', ${column}) * 1000)`;

@@ -285,6 +285,26 @@ test('the office finds a job by its customer or technician, and reads who had it
   await screenshot(page, 'job-history');
 });
 
+test('a list of jobs whose next page fails says so, and loads it on request', async () => {
+  const { admin, technician } = await server.createTeam();
+  for (const title of ['Oven', 'Freezer']) {
+    const { id } = await admin.createJob(technician, { title });
+    await admin.ok('PATCH', `/jobs/${id}`, { status: 'done' });
+  }
+  const page = await openApp(server, { as: admin, path: 'jobs' });
+  let isFailing = true;
+  await page.route(/\/jobs\?.*view=closed/, (route) => {
+    const url = route.request().url();
+    if (!isFailing || !url.includes('cursor=')) return route.continue({ url: `${url}&limit=1` });
+    return route.fulfill({ status: 400, json: { code: 'invalid', message: 'No' } });
+  });
+  await button(page, 'Finished').click();
+  await button(page, 'Try again').waitFor();
+  isFailing = false;
+  await button(page, 'Try again').click();
+  await expect.poll(() => page.getByText(/^(Oven|Freezer)$/).count(), SOON).toBe(2);
+});
+
 test.each(LOOKS)('the jobs screens are accessible as $name', async ({ name, ...look }) => {
   const { admin, counter, technician } = await server.createTeam();
   const { id: ticketId, customerId } = await createTicket(admin);

@@ -7,7 +7,7 @@ import { errorText } from './errorText';
 import { Screen } from './Screen';
 import { Spinner } from './Spinner';
 
-export type ShownQuery<Data> = Pick<UseQueryResult<Data>, 'data' | 'error' | 'fetchStatus'> & {
+type ShownQuery<Data> = Pick<UseQueryResult<Data>, 'data' | 'error' | 'fetchStatus'> & {
   refetch: () => unknown;
 };
 

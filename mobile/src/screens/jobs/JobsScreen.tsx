@@ -1,29 +1,47 @@
 import { mdiAccountHardHatOutline, mdiBriefcaseOutline, mdiClose, mdiMagnify } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
+import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { nextJob } from '@service-tracking/domain/jobs/status';
 import { useCallback, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList, StyleSheet } from 'react-native';
+import { View } from 'react-native';
 import {
   Chip,
   ChipRow,
   Column,
   EmptyState,
-  QueryView,
   Screen,
   SearchField,
-  Spinner,
+  Section,
   useOverlay,
 } from '../../components/common';
+import { QueryList } from '../../components/common/QueryList';
 import { JobRow } from '../../components/jobs/JobRow';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useShownJobs } from '../../hooks/useOutbox';
-import { spacing, useIsWide } from '../../theme';
+import { useIsWide } from '../../theme';
 import { useNewJobStartsWith } from '../newJob';
 import { ArrivalOffer } from './ArrivalOffer';
-import { NextJob } from './NextJob';
+import { JobNotes } from './JobNotes';
+import { NavigateButton } from './NavigateButton';
 import { TechnicianSheet } from './TechnicianSheet';
 import { useJobList } from './useJobList';
+
+function NextJob(props: { job: Job; onOpen: (job: { id: string }) => void }): ReactElement {
+  const { job, onOpen } = props;
+  const { t } = useTranslation('jobs');
+  return (
+    <Section title={t(job.status === 'assigned' ? 'next' : 'current')}>
+      <View testID="next-job">
+        <JobRow job={job} onOpen={onOpen} />
+        <Column gap="md" padding={14} style={{ paddingTop: 0 }}>
+          <JobNotes job={job} lines={3} />
+          <NavigateButton job={job} />
+        </Column>
+      </View>
+    </Section>
+  );
+}
 
 /** Whoever works in the field has their next job and the shift panel on top, and the office a search. */
 export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactElement {
@@ -49,7 +67,7 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
   );
   useNewJobStartsWith({ assigneeId: assignee?.id });
 
-  function nothing(): ReactNode {
+  function nothing(): ReactElement | null {
     if (view === 'open' && next && !list.isNarrowed) return null;
     const other = view === 'open' ? 'finished' : 'open';
     const hint = view === 'finished' ? 'finishedHint' : isTechnician ? 'technician' : 'office';
@@ -70,16 +88,14 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
 
   return (
     <Screen title={t('common:tabs.jobs')} subtitle={shop.name} scroll={false}>
-      <FlatList
-        data={list.jobs?.filter((job) => !isOnTop(job))}
-        keyExtractor={({ id }) => id}
+      <QueryList
+        query={list.query}
+        rows={list.rows?.filter((job) => !isOnTop(job))}
         renderItem={({ item }) => <JobRow job={item} wide={wide} onOpen={openJob} />}
-        onEndReached={list.loadMore}
-        windowSize={7}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[styles.list, wide && styles.dense]}
-        ListHeaderComponent={
-          <Column gap="md">
+        dense={wide}
+        empty={nothing()}
+        header={
+          <>
             {staff.inField && <ArrivalOffer />}
             {!isTechnician && (
               <SearchField label={t('search')} value={search} onChangeText={setSearch} />
@@ -105,10 +121,8 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
                 />
               )}
             </ChipRow>
-          </Column>
+          </>
         }
-        ListEmptyComponent={<QueryView query={list.query}>{nothing}</QueryView>}
-        ListFooterComponent={list.isLoadingMore ? <Spinner /> : null}
       />
       {!isTechnician && (
         <TechnicianSheet {...technicians} selectedId={assignee?.id} onChoose={setAssignee} />
@@ -116,14 +130,3 @@ export function JobsScreen({ shiftPanel }: { shiftPanel?: ReactNode }): ReactEle
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  dense: { gap: spacing.xs },
-  list: {
-    flexGrow: 1,
-    gap: spacing.sm,
-    paddingHorizontal: spacing.lg,
-    paddingTop: spacing.xs,
-    paddingBottom: spacing.xxl,
-  },
-});

@@ -1,20 +1,16 @@
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobFound } from '@service-tracking/domain/jobs/searchText';
 import { readSearch } from '@service-tracking/domain/search/search';
-import type { ShownQuery } from '../../components/common/QueryView';
+import type { Listing } from '../../components/common/QueryList';
+import { useDebouncedText } from '../../hooks/useDebouncedText';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useJobPages, useJobs } from '../../hooks/useJobs';
-import { useDebouncedText } from '../../hooks/useDebouncedText';
 
-interface JobList {
-  jobs: Job[] | undefined;
-  query: ShownQuery<Job[]>;
+interface JobList extends Listing<Job> {
   /** Every open job, whatever is being looked for. */
   open: Job[] | undefined;
   isNarrowed: boolean;
-  loadMore: () => void;
-  isLoadingMore: boolean;
 }
 
 /** The jobs for a view, a search and a technician. Offline, they are picked from the saved lists. */
@@ -45,12 +41,6 @@ export function useJobList(
   const isFound = (job: Job): boolean =>
     (!assigneeId || job.assigneeId === assigneeId) && isJobFound(wanted, job);
 
-  return {
-    jobs: isNarrowed && !asksServer ? listed?.filter(isFound) : listed,
-    query,
-    open: open.data,
-    isNarrowed,
-    loadMore: () => isPaged && pages.hasNextPage && !pages.isFetching && void pages.fetchNextPage(),
-    isLoadingMore: pages.isFetchingNextPage,
-  };
+  const rows = isNarrowed && !asksServer ? listed?.filter(isFound) : listed;
+  return { query, rows, open: open.data, isNarrowed };
 }

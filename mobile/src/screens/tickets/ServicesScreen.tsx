@@ -3,12 +3,13 @@ import { TICKET_STATUSES, type TicketStatus } from '@service-tracking/domain/tic
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Chip, ChipRow, EmptyState, QueryView, Screen, SearchField } from '../../components/common';
+import { Chip, ChipRow, EmptyState, Screen, SearchField } from '../../components/common';
+import { QueryList } from '../../components/common/QueryList';
 import { TICKET_STATUS_LOOKS } from '../../components/tickets/TicketStatusPill';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { spacing, useIsWide } from '../../theme';
-import { TicketList } from './TicketList';
+import { TicketRow } from './TicketRow';
 import { useRegisterAction } from './useRegisterAction';
 import { useServiceList } from './useServiceList';
 
@@ -21,7 +22,7 @@ export function ServicesScreen({ firstSteps }: { firstSteps?: ReactNode }): Reac
   const register = useRegisterAction();
   const [search, setSearch] = useState('');
   const [status, setStatus] = useState<TicketStatus>();
-  const { query, tickets, filtered, filterKey } = useServiceList(search, status);
+  const { filtered, filterKey, ...listing } = useServiceList(search, status);
 
   function showAll(): void {
     setSearch('');
@@ -67,9 +68,12 @@ export function ServicesScreen({ firstSteps }: { firstSteps?: ReactNode }): Reac
           />
         ))}
       </ChipRow>
-      <QueryView query={{ ...query, data: tickets }}>
-        {(rows) => <TicketList key={filterKey} tickets={rows} query={query} empty={empty} />}
-      </QueryView>
+      <QueryList
+        key={filterKey}
+        {...listing}
+        renderItem={({ item }) => <TicketRow ticket={item} />}
+        empty={empty}
+      />
     </Screen>
   );
 }

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import type { TicketSummary } from '@service-tracking/domain/tickets/schemas';
 import { memo } from 'react';
@@ -12,13 +13,9 @@ import { useTicketAge } from './useTicketAge';
 /** On a narrower phone, or with larger text, the words need the icon's room. */
 const ICON_FROM_WIDTH = 350;
 
-interface Props {
-  ticket: TicketSummary;
-  onOpen: (id: string) => void;
-}
-
-export const TicketRow = memo(function TicketRow({ ticket, onOpen }: Props) {
+export const TicketRow = memo(function TicketRow({ ticket }: { ticket: TicketSummary }) {
   const { t } = useTranslation('tickets');
+  const { navigate } = useNavigation();
   const age = useTicketAge(ticket);
   const { width, fontScale } = useWindowDimensions();
   return (
@@ -28,7 +25,7 @@ export const TicketRow = memo(function TicketRow({ ticket, onOpen }: Props) {
       accent={TICKET_STATUS_LOOKS[ticket.status].accent}
       title={ticket.customer.name}
       subtitle={deviceName(ticket)}
-      onPress={() => onOpen(ticket.id)}
+      onPress={() => navigate('Ticket', { id: ticket.id })}
       trailing={
         <View style={styles.state}>
           <TicketStatusPill status={ticket.status} />

@@ -3,16 +3,12 @@ import { readSearch } from '@service-tracking/domain/search/search';
 import type { TicketSummary } from '@service-tracking/domain/tickets/schemas';
 import { isTicketFound } from '@service-tracking/domain/tickets/searchText';
 import type { TicketStatus } from '@service-tracking/domain/tickets/status';
-import {
-  useQueryClient,
-  type InfiniteData,
-  type QueryClient,
-  type UseInfiniteQueryResult,
-} from '@tanstack/react-query';
+import { useQueryClient, type InfiniteData, type QueryClient } from '@tanstack/react-query';
+import type { Listing } from '../../components/common/QueryList';
 import { rowsOf } from '../../hooks/queries';
+import { useDebouncedText } from '../../hooks/useDebouncedText';
 import { useIdentity } from '../../hooks/useIdentity';
 import { useIsOnline } from '../../hooks/useIsOnline';
-import { useDebouncedText } from '../../hooks/useDebouncedText';
 import { ticketKeys, useTickets } from '../../hooks/useTickets';
 
 /** Every ticket that any list or screen has loaded, each as it was last seen. Newest first. */
@@ -29,10 +25,7 @@ function savedTickets(queryClient: QueryClient): TicketSummary[] {
   return [...latest.values()].sort((a, b) => b.createdAt.localeCompare(a.createdAt));
 }
 
-interface ServiceList {
-  query: UseInfiniteQueryResult<TicketSummary[]>;
-  /** Undefined until there is something to show. */
-  tickets: TicketSummary[] | undefined;
+interface ServiceList extends Listing<TicketSummary> {
   filtered: boolean;
   /** Changes with the search or the status, for a list that then starts at its top. */
   filterKey: string;
@@ -51,9 +44,9 @@ export function useServiceList(search: string, status: TicketStatus | undefined)
     const wanted = readSearch(q ?? '', country);
     const isWanted = (ticket: TicketSummary): boolean =>
       (!status || ticket.status === status) && (!q || isTicketFound(wanted, ticket));
-    return { ...list, tickets: query.data && savedTickets(queryClient).filter(isWanted) };
+    return { ...list, rows: query.data && savedTickets(queryClient).filter(isWanted) };
   }
   // No rows from the filter before say nothing about this one.
   const isUnknown = query.isPlaceholderData && query.data.length === 0;
-  return { ...list, tickets: isUnknown ? undefined : query.data };
+  return { ...list, rows: isUnknown ? undefined : query.data };
 }

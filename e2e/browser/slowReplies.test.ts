@@ -104,3 +104,15 @@ test('Change password is saved again after a lost reply, with another new passwo
   await page.waitForURL('**/app/account');
   expect((await server.anyone.call('POST', '/auth/sign-in', account)).status).toBe(200);
 });
+
+test('a removal that the stream announces before its reply still leads back to the staff', async () => {
+  const { admin, technician } = await server.createTeam();
+  const page = await openApp(server, { as: admin, path: 'staff' });
+  await press(page, /A technician/);
+  await press(page, 'Remove from shop');
+  const removal = await heldWrite(page, `/staff/${technician.id}`, () => confirm(page, 'Remove'));
+  const response = await removal.fetch();
+  await page.getByText('Make a reset code').waitFor({ state: 'detached' });
+  await removal.fulfill({ response });
+  await page.getByText('2 people').waitFor();
+});

@@ -2,23 +2,26 @@ import { mdiVanUtility } from '@mdi/js';
 import type { Staff } from '@service-tracking/domain/accounts/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, ListRow, Pill, useOverlayAbout } from '../../components/common';
+import { ListRow, Pill, useQuestion } from '../../components/common';
 import { useChangeMember } from '../../hooks/useStaff';
 
 /** An admin's choice to work as a technician does too. */
-export function InFieldRow({
-  admin: { id, inField, displayName },
-}: {
-  admin: Staff;
-}): ReactElement {
+export function InFieldRow({ admin }: { admin: Staff }): ReactElement {
+  const { id, inField, displayName } = admin;
   const { t } = useTranslation('staff');
   const change = useChangeMember(id);
-  const question = useOverlayAbout<'join' | 'leave'>('join');
-  const step = question.subject;
+  const { ask, dialog } = useQuestion();
+  const answer = t(inField ? 'inField.yes' : 'inField.no');
 
-  function ask(): void {
-    change.reset();
-    question.open(inField ? 'leave' : 'join');
+  function askToChange(): void {
+    const step = inField ? 'leave' : 'join';
+    ask({
+      icon: mdiVanUtility,
+      title: t(`inField.${step}.ask`, { name: displayName }),
+      message: t(`inField.${step}.meaning`),
+      confirmLabel: t(`inField.${step}.confirm`),
+      onConfirm: () => change.mutateAsync({ inField: !inField }),
+    });
   }
 
   return (
@@ -28,27 +31,10 @@ export function InFieldRow({
         accent="green"
         title={t('inField.title')}
         subtitle={t('inField.summary')}
-        trailing={
-          <Pill
-            label={t(inField ? 'inField.yes' : 'inField.no')}
-            accent={inField ? 'green' : 'grey'}
-          />
-        }
-        onPress={ask}
+        trailing={<Pill label={answer} accent={inField ? 'green' : 'grey'} />}
+        onPress={askToChange}
       />
-      <Dialog
-        {...question}
-        icon={mdiVanUtility}
-        title={t(`inField.${step}.ask`, { name: displayName })}
-        message={t(`inField.${step}.meaning`)}
-        confirm={{
-          label: t(`inField.${step}.confirm`),
-          busy: change.isPending,
-          onPress: () =>
-            change.mutate({ inField: step === 'join' }, { onSuccess: question.onClose }),
-        }}
-        error={change.error}
-      />
+      {dialog}
     </>
   );
 }

@@ -5,31 +5,24 @@ import {
 } from '@service-tracking/domain/accounts/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  Dialog,
-  ListRow,
-  Pill,
-  Section,
-  showToast,
-  useOverlayAbout,
-} from '../../../components/common';
+import { ListRow, Pill, Section, showToast, useQuestion } from '../../../components/common';
 import { useChangeMember } from '../../../hooks/useStaff';
 import { COMMONEST_ROLE_FIRST, ROLE_LOOKS } from '../roleLooks';
 
 export function RoleChooser({ member }: { member: StaffListing }): ReactElement {
   const { t } = useTranslation(['staff', 'common']);
   const change = useChangeMember(member.id);
-  const question = useOverlayAbout({ from: member.role, to: member.role, leavesField: false });
-  const ask = question.subject;
+  const { ask, dialog } = useQuestion();
 
-  function choose(to: Role): void {
-    change.reset();
-    question.open({ from: member.role, to, leavesField: member.inField && !worksInField(to) });
-  }
-
-  function onSuccess(): void {
-    question.onClose();
-    showToast(t('role.changed'));
+  function choose(role: Role): void {
+    const ofField = member.inField && !worksInField(role) ? ` ${t('inField.leave.meaning')}` : '';
+    ask({
+      ...ROLE_LOOKS[role],
+      title: t(`role.ask.${role}`, { name: member.displayName }),
+      message: t(`role.leaving.${member.role}`) + ofField,
+      confirmLabel: t('role.confirm'),
+      onConfirm: () => change.mutateAsync({ role }).then(() => showToast(t('role.changed'))),
+    });
   }
 
   return (
@@ -47,20 +40,7 @@ export function RoleChooser({ member }: { member: StaffListing }): ReactElement 
           />
         ))}
       </Section>
-      <Dialog
-        {...question}
-        {...ROLE_LOOKS[ask.to]}
-        title={t(`role.ask.${ask.to}`, { name: member.displayName })}
-        message={
-          t(`role.leaving.${ask.from}`) + (ask.leavesField ? ` ${t('inField.leave.meaning')}` : '')
-        }
-        confirm={{
-          label: t('role.confirm'),
-          busy: change.isPending,
-          onPress: () => change.mutate({ role: ask.to }, { onSuccess }),
-        }}
-        error={change.error}
-      />
+      {dialog}
     </>
   );
 }

@@ -80,7 +80,7 @@ export const linking: LinkingOptions<StackRoutes> = {
       RegisterDevice: 'register',
       Ticket: 'tickets/:id',
       EditTicket: 'tickets/:id/edit',
-      Slip: 'slip/:ticketId',
+      Slip: 'slip/:id',
       Track: 'track/:trackingNo?',
       Job: 'jobs/:id',
       JobForm: 'job-form',

@@ -29,7 +29,7 @@ export type StackRoutes = {
   /** `registered` offers to print the slip. */
   Ticket: { id: string; registered?: boolean };
   EditTicket: { id: string };
-  Slip: { ticketId: string };
+  Slip: { id: string };
   Track: { trackingNo?: string } | undefined;
   Job: { id: string };
   /** Edits the job `id`. The rest is for a new one, whose own screen follows unless `afterSave` is set. */

@@ -7,10 +7,11 @@ import { openInApp } from './openInApp';
 
 /** Dials the number, or copies it on a device that cannot. */
 export function CallButton({ name, phone }: { name: string; phone: string }): ReactElement {
-  const { t } = useTranslation('customers');
+  const { t } = useTranslation();
 
   async function call(): Promise<void> {
-    if ((await openInApp([`tel:${phone}`])) === 'failed') await copyText(phone, t('numberCopied'));
+    const link = `tel:${phone.replace(/[^\d+]/g, '')}`;
+    if ((await openInApp([link])) === 'failed') await copyText(phone, t('numberCopied'));
   }
 
   return (

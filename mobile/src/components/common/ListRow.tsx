@@ -24,8 +24,6 @@ interface Props {
   whole?: boolean;
   selected?: boolean;
   onPress?: () => void;
-  /** What a screen reader says, where the row's own text would not do. */
-  label?: string;
   testID?: string;
 }
 
@@ -34,8 +32,9 @@ export function ListRow(props: Props): ReactElement {
   const plain = use(InSection);
   const styles = useStyles();
   const style = [styles.row, !plain && styles.card, selected && styles.selected];
-  const content = (
-    <>
+  const Frame = onPress ? Touchable : View;
+  return (
+    <Frame testID={props.testID} style={style} {...(onPress && { onPress })}>
       {icon ? <IconTile icon={icon} accent={accent} size={plain ? 34 : 42} /> : leading}
       <Column fill gap={1}>
         <Text variant="strong" numberOfLines={props.whole ? undefined : 2}>
@@ -45,16 +44,7 @@ export function ListRow(props: Props): ReactElement {
         {props.children}
       </Column>
       {trailing ?? (onPress && <Icon icon={mdiChevronRight} />)}
-    </>
-  );
-  return onPress ? (
-    <Touchable onPress={onPress} aria-label={props.label} testID={props.testID} style={style}>
-      {content}
-    </Touchable>
-  ) : (
-    <View testID={props.testID} style={style}>
-      {content}
-    </View>
+    </Frame>
   );
 }
 

@@ -1,9 +1,15 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, StyleSheet, View } from 'react-native';
+import {
+  KeyboardAvoidingView,
+  Modal,
+  Platform,
+  StyleSheet,
+  View,
+  type ViewStyle,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { spacing, themedStyles } from '../../theme';
 import { takeTap } from './doubleTap';
-import { overlayFade } from './overlayFade';
 import { InSection } from './Section';
 import { ToastHost } from './Toast';
 
@@ -16,6 +22,9 @@ interface Props {
   children: ReactNode;
 }
 
+// The web's Modal has no role, focus or Escape key until its own fade is over, so its content fades.
+const FADES_BY_CSS = Platform.OS === 'web';
+
 /** The dimmed modal layer under `Dialog` and `Sheet`. */
 export function Overlay({ visible, label, align, onClose, children }: Props): ReactElement {
   const styles = useStyles();
@@ -27,12 +36,12 @@ export function Overlay({ visible, label, align, onClose, children }: Props): Re
       transparent
       statusBarTranslucent
       navigationBarTranslucent
-      animationType={overlayFade.animationType}
+      animationType={FADES_BY_CSS ? 'none' : 'fade'}
       onRequestClose={onClose}
     >
       <KeyboardAvoidingView
         behavior="padding"
-        style={[styles.scrim, overlayFade.style, { justifyContent: align, paddingTop }]}
+        style={[styles.scrim, FADES_BY_CSS && styles.fadeIn, { justifyContent: align, paddingTop }]}
       >
         <View
           style={StyleSheet.absoluteFill}
@@ -48,4 +57,8 @@ export function Overlay({ visible, label, align, onClose, children }: Props): Re
 
 const useStyles = themedStyles(({ colors }) => ({
   scrim: { flex: 1, alignItems: 'center', backgroundColor: colors.scrim },
+  fadeIn: {
+    animationDuration: '200ms',
+    animationKeyframes: { from: { opacity: 0 }, to: { opacity: 1 } },
+  } as ViewStyle,
 }));

@@ -6,18 +6,13 @@ import { GradientFill } from './GradientFill';
 interface Props extends ViewProps {
   /** No padding or gaps, for rows that run from edge to edge. */
   flush?: boolean;
-  /** Opaque and shadowed, to lie over a map. */
-  floating?: boolean;
 }
 
-export function Panel({ flush, floating, style, children, ...rest }: Props): ReactElement {
+export function Panel({ flush, style, children, ...rest }: Props): ReactElement {
   const styles = useStyles();
   const { sheen } = useTheme().colors;
   return (
-    <View
-      {...rest}
-      style={[styles.panel, !flush && styles.padded, floating && styles.floating, style]}
-    >
+    <View {...rest} style={[styles.panel, !flush && styles.padded, style]}>
       <GradientFill colors={sheen} radius={radius.panel - 1} />
       {children}
     </View>
@@ -32,5 +27,4 @@ const useStyles = themedStyles(({ colors }) => ({
     backgroundColor: colors.panel,
   },
   padded: { padding: spacing.lg, gap: spacing.md },
-  floating: { backgroundColor: colors.raised, boxShadow: `0 4px 16px ${colors.shadow}` },
 }));

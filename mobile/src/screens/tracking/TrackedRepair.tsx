@@ -1,16 +1,14 @@
-import { mdiPhoneOutline, mdiStorefrontOutline } from '@mdi/js';
+import { mdiStorefrontOutline } from '@mdi/js';
 import { formatMoney } from '@service-tracking/domain/money/format';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import type { TrackedTicket } from '@service-tracking/domain/tickets/schemas';
 import { getLocales } from 'expo-localization';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Linking, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import {
   Caption,
   Column,
-  copyText,
-  IconButton,
   IconTile,
   ListRow,
   Panel,
@@ -18,26 +16,11 @@ import {
   Section,
   Text,
 } from '../../components/common';
+import { CallButton } from '../../components/common/CallButton';
 import { StatusTimeline } from '../../components/tickets/StatusTimeline';
 import { TICKET_STATUS_LOOKS } from '../../components/tickets/TicketStatusPill';
 import { useWhenAndWho } from '../../hooks/useWhenAndWho';
 import { spacing } from '../../theme';
-
-function ShopRow({ name, phone }: TrackedTicket['shop']): ReactElement {
-  const { t } = useTranslation('tracking');
-  const call = (): void =>
-    void Linking.openURL(`tel:${phone.replace(/[^\d+]/g, '')}`).catch(() =>
-      copyText(phone, t('phoneCopied')),
-    );
-  return (
-    <ListRow
-      icon={mdiStorefrontOutline}
-      title={name}
-      subtitle={phone}
-      trailing={!!phone && <IconButton icon={mdiPhoneOutline} label={t('call')} onPress={call} />}
-    />
-  );
-}
 
 export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactElement {
   const { t } = useTranslation(['tracking', 'tickets']);
@@ -79,7 +62,12 @@ export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactEleme
         </Section>
       )}
       <Section title={t('shop')}>
-        <ShopRow {...shop} />
+        <ListRow
+          icon={mdiStorefrontOutline}
+          title={shop.name}
+          subtitle={shop.phone}
+          trailing={!!shop.phone && <CallButton name={shop.name} phone={shop.phone} />}
+        />
       </Section>
     </>
   );

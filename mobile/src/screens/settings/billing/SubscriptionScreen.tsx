@@ -18,7 +18,7 @@ import {
 } from '../../../components/common';
 import { useFormat } from '../../../hooks/useFormat';
 import { spacing } from '../../../theme';
-import { ShopScreen } from '../shop/ShopScreen';
+import { screenOfShop } from '../shop/screenOfShop';
 import { PLAN_LOOKS } from './planLooks';
 import { useBilling } from './useBilling';
 
@@ -87,9 +87,6 @@ function Subscription({ shop }: { shop: Shop }): ReactElement {
   );
 }
 
-export function SubscriptionScreen(): ReactElement {
-  const { t } = useTranslation('billing');
-  return <ShopScreen title={t('title')} content={Subscription} />;
-}
+export const SubscriptionScreen = screenOfShop('billing:title', Subscription);
 
 const styles = StyleSheet.create({ plan: { alignItems: 'center', paddingVertical: spacing.xl } });

@@ -15,7 +15,7 @@ import { usePinCheck } from '../../../components/address/usePinCheck';
 import { Caption, Panel } from '../../../components/common';
 import { ChipsField, Form, FormField } from '../../../components/form';
 import { ShopLocaleFields } from '../../../components/form/ShopLocaleFields';
-import { ShopScreen } from './ShopScreen';
+import { screenOfShop } from './screenOfShop';
 import { useShopForm } from './useShopForm';
 
 function AddressField(): ReactElement {
@@ -89,7 +89,4 @@ function DetailsForm({ shop }: { shop: Shop }): ReactElement {
   );
 }
 
-export function ShopDetailsScreen(): ReactElement {
-  const { t } = useTranslation('settings');
-  return <ShopScreen title={t('details.title')} content={DetailsForm} />;
-}
+export const ShopDetailsScreen = screenOfShop('details.title', DetailsForm);

@@ -5,7 +5,7 @@ import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Banner, Panel } from '../../../components/common';
 import { Form, FormField } from '../../../components/form';
-import { ShopScreen } from './ShopScreen';
+import { screenOfShop } from './screenOfShop';
 import { useShopForm } from './useShopForm';
 
 function TermsForm({ shop }: { shop: Shop }): ReactElement {
@@ -29,7 +29,4 @@ function TermsForm({ shop }: { shop: Shop }): ReactElement {
   );
 }
 
-export function SlipTermsScreen(): ReactElement {
-  const { t } = useTranslation('settings');
-  return <ShopScreen title={t('terms.title')} content={TermsForm} />;
-}
+export const SlipTermsScreen = screenOfShop('terms.title', TermsForm);

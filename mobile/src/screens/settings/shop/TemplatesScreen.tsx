@@ -15,7 +15,7 @@ import { View } from 'react-native';
 import { Banner, Caption, Panel, Text } from '../../../components/common';
 import { Form, FormField } from '../../../components/form';
 import { radius, spacing, themedStyles } from '../../../theme';
-import { ShopScreen } from './ShopScreen';
+import { screenOfShop } from './screenOfShop';
 import { useShopForm } from './useShopForm';
 
 function TemplateEditor({ channel, shop }: { channel: Channel; shop: Shop }): ReactElement {
@@ -76,10 +76,7 @@ function TemplatesForm({ shop }: { shop: Shop }): ReactElement {
   );
 }
 
-export function TemplatesScreen(): ReactElement {
-  const { t } = useTranslation('settings');
-  return <ShopScreen title={t('messages.title')} content={TemplatesForm} />;
-}
+export const TemplatesScreen = screenOfShop('messages.title', TemplatesForm);
 
 const useStyles = themedStyles(({ colors }) => ({
   letter: { minHeight: 190 },

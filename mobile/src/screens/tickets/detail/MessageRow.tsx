@@ -21,20 +21,6 @@ const ACCENTS = {
   failed: 'red',
 } as const;
 
-function useNote(
-  { channel, standIn, error, attempts, nextAttemptAt }: Notification,
-  isMisaddressed: boolean,
-): string | null {
-  const { t } = useTranslation('messages');
-  const format = useFormat();
-  if (standIn) return t(`standIn.${channel}`);
-  if (!error) return isMisaddressed ? t(`former.${channel}`) : null;
-  const reason = translateSentence(error);
-  return nextAttemptAt
-    ? t('retrying', { reason, time: format.time(nextAttemptAt) })
-    : t(attempts < MAX_ATTEMPTS ? 'stopped' : 'gaveUp', { reason, count: attempts });
-}
-
 interface Props {
   message: Notification;
   /** The customer has had another number or address since. */
@@ -46,10 +32,20 @@ export function MessageRow({ message, isMisaddressed, action }: Props): ReactEle
   const { t } = useTranslation('messages');
   const { country } = useIdentity().shop;
   const moment = useWhenAndWho();
-  const note = useNote(message, isMisaddressed);
-  const { channel, to, at } = message;
-  const taken = message.standIn ? 'standIn' : isMisaddressed ? 'elsewhere' : 'sent';
+  const format = useFormat();
+  const { channel, to, at, standIn, error, attempts, nextAttemptAt } = message;
+  const taken = standIn ? 'standIn' : isMisaddressed ? 'elsewhere' : 'sent';
   const state = message.state === 'sent' ? taken : message.state;
+
+  function explain(): string | null {
+    if (standIn) return t(`standIn.${channel}`);
+    if (!error) return isMisaddressed ? t(`former.${channel}`) : null;
+    const reason = translateSentence(error);
+    if (nextAttemptAt) return t('retrying', { reason, time: format.time(nextAttemptAt) });
+    return t(attempts < MAX_ATTEMPTS ? 'stopped' : 'gaveUp', { reason, count: attempts });
+  }
+
+  const note = explain();
   return (
     <Row testID={`message-${channel}`} gap="md" align="stretch" style={styles.row}>
       <IconTile icon={ICONS[channel]} accent={ACCENTS[state]} size={34} />

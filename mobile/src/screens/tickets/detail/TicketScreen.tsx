@@ -1,21 +1,64 @@
 import { mdiCheckCircleOutline, mdiEyeOutline, mdiPencilOutline, mdiPrinterOutline } from '@mdi/js';
+import { deviceName } from '@service-tracking/domain/tickets/describe';
 import type { Reveal, Ticket } from '@service-tracking/domain/tickets/schemas';
 import { isTicketOpen } from '@service-tracking/domain/tickets/status';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, IconButton, ListRow, Screen, Section, Text } from '../../../components/common';
+import {
+  Caption,
+  Column,
+  Dialog,
+  IconButton,
+  IconTile,
+  ListRow,
+  Panel,
+  Row,
+  Screen,
+  Section,
+  Text,
+} from '../../../components/common';
 import { StatusTimeline, type TimelineStep } from '../../../components/tickets/StatusTimeline';
+import {
+  TICKET_STATUS_LOOKS,
+  TicketStatusPill,
+} from '../../../components/tickets/TicketStatusPill';
 import { useIsOffice } from '../../../hooks/useIdentity';
 import { useIsOnline } from '../../../hooks/useIsOnline';
 import { useWhenAndWho } from '../../../hooks/useWhenAndWho';
 import type { ScreenProps } from '../../routes';
-import { WithTicket } from '../WithTicket';
+import { categoryIcon } from '../categories';
+import { screenOfTicket } from '../screenOfTicket';
+import { useTicketAge } from '../useTicketAge';
 import { CustomerRow } from './CustomerRow';
 import { DeviceFacts } from './DeviceFacts';
 import { LinkedJobs } from './LinkedJobs';
-import { TicketHeading } from './TicketHeading';
+import { StatusControls } from './StatusControls';
 import { TicketMessages } from './TicketMessages';
 import { WorkLog } from './WorkLog';
+
+/** The device and where its repair stands, above what can be done about that. */
+function TicketHeading({ ticket }: { ticket: Ticket }): ReactElement {
+  const mayMove = useIsOffice();
+  const { accent } = TICKET_STATUS_LOOKS[ticket.status];
+  const age = useTicketAge(ticket);
+  return (
+    <Panel testID="ticket-heading">
+      <Row gap={14}>
+        <IconTile icon={categoryIcon(ticket.category)} accent={accent} size={56} />
+        <Column fill gap="xs">
+          <Text variant="title" selectable>
+            {deviceName(ticket)}
+          </Text>
+          <Row aria-live="polite" wrap gap="sm">
+            <TicketStatusPill status={ticket.status} />
+            <Caption>{`${ticket.category} · ${age}`}</Caption>
+          </Row>
+        </Column>
+      </Row>
+      {mayMove && <StatusControls ticket={ticket} />}
+    </Panel>
+  );
+}
 
 function stepsOf({ createdAt, createdByName, statusChanges }: Ticket): TimelineStep[] {
   return [
@@ -53,7 +96,7 @@ function Detail(props: ScreenProps<'Ticket'> & { ticket: Ticket }): ReactElement
 
   function printSlip(): void {
     closePrompt();
-    navigation.navigate('Slip', { ticketId: id });
+    navigation.navigate('Slip', { id });
   }
 
   const actions = atCounter && (
@@ -102,11 +145,4 @@ function Detail(props: ScreenProps<'Ticket'> & { ticket: Ticket }): ReactElement
   );
 }
 
-export function TicketScreen(props: ScreenProps<'Ticket'>): ReactElement {
-  const { t } = useTranslation('tickets');
-  return (
-    <WithTicket id={props.route.params.id} title={t('detail.title')}>
-      {(ticket) => <Detail key={ticket.id} {...props} ticket={ticket} />}
-    </WithTicket>
-  );
-}
+export const TicketScreen = screenOfTicket<ScreenProps<'Ticket'>>('detail.title', Detail);

@@ -1,12 +1,13 @@
+import { useNavigation } from '@react-navigation/native';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { showToast } from '../../../components/common';
 import { ScreenForm, useEditForm } from '../../../components/form';
 import type { ScreenProps } from '../../routes';
+import { screenOfTicket } from '../screenOfTicket';
 import { useCorrectTicket } from '../useTicketChanges';
 import { useTicketSchemas, type DeviceValues } from '../useTicketSchemas';
-import { WithTicket } from '../WithTicket';
 import { DeviceFields } from './DeviceFields';
 
 function valuesOf(ticket: Ticket): DeviceValues {
@@ -21,13 +22,13 @@ function valuesOf(ticket: Ticket): DeviceValues {
   };
 }
 
-function TicketForm({ ticket, onSaved }: { ticket: Ticket; onSaved: () => void }): ReactElement {
+function TicketForm({ ticket }: { ticket: Ticket }): ReactElement {
   const { t } = useTranslation('tickets');
-  const correct = useCorrectTicket(ticket.id);
+  const { goBack } = useNavigation();
   const schema = useTicketSchemas().correct;
-  const form = useEditForm(schema, valuesOf(ticket), correct, () => {
+  const form = useEditForm(schema, valuesOf(ticket), useCorrectTicket(ticket.id), () => {
     showToast(t('edit.saved'));
-    onSaved();
+    goBack();
   });
   return (
     <ScreenForm form={form} title={t('edit.ticket')} subtitle={ticket.trackingNo}>
@@ -36,11 +37,7 @@ function TicketForm({ ticket, onSaved }: { ticket: Ticket; onSaved: () => void }
   );
 }
 
-export function EditTicketScreen({ route, navigation }: ScreenProps<'EditTicket'>): ReactElement {
-  const { t } = useTranslation('tickets');
-  return (
-    <WithTicket id={route.params.id} title={t('edit.ticket')}>
-      {(ticket) => <TicketForm ticket={ticket} onSaved={navigation.goBack} />}
-    </WithTicket>
-  );
-}
+export const EditTicketScreen = screenOfTicket<ScreenProps<'EditTicket'>>(
+  'edit.ticket',
+  TicketForm,
+);

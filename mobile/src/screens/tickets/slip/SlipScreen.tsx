@@ -2,18 +2,19 @@ import { mdiQrcode } from '@mdi/js';
 import type { Shop } from '@service-tracking/domain/shops/schemas';
 import { A5_CSS_PIXELS } from '@service-tracking/domain/slip/paper';
 import { slipHtml, type Slip } from '@service-tracking/domain/slip/slipHtml';
+import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { getLocales } from 'expo-localization';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconButton, QueryView, Screen, useOverlay } from '../../../components/common';
+import { IconButton, QueryView, Screen, Sheet, Text, useOverlay } from '../../../components/common';
+import { QrCode } from '../../../components/common/QrCode';
 import { useShop } from '../../../hooks/useShop';
 import { spacing, themedStyles } from '../../../theme';
 import type { ScreenProps } from '../../routes';
-import { WithTicket } from '../WithTicket';
-import { ScanSheet } from './ScanSheet';
+import { screenOfTicket } from '../screenOfTicket';
 import { SlipActions } from './SlipActions';
 import { SlipPage } from './SlipPage';
 
@@ -61,10 +62,11 @@ function TicketSlip({ ticket }: { ticket: Ticket }): ReactElement {
   const { t } = useTranslation('slip');
   const query = useShop();
   const code = useOverlay();
+  const { trackingNo } = ticket;
   return (
     <Screen
       title={t('title')}
-      subtitle={ticket.trackingNo}
+      subtitle={trackingNo}
       maxWidth={A5_CSS_PIXELS.width + 2 * spacing.lg}
       actions={
         query.data && <IconButton icon={mdiQrcode} label={t('scan.open')} onPress={code.open} />
@@ -74,7 +76,19 @@ function TicketSlip({ ticket }: { ticket: Ticket }): ReactElement {
         {(shop) => (
           <>
             <Paper shop={shop} ticket={ticket} />
-            <ScanSheet {...code} trackingNo={ticket.trackingNo} publicUrl={shop.publicUrl} />
+            <Sheet {...code} title={t('scan.title')}>
+              <QrCode
+                value={trackingCode(trackingNo, shop.publicUrl)}
+                label={t('scan.code', { trackingNo })}
+                size={260}
+              />
+              <Text variant="display" centered selectable style={{ letterSpacing: 3 }}>
+                {trackingNo}
+              </Text>
+              <Text tone="muted" centered>
+                {t(shop.publicUrl ? 'scan.link' : 'scan.number')}
+              </Text>
+            </Sheet>
           </>
         )}
       </QueryView>
@@ -82,14 +96,7 @@ function TicketSlip({ ticket }: { ticket: Ticket }): ReactElement {
   );
 }
 
-export function SlipScreen({ route }: ScreenProps<'Slip'>): ReactElement {
-  const { t } = useTranslation('slip');
-  return (
-    <WithTicket id={route.params.ticketId} title={t('title')}>
-      {(ticket) => <TicketSlip ticket={ticket} />}
-    </WithTicket>
-  );
-}
+export const SlipScreen = screenOfTicket<ScreenProps<'Slip'>>('slip:title', TicketSlip);
 
 const useStyles = themedStyles(({ colors }) => ({
   paper: { borderRadius: spacing.xs, overflow: 'hidden', boxShadow: `0 6px 24px ${colors.shadow}` },

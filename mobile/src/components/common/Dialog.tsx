@@ -37,10 +37,10 @@ export function Dialog(props: DialogProps): ReactElement {
   // Closing would hide a failure that is still on its way.
   const onClose = confirm?.busy ? askToWait : props.onClose;
   const { t } = useTranslation();
-  const styles = useDialogStyles();
+  const styles = useStyles();
   return (
     <Overlay visible={visible} label={title} align="center" onClose={onClose}>
-      <View style={[styles.card, styles.dialog]}>
+      <View style={[styles.card, styles.size]}>
         <FormScroll contentContainerStyle={styles.content}>
           <Column gap={14} align="center">
             <IconTile icon={icon} accent={accent ?? (confirm?.danger ? 'red' : 'blue')} size={56} />
@@ -78,14 +78,14 @@ export function Dialog(props: DialogProps): ReactElement {
   );
 }
 
-export const useDialogStyles = themedStyles(({ colors }) => ({
+const useStyles = themedStyles(({ colors }) => ({
   card: {
     borderRadius: radius.dialog,
     borderWidth: 1,
     borderColor: colors.panelBorder,
     backgroundColor: colors.raised,
   },
-  dialog: { width: '90%', maxWidth: 400, flexShrink: 1, marginBottom: spacing.xxl },
+  size: { width: '90%', maxWidth: 400, flexShrink: 1, marginBottom: spacing.xxl },
   content: { padding: 20, paddingTop: spacing.xl, gap: spacing.sm },
   buttons: { flexDirection: 'row', gap: 10, marginTop: spacing.md },
   button: { flex: 1, paddingHorizontal: spacing.sm },

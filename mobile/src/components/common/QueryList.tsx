@@ -31,6 +31,8 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
   const online = useIsOnline();
   const [pulled, setPulled] = useState(false);
   const hasMore = 'hasNextPage' in query && query.hasNextPage;
+  // That the search before found nothing says nothing about this one.
+  const isKnown = !!rows && !query.isPlaceholderData;
 
   function loadMore(): void {
     if (hasMore && !query.isFetchingNextPage) void query.fetchNextPage();
@@ -63,7 +65,7 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
           {online && query.isRefetchError && failure(refresh)}
         </Column>
       }
-      ListEmptyComponent={rows ? empty : <QueryView query={{ ...query, data: undefined }} />}
+      ListEmptyComponent={isKnown ? empty : <QueryView query={{ ...query, data: undefined }} />}
       ListFooterComponent={footer()}
       onEndReached={loadMore}
       refreshing={pulled && online}

@@ -16,11 +16,13 @@ interface Props extends Closable {
   subtitle?: string;
   /** Keeps one height, for content that grows and shrinks while the user types. */
   tall?: boolean;
+  scroll?: boolean;
   children: ReactNode;
 }
 
 /** A modal sheet: at the bottom of a phone, and in the middle of a wide window. */
-export function Sheet({ visible, title, subtitle, tall, onClose, children }: Props): ReactElement {
+export function Sheet(props: Props): ReactElement {
+  const { visible, title, subtitle, tall, scroll = true, onClose, children } = props;
   const { t } = useTranslation();
   const wide = useIsWide();
   const sheet = useSheetStyles();
@@ -28,7 +30,7 @@ export function Sheet({ visible, title, subtitle, tall, onClose, children }: Pro
   const heights = useMemo(() => ({ open: height, closed: 0 }), [height]);
   const onStop = useCallback((stop: string) => stop === 'closed' && onClose(), [onClose]);
   const { lowered, handlers } = useSheetDrag(heights, 'open', onStop);
-  const paddingBottom = useSafeAreaInsets().bottom + spacing.xl;
+  const content = [styles.content, { paddingBottom: useSafeAreaInsets().bottom + spacing.xl }];
   return (
     <Overlay visible={visible} label={title} align={wide ? 'center' : 'flex-end'} onClose={onClose}>
       <Animated.View
@@ -49,7 +51,7 @@ export function Sheet({ visible, title, subtitle, tall, onClose, children }: Pro
             actions={<IconButton icon={mdiClose} label={t('close')} onPress={onClose} />}
           />
         </View>
-        <FormScroll contentContainerStyle={[styles.content, { paddingBottom }]}>
+        <FormScroll scrollEnabled={scroll} contentContainerStyle={content}>
           {children}
         </FormScroll>
       </Animated.View>

@@ -1,7 +1,7 @@
 import { mdiCashMultiple, mdiClockOutline, mdiEarth } from '@mdi/js';
 import { currencyOf, type ShopLocale } from '@service-tracking/domain/shops/locale';
 import type { ReactElement } from 'react';
-import { useFormContext, useWatch } from 'react-hook-form';
+import { useFormContext } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { ListField } from './ListField';
 import {
@@ -17,7 +17,6 @@ import {
 /** For a `Form` that holds a shop's locale. Each list begins with what suits the country. */
 export function ShopLocaleFields({ hint }: { hint: string }): ReactElement {
   const { t } = useTranslation('auth');
-  const country = useWatch<ShopLocale, 'country'>({ name: 'country' });
   const field = (name: keyof ShopLocale) => ({ name, label: t(`fields.${name}`) });
   const { getValues, setValue } = useFormContext<ShopLocale>();
 
@@ -40,14 +39,14 @@ export function ShopLocaleFields({ hint }: { hint: string }): ReactElement {
         {...field('currency')}
         icon={mdiCashMultiple}
         titleOf={currencyName}
-        options={() => currencyOptions(country)}
+        options={() => currencyOptions(getValues('country'))}
       />
       <ListField
         {...field('timeZone')}
         icon={mdiClockOutline}
         hint={hint}
         titleOf={(zone) => zoneName(zone) || t('fields.chooseZone')}
-        options={() => zoneOptions(country)}
+        options={() => zoneOptions(getValues('country'))}
       />
     </>
   );

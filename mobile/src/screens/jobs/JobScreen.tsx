@@ -1,4 +1,5 @@
-import { mdiBriefcaseOffOutline, mdiPencilOutline } from '@mdi/js';
+import { mdiBriefcaseOffOutline, mdiMapMarkerDistance, mdiPencilOutline } from '@mdi/js';
+import { useNavigation } from '@react-navigation/native';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import type { ReactElement } from 'react';
@@ -7,14 +8,19 @@ import { View } from 'react-native';
 import {
   Banner,
   Caption,
+  Column,
   EmptyState,
   IconButton,
+  ListRow,
   Panel,
   QueryView,
+  Row,
   Screen,
   Text,
 } from '../../components/common';
 import { errorText } from '../../components/common/errorText';
+import { CallTechnician } from '../../components/jobs/CallTechnician';
+import { JobOutlook } from '../../components/jobs/JobOutlook';
 import { JobPills } from '../../components/jobs/JobPills';
 import { LateMoveBanner } from '../../components/jobs/LateMoveBanner';
 import { useAddressCredit } from '../../hooks/useAddress';
@@ -30,7 +36,30 @@ import { JobMoves } from './JobMoves';
 import { JobNotes } from './JobNotes';
 import { JobProof } from './JobProof';
 import { NavigateButton } from './NavigateButton';
-import { Whereabouts } from './Whereabouts';
+
+/** The office's answer to a waiting customer. An admin can go on to the van on the Staff map. */
+function Whereabouts({ job }: { job: Job }): ReactElement {
+  const { t } = useTranslation('plan');
+  const navigation = useNavigation();
+  const isAdmin = useIdentity().staff.role === 'admin';
+  const toMap = (): void =>
+    navigation.navigate('Tabs', { screen: 'Map', params: { jobId: job.id } }, { pop: true });
+  return (
+    <Row testID="whereabouts" gap="sm">
+      <Column fill>
+        <ListRow
+          icon={mdiMapMarkerDistance}
+          accent="indigo"
+          title={t('outlook.where', { name: job.assigneeName })}
+          onPress={isAdmin ? toMap : undefined}
+        >
+          <JobOutlook job={job} />
+        </ListRow>
+      </Column>
+      <CallTechnician staffId={job.assigneeId} />
+    </Row>
+  );
+}
 
 function JobView({ stored, onEdit }: { stored: Job; onEdit: () => void }): ReactElement {
   const { t } = useTranslation('jobs');

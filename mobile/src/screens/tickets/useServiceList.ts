@@ -39,14 +39,10 @@ export function useServiceList(search: string, status: TicketStatus | undefined)
   const { country } = useIdentity().shop;
   const query = useTickets(online ? { q, status } : {});
   const list = { query, filtered: Boolean(q ?? status), filterKey: [status, q].join() };
+  if (online) return { ...list, rows: query.data };
 
-  if (!online) {
-    const wanted = readSearch(q ?? '', country);
-    const isWanted = (ticket: TicketSummary): boolean =>
-      (!status || ticket.status === status) && (!q || isTicketFound(wanted, ticket));
-    return { ...list, rows: query.data && savedTickets(queryClient).filter(isWanted) };
-  }
-  // No rows from the filter before say nothing about this one.
-  const isUnknown = query.isPlaceholderData && query.data.length === 0;
-  return { ...list, rows: isUnknown ? undefined : query.data };
+  const wanted = readSearch(q ?? '', country);
+  const isWanted = (ticket: TicketSummary): boolean =>
+    (!status || ticket.status === status) && (!q || isTicketFound(wanted, ticket));
+  return { ...list, rows: query.data && savedTickets(queryClient).filter(isWanted) };
 }

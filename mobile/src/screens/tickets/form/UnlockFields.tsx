@@ -6,8 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, Platform } from 'react-native';
 import { Button, Column, Row, Text, useOverlay } from '../../../components/common';
 import { TextField } from '../../../components/form';
-import { PatternDialog } from '../pattern/PatternDialog';
 import { PatternPicture } from '../pattern/PatternDrawing';
+import { PatternSheet } from '../pattern/PatternSheet';
 import type { DeviceValues } from '../useTicketSchemas';
 
 // A secure field would make the clerk's password manager offer to keep the customer's code.
@@ -99,7 +99,7 @@ export function UnlockFields(): ReactElement {
           onPress={() => setCode('none')}
         />
       )}
-      <PatternDialog {...pad} onSave={(pattern) => setCode('pattern', pattern)} />
+      <PatternSheet {...pad} onSave={(pattern) => setCode('pattern', pattern)} />
     </>
   );
 }

@@ -4,7 +4,7 @@ import { notificationAsync, selectionAsync } from 'expo-haptics';
 import { Modal, ScrollView } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
-import { PatternDialog } from '../PatternDialog';
+import { PatternSheet } from '../PatternSheet';
 
 jest.mock('expo-haptics', () => ({
   selectionAsync: jest.fn(),
@@ -26,7 +26,7 @@ const drag = (...points) =>
 
 beforeEach(() => {
   jest.clearAllMocks();
-  render(<PatternDialog visible onSave={onSave} onClose={() => {}} />);
+  render(<PatternSheet visible onSave={onSave} onClose={() => {}} />);
 });
 
 test('the modal has a gesture root of its own, as Android needs, and nothing that scrolls', () => {

@@ -13,9 +13,10 @@ interface Props {
 
 /** The first letters of a name's first and last words. */
 export function initials(name: string): string {
-  const letters = name.match(/(?<!\S)[\p{L}\p{N}]/gu) ?? [...name.trim()].slice(0, 1);
-  return letters
-    .filter((_, index) => index === 0 || index === letters.length - 1)
+  const starts = name.match(/(^|\s)[\p{L}\p{N}]/gu) ?? [...name.trim()].slice(0, 1);
+  return starts
+    .filter((_, index) => index === 0 || index === starts.length - 1)
+    .map((start) => start.trim())
     .join('')
     .toUpperCase();
 }

@@ -6,13 +6,10 @@ import { FormField, type Binding } from '../../../components/form';
 import type { DeviceValues } from '../useTicketSchemas';
 
 // A comma between digits is a decimal one: "3,5 mm cable".
-const SEPARATOR = /[;\n،、，]|,(?!\d)|(?<!\d),/;
+const ITEM = /(\d,(?=\d)|[^,;\n،、，])+/g;
 
 const itemsOf = (text: string): string[] =>
-  text
-    .split(SEPARATOR)
-    .map((item) => item.trim())
-    .filter(Boolean);
+  (text.match(ITEM) ?? []).map((item) => item.trim()).filter(Boolean);
 
 /** A list that is typed as one line. */
 export function AccessoriesField(binding: Binding): ReactElement {

@@ -57,6 +57,16 @@ const IMPORT_ORDER = {
     ['utils'],
     ['i18n', 'theme'],
   ],
+  'mobile/src/location': [
+    ['atLaunch'],
+    ['problems', 'register', 'signOut'],
+    ['sharing'],
+    ['upload'],
+    ['lifecycle', 'notices', 'recorder'],
+    ['shiftStatus'],
+    ['queue'],
+    ['device', 'time'],
+  ],
   // One row, so that no feature's screens import another's.
   'mobile/src/screens': [
     ['auth', 'day', 'jobs', 'settings', 'shift', 'staffMap', 'tickets', 'tracking'],

@@ -2,7 +2,7 @@ import { sessionSchema } from '@service-tracking/domain/accounts/schemas';
 import {
   currentStaffId,
   endSession,
-  readRefreshToken,
+  readCredential,
   renewSession,
   useSessionStore,
   type SessionEndReason,
@@ -61,8 +61,8 @@ function sharedRefresh(staffId: string): Promise<void> {
 
 async function refresh(staffId: string): Promise<void> {
   // Always the stored token: using a successor that never reached the disk would void it.
-  const refreshToken = await readRefreshToken(staffId);
-  if (refreshToken === null) return endSession(staffId, 'expired');
+  const refreshToken = (await readCredential(staffId))?.refreshToken;
+  if (!refreshToken) return endSession(staffId, 'expired');
   try {
     const reply = await send({ method: 'post', url: '/auth/refresh', data: { refreshToken } });
     await renewSession(sessionSchema.parse(reply), refreshToken);
@@ -70,7 +70,7 @@ async function refresh(staffId: string): Promise<void> {
     const { status, code, reason = code } = toApiError(cause);
     const endReason = status === 401 && (END_REASON_BY_CODE[reason] ?? END_REASON_BY_CODE[code]);
     // The refusal of a token that has been replaced meanwhile says nothing about the session.
-    if (endReason && (await readRefreshToken(staffId)) === refreshToken) {
+    if (endReason && (await readCredential(staffId))?.refreshToken === refreshToken) {
       await endSession(staffId, endReason);
     }
     throw cause;

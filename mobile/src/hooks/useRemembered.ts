@@ -1,6 +1,6 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import type { z } from 'zod';
-import { logFailure } from '../store/log';
+import { logAs } from '../store/log';
 import { storedValue } from '../store/storage';
 
 /**
@@ -18,7 +18,7 @@ export function useRemembered<Value>(
 
   function remember(value: Value): void {
     queryClient.setQueryData(queryKey, value);
-    write(value).catch((error) => logFailure('Remembering a value', error));
+    write(value).catch(logAs('Remembering a value'));
   }
   return [query.data, remember];
 }

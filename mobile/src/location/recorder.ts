@@ -5,54 +5,67 @@ import { advanceMarker, canAdvance } from '@service-tracking/domain/positions/ma
 import { log } from '../store/log';
 import { newId } from '../utils/newId';
 import type { RawFix } from './device/types';
-import { openShiftOf, type StoredShifts, type ShiftRecord } from './queue/records';
 import { packFullChunks } from './queue/pingQueue';
+import type { ShiftRecord } from './queue/records';
+import { updateOpenShift } from './queue/shiftStorage';
+import { useShiftStatus } from './shiftStatus';
 import { ageOfFix, observeStamp } from './time/fixClock';
-import type { Moment } from './time/steadyClock';
+import type { Moment } from './time/moment';
+import { steadyClock } from './time/steadyClock';
 
 /**
- * Dates a delivery's readings, samples them, and queues the kept ones in a draft of `state`.
- * `deliveredAt` is the phone's clock when they came. Returns the newest fix that lies in the open shift.
+ * Dates a delivery's fixes, samples them, and puts the kept ones on disk. `deliveredAt` is the phone's
+ * clock when they came. Returns whether a second fix is wanted.
  */
-export async function record(
-  state: StoredShifts,
-  readings: RawFix[],
+export async function record(delivered: RawFix[], deliveredAt: number): Promise<boolean> {
+  const recorded = await updateOpenShift(async (shift) => {
+    const moment = await steadyClock.read();
+    await packFullChunks(shift);
+    let newestFix: Fix | null = null;
+    for (const fix of dateFixes(shift, delivered, deliveredAt, moment)) {
+      if (noteFix(shift, fix, moment)) newestFix = { ...fix, at: moment.onPhoneClock(fix.at) };
+      sample(shift, fix, moment);
+    }
+    return newestFix && { newestFix, secondFix: shift.secondFix };
+  });
+  if (recorded) useShiftStatus.setState({ newestFix: recorded.newestFix, fault: null });
+  return recorded?.secondFix === 'wanted';
+}
+
+/** The fixes that lie in the shift, oldest first and in steady time. */
+function dateFixes(
+  shift: ShiftRecord,
+  delivered: RawFix[],
   deliveredAt: number,
   moment: Moment,
-): Promise<Fix | null> {
-  const shift = openShiftOf(state);
-  const inOrder = readings.filter(isUsable).sort((a, b) => a.stamp - b.stamp);
+): Fix[] {
+  const inOrder = delivered.filter(isUsable).sort((a, b) => a.stamp - b.stamp);
   const newest = inOrder.at(-1);
-  if (!shift || !newest) return null;
+  if (!newest) return [];
   shift.fixClock = observeStamp(shift.fixClock, newest.stamp, deliveredAt);
-  await packFullChunks(shift);
   if (shift.undated && shift.fixClock.skewMs !== 0) inOrder.unshift(shift.undated);
 
-  let newestFix: Fix | null = null;
-  for (const reading of inOrder) {
-    const ageMs = ageOfFix(shift.fixClock, reading.stamp, moment.wallTime);
-    if (ageMs === null) continue;
-    const fix = toFix(reading, moment.now - ageMs);
+  const fixes: Fix[] = [];
+  for (const raw of inOrder) {
+    const ageMs = ageOfFix(shift.fixClock, raw.stamp, moment.wallTime);
     // The system's first answer is often a cached fix from before the shift.
-    if (fix.at < shift.startedAt) continue;
-
-    if (noteFix(shift, fix, moment)) newestFix = fix;
-    shift.mocked = reading.mocked;
-    sample(shift, fix, moment);
+    if (ageMs === null || moment.now - ageMs < shift.startedAt) continue;
+    shift.mocked = raw.mocked;
+    fixes.push(toFix(raw, moment.now - ageMs));
   }
-  if (shift.lastFixAt !== null) shift.undated = null;
+  if (fixes.length > 0 || shift.lastFixAt !== null) shift.undated = null;
   else if (shift.fixClock.suspected?.stamp === newest.stamp) shift.undated = newest;
-  return newestFix;
+  return fixes;
 }
 
 function sample(shift: ShiftRecord, fix: Fix, moment: Moment): void {
   const { lastKept } = shift;
-  // The marker follows a jump only when a second fix agrees, so that one is kept whatever it says.
-  const followsJump = shift.jump === 'unconfirmed' && fix.at > (lastKept?.at ?? 0);
+  const isSecondFix = shift.secondFix === 'wanted' && fix.at > (lastKept?.at ?? 0);
   const mayBeOverdue = lastKept !== null && moment.wasChangedBetween(lastKept.at, fix.at);
-  if (!followsJump && !mayBeOverdue && !shouldKeepFix(lastKept, fix)) return;
+  if (!isSecondFix && !mayBeOverdue && !shouldKeepFix(lastKept, fix)) return;
 
-  shift.jump = lastKept && isJump(lastKept, fix) ? 'unconfirmed' : followsJump ? 'followed' : null;
+  if (lastKept && isJump(lastKept, fix)) shift.secondFix = 'wanted';
+  else shift.secondFix = isSecondFix ? 'kept' : null;
   shift.lastKept = fix;
   followMarker(shift, fix);
   shift.recent.push({ id: newId(), ...fix });
@@ -60,9 +73,7 @@ function sample(shift: ShiftRecord, fix: Fix, moment: Moment): void {
 
 /** The phone knows that the van has stopped just as the map does. */
 function followMarker(shift: ShiftRecord, fix: Fix): void {
-  const fixes = shift.restingAt ? [shift.restingAt, fix] : [fix];
-  shift.marker = advanceMarker(canAdvance(shift.marker, fixes) ? shift.marker : null, fixes);
-  shift.restingAt = null;
+  shift.marker = advanceMarker(canAdvance(shift.marker, [fix]) ? shift.marker : null, [fix]);
   // A stray fix only interrupts a stop, which is not asked about again.
   const isNewStop = fix.at - (shift.marker?.stillSince ?? 0) < HOUR;
   if (isNewStop) shift.reminded = shift.reminded.filter((why) => why !== 'parked');

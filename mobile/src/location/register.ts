@@ -2,14 +2,13 @@
 // no screen. A task that is not defined by then is unregistered.
 import NetInfo from '@react-native-community/netinfo';
 import { AppState } from 'react-native';
-import { logFailure } from '../store/log';
+import { logAs } from '../store/log';
 import { endedForGood, useSessionStore } from '../store/sessionStore';
 import { capture } from './device/capture';
-import { trackerApp } from './device/trackerApp';
 import { wakeUps } from './device/wakeUps';
 import { forgetJobs } from './notices/jobNotices';
 import { sharing } from './sharing';
-import { isSwitchedOn, useShiftStatus } from './shiftStatus';
+import { useShiftStatus } from './shiftStatus';
 
 capture.deliverTo((readings) => sharing.receive(readings));
 wakeUps?.deliverTo(() => sharing.catchUp());
@@ -23,13 +22,8 @@ useSessionStore.subscribe(({ status, identity, endReason }, before) => {
   if (before.status === 'restoring' && !capture.canStart()) return;
   if (staff?.id !== staffBefore?.id) useShiftStatus.setState(useShiftStatus.getInitialState());
   if (staffBefore && endedForGood(endReason)) void sharing.forget(staffBefore.id);
-  if (staffBefore && !staff) forgetJobs().catch((error) => logFailure('Forgetting jobs', error));
+  if (staffBefore && !staff) forgetJobs().catch(logAs('Forgetting jobs'));
   void sharing.resume();
-});
-
-useShiftStatus.subscribe(({ switchingTo }, before) => {
-  const isChange = switchingTo && (switchingTo === 'on') !== isSwitchedOn(before);
-  if (isChange) trackerApp?.switchTo(switchingTo);
 });
 
 AppState.addEventListener('change', (state) => {

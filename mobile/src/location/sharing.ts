@@ -1,32 +1,25 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
-import { keptSignOutToken } from '../store/signOutToken';
-import { logFailure } from '../store/log';
-import {
-  currentStaffId,
-  readSignOutToken,
-  restoreSession,
-  useSessionStore,
-} from '../store/sessionStore';
+import { logAs, logFailure } from '../store/log';
+import { currentStaffId, restoreSession, useSessionStore } from '../store/sessionStore';
 import { StorageError } from '../store/textStore';
 import { readBattery } from './device/battery';
 import { capture } from './device/capture';
 import { permissions } from './device/permissions';
+import { trackerApp } from './device/trackerApp';
 import type { RawFix } from './device/types';
 import { wakeUps } from './device/wakeUps';
-import { Lifecycle, type ChosenStop } from './lifecycle';
-import { SharingStoppedNotice } from './notices/sharingStopped';
+import { lifecycle, type ChosenStop } from './lifecycle';
+import { putOffStoppedNotice } from './notices/sharingStopped';
 import { askIfStillOnShift } from './notices/stillOnShift';
-import { discardFinished } from './queue/pingQueue';
-import { openShiftOf, shiftsOf } from './queue/records';
-import { ShiftStorage } from './queue/shiftStorage';
+import { discardEndedShiftsOf, discardFinished, sweepUnreadable } from './queue/cleanUp';
+import { openShiftOf } from './queue/records';
+import { readShifts, updateShifts } from './queue/shiftStorage';
 import { record } from './recorder';
-import { RequestSender } from './requestSender';
-import { publishShifts } from './publishShifts';
-import { useShiftStatus } from './shiftStatus';
+import { isSwitchedOn, statusFromDisk, useShiftStatus } from './shiftStatus';
 import { steadyClock } from './time/steadyClock';
 import { waitAtMost } from './time/waitAtMost';
-import { Uploader } from './uploader';
-import { pendingRequests } from './pendingRequests';
+import { pendingRequests } from './upload/pendingRequests';
+import { Uploader } from './upload/uploader';
 
 /** An upload goes on, but nobody waits longer for it. */
 const LONGEST_WAIT_MS = 10 * SECOND;
@@ -42,16 +35,7 @@ const DELIVERY_HOLD_MS = 500;
  * what is on disk and then sending what is due. None rejects: trouble shows in `useShiftStatus`.
  */
 class Sharing {
-  private readonly clock = steadyClock;
-  private readonly storage = new ShiftStorage();
-  private readonly lifecycle = new Lifecycle(this.storage, this.clock);
-  private readonly uploader = new Uploader(
-    this.storage,
-    this.clock,
-    new RequestSender(this.storage, this.clock, this.lifecycle),
-    () => void this.check(),
-  );
-  private readonly stoppedNotice = new SharingStoppedNotice();
+  private readonly uploader = new Uploader(() => void this.timePassed());
   private switchCount = 0;
   private hasHadScreen = false;
   private lastDeliveryAt = 0;
@@ -62,23 +46,21 @@ class Sharing {
     const staffId = currentStaffId();
     if (staffId === null) return;
     await this.switchTo('on', (isNewest) =>
-      this.lifecycle.start(staffId, () => isNewest() && staffId === currentStaffId()),
+      lifecycle.start(staffId, () => isNewest() && staffId === currentStaffId()),
     );
   }
 
   goOffShift(reason: ChosenStop = 'toggle'): Promise<void> {
-    return this.switchTo('off', () => this.lifecycle.stop(reason));
+    return this.switchTo('off', () => lifecycle.stop(reason));
   }
 
   /**
-   * The system has delivered readings, and its task ends with this promise. Timers stop then, but an
+   * The system has delivered fixes, and its task ends with this promise. Timers stop then, but an
    * upload needs none.
    */
-  async receive(readings: RawFix[]): Promise<void> {
-    const jumped = await this.store(readings);
-    // The map waits for a second fix. The next delivery would bring one, but later.
-    if (jumped)
-      capture.readNow().then((fresh) => this.receiveSecondFix(fresh), logAs('A second fix'));
+  async receive(fixes: RawFix[]): Promise<void> {
+    const wantsSecondFix = await this.save(fixes);
+    if (wantsSecondFix) this.takeSecondFix().catch(logAs('A second fix'));
     const stayingAlive = this.stayAlive();
     const upload = this.upload();
     // In a process with no screen, timers stop after 10 minutes, and nothing would end the wait.
@@ -87,75 +69,76 @@ class Sharing {
 
   /** The system has woken the app, which may have had no fix for a while, or be off shift. */
   async catchUp(): Promise<void> {
-    await this.apply(async () => {
-      await this.review();
-      await this.lifecycle.sweep();
-      await this.uploader.forgetBackOff();
-    });
+    await this.apply(lifecycle.review().then(sweepUnreadable));
+    const upload = this.uploadNow();
     // Android rations this task's time too, and an app that gets deliveries lives on without it.
-    if (Math.abs(Date.now() - this.lastDeliveryAt) < MINUTE) void this.upload();
-    else await waitAtMost(LONGEST_WAIT_MS, this.upload());
+    if (Math.abs(Date.now() - this.lastDeliveryAt) >= MINUTE) await upload;
   }
 
   /** The app has come to the front, or its user has changed. */
   resume(): Promise<void> {
     this.hasHadScreen ||= capture.canStart();
-    return this.hasHadScreen ? this.applyAndUploadNow(this.wake()) : this.check();
+    return this.hasHadScreen ? this.applyAndUpload(getReady()) : this.timePassed();
   }
 
   /** The user asks to try again. */
   sendNow(): Promise<void> {
-    return this.applyAndUploadNow(restoreSession());
+    return this.applyAndUpload(restoreSession());
   }
 
   async networkReturned(): Promise<void> {
-    if (this.uploader.isFailing) await this.sendNow();
+    if (this.uploader.failure) await this.sendNow();
   }
 
   /** The open shift may just have been ended on the server, so it asks without waiting for a ping. */
   checkWithServer(): Promise<void> {
-    return this.applyAndUploadNow(
-      this.storage.update((state) => {
-        const shift = openShiftOf(state);
-        if (shift) shift.asksNow = true;
-      }),
-    );
-  }
-
-  /** Keeps the sign-out token if this user has anything unsent, and says whether it did. */
-  async finishAfterSignOut(staffId: string): Promise<boolean> {
-    try {
-      const token = await readSignOutToken(staffId);
-      if (token === null || shiftsOf(await this.storage.read(), staffId).length === 0) return false;
-      // In this order, no token is ever left that the uploader does not know of.
-      await this.storage.update((state) => {
-        if (!state.signedOut.includes(staffId)) state.signedOut.push(staffId);
-      });
-      await keptSignOutToken(staffId).write(token);
-      return true;
-    } catch (error) {
-      await logFailure('Keeping the sign-out token', error);
-      return false;
-    }
+    return this.applyAndUpload(lifecycle.reportAtOnce());
   }
 
   /** The user has read how a shift ended. */
   acknowledge(news: 'lastStop' | 'cutShort'): Promise<void> {
-    return this.applyAndUpload(() =>
-      this.storage.update((state) => {
-        state[news] = null;
-      }),
-    );
+    return this.applyAndUpload(updateShifts((state) => void (state[news] = null)));
   }
 
   /** The user has been removed from their shop, or has deleted their account. */
   forget(staffId: string): Promise<void> {
-    return this.applyAndUpload(() => this.lifecycle.forget(staffId));
+    return this.applyAndUpload(discardEndedShiftsOf(staffId));
   }
 
-  /** Time has passed. */
-  check(): Promise<void> {
-    return this.applyAndUpload(() => this.review());
+  private async timePassed(): Promise<void> {
+    await this.apply(lifecycle.review());
+    await this.upload();
+  }
+
+  /** The toggle moves at once, and shows the facts again when the newest switch has settled. */
+  private switchTo(
+    position: 'on' | 'off',
+    change: (isNewest: () => boolean) => Promise<void>,
+  ): Promise<void> {
+    const number = ++this.switchCount;
+    const isNewest = (): boolean => number === this.switchCount;
+    const before = isSwitchedOn(useShiftStatus.getState()) ? 'on' : 'off';
+    if (position !== before) trackerApp?.switchTo(position);
+    useShiftStatus.setState({ switchingTo: position, obstacle: null, fault: null });
+    return this.applyAndUpload(
+      change(isNewest)
+        .then(() => this.publish())
+        .finally(() => isNewest() && useShiftStatus.setState({ switchingTo: null })),
+    );
+  }
+
+  /** Returns whether a second fix is wanted. */
+  private save(fixes: RawFix[]): Promise<boolean | void> {
+    // Before any wait, in which the app could be suspended.
+    const deliveredAt = Date.now();
+    this.lastDeliveryAt = deliveredAt;
+    return this.apply(lifecycle.review().then((isOpen) => isOpen && record(fixes, deliveredAt)));
+  }
+
+  /** The map waits for it. The next delivery would bring one, but later. */
+  private async takeSecondFix(): Promise<void> {
+    await this.save(await capture.readNow());
+    await this.upload();
   }
 
   /**
@@ -168,117 +151,74 @@ class Sharing {
     await new Promise<void>((end) => (this.endOpenTask = end));
   }
 
-  /** Returns whether the newest ping is a jump. */
-  private async store(readings: RawFix[]): Promise<boolean> {
-    // Before any wait, in which the app could be suspended.
-    const deliveredAt = Date.now();
-    this.lastDeliveryAt = deliveredAt;
-    let jumped = false;
-    await this.apply(async () => {
-      if (!(await this.review())) return;
-      const fix = await this.storage.update(async (state) => {
-        const moment = await this.clock.read();
-        const newest = await record(state, readings, deliveredAt, moment);
-        jumped = newest !== null && openShiftOf(state)?.jump === 'unconfirmed';
-        return newest && { ...newest, at: moment.onPhoneClock(newest.at) };
-      });
-      if (fix) useShiftStatus.setState({ newestFix: fix, fault: null });
-    });
-    return jumped;
-  }
-
-  private async receiveSecondFix(readings: RawFix[]): Promise<void> {
-    await this.store(readings);
-    await this.upload();
-  }
-
-  private async review(): Promise<boolean> {
-    await restoreSession();
-    return this.lifecycle.review();
-  }
-
-  /** The toggle moves at once, and shows the facts again when the newest switch has settled. */
-  private switchTo(
-    position: 'on' | 'off',
-    change: (isNewest: () => boolean) => Promise<void>,
-  ): Promise<void> {
-    const number = ++this.switchCount;
-    const isNewest = (): boolean => number === this.switchCount;
-    useShiftStatus.setState({ switchingTo: position, obstacle: null, fault: null });
-    return this.applyAndUploadNow(
-      change(isNewest)
-        .then(() => this.publish())
-        .finally(() => isNewest() && useShiftStatus.setState({ switchingTo: null })),
-    );
-  }
-
-  private async wake(): Promise<void> {
-    await restoreSession();
-    await this.lifecycle.restartCapture();
-    await this.lifecycle.sweep();
-    if (!useSessionStore.getState().identity?.staff.inField) return;
-    // A shift that starts offline needs to know how the clock stood before it.
-    this.clock.readVerified().catch(() => {});
-    useShiftStatus.setState({ powerSaving: (await readBattery()).powerSaving ?? false });
-    // The user may be back from Settings, having cleared the obstacle.
-    if (useShiftStatus.getState().obstacle) useShiftStatus.setState(await permissions.read());
-  }
-
-  private applyAndUploadNow(change: Promise<void>): Promise<void> {
-    return this.applyAndUpload(async () => {
-      await change;
-      await this.uploader.forgetBackOff();
-    });
-  }
-
-  private async applyAndUpload(change: () => Promise<unknown>): Promise<void> {
-    await this.apply(change);
-    await waitAtMost(LONGEST_WAIT_MS, this.upload());
-  }
-
   /** Uploading goes ahead after a failed change, since that is what frees a full disk. */
-  private async apply(change: () => Promise<unknown>): Promise<void> {
-    await change().catch(reportFault);
+  private async applyAndUpload(change: Promise<unknown>): Promise<void> {
+    await this.apply(change);
+    await this.uploadNow();
+  }
+
+  private async apply<Result>(change: Promise<Result>): Promise<Result | void> {
+    const result = await change.catch(reportFault);
     if (this.hasHadScreen) await this.publish().catch(reportFault);
+    return result;
+  }
+
+  private uploadNow(): Promise<void> {
+    this.uploader.forgetBackOff();
+    return waitAtMost(LONGEST_WAIT_MS, this.upload());
   }
 
   private async upload(): Promise<void> {
     try {
       await this.uploader.flush();
-      const moment = await this.clock.peek();
-      await this.storage.update(async (state) => {
-        await discardFinished(state, moment);
-        await askIfStillOnShift(openShiftOf(state), moment).catch(logAs('Showing a notice'));
-      });
+      const moment = await steadyClock.peek();
+      await discardFinished(moment);
+      await askIfStillOnShift(moment).catch(logAs('Showing a notice'));
       await this.publish();
     } catch (error) {
       await reportFault(error);
     }
   }
 
+  /** Tells the screens and the system what is on disk now. */
   private async publish(): Promise<void> {
-    const state = await this.storage.read();
-    const moment = await this.clock.peek();
-    publishShifts(state, currentStaffId(), moment);
-    await this.stoppedNotice.follow(openShiftOf(state), moment).catch(logAs('Setting a notice'));
+    const state = await readShifts();
+    const moment = await steadyClock.peek();
+    const shift = openShiftOf(state);
+    steadyClock.isSharing = shift !== undefined;
+    const status = statusFromDisk(state, currentStaffId(), moment);
+    const uploadFailure = status.holdsShifts ? this.uploader.failure : null;
+    useShiftStatus.setState({ ...status, uploadFailure });
+
+    await putOffStoppedNotice(shift, moment).catch(logAs('Setting a notice'));
     await this.scheduleWakeUps(pendingRequests(state, currentStaffId()).length > 0);
-    if (openShiftOf(state) && !this.hasHadScreen) return;
+    if (shift && !this.hasHadScreen) return;
     this.endOpenTask?.();
     this.endOpenTask = null;
   }
 
   private async scheduleWakeUps(hasWork: boolean): Promise<void> {
-    // Work is only ever begun on a screen, so a process without one finds the task registered.
-    if (hasWork === (this.wantsWakeUps ?? (this.hasHadScreen ? null : true))) return;
+    if (hasWork === this.wantsWakeUps) return;
     this.wantsWakeUps = hasWork;
     await wakeUps?.want(hasWork).catch(logAs('Scheduling the background task'));
   }
 }
 
-const logAs = (what: string) => (error: unknown) => logFailure(what, error);
+/** What an app does each time that it comes to the front. */
+async function getReady(): Promise<void> {
+  await lifecycle.restartCapture();
+  await sweepUnreadable();
+  if (!useSessionStore.getState().identity?.staff.inField) return;
+  // A shift that starts offline needs to know how the clock stood before it.
+  steadyClock.readVerified().catch(() => {});
+  useShiftStatus.setState({ powerSaving: (await readBattery()).powerSaving ?? false });
+  // The user may be back from Settings, having cleared the obstacle.
+  if (useShiftStatus.getState().obstacle) useShiftStatus.setState(await permissions.read());
+}
 
 function reportFault(error: unknown): Promise<void> {
-  useShiftStatus.setState({ fault: error instanceof StorageError ? 'storage' : 'app' });
+  const fault = error instanceof StorageError ? 'storage_failed' : 'app_failed';
+  useShiftStatus.setState({ fault });
   return logFailure('Sharing', error);
 }
 

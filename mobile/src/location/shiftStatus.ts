@@ -1,7 +1,12 @@
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { create } from 'zustand';
 import type { Obstacle } from './device/types';
-import type { StopReason, StoredShifts, UploadFailure } from './queue/records';
+import { countWaiting } from './queue/pingQueue';
+import { shiftsOf, type ShiftRecord, type StopReason, type StoredShifts } from './queue/records';
+import type { Moment } from './time/moment';
+
+/** The fault lies with the network, the server or the phone. */
+export type UploadFailure = 'not_sending' | 'server_failing' | 'phone_not_sending';
 
 /** Times are by the phone's own clock, so that a screen can compare them with `Date.now()`. */
 export interface OpenShift {
@@ -28,7 +33,6 @@ export interface ShiftStatus {
   isEndUnsent: boolean;
   /** Pings on this phone that the server has not answered for. */
   waitingPings: number;
-  /** Where the fault lies, while uploads fail. */
   uploadFailure: UploadFailure | null;
   /** Why the last shift stopped, until the next starts. */
   stopReason: StopReason | null;
@@ -39,7 +43,7 @@ export interface ShiftStatus {
   /** What refused the last start, or hinders the open shift. */
   obstacle: Obstacle | null;
   /** A part of the phone that failed. */
-  fault: 'capture' | 'storage' | 'app' | null;
+  fault: 'capture_failed' | 'storage_failed' | 'app_failed' | null;
   precise: boolean;
   powerSaving: boolean;
 }
@@ -65,4 +69,37 @@ export const useShiftStatus = create<ShiftStatus>(() => ({
 /** Where the toggle stands. */
 export function isSwitchedOn({ switchingTo, shift }: ShiftStatus): boolean {
   return switchingTo ? switchingTo === 'on' : shift !== null;
+}
+
+function toOpenShift(shift: ShiftRecord, moment: Moment): OpenShift {
+  const { id, start, startedAt, lastFixAt, lastUploadAt, gap } = shift;
+  return {
+    id,
+    startedAt: moment.onPhoneClock(startedAt),
+    isUnsent: start === 'queued',
+    lastFixAt: lastFixAt && moment.onPhoneClock(lastFixAt),
+    lastUploadAt: lastUploadAt && moment.onPhoneClock(lastUploadAt),
+    gap: gap && { from: moment.onPhoneClock(gap.from), to: moment.onPhoneClock(gap.to) },
+  };
+}
+
+/** The part of the status that follows from this person's stored shifts. */
+export function statusFromDisk(
+  state: StoredShifts,
+  staffId: string | null,
+  moment: Moment,
+): Partial<ShiftStatus> {
+  const own = shiftsOf(state, staffId);
+  const open = own.find(({ end }) => end === null);
+  const lastStop = state.lastStop?.staffId === staffId ? state.lastStop : null;
+  return {
+    ...(open ? { shift: toOpenShift(open, moment) } : { shift: null, newestFix: null }),
+    holdsShifts: own.length > 0,
+    isEndUnsent: own.some(({ end }) => end?.sent === false),
+    waitingPings: countWaiting(own),
+    stopReason: lastStop?.reason ?? null,
+    stoppedAt: lastStop?.at ? moment.onPhoneClock(lastStop.at) : null,
+    stoppedBy: lastStop?.by ?? null,
+    cutShort: state.cutShort?.staffId === staffId ? state.cutShort : null,
+  };
 }

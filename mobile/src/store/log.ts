@@ -43,3 +43,8 @@ function describe(error: unknown): string {
 export function logFailure(what: string, error: unknown): Promise<void> {
   return log(`${what} failed: ${describe(error)}`);
 }
+
+/** For the `catch` of something that may fail without harm. */
+export function logAs(what: string): (error: unknown) => Promise<void> {
+  return (error) => logFailure(what, error);
+}

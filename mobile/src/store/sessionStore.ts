@@ -37,12 +37,16 @@ export const useSessionStore = create<SessionState>(() => ({
   accessToken: null,
 }));
 
+const credentialSchema = z.object({
+  staffId: z.string(),
+  refreshToken: z.string(),
+  signOutToken: z.string().optional(),
+});
+type Credential = z.infer<typeof credentialSchema>;
+
 // The identity lies outside the keychain, so that the app knows its user while that is locked.
 const storedIdentity = storedValue('session.identity', identitySchema);
-const storedCredential = storedSecret(
-  'session.credential',
-  z.object({ staffId: z.string(), refreshToken: z.string(), signOutToken: z.string().optional() }),
-);
+const storedCredential = storedSecret('session.credential', credentialSchema);
 // A session can end in a pocket, long before anyone opens the app to read why.
 const storedEndReason = storedValue('session.endReason', endReasonSchema);
 const changes = new Mutex();
@@ -89,25 +93,15 @@ export function updateIdentity(identity: Identity): Promise<void> {
 }
 
 /** Null when the keychain holds none for this user. Rejects when it cannot be read. */
-export async function readRefreshToken(staffId: string): Promise<string | null> {
+export async function readCredential(staffId: string): Promise<Credential | null> {
   const credential = await storedCredential.read();
-  return credential?.staffId === staffId ? credential.refreshToken : null;
-}
-
-/** Null unless this user is a technician, and the keychain holds their session. */
-export async function readSignOutToken(staffId: string): Promise<string | null> {
-  const credential = await storedCredential.read();
-  return (credential?.staffId === staffId && credential.signOutToken) || null;
+  return credential?.staffId === staffId ? credential : null;
 }
 
 /** A late reply must not replace a newer token, which another tab or a later try has stored. */
-async function replaceRefreshToken(
-  staffId: string,
-  usedToken: string,
-  { refreshToken, signOutToken }: Session,
-): Promise<void> {
-  if ((await readRefreshToken(staffId)) !== usedToken) return;
-  await storedCredential.write({ staffId, refreshToken, signOutToken });
+async function replaceCredential(usedToken: string, next: Credential): Promise<void> {
+  const stored = await readCredential(next.staffId);
+  if (stored?.refreshToken === usedToken) await storedCredential.write(next);
 }
 
 /** Takes the server's reply to a refresh. */
@@ -117,7 +111,7 @@ export async function renewSession(session: Session, usedToken: string): Promise
   await changes.runExclusive(async () => {
     if (currentStaffId() !== staffId) return;
     // A failed write loses nothing: the stored token works until its successor has been used.
-    await replaceRefreshToken(staffId, usedToken, session).catch(() => {});
+    await replaceCredential(usedToken, { staffId, refreshToken, signOutToken }).catch(() => {});
     useSessionStore.setState({ accessToken });
   });
   await updateIdentity(identity);

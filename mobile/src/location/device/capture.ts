@@ -9,7 +9,7 @@ import type { Capture, RawFix } from './types';
 // The system remembers this name across updates of the app.
 const TASK_NAME = 'shift-location';
 
-function toReading({ coords, timestamp, mocked }: Location.LocationObject): RawFix {
+function toRawFix({ coords, timestamp, mocked }: Location.LocationObject): RawFix {
   // Android reports an unknown accuracy as 0, and iOS as a negative number.
   const accuracyM = coords.accuracy !== null && coords.accuracy > 0 ? coords.accuracy : null;
   return {
@@ -31,7 +31,7 @@ export const capture: Capture = {
     // An error comes with no data. It is still a chance to notice a lost permission.
     TaskManager.defineTask<{ locations?: Location.LocationObject[] } | null>(
       TASK_NAME,
-      ({ data }) => handler((data?.locations ?? []).map(toReading)),
+      ({ data }) => handler((data?.locations ?? []).map(toRawFix)),
     );
   },
 
@@ -59,7 +59,7 @@ export const capture: Capture = {
       timeInterval: 0,
       mayShowUserSettingsDialog: false,
     });
-    return [toReading(location)];
+    return [toRawFix(location)];
   },
 
   async stop() {

@@ -8,11 +8,11 @@ export interface RawFix extends Point {
   mocked: boolean;
 }
 
-export type DeliveryHandler = (readings: RawFix[]) => Promise<void>;
+export type DeliveryHandler = (fixes: RawFix[]) => Promise<void>;
 
-/** The source of readings. Starting and stopping may be repeated. */
+/** The source of fixes. Starting and stopping may be repeated. */
 export interface Capture {
-  /** Whether readings go on while the app is out of sight. */
+  /** Whether fixes go on while the app is out of sight. */
   worksInBackground: boolean;
   /** Called once, as the program loads. */
   deliverTo(handler: DeliveryHandler): void;

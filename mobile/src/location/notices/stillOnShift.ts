@@ -5,7 +5,8 @@ import { i18n } from '../../i18n';
 import { useSessionStore } from '../../store/sessionStore';
 import { notices } from '../device/notices';
 import type { Reminder, ShiftRecord } from '../queue/records';
-import type { Moment } from '../time/steadyClock';
+import { updateOpenShift } from '../queue/shiftStorage';
+import type { Moment } from '../time/moment';
 import { readKnownJobs } from './jobNotices';
 
 const AFTER_HOURS: Record<Reminder, number> = { long_day: 10, parked: 2 };
@@ -29,20 +30,16 @@ async function dueReminder(shift: ShiftRecord, moment: Moment): Promise<Reminder
   return (await hasNoJobLeftToday(shift.staffId, moment.serverTime)) ? 'parked' : null;
 }
 
-/** Asks "Still on shift?" if the open shift looks forgotten, and notes that in its draft. */
-export async function askIfStillOnShift(
-  shift: ShiftRecord | undefined,
-  moment: Moment,
-): Promise<void> {
+/** Asks "Still on shift?" once, if the open shift looks forgotten. */
+export async function askIfStillOnShift(moment: Moment): Promise<void> {
   // Neither system shows a notice over its own app.
-  if (!shift || !notices || AppState.currentState === 'active') return;
-  const reminder = await dueReminder(shift, moment);
-  if (!reminder) return;
-  await notices.show({
-    id: 'still-on-shift',
-    title: i18n.t('shift:notices.stillOn'),
-    body: i18n.t(`shift:notices.${reminder}`, { hours: AFTER_HOURS[reminder] }),
-    path: 'jobs',
+  if (!notices || AppState.currentState === 'active') return;
+  await updateOpenShift(async (shift) => {
+    const reminder = await dueReminder(shift, moment);
+    if (!reminder) return;
+    const title = i18n.t('shift:notices.stillOn');
+    const body = i18n.t(`shift:notices.${reminder}`, { hours: AFTER_HOURS[reminder] });
+    await notices?.show({ id: 'still-on-shift', title, body, path: 'jobs' });
+    shift.reminded.push(reminder);
   });
-  shift.reminded.push(reminder);
 }

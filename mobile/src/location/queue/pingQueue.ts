@@ -1,10 +1,7 @@
-import { MAX_PINGS_PER_REQUEST, RETENTION_MS } from '@service-tracking/domain/shifts/limits';
+import { MAX_PINGS_PER_REQUEST } from '@service-tracking/domain/shifts/limits';
 import { z } from 'zod';
 import { fieldOf, storedValue, type StoredValue } from '../../store/storage';
-import { storedKeys, textStore } from '../../store/textStore';
-import { isPastRetention } from '../../store/unreadable';
-import type { Moment } from '../time/steadyClock';
-import { queuedPingSchema, type StoredShifts, type QueuedPing, type ShiftRecord } from './records';
+import { queuedPingSchema, type QueuedPing, type ShiftRecord } from './records';
 import { recoverPings } from './recovery';
 
 // Android cannot read a value past 2 MB, so a long queue is cut into chunks that never change.
@@ -12,8 +9,8 @@ const CHUNK_SIZE = 100;
 
 const chunkSchema = z.object({ version: z.literal(1), pings: z.array(queuedPingSchema) });
 
-const CHUNKS = 'location.pings.';
-const chunkPrefix = (shiftId: string): string => `${CHUNKS}${shiftId}.`;
+export const CHUNKS = 'location.pings.';
+export const chunkPrefix = (shiftId: string): string => `${CHUNKS}${shiftId}.`;
 
 function storedChunk(shiftId: string, chunk: number): StoredValue<z.infer<typeof chunkSchema>> {
   return storedValue(chunkPrefix(shiftId) + chunk, chunkSchema, (damaged) => ({
@@ -72,39 +69,4 @@ export async function dequeue(
     await storedChunk(shift.id, chunk).remove();
     shift.chunks = shift.chunks.filter((other) => other !== chunk);
   }
-}
-
-/** Removes shifts from the phone, with every position that they hold. */
-export async function discard(
-  state: StoredShifts,
-  unwanted: (shift: ShiftRecord) => boolean,
-): Promise<void> {
-  for (const shift of state.shifts.filter(unwanted)) {
-    for (const key of await storedKeys(chunkPrefix(shift.id))) await textStore.removeItem(key);
-  }
-  state.shifts = state.shifts.filter((shift) => !unwanted(shift));
-}
-
-/** Deletes the chunks whose shift was lost with an unreadable record, once their 30 days are up. */
-export async function sweepOrphans({ shifts }: StoredShifts, now: number): Promise<void> {
-  for (const key of await storedKeys(CHUNKS)) {
-    if (shifts.some(({ id }) => key.startsWith(chunkPrefix(id)))) continue;
-    const text = (await textStore.getItem(key)) ?? '';
-    if (isPastRetention(text, now)) await textStore.removeItem(key);
-  }
-}
-
-function isFinished(shift: ShiftRecord, moment: Moment): boolean {
-  if (!shift.end) return false;
-  const delivered = shift.end.sent && countWaiting([shift]) === 0;
-  return (
-    delivered ||
-    shift.end.reason === 'removed' ||
-    moment.safelySince(shift.startedAt) > RETENTION_MS
-  );
-}
-
-/** Removes what has been delivered, and what can never be. */
-export function discardFinished(state: StoredShifts, moment: Moment): Promise<void> {
-  return discard(state, (shift) => isFinished(shift, moment));
 }

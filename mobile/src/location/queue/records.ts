@@ -13,7 +13,7 @@ const fixSchema = z.object({
   at: z.number(),
 });
 
-const readingSchema = fixSchema
+const rawFixSchema = fixSchema
   .omit({ at: true })
   .extend({ stamp: z.number(), mocked: z.boolean() });
 
@@ -47,18 +47,16 @@ export const shiftRecordSchema = z.object({
   mocked: z.boolean(),
   /** Learnt anew in each shift, or the cached fixes of two shifts could vouch for each other. */
   fixClock: fixClockSchema,
-  /** The shift's first reading, until `fixClock` shows whether it was live or cached. */
-  undated: readingSchema.nullable().default(null),
-  /** Whether `lastKept` is a jump, or the second fix that follows one. */
-  jump: z.enum(['unconfirmed', 'followed']).nullable().default(null),
+  /** The shift's first fix, until `fixClock` shows whether it was live or cached. */
+  undated: rawFixSchema.nullable().default(null),
+  /** The marker follows a jump only when a second fix agrees. Both are sent at once. */
+  secondFix: z.enum(['wanted', 'kept']).nullable().default(null),
   /** The next upload is due at once, with or without pings. */
   asksNow: z.boolean().default(false),
   /** The start of the shift that this one resumes after breaks. */
   dayStartedAt: z.number().nullable().default(null),
   /** Says since when the van has stood. Only `advanceMarker` looks further into it. */
   marker: z.custom<MarkerState>().nullable().default(null),
-  /** What 0.2.0 kept in its place: the first fix of the stop. */
-  restingAt: fixSchema.nullable().default(null),
   /** Why "Still on shift?" has been asked. */
   reminded: z.array(reminderSchema).default([]),
   /** The newest waiting pings. They come last, so that a record that is cut short loses only them. */
@@ -76,9 +74,6 @@ const lastStopSchema = z.object({
 });
 export type LastStop = z.infer<typeof lastStopSchema>;
 
-const uploadFailureSchema = z.enum(['network', 'server', 'phone']);
-export type UploadFailure = z.infer<typeof uploadFailureSchema>;
-
 export const storedShiftsSchema = z.object({
   version: z.literal(1),
   /** Oldest first. A shift stays until it has ended and the server has all of it. */
@@ -89,21 +84,13 @@ export const storedShiftsSchema = z.object({
     .object({ staffId: z.string(), from: z.string(), to: z.string() })
     .nullable()
     .default(null),
-  /** Set while uploads fail. */
-  backOff: z
-    .object({
-      failures: z.number(),
-      until: z.number(),
-      cause: uploadFailureSchema.default('network'),
-    })
-    .nullable(),
   /** The staff whose shifts go out with a sign-out token. */
   signedOut: z.array(z.string()).default([]),
 });
 export type StoredShifts = z.infer<typeof storedShiftsSchema>;
 
 export function noShifts(): StoredShifts {
-  return storedShiftsSchema.parse({ version: 1, shifts: [], lastStop: null, backOff: null });
+  return storedShiftsSchema.parse({ version: 1, shifts: [], lastStop: null });
 }
 
 export function newShiftRecord(id: string, staffId: string, startedAt: number): ShiftRecord {

@@ -1,7 +1,7 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { z } from 'zod';
-import { forwardMs, jumpSchema, NOTICEABLE_MS, SERIOUS_MS, timeJumps } from './jumps';
+import { clockJumpSchema, forwardMs, NOTICEABLE_MS, SERIOUS_MS, timeJumps } from './clockJumps';
 
 /*
  * Everything queued is stamped in "steady time": the phone's clock, bent so that it never runs
@@ -22,7 +22,7 @@ export const clockStateSchema = z.object({
   correctionMs: z.number(),
   lastSeen: z.number(),
   /** The jumps since the last look at the server's clock, under the name that they have on disk. */
-  leaps: z.array(jumpSchema),
+  leaps: z.array(clockJumpSchema),
   /** Server time minus steady time; null before the first comparison. */
   offsetMs: z.number().nullable(),
   /** The offsets that held before changes of the clock, oldest first. */
@@ -133,18 +133,6 @@ export function withLikelyOffset(state: ClockState): ClockState {
   const wasPutRight = jumps.some(({ lengthMs }) => lengthMs > slowMs / 2);
   const likelyMs = Math.max(ifAsWrongAsBefore - (wasPutRight ? slowMs : 0), ifNoTimePassed);
   return withServerOffset({ ...state, offsetMs: knownMs }, likelyMs);
-}
-
-/**
- * Whether a shift's start or end is only a guess. On a clock that looks unchanged, two changes may
- * still have cancelled out, but its length is wrong only if one of them lay within it.
- */
-export function isGuessed({ guessed }: ClockState, start: number, end: number): boolean {
-  return guessed.some(
-    ({ after, until, sleeps }) =>
-      [start, end].some((time) => after < time && time <= until) &&
-      (!sleeps || sleeps.some((time) => start <= time && time < end)),
-  );
 }
 
 export function toServerTime(state: ClockState, steadyTime: number): number {

@@ -4,81 +4,21 @@ import { unreachableError } from '../../api/apiError';
 import { fetchServerTime } from '../../api/shifts.api';
 import { REQUEST_TIMEOUT_MS } from '../../api/transport';
 import { readableFields, storedValue } from '../../store/storage';
-import { useShiftStatus } from '../shiftStatus';
 import {
   advance,
-  isGuessed,
-  withLikelyOffset,
-  withServerOffset,
+  clockStateSchema,
   needsServerTime,
   newClockState,
-  clockStateSchema,
-  toServerTime,
+  withServerOffset,
   type ClockState,
 } from './clockState';
-import { forwardMs } from './jumps';
+import { Moment } from './moment';
 import { waitAtMost } from './waitAtMost';
 
-/** One look at the clocks. */
-export class Moment {
-  private readonly likely: ClockState;
-
-  constructor(
-    readonly state: ClockState,
-    /** What the phone's own clock showed. */
-    readonly wallTime: number,
-  ) {
-    this.likely = withLikelyOffset(state);
-  }
-
-  /** In steady time. */
-  get now(): number {
-    return this.state.lastSeen;
-  }
-
-  get serverTime(): number {
-    return this.onServerClock(this.now);
-  }
-
-  /** Whether this very look asked the server for the time. */
-  get isJustVerified(): boolean {
-    return this.state.verifiedAt === this.now;
-  }
-
-  onServerClock(steadyTime: number): number {
-    return toServerTime(this.likely, steadyTime);
-  }
-
-  isGuessed(start: number, end = start): boolean {
-    return isGuessed(this.likely, start, end);
-  }
-
-  onPhoneClock(steadyTime: number): number {
-    return this.wallTime - this.since(steadyTime);
-  }
-
-  /** Whether the phone's clock was changed between two times. A sleep can hide in such a change. */
-  wasChangedBetween(from: number, to: number): boolean {
-    const { leaps: jumps, earlierOffsets } = this.state;
-    const putBack = jumps.filter(({ lengthMs }) => lengthMs < 0).map(({ after }) => after);
-    return [...putBack, ...earlierOffsets.map(({ until }) => until)].some(
-      (at) => from <= at && at < to,
-    );
-  }
-
-  since(steadyTime: number): number {
-    return this.serverTime - this.onServerClock(steadyTime);
-  }
-
-  /** For what cannot be undone. It leaves out the longest jump, which may be a wrong clock. */
-  safelySince(steadyTime: number): number {
-    const jumps = this.state.leaps.filter(({ after }) => after >= steadyTime);
-    return this.since(steadyTime) - Math.max(0, ...jumps.map(forwardMs));
-  }
-}
-
-/** Keeps its state on disk, so that it outlives the process. */
-export class SteadyClock {
+/** Tells steady time, which `clockState.ts` explains. Its state is on disk, to outlive the process. */
+class SteadyClock {
+  /** On shift a phone seldom sleeps for long, so a jump is likelier to be a change of its clock. */
+  isSharing = false;
   private readonly stored = storedValue('location.timeline', clockStateSchema, (damaged) => ({
     ...newClockState(Date.now()),
     ...readableFields(clockStateSchema, damaged),
@@ -138,9 +78,8 @@ export class SteadyClock {
     const wallTime = Date.now();
     const monotonicTime = Math.round(performance.now());
     const before = stored ?? newClockState(wallTime);
-    const { previous } = this;
+    const { previous, isSharing } = this;
     const counted = previous && previous.steadyTime + monotonicTime - previous.monotonicTime;
-    const isSharing = useShiftStatus.getState().shift !== null;
     const state = advance(before, { wallTime, counted, isSharing });
     return { state, wallTime, monotonicTime };
   }

@@ -7,7 +7,7 @@ import { useIdentity } from '../../hooks/useIdentity';
 import { capture } from '../../location/device/capture';
 import { sharing } from '../../location/sharing';
 import { useShiftStatus } from '../../location/shiftStatus';
-import { logFailure } from '../../store/log';
+import { logAs } from '../../store/log';
 import { acknowledgeUnreadable, useHasUnreadable } from '../../store/unreadable';
 import { StartShiftQuestion } from './StartShiftQuestion';
 import { TrackerWarning } from './tracker/TrackerWarning';
@@ -70,7 +70,7 @@ interface NoticeProps {
 
 function Notice({ text, values = {}, onClose }: NoticeProps): ReactElement {
   const { t } = useTranslation(['shift', 'common']);
-  const close = (): void => void onClose().catch((error) => logFailure('Closing a notice', error));
+  const close = (): void => void onClose().catch(logAs('Closing a notice'));
   const words = { title: t(`${text}.title`, values), message: t(`${text}.text`, values) };
   return (
     <Banner strip accent="amber" {...words} action={{ label: t('common:close'), onPress: close }} />

@@ -18,7 +18,7 @@ function Question(): ReactElement {
   // The shift panel, which explains a refusal, is on another screen.
   const toggle = useShiftToggle(() => {
     const { obstacle, fault } = useShiftStatus.getState();
-    const problem = obstacle ?? (fault && (`${fault}_failed` as const));
+    const problem = obstacle ?? fault;
     close();
     if (problem) showToast(t(`problems.${problem}.title`), 'error');
   });

@@ -11,24 +11,24 @@ export const SERIOUS_MS = 5 * MINUTE;
  * A move of the phone's clock that the monotonic clock did not see. The phone slept, the app was
  * dead, the clock was changed, or several of these.
  */
-export const jumpSchema = z.object({
+export const clockJumpSchema = z.object({
   after: z.number(),
   /** Negative if the clock went back. */
   lengthMs: z.number(),
   /** The app was running and on shift, when fixes seldom let a phone sleep for long. */
   whileSharing: z.boolean().default(false),
 });
-export type Jump = z.infer<typeof jumpSchema>;
+type ClockJump = z.infer<typeof clockJumpSchema>;
 
-export interface TimedJump extends Jump {
+interface TimedJump extends ClockJump {
   /** How much time really passed in it. */
   passedMs: number;
 }
 
 /** What a jump adds to steady time. */
-export const forwardMs = ({ lengthMs }: Jump): number => Math.max(0, lengthMs);
+export const forwardMs = ({ lengthMs }: ClockJump): number => Math.max(0, lengthMs);
 
-function isWholeHours({ lengthMs }: Jump): boolean {
+function isWholeHours({ lengthMs }: ClockJump): boolean {
   const hours = Math.round(lengthMs / HOUR);
   return hours > 0 && Math.abs(lengthMs - hours * HOUR) < NOTICEABLE_MS;
 }
@@ -37,15 +37,15 @@ function isWholeHours({ lengthMs }: Jump): boolean {
  * The likeliest account of the jumps, given that `missingMs` more (or less) has passed than they
  * show. It assumes as few changes of the clock as it can, and may leave some of that time unexplained.
  */
-export function timeJumps(jumps: Jump[], missingMs: number): TimedJump[] {
+export function timeJumps(jumps: ClockJump[], missingMs: number): TimedJump[] {
   const totalMs = jumps.reduce((sum, jump) => sum + forwardMs(jump), missingMs);
   // Less than no time has passed, so it is the server's clock that was changed.
   if (totalMs < -SERIOUS_MS) return jumps.map((jump) => ({ ...jump, passedMs: forwardMs(jump) }));
 
-  const isChange = ({ lengthMs }: Jump): boolean =>
+  const isChange = ({ lengthMs }: ClockJump): boolean =>
     lengthMs < 0 || lengthMs > totalMs + NOTICEABLE_MS;
   // Clocks are often wrong by whole hours, and a sleep is hardly ever just so long.
-  const looksLikeChange = (jump: Jump): boolean =>
+  const looksLikeChange = (jump: ClockJump): boolean =>
     jump.whileSharing && isWholeHours(jump) && jumps.some((other) => !other.whileSharing);
   const timed = jumps.map((jump) => ({
     ...jump,

@@ -1,6 +1,6 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
-import { countWaiting } from './queue/pingQueue';
-import type { ShiftRecord, StoredShifts } from './queue/records';
+import { countWaiting } from '../queue/pingQueue';
+import type { ShiftRecord, StoredShifts } from '../queue/records';
 
 /** Spares the radio on a motorway, where a ping is kept every 3 seconds. */
 const UPLOAD_SPACING_MS = 10 * SECOND;
@@ -40,11 +40,11 @@ export function pendingRequests(state: StoredShifts, signedIn: string | null): P
 }
 
 function uploadDueAt(shift: ShiftRecord): number | null {
-  const { lastUploadAt, startedAt, chunks, end, jump, asksNow } = shift;
+  const { lastUploadAt, startedAt, chunks, end, secondFix, asksNow } = shift;
   if (asksNow && !end) return 0;
   if (countWaiting([shift]) === 0) {
     return end ? null : (lastUploadAt ?? startedAt) + REPORT_INTERVAL_MS;
   }
-  const cannotWait = chunks.length > 0 || end !== null || jump !== null;
+  const cannotWait = chunks.length > 0 || end !== null || secondFix !== null;
   return cannotWait || lastUploadAt === null ? 0 : lastUploadAt + UPLOAD_SPACING_MS;
 }

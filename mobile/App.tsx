@@ -1,13 +1,14 @@
+import { PersistQueryClientProvider } from '@tanstack/react-query-persist-client';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, useMemo, type ReactElement } from 'react';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { KeyboardAvoidingView } from 'react-native';
 import { ThemeProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { createPersistence, createQueryClient } from './src/api/queryClient';
 import { ToastHost } from './src/components/common';
 import './src/i18n';
 import { awaitNextLaunch } from './src/navigation/linking';
-import { QueryProvider } from './src/navigation/QueryProvider';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { restoreSession, useSessionStore } from './src/store/sessionStore';
 import { useTheme } from './src/theme';
@@ -15,6 +16,18 @@ import { toPaperTheme } from './src/theme/libraryThemes';
 
 // The navigator hides it, once it has a screen to show.
 void preventAutoHideAsync();
+
+/** Keyed by its user, so that a late reply for one user can never reach the next one's cache. */
+function ScreensWithCache(): ReactElement {
+  const [client] = useState(createQueryClient);
+  const [persistence] = useState(createPersistence);
+  useEffect(() => () => client.clear(), [client]);
+  return (
+    <PersistQueryClientProvider client={client} persistOptions={persistence}>
+      <RootNavigator />
+    </PersistQueryClientProvider>
+  );
+}
 
 export function App(): ReactElement {
   const theme = useTheme();
@@ -36,11 +49,7 @@ export function App(): ReactElement {
           behavior="padding"
           style={{ flex: 1, backgroundColor: theme.colors.page }}
         >
-          {restored && (
-            <QueryProvider key={staffId}>
-              <RootNavigator />
-            </QueryProvider>
-          )}
+          {restored && <ScreensWithCache key={staffId} />}
           <ToastHost />
         </KeyboardAvoidingView>
       </ThemeProvider>

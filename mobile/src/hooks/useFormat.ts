@@ -1,27 +1,11 @@
 import { calendarDay } from '@service-tracking/domain/common/calendar';
 import type { Weekday } from '@service-tracking/domain/common/period';
-import { getLocales } from 'expo-localization';
 import { useSessionStore } from '../store/sessionStore';
 import { createFormatter, type Formatter } from '../utils/format';
 import { useClock } from './useClock';
 
 // Intl's formatters are slow to make, and every row of a list asks for them.
 const formatters = new Map<string, Formatter>();
-
-function formatterFor(timeZone: string | undefined, miles: boolean, weekStart: Weekday): Formatter {
-  const key = `${timeZone} ${miles} ${weekStart}`;
-  let formatter = formatters.get(key);
-  if (!formatter) {
-    formatter = createFormatter({
-      locale: getLocales()[0].languageTag,
-      timeZone,
-      miles,
-      weekStart,
-    });
-    formatters.set(key, formatter);
-  }
-  return formatter;
-}
 
 /** When signed out, the device's zone stands in for the shop's. */
 const useTimeZone = (): string | undefined =>
@@ -33,7 +17,11 @@ export const useWeekStart = (): Weekday =>
 /** Formats in the device's locale, and the shop's time zone and unit of distance. */
 export function useFormat(): Formatter {
   const miles = useSessionStore((state) => state.identity?.shop.distanceUnit === 'mi');
-  return formatterFor(useTimeZone(), miles, useWeekStart());
+  const settings = { timeZone: useTimeZone(), weekStart: useWeekStart(), miles };
+  const key = JSON.stringify(settings);
+  const formatter = formatters.get(key) ?? createFormatter(settings);
+  formatters.set(key, formatter);
+  return formatter;
 }
 
 /** The shop's date, as `2027-03-28`. */

@@ -1,7 +1,8 @@
+import { SECOND } from '@service-tracking/domain/common/time';
 import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
 import { canMoveJob } from '@service-tracking/domain/jobs/status';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
-import { useMutation, useQueryClient, type QueryClient } from '@tanstack/react-query';
+import { useMutation, useQuery, useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 import { create } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
@@ -13,6 +14,8 @@ import type { Mutation } from './queries';
 import { useIdentity } from './useIdentity';
 import { refreshJobs, showSavedJob } from './useJobs';
 import { isWithdrawn, ticketKeys } from './useTickets';
+
+const RETRY_MS = 15 * SECOND;
 
 /** Puts the server's answer where the pending change stood, so that nothing flickers back. */
 function showReceipt(queryClient: QueryClient, receipt: Receipt): void {
@@ -29,8 +32,23 @@ function showReceipt(queryClient: QueryClient, receipt: Receipt): void {
   void queryClient.invalidateQueries({ queryKey });
 }
 
-export function sendOutbox(queryClient: QueryClient, staffId: string): Promise<void> {
+function sendOutbox(queryClient: QueryClient, staffId: string): Promise<void> {
   return replay(staffId, (receipt) => showReceipt(queryClient, receipt));
+}
+
+/** Sends the outbox at the start, on a new change, on reconnecting and on coming to the front. */
+export function useOutboxReplay(): void {
+  const staffId = useIdentity().staff.id;
+  const newestWaiting = useOutboxStore(({ items }) => items.filter(isWaiting).at(-1)?.key);
+  useQuery({
+    queryKey: ['outbox', newestWaiting],
+    queryFn: ({ client }) => sendOutbox(client, staffId).then(() => null),
+    networkMode: 'always',
+    refetchOnReconnect: true,
+    refetchInterval: ({ state }) => (newestWaiting || state.error ? RETRY_MS : false),
+    refetchIntervalInBackground: true,
+    gcTime: 0,
+  });
 }
 
 /** Waiting and refused changes together: what signing out would leave behind. */
@@ -44,7 +62,7 @@ export function useRefusedItems(): OutboxItem[] {
 
 export function useDismissItems(): Mutation<OutboxItem[]> {
   const staffId = useIdentity().staff.id;
-  return useMutation({ mutationFn: (items) => dismiss(staffId, ...items.map(({ key }) => key)) });
+  return useMutation({ mutationFn: (items) => dismiss(staffId, items) });
 }
 
 /** The user has just marked a job of their own En route or On site, and so should be on shift. */

@@ -12,6 +12,7 @@ import { useLiveConnection } from '../hooks/live/useLiveConnection';
 import { identityQuery, useIdentity } from '../hooks/useIdentity';
 import { useIsOnline } from '../hooks/useIsOnline';
 import { useJobs } from '../hooks/useJobs';
+import { useOutboxReplay } from '../hooks/useOutbox';
 import { usePrefetchTickets } from '../hooks/useTickets';
 import { i18n } from '../i18n';
 import { NewHoursNotice } from '../screens/day/hours/NewHours';
@@ -22,7 +23,6 @@ import { ShiftNotices } from '../screens/shift/ShiftNotices';
 import { WatchJobs } from '../screens/staffMap/attention/useAttention';
 import { NewRelease } from './NewRelease';
 import { NotSynced } from './NotSynced';
-import { useOutboxReplay } from './useOutboxReplay';
 
 /** Saves the tickets of one's own open jobs, so that work can be logged where there is no signal. */
 function PrefetchJobTickets(): null {

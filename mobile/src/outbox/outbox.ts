@@ -4,14 +4,7 @@ import { toApiError } from '../api/apiError';
 import { steadyClock } from '../location/time/steadyClock';
 import { currentStaffId, endedForGood, useSessionStore } from '../store/sessionStore';
 import { sendChange, type QueuedChange, type Receipt } from './changes';
-import {
-  appendItem,
-  markRefused,
-  readItems,
-  removeAllItems,
-  removeItem,
-  type OutboxItem,
-} from './outboxDisk';
+import { appendItem, markRefused, readItems, removeItems, type OutboxItem } from './outboxDisk';
 
 /** A mirror of the signed-in user's items on disk, oldest first. */
 export const useOutboxStore = create<{ items: OutboxItem[] }>(() => ({ items: [] }));
@@ -38,8 +31,8 @@ export async function enqueue(
   await editDisk(staffId, () => appendItem(staffId, change, refusal));
 }
 
-export async function dismiss(staffId: string, ...keys: string[]): Promise<void> {
-  await editDisk(staffId, () => Promise.all(keys.map(removeItem)));
+export async function dismiss(staffId: string, items: OutboxItem[]): Promise<void> {
+  await editDisk(staffId, () => removeItems(items));
 }
 
 export function isWaiting(item: OutboxItem): boolean {
@@ -57,20 +50,19 @@ async function waitedMs({ steadyAt, queuedAt }: OutboxItem): Promise<number> {
  * the server has accepted it, and one that is refused stays there, out of the line.
  */
 export function replay(staffId: string, onSent: (receipt: Receipt) => void): Promise<void> {
-  async function send(item: OutboxItem): Promise<OutboxItem[]> {
-    const { key, change } = item;
-    try {
-      onSent(await sendChange(change, await waitedMs(item), staffId));
-    } catch (error) {
-      const { temporary, message } = toApiError(error);
-      return temporary ? [] : editDisk(staffId, () => markRefused(key, message));
-    }
-    return editDisk(staffId, () => removeItem(key));
-  }
-
   return sending.runExclusive(async () => {
-    let next = (await editDisk(staffId)).find(isWaiting);
-    while (next) next = (await send(next)).find(isWaiting);
+    for (;;) {
+      const item = (await editDisk(staffId)).find(isWaiting);
+      if (!item) return;
+      try {
+        onSent(await sendChange(item.change, await waitedMs(item), staffId));
+        await dismiss(staffId, [item]);
+      } catch (error) {
+        const { temporary, message } = toApiError(error);
+        if (temporary) return;
+        await editDisk(staffId, () => markRefused(item.key, message));
+      }
+    }
   });
 }
 
@@ -79,5 +71,5 @@ useSessionStore.subscribe(({ identity, endReason }, before) => {
   const leftId = before.identity?.staff.id;
   if (!leftId || leftId === identity?.staff.id) return;
   useOutboxStore.setState({ items: [] });
-  if (endedForGood(endReason)) void editDisk(leftId, () => removeAllItems(leftId));
+  if (endedForGood(endReason)) void editDisk(leftId, () => readItems(leftId).then(removeItems));
 });

@@ -56,10 +56,6 @@ export async function markRefused(key: string, refusal: string): Promise<void> {
   if (record) await recordAt(key).write({ ...record, refusal });
 }
 
-export function removeItem(key: string): Promise<void> {
-  return textStore.removeItem(key);
-}
-
-export async function removeAllItems(staffId: string): Promise<void> {
-  await Promise.all((await keysOf(staffId)).map(removeItem));
+export async function removeItems(items: OutboxItem[]): Promise<void> {
+  await Promise.all(items.map(({ key }) => textStore.removeItem(key)));
 }

@@ -6,15 +6,16 @@ import {
 } from '@service-tracking/domain/common/period';
 import { DAY, MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import { METRES_PER } from '@service-tracking/domain/shops/distanceUnit';
+import { getLocales } from 'expo-localization';
 import { i18n } from '../i18n';
 
 /** Milliseconds since 1970, or ISO 8601 as the API spells it. */
 type Instant = number | string;
 
 interface FormatSettings {
-  locale: string;
   timeZone: string | undefined;
-  miles: boolean;
+  locale?: string;
+  miles?: boolean;
   weekStart?: Weekday;
 }
 
@@ -74,12 +75,8 @@ function age(ms: number): string {
 }
 
 /** Screens get theirs from `useFormat`, which knows the shop's zone and the device's locale. */
-export function createFormatter({
-  locale,
-  timeZone,
-  miles,
-  weekStart = 'monday',
-}: FormatSettings): Formatter {
+export function createFormatter(settings: FormatSettings): Formatter {
+  const { timeZone, locale = getLocales()[0].languageTag, miles, weekStart = 'monday' } = settings;
   const times = new Intl.DateTimeFormat(locale, { timeZone, timeStyle: 'short' });
   const calendars: Partial<Record<CalendarStyle, Intl.DateTimeFormat>> = {};
   const tenths = new Intl.NumberFormat(locale, { maximumFractionDigits: 1 });

@@ -5,11 +5,11 @@ import {
 } from '@service-tracking/domain/positions/merge';
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import { useIsRestoring, useQueryClient } from '@tanstack/react-query';
-import { useEffect, useState } from 'react';
+import { useEffect, useState, useSyncExternalStore } from 'react';
+import { AppState } from 'react-native';
 import { MAX_AGE_MS } from '../../api/queryClient';
 import { serverNow, setServerTime } from '../../store/clock';
 import { identityQuery, useIdentity } from '../useIdentity';
-import { useIsForeground } from '../useIsForeground';
 import { refreshJobs } from '../useJobs';
 import { shopQuery } from '../useShop';
 import { invitesQuery, staffQuery } from '../useStaff';
@@ -25,6 +25,11 @@ interface Saved {
   deviceTime: number;
 }
 
+function onAppState(listener: () => void): () => void {
+  const subscription = AppState.addEventListener('change', listener);
+  return () => subscription.remove();
+}
+
 /** Keeps jobs, settings, staff and whatever else the role may see current while the app is in front. */
 export function useLiveConnection(): LiveStore {
   // Nothing in it outlives a sign-out, or the role that it was sent to.
@@ -33,7 +38,7 @@ export function useLiveConnection(): LiveStore {
   useEffect(() => () => store.setState(store.getInitialState()), [store, role]);
   const queryClient = useQueryClient();
   const restoring = useIsRestoring();
-  const foreground = useIsForeground();
+  const foreground = useSyncExternalStore(onAppState, () => AppState.currentState !== 'background');
 
   useEffect(() => {
     const saved = queryClient.getQueryData<Saved>(SAVED_KEY);

@@ -1,5 +1,4 @@
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { getLocales } from 'expo-localization';
 import { AppState } from 'react-native';
 import { z } from 'zod';
 import { toApiError } from '../../api/apiError';
@@ -65,7 +64,7 @@ async function newsOfGoneJob({ id }: KnownJob): Promise<News | null> {
 async function tell(news: News | null, job: KnownJob, now: number): Promise<void> {
   if (!news) return;
   const timeZone = useSessionStore.getState().identity?.shop.timeZone;
-  const format = createFormatter({ locale: getLocales()[0].languageTag, timeZone, miles: false });
+  const format = createFormatter({ timeZone });
   await notices?.show({
     id: job.id,
     title: i18n.t(`shift:notices.${news}`, { title: job.title }),

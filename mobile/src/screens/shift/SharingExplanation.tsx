@@ -12,7 +12,6 @@ import { TRACKER_INTERVAL_S } from '@service-tracking/domain/pings/tracker';
 import { MAX_SHIFT_MS, RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { Button, Column, IconTile, Row, Sheet, Text, type Closable } from '../../components/common';
 import { useIdentity } from '../../hooks/useIdentity';
 import { capture } from '../../location/device/capture';
@@ -60,7 +59,7 @@ export function SharingExplanation({ visible, onAccept, onClose }: Props): React
         </Row>
       ))}
       {onAccept && (
-        <Row gap="md" align="stretch" style={styles.buttons}>
+        <Row gap="md" align="stretch" style={{ marginTop: spacing.sm }}>
           <Button
             variant="secondary"
             label={t('explanation.decline')}
@@ -73,5 +72,3 @@ export function SharingExplanation({ visible, onAccept, onClose }: Props): React
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({ buttons: { marginTop: spacing.sm } });

@@ -2,7 +2,6 @@ import { mdiCoffeeOutline, mdiPlayOutline } from '@mdi/js';
 import { SECOND } from '@service-tracking/domain/common/time';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { Button, ErrorBanner, Panel, Row, useOverlay } from '../../components/common';
 import { useClock } from '../../hooks/useClock';
 import { useFormat } from '../../hooks/useFormat';
@@ -19,6 +18,8 @@ import { ShiftSwitch } from './ShiftSwitch';
 import { TrackerRow } from './tracker/TrackerRow';
 import { useTracker } from './tracker/useTracker';
 import { stateOf, useShiftToggle } from './useShiftToggle';
+
+const takeBreak = (): void => void sharing.goOffShift('break');
 
 /** The technician's toggle and break. What was observed shows on a tap, or when something is wrong. */
 export function ShiftPanel(): ReactElement {
@@ -50,38 +51,25 @@ export function ShiftPanel(): ReactElement {
   const isWell = shift && problems.length === 0;
   const hint = t(`state.${state}Hint`, { time: since && format.time(since) });
   const flip = elsewhere && state === 'elsewhere' ? () => ending.mutate(elsewhere) : toggle.flip;
+  const action = {
+    on: { icon: mdiCoffeeOutline, label: t('break.take'), onPress: takeBreak },
+    break: { icon: mdiPlayOutline, label: t('break.resume'), onPress: toggle.start },
+    elsewhere: { label: t('elsewhere.takeOver'), onPress: toggle.start },
+    starting: null,
+    off: null,
+  }[state];
 
   return (
-    <Panel testID="shift-panel" style={styles.panel}>
+    <Panel testID="shift-panel" style={{ gap: spacing.sm, paddingVertical: spacing.md }}>
       <ShiftSwitch state={state} hint={hint} onFlip={flip} />
       {elsewhere && <ErrorBanner error={ending.error} />}
       <Row wrap gap="sm" align="stretch" justify="center">
-        {shift && (
-          <Button
-            variant="secondary"
-            compact
-            icon={mdiCoffeeOutline}
-            label={t('break.take')}
-            onPress={() => void sharing.goOffShift('break')}
-            fill="byLabel"
-          />
-        )}
-        {state === 'elsewhere' && (
-          <Button
-            variant="secondary"
-            compact
-            label={t('elsewhere.takeOver')}
-            onPress={toggle.start}
-            fill="byLabel"
-          />
-        )}
-        {state === 'break' && (
+        {action && (
           <Button
             compact
-            icon={mdiPlayOutline}
-            label={t('break.resume')}
-            onPress={toggle.start}
             fill="byLabel"
+            variant={state === 'break' ? 'main' : 'secondary'}
+            {...action}
           />
         )}
         {isWell
@@ -108,7 +96,3 @@ export function ShiftPanel(): ReactElement {
     </Panel>
   );
 }
-
-const styles = StyleSheet.create({
-  panel: { gap: spacing.sm, paddingVertical: spacing.md },
-});

@@ -1,19 +1,9 @@
-import { mdiCellphoneLock, mdiChevronRight } from '@mdi/js';
+import { mdiCellphoneLock } from '@mdi/js';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import {
-  Caption,
-  Column,
-  Icon,
-  Sheet,
-  Text,
-  Touchable,
-  useOverlay,
-} from '../../../components/common';
+import { ListRow, Sheet, useOverlay } from '../../../components/common';
 import { useFormat } from '../../../hooks/useFormat';
 import { trackerApp } from '../../../location/device/trackerApp';
-import { spacing } from '../../../theme';
 import { TrackerSetUp } from './TrackerSetUp';
 import { useTracker } from './useTracker';
 
@@ -34,21 +24,15 @@ export function TrackerRow({ now }: { now: number }): ReactElement | null {
 
   return (
     <>
-      <Touchable onPress={sheet.open} style={styles.row}>
-        <Icon icon={mdiCellphoneLock} />
-        <Column fill>
-          <Text variant="strong">{t(hasKey ? 'title' : 'offer')}</Text>
-          <Caption>{state()}</Caption>
-        </Column>
-        <Icon icon={mdiChevronRight} />
-      </Touchable>
+      <ListRow
+        icon={mdiCellphoneLock}
+        title={t(hasKey ? 'title' : 'offer')}
+        subtitle={state()}
+        onPress={sheet.open}
+      />
       <Sheet {...sheet} title={t('title')} subtitle={hasKey ? state() : undefined}>
         <TrackerSetUp hasKey={hasKey} onRemoved={sheet.onClose} />
       </Sheet>
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
-});

@@ -2,7 +2,7 @@ import { mdiCellphoneCog, mdiPlayOutline, mdiQrcode, mdiStop } from '@mdi/js';
 import type { TrackerKey } from '@service-tracking/domain/pings/tracker';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Linking, StyleSheet } from 'react-native';
+import { Linking } from 'react-native';
 import { deleteTrackerKey, replaceTrackerKey } from '../../../api/tracker.api';
 import {
   Button,
@@ -25,6 +25,8 @@ const STORES = [
   ['Google Play', 'https://play.google.com/store/apps/details?id=org.traccar.client'],
   ['App Store', 'https://itunes.apple.com/app/traccar-client/id843156974'],
 ] as const;
+
+const HALF = { variant: 'secondary', compact: true, fill: 'equal' } as const;
 
 function KeyDetails({ trackerKey: { key, url, link } }: { trackerKey: TrackerKey }): ReactElement {
   const { t } = useTranslation('tracker');
@@ -94,18 +96,15 @@ export function TrackerSetUp(props: { hasKey: boolean; onRemoved: () => void }):
       {props.hasKey && (
         <>
           <Row gap="sm">
-            <Button
-              {...HALF}
-              icon={mdiPlayOutline}
-              label={t('switch.on')}
-              onPress={() => switchTracker('on')}
-            />
-            <Button
-              {...HALF}
-              icon={mdiStop}
-              label={t('switch.off')}
-              onPress={() => switchTracker('off')}
-            />
+            {(['on', 'off'] as const).map((position) => (
+              <Button
+                key={position}
+                {...HALF}
+                icon={position === 'on' ? mdiPlayOutline : mdiStop}
+                label={t(`switch.${position}`)}
+                onPress={() => switchTracker(position)}
+              />
+            ))}
           </Row>
           <Button
             variant="danger"
@@ -118,6 +117,3 @@ export function TrackerSetUp(props: { hasKey: boolean; onRemoved: () => void }):
     </>
   );
 }
-
-const styles = StyleSheet.create({ fill: { flex: 1 } });
-const HALF = { variant: 'secondary', compact: true, style: styles.fill } as const;

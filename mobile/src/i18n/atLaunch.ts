@@ -1,1 +1,1 @@
-export { en as textsAtLaunch } from './locales/en';
+export * from './locales/en';

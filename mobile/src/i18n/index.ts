@@ -1,8 +1,8 @@
 import { getLocales } from 'expo-localization';
 import { createInstance } from 'i18next';
 import { initReactI18next } from 'react-i18next';
-import { textsAtLaunch } from './atLaunch';
-import type { en } from './locales/en';
+import * as textsAtLaunch from './atLaunch';
+import type * as en from './locales/en';
 
 declare module 'i18next' {
   interface CustomTypeOptions {
@@ -14,7 +14,7 @@ declare module 'i18next' {
 export const i18n = createInstance();
 
 void i18n.use(initReactI18next).init({
-  resources: { en: textsAtLaunch },
+  resources: { en: { ...textsAtLaunch } },
   lng: getLocales()[0].languageCode ?? undefined,
   fallbackLng: 'en',
   defaultNS: 'common',

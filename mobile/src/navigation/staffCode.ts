@@ -1,7 +1,7 @@
 // What a browser fetches only for staff. It is one file, so that every screen opens offline, and
 // because whatever two such files shared would join the first load.
 import { i18n } from '../i18n';
-import { en } from '../i18n/locales/en';
+import * as en from '../i18n/locales/en';
 import '../location/register';
 import { sharing } from '../location/sharing';
 

@@ -1,51 +1,27 @@
-import account from './account.json';
-import address from './address.json';
-import auth from './auth.json';
-import billing from './billing.json';
-import common from './common.json';
-import customers from './customers.json';
-import outbox from './outbox.json';
-import plan from './plan.json';
-import proof from './proof.json';
-import settings from './settings.json';
-import setup from './setup.json';
-import shift from './shift.json';
-import staff from './staff.json';
-import jobs from './jobs.json';
-import jobStatus from './jobStatus.json';
-import map from './map.json';
-import messages from './messages.json';
-import slip from './slip.json';
-import tickets from './tickets.json';
-import timesheet from './timesheet.json';
-import tracker from './tracker.json';
-import tracking from './tracking.json';
-import trail from './trail.json';
+// One namespace for each feature.
+export { default as account } from './account.json';
+export { default as address } from './address.json';
+export { default as auth } from './auth.json';
+export { default as billing } from './billing.json';
+export { default as common } from './common.json';
+export { default as customers } from './customers.json';
+export { default as jobs } from './jobs.json';
+export { default as jobStatus } from './jobStatus.json';
+export { default as map } from './map.json';
+export { default as messages } from './messages.json';
+export { default as outbox } from './outbox.json';
+export { default as plan } from './plan.json';
+export { default as proof } from './proof.json';
+export { default as settings } from './settings.json';
+export { default as setup } from './setup.json';
+export { default as shift } from './shift.json';
+export { default as slip } from './slip.json';
+export { default as staff } from './staff.json';
+export { default as tickets } from './tickets.json';
+export { default as timesheet } from './timesheet.json';
+export { default as tracker } from './tracker.json';
+export { default as tracking } from './tracking.json';
+export { default as trail } from './trail.json';
 
-/** One namespace for each feature. */
-export const en = {
-  account,
-  address,
-  auth,
-  billing,
-  common,
-  customers,
-  outbox,
-  staff,
-  jobs,
-  jobStatus,
-  map,
-  messages,
-  plan,
-  proof,
-  sentences: {},
-  settings,
-  setup,
-  shift,
-  slip,
-  tickets,
-  timesheet,
-  tracker,
-  tracking,
-  trail,
-};
+/** For `translateSentence`, and so empty in English. */
+export const sentences = {};

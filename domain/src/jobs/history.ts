@@ -1,6 +1,7 @@
 import { MINUTE, toIso } from '../common/time';
 import { assignmentsOf, furthest, type Booking, type JobEvent } from './events';
 import { JOB_STATUSES, type Job, type JobHistoryItem } from './schemas';
+import { isSamePin } from './sites';
 import { isJobOpen } from './status';
 
 type Change = JobHistoryItem['changed'];
@@ -10,7 +11,7 @@ function changesIn(event: JobEvent, events: readonly JobEvent[]): Change[] {
   if (event.kind === 'accepted' || event.kind === 'dismissed') return [event.kind];
   const before = events.slice(0, event.number - 1).findLast(({ kind }) => kind !== 'move') ?? event;
   const changes: Change[] = event.kind === 'assignment' ? ['assignee'] : [];
-  if (event.lat !== before.lat || event.lng !== before.lng) changes.push('point');
+  if (!isSamePin(event, before)) changes.push('point');
   if (event.scheduledAt !== before.scheduledAt) changes.push('time');
   return changes;
 }

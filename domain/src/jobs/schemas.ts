@@ -135,3 +135,4 @@ const historyItemSchema = z.object({
 export type JobHistoryItem = z.infer<typeof historyItemSchema>;
 
 export const jobHistorySchema = z.object({ items: z.array(historyItemSchema) });
+export type JobHistory = z.infer<typeof jobHistorySchema>;

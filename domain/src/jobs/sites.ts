@@ -4,7 +4,13 @@ import type { JobSite } from '../trails/jobsAtStops';
 import { effectiveAt, furthest, isByHolder, type Assignment, type JobEvent } from './events';
 import { isJobOpen } from './status';
 
-const isSamePin = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;
+export interface HeldJob {
+  id: string;
+  title: string;
+  events: readonly JobEvent[];
+}
+
+export const isSamePin = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;
 
 /** A move which says that the technician is at the address. */
 export const isArrival = ({ kind, status }: JobEvent): boolean =>
@@ -28,10 +34,7 @@ export function bookingsIn(events: readonly JobEvent[]): JobEvent[] {
  * Where and when a stop counts for the job in one assignment. A pin that is moved later may be a
  * correction, so it counts too: throughout if the address stayed, else only where work was marked.
  */
-export function sitesOf(
-  job: { id: string; title: string; events: readonly JobEvent[] },
-  { events, since, until }: Assignment,
-): JobSite[] {
+export function sitesOf(job: HeldJob, { events, since, until }: Assignment): JobSite[] {
   const { id, title } = job;
   const pins = pinChanges(job.events);
   const held = events.filter((event) => effectiveAt(event) <= (until ?? Infinity));

@@ -7,13 +7,15 @@ export interface ShiftSpan {
   endReason: EndReason | null;
 }
 
+export const timeLimitOf = ({ startedAt }: ShiftSpan): number => startedAt + MAX_SHIFT_MS;
+
 /** The last moment that belongs to the shift, or will if nobody ends it. */
 export function latestEnd(shift: ShiftSpan): number {
-  return shift.endedAt ?? shift.startedAt + MAX_SHIFT_MS;
+  return shift.endedAt ?? timeLimitOf(shift);
 }
 
 /** The shift as it stands at `now`: one that nobody ended has run out by itself. */
-export function settleShift<Span extends ShiftSpan>(shift: Span, now: number): Span {
+export function settleShift<Shift extends ShiftSpan>(shift: Shift, now: number): Shift {
   const hasRunOut = shift.endedAt === null && now >= latestEnd(shift);
   return hasRunOut ? { ...shift, endedAt: latestEnd(shift), endReason: 'time_limit' } : shift;
 }
@@ -24,11 +26,11 @@ export function isOnBreak(last: Omit<ShiftSpan, 'startedAt'>, now: number): bool
 }
 
 /** Of all the ways in which a shift is ended, the earliest holds. */
-export function endShiftAt<Span extends ShiftSpan>(
-  shift: Span,
+export function endShiftAt<Shift extends ShiftSpan>(
+  shift: Shift,
   time: number,
   endReason: EndReason,
-): Span {
+): Shift {
   const endedAt = Math.max(time, shift.startedAt);
   return endedAt < latestEnd(shift)
     ? { ...shift, endedAt, endReason }

@@ -1,8 +1,8 @@
 import { lengthMs, minutesIn, readAlike, sumOf, union, without, type Span } from '../common/span';
 import { DAY, HOUR, MINUTE, SECOND } from '../common/time';
-import { MAX_BREAK_MS, MAX_SHIFT_MS, SLACK_MS } from '../shifts/limits';
+import { MAX_BREAK_MS, SLACK_MS } from '../shifts/limits';
 import type { Correction } from '../shifts/schemas';
-import { latestEnd } from '../shifts/span';
+import { latestEnd, timeLimitOf } from '../shifts/span';
 import { breaksOf, isOpen, type PayDay, type TrackedShift } from './days';
 import { FLAGS, type Flag } from './schemas';
 
@@ -57,7 +57,7 @@ const RULES: Record<Flag, (day: PayDay) => boolean> = {
   time_limit: anyShift(
     (shift) =>
       shift.endReason === 'time_limit' ||
-      endsSetByHand(shift).some(({ was }) => was === shift.startedAt + MAX_SHIFT_MS),
+      endsSetByHand(shift).some(({ was }) => was === timeLimitOf(shift)),
   ),
   long: ({ tracked }) => sumOf(tracked, minutesIn) * MINUTE > LONG_DAY_MS,
   silence: anyShift(

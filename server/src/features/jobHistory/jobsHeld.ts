@@ -1,34 +1,21 @@
+import { overlaps, type Span } from '@service-tracking/domain/common/span';
 import { toIso } from '@service-tracking/domain/common/time';
-import {
-  assignmentsOf,
-  type Assignment,
-  type JobEvent,
-} from '@service-tracking/domain/jobs/events';
-import { sitesOf } from '@service-tracking/domain/jobs/sites';
+import { assignmentsOf, type Assignment } from '@service-tracking/domain/jobs/events';
+import { sitesOf, type HeldJob } from '@service-tracking/domain/jobs/sites';
 import type { JobSite } from '@service-tracking/domain/trails/jobsAtStops';
 import { preparedQuery, type Db } from '../../persistence/database';
+import { epochMs } from '../../persistence/schema/columns';
 
-interface Technician {
-  shopId: string;
-  staffId: string;
-}
-
-export interface HeldJob {
-  id: string;
-  title: string;
-  events: JobEvent[];
-}
-
-const ms = (time: string): string => `round(date_part('epoch', ${time}) * 1000)`;
+type Holder = Record<'shopId' | 'staffId', string>;
 
 // A timesheet asks this for each open shift, and planning it takes longer than running it.
 const selectHeld = preparedQuery<HeldJob>(
   'select_jobs_held',
   `select id, title, (
      select json_agg(event order by number) from (
-       select number, kind, ${ms('at')} as at, ${ms('received_at')} as "receivedAt", by_id as "byId",
+       select number, kind, ${epochMs('at')} as at, ${epochMs('received_at')} as "receivedAt", by_id as "byId",
          assignment, assignee_id as "assigneeId", status, note, address, lat, lng,
-         ${ms('scheduled_at')} as "scheduledAt", ticket_id as "ticketId"
+         ${epochMs('scheduled_at')} as "scheduledAt", ticket_id as "ticketId"
        from job_events where job_id = jobs.id) as event) as events
    from jobs where shop_id = $1 and id = any(array(
      select job_id from assignments
@@ -39,9 +26,8 @@ const selectHeld = preparedQuery<HeldJob>(
 /** A technician's assignments to each job that they had at some time in a span. */
 export async function assignmentsDuring(
   db: Db,
-  { shopId, staffId }: Technician,
-  from: number,
-  to: number,
+  { shopId, staffId }: Holder,
+  { from, to }: Span,
 ): Promise<{ job: HeldJob; assignment: Assignment }[]> {
   const jobs = await selectHeld(db, shopId, staffId, toIso(from), toIso(to));
   return jobs.flatMap((job) =>
@@ -52,14 +38,9 @@ export async function assignmentsDuring(
 }
 
 /** Which jobs a technician had, and where, at some time in a span. Earliest first. */
-export async function jobsHeld(
-  db: Db,
-  technician: Technician,
-  from: number,
-  to: number,
-): Promise<JobSite[]> {
-  return (await assignmentsDuring(db, technician, from, to))
+export async function jobsHeld(db: Db, holder: Holder, span: Span): Promise<JobSite[]> {
+  return (await assignmentsDuring(db, holder, span))
     .flatMap(({ job, assignment }) => sitesOf(job, assignment))
-    .filter(({ since, until }) => since <= to && (until ?? Infinity) >= from)
+    .filter(({ since, until }) => overlaps(span, { from: since, to: until ?? Infinity }))
     .sort((a, b) => a.since - b.since);
 }

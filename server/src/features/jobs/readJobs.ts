@@ -1,11 +1,14 @@
-import type { Job } from '@service-tracking/domain/jobs/schemas';
+import { historyOf } from '@service-tracking/domain/jobs/history';
+import type { Job, JobHistory } from '@service-tracking/domain/jobs/schemas';
 import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { and, eq, getTableColumns, inArray, sql, type SQL } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { customers, jobs, staff, tickets } from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
+import { staffNames } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
+import { readJobRecords } from '../jobHistory/jobRecords';
 
 export const NO_SUCH_JOB = new Failure(
   'missing',
@@ -56,4 +59,10 @@ export async function selectJobs(
 export async function readJob(db: Db, caller: Caller, id: string): Outcome<Job> {
   const [job] = await selectJobs(db, and(jobsVisibleTo(caller), eq(jobs.id, id)), [], 1);
   return job ?? NO_SUCH_JOB;
+}
+
+export async function readJobHistory(db: Db, caller: Caller, id: string): Outcome<JobHistory> {
+  const [record] = await readJobRecords(db, and(jobsVisibleTo(caller), eq(jobs.id, id)));
+  if (!record) return NO_SUCH_JOB;
+  return { items: historyOf(record.events, await staffNames(db, caller.shopId)) };
 }

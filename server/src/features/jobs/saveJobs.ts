@@ -12,14 +12,14 @@ import type { JobRecord, JobRow } from '../jobHistory/jobRecords';
 import { noteJobsChanged } from '../shifts/technicianLock';
 import { followWithCustomerPlace } from './customerPlace';
 
-export interface JobChange {
+interface JobChange {
   /** Null for a new job. */
   before: JobRecord | null;
   job: Omit<typeof jobs.$inferInsert, 'status' | 'movedAt'>;
   added: JobEvent[];
 }
 
-function rowOf(job: JobChange['job'], events: JobEvent[]): typeof jobs.$inferInsert {
+function toJobRow(job: JobChange['job'], events: JobEvent[]): typeof jobs.$inferInsert {
   const { assignment, lateMove: move, ...state } = stateOf(events);
   const lateMove = move && {
     id: move.number,
@@ -75,7 +75,7 @@ export async function saveJobs(tx: Db, ...changes: JobChange[]): Outcome<void> {
   for (const change of changes) {
     const { before, added } = change;
     const events = eventsOf(change);
-    const { id, shopId, ...fields } = rowOf(change.job, events);
+    const { id, shopId, ...fields } = toJobRow(change.job, events);
     const [job] = before
       ? await tx.update(jobs).set(fields).where(eq(jobs.id, id)).returning()
       : await tx

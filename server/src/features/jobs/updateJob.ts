@@ -104,7 +104,8 @@ export function updateJob(
       ? moveEvents([...before.events, ...edited], { status, waitedMs, note }, by)
       : [];
 
-    if (fields.length > 0 || moved.length > 0) {
+    const isRepeat = fields.length === 0 && typeof moved !== 'string' && moved.length === 0;
+    if (!isRepeat) {
       if (seesJob && Object.keys(differing(before.job, expected)).length > 0)
         return REFUSALS.changed;
       if (typeof moved === 'string') return refuse(REFUSALS[moved]);

@@ -1,5 +1,6 @@
 import { SECOND, toIso } from '@service-tracking/domain/common/time';
 import { HEARTBEAT_INTERVAL_MS } from '@service-tracking/domain/streamEvents';
+import { group } from 'd3-array';
 import { Failure, tooFast } from '../../common/failure';
 import type { Connection } from '../../persistence/connection';
 import { callerOfSession, type Caller } from '../access/caller';
@@ -48,8 +49,6 @@ export class LiveUpdates {
     const feed = this.feeds.get(shopId) ?? new ShopFeed(this.services, shopId);
     this.feeds.set(shopId, feed);
     feed.add(watcher);
-    void feed.catchUp();
-    if (watcher.wantsPlan) void feed.sendPlans();
     if (!watcher.wantsPositions) this.sendHeartbeat([watcher]);
     // Access that ended just before the watcher was added was announced to nobody.
     void this.closeUnlessAllowed(watcher);
@@ -63,18 +62,14 @@ export class LiveUpdates {
 
   private dispatch(payload: string): void {
     if (this.feeds.size === 0) return;
-    const changes = decodeChanges(payload);
-    for (const change of changes) this.feeds.get(change.shopId)?.note(change);
-    for (const { shopId } of changes) void this.feeds.get(shopId)?.catchUp();
-    // What pings and the passing of time do to a plan is sent with the heartbeat.
-    for (const { kind, shopId } of changes)
-      if (kind === 'job') void this.feeds.get(shopId)?.sendPlans();
+    const byShop = group(decodeChanges(payload), ({ shopId }) => shopId);
+    for (const [shopId, changes] of byShop) this.feeds.get(shopId)?.passOn(changes);
   }
 
   private beat(): void {
     const watchers = this.allWatchers();
     this.sendHeartbeat(watchers);
-    for (const feed of this.feeds.values()) void feed.sendPlans();
+    for (const feed of this.feeds.values()) feed.sendPlans();
     for (const watcher of watchers) void this.closeUnlessAllowed(watcher);
   }
 

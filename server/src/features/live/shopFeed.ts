@@ -33,7 +33,6 @@ export class ShopFeed {
   private readonly changedStaffIds = new Set<string>();
   private readonly sentPlans = new WeakMap<Watcher, string>();
   private isReading = false;
-  private planning: 'idle' | 'running' | 'outdated' = 'idle';
 
   constructor(
     private readonly services: Services,
@@ -43,6 +42,8 @@ export class ShopFeed {
   add(watcher: Watcher): void {
     this.watchers.add(watcher);
     if (watcher.wantsPositions) this.needSnapshot.add(watcher);
+    void this.catchUp();
+    if (watcher.wantsPlan) void this.sendPlan(watcher.caller.role);
   }
 
   remove(watcher: Watcher): void {
@@ -50,7 +51,14 @@ export class ShopFeed {
     this.needSnapshot.delete(watcher);
   }
 
-  note({ kind, id, holderIds }: Change): void {
+  passOn(changes: Change[]): void {
+    for (const change of changes) this.note(change);
+    void this.catchUp();
+    // What pings and the passing of time do to a plan is sent with the heartbeat.
+    if (changes.some(({ kind }) => kind === 'job')) this.sendPlans();
+  }
+
+  private note({ kind, id, holderIds }: Change): void {
     if (kind === 'technician') return void this.changedStaffIds.add(id);
     if (kind === 'job') {
       const mayHear = ({ caller }: Watcher): boolean =>
@@ -67,7 +75,7 @@ export class ShopFeed {
     }
   }
 
-  async catchUp(): Promise<void> {
+  private async catchUp(): Promise<void> {
     if (this.isReading) return;
     this.isReading = true;
     try {
@@ -84,13 +92,9 @@ export class ShopFeed {
   }
 
   /** Apart from `catchUp`, so that no marker waits for a plan. Watchers of one role share theirs. */
-  async sendPlans(): Promise<void> {
-    if (this.planning !== 'idle') return void (this.planning = 'outdated');
-    do {
-      this.planning = 'running';
-      await Promise.all([this.sendPlan('admin'), this.sendPlan('counter')]);
-    } while (this.planning !== 'running');
-    this.planning = 'idle';
+  sendPlans(): void {
+    void this.sendPlan('admin');
+    void this.sendPlan('counter');
   }
 
   private async sendPlan(role: Caller['role']): Promise<void> {

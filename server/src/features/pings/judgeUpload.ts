@@ -6,7 +6,7 @@ import {
   type Verdict,
 } from '@service-tracking/domain/pings/checks';
 import type { PingReceipt, PingResult } from '@service-tracking/domain/pings/schemas';
-import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
+import { clockCorrectionMs } from '@service-tracking/domain/shifts/clock';
 import { MAX_PINGS_PER_SHIFT } from '@service-tracking/domain/shifts/limits';
 import { notFound, tooFast, type Failure } from '../../common/failure';
 import { toShift } from '../shifts/shiftRows';
@@ -41,7 +41,7 @@ export function judgeUpload(
   }
   if (!shift) return notFound('shift');
 
-  const correctionMs = clockCorrectionMs(clockSkewMs(request.sentAt, now), shift.clockSkewMs);
+  const correctionMs = clockCorrectionMs(upload.skewMs, shift.clockSkewMs);
   const context = { now, correctionMs, shift };
   const results = verdicts.map((ping, index) => {
     const verdict = isAccepted(ping) ? checkPing(ping, context) : ping;

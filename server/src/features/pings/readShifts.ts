@@ -1,8 +1,9 @@
 import { isAccepted } from '@service-tracking/domain/pings/checks';
 import { arrayLiteral } from '../../persistence/arrays';
 import { preparedQuery, type Db } from '../../persistence/database';
+import { epochMs } from '../../persistence/schema/columns';
 import {
-  withoutNews,
+  draftOf,
   type Sender,
   type ShiftDraft,
   type StoredShift,
@@ -19,10 +20,10 @@ interface SenderAndShiftRow extends Sender, Omit<StoredShift, 'shopId'> {
 const selectRows = preparedQuery<SenderAndShiftRow>(
   'select_shifts_of_uploads',
   `select sent.staff_id as "staffId", coalesce(revision, 0)::float8 as revision, minute, uploads,
-     shifts.id, round(date_part('epoch', tracker_at) * 1000) as "trackerAt",
+     shifts.id, ${epochMs('tracker_at')} as "trackerAt",
      shop_id as "shopId", end_reason as "endReason", ping_count as "pingCount", marker,
-     round(date_part('epoch', started_at) * 1000) as "startedAt",
-     round(date_part('epoch', ended_at) * 1000) as "endedAt",
+     ${epochMs('started_at')} as "startedAt",
+     ${epochMs('ended_at')} as "endedAt",
      clock_skew_ms::float8 as "clockSkewMs",
      array(select id from pings where shift_id = shifts.id and id = any(sent.ping_ids::uuid[])) as "knownIds"
    from unnest($1::uuid[], $2::uuid[], $3::text[]) with ordinality as sent (staff_id, shift_id, ping_ids, place)
@@ -42,16 +43,14 @@ export async function readShifts(db: Db, group: Upload[]): Promise<UploadWithShi
 
   const senders = new Map<string, Sender>();
   const shifts = new Map<string, ShiftDraft>();
-  return group.map((upload, index) => {
+  return rows.map(({ revision, minute, uploads, knownIds, shopId, ...row }, index) => {
+    const upload = group[index] as Upload;
     const { staffId } = upload;
-    const { revision, minute, uploads, knownIds, shopId, ...row } = rows[
-      index
-    ] as SenderAndShiftRow;
     const sender = senders.get(staffId) ?? { staffId, revision, minute, uploads };
     senders.set(staffId, sender);
     if (shopId === null) return { upload, sender, shift: null };
 
-    const shift = shifts.get(row.id) ?? withoutNews({ ...row, shopId });
+    const shift = shifts.get(row.id) ?? draftOf({ ...row, shopId });
     shifts.set(shift.id, shift);
     for (const id of knownIds) shift.knownIds.add(id);
     return { upload, sender, shift };

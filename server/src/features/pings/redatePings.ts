@@ -1,11 +1,12 @@
 import { checkPing, isAccepted } from '@service-tracking/domain/pings/checks';
 import { isAhead } from '@service-tracking/domain/positions/marker';
-import { clockCorrectionMs, clockSkewMs } from '@service-tracking/domain/shifts/clock';
+import { clockCorrectionMs } from '@service-tracking/domain/shifts/clock';
 import { MAX_AHEAD_MS } from '@service-tracking/domain/shifts/limits';
-import { eq } from 'drizzle-orm';
+import { and, eq, gte, sql } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
-import { shifts } from '../../persistence/schema';
-import { movePingsBack, readFixes } from '../shifts/storedPings';
+import { pings } from '../../persistence/schema';
+import { updateShift } from '../shifts/shiftRows';
+import { readFixes, recountPings } from '../shifts/storedPings';
 import { readShifts } from './readShifts';
 import type { Upload, UploadWithShift } from './upload';
 
@@ -16,9 +17,9 @@ import type { Upload, UploadWithShift } from './upload';
  */
 async function redate(tx: Db, { upload, shift }: UploadWithShift): Promise<void> {
   if (!shift) return;
-  await tx.update(shifts).set({ clockUnsure: true }).where(eq(shifts.id, shift.id));
-  const { request, verdicts, receivedAt: now } = upload;
-  const correctionMs = clockCorrectionMs(clockSkewMs(request.sentAt, now), shift.clockSkewMs);
+  await updateShift(tx, shift.id, { clockUnsure: true });
+  const { skewMs, verdicts, receivedAt: now } = upload;
+  const correctionMs = clockCorrectionMs(skewMs, shift.clockSkewMs);
   // The sender has kept to the clock of the shift's start, so the server's is wrong only now.
   if (correctionMs !== clockCorrectionMs(shift.clockSkewMs)) return;
   const trueTimes = verdicts
@@ -37,7 +38,12 @@ async function redate(tx: Db, { upload, shift }: UploadWithShift): Promise<void>
   if (newest <= now || from === undefined || holeMs === undefined) return;
 
   const backMs = Math.min(newest - Math.min(...trueTimes) + 1, holeMs - 1);
-  await movePingsBack(tx, shift.id, from, backMs);
+  await tx
+    .update(pings)
+    .set({ at: sql`${pings.at} - ${backMs} * interval '1 millisecond'` })
+    .where(and(eq(pings.shiftId, shift.id), gte(pings.at, from)));
+  await recountPings(tx, shift.id);
+  await updateShift(tx, shift.id, { outdated: 'everything' });
 }
 
 /** The senders must be locked. */

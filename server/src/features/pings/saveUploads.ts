@@ -64,7 +64,7 @@ const saveOne = preparedQuery<Saved>('save_one_ping', statement(firstRow));
 /** Many times quicker than `flat`. */
 const joined = <Item>(lists: Item[][]): Item[] => ([] as Item[]).concat(...lists);
 
-function hasNews(shift: ShiftDraft | null): shift is ShiftDraft {
+function hasChanged(shift: ShiftDraft | null): shift is ShiftDraft {
   return shift !== null && (shift.newPings.length > 0 || shift.newHealth !== null);
 }
 
@@ -80,7 +80,7 @@ export async function saveUploads(
 ): Promise<Map<string, number>> {
   const senders = [...new Set(uploads.map(({ sender }) => sender))];
   const signedIn = uploads.filter(({ upload }) => upload.sessionId !== null);
-  const shifts = [...new Set(uploads.map(({ shift }) => shift))].filter(hasNews);
+  const shifts = [...new Set(uploads.map(({ shift }) => shift))].filter(hasChanged);
   const pings = joined(shifts.map(({ newPings }) => newPings));
   const places = joined(shifts.map(({ newPings }, index) => newPings.map(() => index + 1)));
 

@@ -3,8 +3,8 @@ import type { Fix } from '@service-tracking/domain/pings/fix';
 import type { PingReceipt } from '@service-tracking/domain/pings/schemas';
 import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker, canAdvance, isAhead } from '@service-tracking/domain/positions/marker';
-import { Failure, type Outcome } from '../../common/failure';
 import { batched } from '../../common/batched';
+import { Failure, type Outcome } from '../../common/failure';
 import { inTransaction, isDatabaseAway, type Db } from '../../persistence/database';
 import { callerOfSession } from '../access/caller';
 import { perServer, type Services } from '../services';
@@ -13,8 +13,8 @@ import { lockTechnicians } from '../shifts/technicianLock';
 import { judgeUpload } from './judgeUpload';
 import { readShifts } from './readShifts';
 import { hasFuturePings, redateFuturePings } from './redatePings';
-import { SavedShifts } from './savedShifts';
 import { saveUploads } from './saveUploads';
+import { ShiftCache } from './shiftCache';
 import type { ShiftDraft, Upload, UploadWithShift } from './upload';
 
 const MAX_UPLOADS_PER_COMMIT = 256;
@@ -22,7 +22,7 @@ const MAX_UPLOADS_PER_COMMIT = 256;
 /** One of the sender's sessions ended at the last moment. The next try learns whether it was this one. */
 const TRY_AGAIN = new Failure('unavailable', 'unavailable', 'The pings were not saved. Try again');
 
-const savedShifts = perServer(() => new SavedShifts());
+const shiftCache = perServer(() => new ShiftCache());
 
 /**
  * A ping that comes out of order can change all that follows it, so its shift is read anew. That
@@ -66,16 +66,17 @@ async function store(services: Services, uploads: Upload[]): Promise<(PingReceip
       const isOnShift = !(answer instanceof Failure) && answer.shift.endedAt === null;
       answers.set(each.upload, isOnShift ? { ...answer, jobsRevision } : answer);
       // A transaction may yet be rolled back, and its revision then be given to another change.
-      if (tx === db) savedShifts(services).keep(each);
+      if (tx === db) shiftCache(services).keep(each);
     }
   }
 
   // Pings in the future are mended first, which takes the lock.
   const needsNoLock = (each: UploadWithShift): boolean => !hasFuturePings(each);
-  await judgeAndSave(db, savedShifts(services).take(uploads).filter(needsNoLock));
+  await judgeAndSave(db, shiftCache(services).take(uploads).filter(needsNoLock));
   if (answers.size < uploads.length) {
     await judgeAndSave(db, (await readShifts(db, unanswered())).filter(needsNoLock));
   }
+  // The save does not say why it left a sender out. Their session may have ended.
   await Promise.all(
     unanswered().map(async (upload) => {
       const caller = upload.sessionId && (await callerOfSession(services, upload.sessionId, 0));

@@ -1,5 +1,6 @@
 import { readPing, type AcceptedPing, type Verdict } from '@service-tracking/domain/pings/checks';
 import type { PingUpload } from '@service-tracking/domain/pings/schemas';
+import { clockSkewMs } from '@service-tracking/domain/shifts/clock';
 import type { ShiftSpan } from '@service-tracking/domain/shifts/span';
 import type { ShiftRow } from '../shifts/shiftRows';
 
@@ -9,6 +10,8 @@ export interface Upload {
   /** Null for a tracker, which has a key in its place. */
   sessionId: string | null;
   receivedAt: number;
+  /** How far the sender's clock was behind the server's by then. */
+  skewMs: number;
   /** What `readPing` made of each of the request's pings. */
   verdicts: Verdict[];
 }
@@ -49,9 +52,10 @@ export function toUpload(
   request: PingUpload,
   receivedAt: number,
 ): Upload {
-  return { staffId, sessionId, request, receivedAt, verdicts: request.pings.map(readPing) };
+  const skewMs = clockSkewMs(request.sentAt, receivedAt);
+  return { staffId, sessionId, request, receivedAt, skewMs, verdicts: request.pings.map(readPing) };
 }
 
-export function withoutNews(shift: StoredShift): ShiftDraft {
+export function draftOf(shift: StoredShift): ShiftDraft {
   return { ...shift, knownIds: new Set(), newPings: [], newHealth: null };
 }

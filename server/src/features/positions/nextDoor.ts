@@ -35,7 +35,7 @@ export async function divideStopsAmongJobs(
   for (const { staffId, shiftId, marker, since } of walkers) {
     const own = pins.filter((pin) => pin.staffId === staffId);
     if (own.filter((pin) => distanceM(pin, marker.fix) <= 2 * SITE_M).length < 2) continue;
-    const jobs = await jobsHeld(db, { shopId, staffId }, since, marker.fix.at);
+    const jobs = await jobsHeld(db, { shopId, staffId }, { from: since, to: marker.fix.at });
     const stop = traceTrail(await readFixes(db, shiftId), { jobs }).stops.at(-1);
     if (stop) marker.stillSince = Date.parse(stop.from);
   }

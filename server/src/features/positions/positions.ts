@@ -10,6 +10,7 @@ import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
 import type { ShiftSpan } from '@service-tracking/domain/shifts/span';
 import { sharedByKey } from '../../common/batched';
 import { preparedQuery } from '../../persistence/database';
+import { epochMs } from '../../persistence/schema/columns';
 import { perServer, type Services } from '../services';
 import { toShift } from '../shifts/shiftRows';
 import { divideStopsAmongJobs } from './nextDoor';
@@ -25,8 +26,8 @@ const selectTechnicians = (filter: string): string => `
   select staff.id as "staffId", display_name as "displayName",
     coalesce(revision, 0)::float8 as revision,
     latest.id as "shiftId", latest.end_reason as "endReason", latest.health,
-    round(date_part('epoch', latest.started_at) * 1000) as "startedAt",
-    round(date_part('epoch', latest.ended_at) * 1000) as "endedAt",
+    ${epochMs('latest.started_at')} as "startedAt",
+    ${epochMs('latest.ended_at')} as "endedAt",
     coalesce(latest.marker, (
       select marker from shifts
       where shifts.staff_id = staff.id and marker is not null

@@ -11,7 +11,12 @@ import type {
   EndShiftRequest,
   Shift,
 } from '@service-tracking/domain/shifts/schemas';
-import { endShiftAt, latestEnd, settleShift } from '@service-tracking/domain/shifts/span';
+import {
+  endShiftAt,
+  latestEnd,
+  settleShift,
+  timeLimitOf,
+} from '@service-tracking/domain/shifts/span';
 import { proofUntil } from '@service-tracking/domain/trails/proof';
 import { and, desc, eq, gt, isNull, lte } from 'drizzle-orm';
 import { invalidField, notFound, type Outcome } from '../../common/failure';
@@ -21,7 +26,14 @@ import { pings, shiftProofs, shifts } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { announce } from '../changes';
 import type { Services } from '../services';
-import { findOpenShift, shiftsVisibleTo, toShift, type ShiftRow } from './shiftRows';
+import {
+  findOpenShift,
+  findShift,
+  shiftsVisibleTo,
+  toShift,
+  updateShift,
+  type ShiftRow,
+} from './shiftRows';
 import { deletePings, lastPingAt } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
@@ -46,10 +58,7 @@ export async function storeEnd(
   // The last report explains a silence at the shift's end.
   const health =
     shift.health && Date.parse(shift.health.at) <= latestEnd(ended) ? shift.health : null;
-  await tx
-    .update(shifts)
-    .set({ endedAt, endReason, health, outdated: 'everything' })
-    .where(eq(shifts.id, shift.id));
+  await updateShift(tx, shift.id, { endedAt, endReason, health, outdated: 'everything' });
   await deletePings(tx, shift.id, gt(pings.at, latestEnd(ended)));
   await deleteVisitsAfter(tx, shift.id, latestEnd(ended));
   await announce(tx, 'technician', shift.shopId, shift.staffId);
@@ -88,8 +97,7 @@ async function recordEnd(
   if (ended.endedAt === was || (byPhone && !wasShown)) return ended;
 
   const correction = { ...by, was, endedAt: latestEnd(ended), knownUntil, byPhone };
-  const corrections = [...(shift.corrections ?? []), correction];
-  await tx.update(shifts).set({ corrections }).where(eq(shifts.id, shift.id));
+  await updateShift(tx, shift.id, { corrections: [...(shift.corrections ?? []), correction] });
   return ended;
 }
 
@@ -99,11 +107,8 @@ export async function noteWorkedOn(tx: Db, shift: ShiftRow, until: number): Prom
   // A phone takes a moment to hear of the end. After a change of phones, that moment is work.
   const slackMs = shift.endReason === 'superseded' ? 0 : SLACK_MS;
   if (until < Math.max(latestEnd(shift), ...known) + slackMs) return;
-  const workedUntil = Math.min(
-    Math.max(until, shift.workedUntil ?? 0),
-    shift.startedAt + MAX_SHIFT_MS,
-  );
-  await tx.update(shifts).set({ workedUntil }).where(eq(shifts.id, shift.id));
+  const workedUntil = Math.min(Math.max(until, shift.workedUntil ?? 0), timeLimitOf(shift));
+  await updateShift(tx, shift.id, { workedUntil });
 }
 
 /**
@@ -119,7 +124,7 @@ async function handBack(tx: Db, ended: ShiftRow): Promise<void> {
     .limit(1);
   if (last?.endReason !== 'superseded' || last.workedUntil !== null) return;
   if (latestEnd(last) <= latestEnd(ended)) return;
-  await tx.update(shifts).set({ endedAt: null, endReason: null }).where(eq(shifts.id, last.id));
+  await updateShift(tx, last.id, { endedAt: null, endReason: null });
 }
 
 export function endShift(
@@ -152,9 +157,7 @@ export function endShift(
     // Records that lie in the future show that the server's clock was put back. They stay.
     const recordedUntil = await lastPingAt(tx, shift);
     const wasPutBack = recordedUntil > now + MAX_AHEAD_MS;
-    if (wasPutBack || request.clockUnsure) {
-      await tx.update(shifts).set({ clockUnsure: true }).where(isWanted);
-    }
+    if (wasPutBack || request.clockUnsure) await updateShift(tx, id, { clockUnsure: true });
     const time = wasPutBack ? (shift.endedAt ?? recordedUntil) : endedAt;
     const ended = await recordEnd(tx, shift, time, request.reason, by);
     // A phone that lay switched off reaches the time limit too, so that shows no work.
@@ -181,7 +184,7 @@ export async function closeForgottenShifts(db: Database, now: number): Promise<v
   await tryEach(await db.select().from(shifts).where(isForgotten), ({ id, staffId }) =>
     inTransaction(db, async (tx) => {
       await lockTechnicians(tx, staffId);
-      const [shift] = await tx.select().from(shifts).where(eq(shifts.id, id));
+      const shift = await findShift(tx, id);
       if (shift) await storeEnd(tx, shift, latestEnd(shift), 'time_limit');
     }),
   );

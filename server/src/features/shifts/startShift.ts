@@ -11,7 +11,7 @@ import { WRONG_ROLE, type Caller } from '../access/caller';
 import { announce } from '../changes';
 import type { Services } from '../services';
 import { storeEnd } from './endShift';
-import { findOpenShift, toShift } from './shiftRows';
+import { findOpenShift, findShift, toShift } from './shiftRows';
 import { lastPingAt } from './storedPings';
 import { lockTechnicians } from './technicianLock';
 
@@ -54,17 +54,16 @@ async function takeOver(
 
 export function startShift(
   services: Services,
-  caller: Caller,
-  request: StartShiftRequest,
+  { staffId, shopId }: Caller,
+  { id, clockUnsure, ...request }: StartShiftRequest,
 ): Outcome<Shift> {
-  const { staffId, shopId } = caller;
   const now = services.clock.now();
   const skewMs = clockSkewMs(request.sentAt, now);
   const startedAt = Date.parse(request.startedAt) + clockCorrectionMs(skewMs);
 
   return inTransaction(services.db, async (tx) => {
     await lockTechnicians(tx, staffId);
-    const [known] = await tx.select().from(shifts).where(eq(shifts.id, request.id));
+    const known = await findShift(tx, id);
     if (known) return known.staffId === staffId ? toShift(known, now) : ID_TAKEN;
 
     // A removal or role change that held the lock first has already looked for an open shift.
@@ -75,15 +74,10 @@ export function startShift(
 
     const span = await takeOver(tx, staffId, startedAt, now);
     const { timeZone } = await shopOf(tx, shopId);
-    const clocks = {
-      timeZone,
-      receivedAt: now,
-      clockSkewMs: skewMs,
-      clockUnsure: request.clockUnsure,
-    };
+    const clocks = { timeZone, receivedAt: now, clockSkewMs: skewMs, clockUnsure };
     const [shift] = await tx
       .insert(shifts)
-      .values({ id: request.id, shopId, staffId, ...clocks, ...span })
+      .values({ id, shopId, staffId, ...clocks, ...span })
       .onConflictDoNothing({ target: shifts.id })
       .returning();
     await announce(tx, 'technician', shopId, staffId);

@@ -2,10 +2,11 @@ import { SECOND } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker } from '@service-tracking/domain/positions/marker';
-import { and, eq, gte, max, sql, type SQL } from 'drizzle-orm';
+import { and, eq, max, sql, type SQL } from 'drizzle-orm';
 import { preparedQuery, type Database, type Db } from '../../persistence/database';
 import { deleterInSteps } from '../../persistence/deleteInSteps';
 import { pings, shifts } from '../../persistence/schema';
+import type { ShiftRow } from './shiftRows';
 
 // As rows of text, a long shift takes longer to read than to trace.
 const selectFixes = preparedQuery<{ bytes: Buffer | null }>(
@@ -35,10 +36,7 @@ export async function readFixes(db: Db, shiftId: string): Promise<Fix[]> {
 }
 
 /** When a shift's last ping was taken, or its start if it has none. */
-export async function lastPingAt(
-  db: Db,
-  shift: { id: string; startedAt: number },
-): Promise<number> {
+export async function lastPingAt(db: Db, shift: ShiftRow): Promise<number> {
   const [last] = await db
     .select({ at: max(pings.at) })
     .from(pings)
@@ -47,7 +45,7 @@ export async function lastPingAt(
 }
 
 /** What a shift's row holds of its pings, copies of fixes among it, is worked out again. */
-async function recount(tx: Db, shiftId: string): Promise<void> {
+export async function recountPings(tx: Db, shiftId: string): Promise<void> {
   const fixes = await readFixes(tx, shiftId);
   await tx
     .update(shifts)
@@ -59,24 +57,9 @@ async function recount(tx: Db, shiftId: string): Promise<void> {
     .where(eq(shifts.id, shiftId));
 }
 
-/** Dates the pings from `from` on earlier. */
-export async function movePingsBack(
-  tx: Db,
-  shiftId: string,
-  from: number,
-  backMs: number,
-): Promise<void> {
-  await tx
-    .update(pings)
-    .set({ at: sql`${pings.at} - ${backMs} * interval '1 millisecond'` })
-    .where(and(eq(pings.shiftId, shiftId), gte(pings.at, from)));
-  await recount(tx, shiftId);
-  await tx.update(shifts).set({ outdated: 'everything' }).where(eq(shifts.id, shiftId));
-}
-
 export async function deletePings(tx: Db, shiftId: string, which: SQL): Promise<void> {
   const { rowCount } = await tx.delete(pings).where(and(eq(pings.shiftId, shiftId), which));
-  if (rowCount) await recount(tx, shiftId);
+  if (rowCount) await recountPings(tx, shiftId);
 }
 
 /** Gives a way to delete all of a shift's pings in short steps. Its marker and count are the caller's. */

@@ -37,13 +37,13 @@ export async function traceShift(
   now: number,
   since = -Infinity,
 ): Promise<Trail> {
-  const [from, to] = [Math.max(row.startedAt, since), Math.min(latestEnd(row), now)];
+  const span = { from: Math.max(row.startedAt, since), to: Math.min(latestEnd(row), now) };
   const stored = await readFixes(db, row.id);
   const fixes = stored.filter(({ at }) => at > since && at <= now + MAX_AHEAD_MS);
-  const jobs = await jobsHeld(db, row, from, to);
+  const jobs = await jobsHeld(db, row, span);
   const trail = {
     shift: toShift(row, now),
-    ...traceTrail(fixes, { from, to, health: row.health, jobs }),
+    ...traceTrail(fixes, { ...span, health: row.health, jobs }),
   };
   // Roads that came after a shift was summed do not change it.
   const isSummedWithoutRoads =

@@ -12,21 +12,16 @@ import type { Absence, JobVisit, Proof, ShiftProof } from '@service-tracking/dom
 import { and, desc, eq, gte, isNull, lte, or, type SQL } from 'drizzle-orm';
 import { notFound, type Outcome } from '../../common/failure';
 import { jobs, shiftProofs, shifts, staff } from '../../persistence/schema';
+import { staffNames } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { namesIn, readJobRecords } from '../jobHistory/jobRecords';
+import { readJobRecords } from '../jobHistory/jobRecords';
 import type { Services } from '../services';
 import type { ShiftRow } from '../shifts/shiftRows';
 import { traceShift } from '../trails/readTrail';
 import { proofOfShift } from './shiftProof';
 
-type Finding = Pick<Absence, 'reason' | 'nearestM' | 'earlierPin'>;
+type Finding = Pick<Absence, 'reason'> & Partial<Pick<Absence, 'nearestM' | 'earlierPin'>>;
 type WorkedShift = ShiftRow & Span & ShiftProof;
-
-const unknown = (reason: Finding['reason']): Finding => ({
-  reason,
-  nearestM: null,
-  earlierPin: false,
-});
 
 /** The shifts that can hold a visit. Nobody calls on a job that is neither due soon nor changed. */
 function isShiftOf({ start, events, since, until }: Assignment, now: number): SQL | undefined {
@@ -74,7 +69,7 @@ async function shiftsWorked(
 }
 
 /** What a technician's shifts say of a visit that is missing, or why they cannot say. */
-async function explain(
+async function explainAbsence(
   { db, clock }: Services,
   staffId: string,
   worked: WorkedShift[],
@@ -98,16 +93,16 @@ async function explain(
     ({ endedAt, knownUntil, was, at, byPhone }) =>
       !byPhone && endedAt < expected.to && expected.from <= (knownUntil ?? was ?? at),
   );
-  if (wasCut) return unknown('deleted');
-  if (said.length > 0) return unknown('no_signal');
+  if (wasCut) return { reason: 'deleted' };
+  if (said.length > 0) return { reason: 'no_signal' };
 
   const ageMs = clock.now() - expected.from + MAX_SHIFT_MS;
-  if (during.length > 0) return unknown(ageMs > RETENTION_MS ? 'expired' : 'deleted');
-  if (ageMs > SHIFT_RETENTION_MS) return unknown('expired');
+  if (during.length > 0) return { reason: ageMs > RETENTION_MS ? 'expired' : 'deleted' };
+  if (ageMs > SHIFT_RETENTION_MS) return { reason: 'expired' };
   // Up to 0.2.0, deleting an account took all of its shifts along.
   const hasLeft = await db.$count(staff, and(eq(staff.id, staffId), eq(staff.active, false)));
   const isErased = hasLeft && !(await db.$count(shifts, eq(shifts.staffId, staffId)));
-  return unknown(isErased ? 'deleted' : 'off_shift');
+  return { reason: isErased ? 'deleted' : 'off_shift' };
 }
 
 /** Who was at a job's address and when, and who was not, for everyone who has had the job. */
@@ -125,7 +120,7 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
   if (shown.length === 0) return notFound('job');
 
   const now = clock.now();
-  const nameOf = await namesIn(db, events);
+  const nameOf = await staffNames(db, caller.shopId);
   const worked = await shiftsWorked(services, jobId, shown);
   const items = worked
     .flatMap(({ staffId, visits }) =>
@@ -139,14 +134,14 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
     const visits = items.filter((visit) => visit.staffId === staffId).map(spanOf);
     for (const expected of expectedVisits(events, assignment, now)) {
       if (visits.some((visit) => overlaps(visit, expected.window))) continue;
-      const finding = await explain(services, staffId, worked, expected);
-      const { moment, from } = expected;
       const absence = {
         staffId,
         displayName: nameOf(staffId),
-        at: toIso(from),
-        moment,
-        ...finding,
+        at: toIso(expected.from),
+        moment: expected.moment,
+        nearestM: null,
+        earlierPin: false,
+        ...(await explainAbsence(services, staffId, worked, expected)),
       };
       proof.absences.push(absence);
       if (assignment === all.at(-1)) proof.absence = absence;

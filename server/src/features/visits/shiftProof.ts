@@ -18,7 +18,7 @@ export async function proofOfShift(
   now: number,
 ): Promise<ShiftProof> {
   const worked = { from: shift.startedAt, to: Math.min(latestEnd(shift), now) };
-  const held = await assignmentsDuring(db, shift, worked.from, worked.to);
+  const held = await assignmentsDuring(db, shift, worked);
   const sites = held.flatMap(({ job, assignment }) => sitesOf(job, assignment));
   const visits = stops.flatMap((stop) => visitsIn(stop, sites));
 

@@ -12,8 +12,7 @@ import {
 import { proofSchema } from '@service-tracking/domain/trails/proof';
 import { createJob } from '../../features/jobs/createJob';
 import { listJobs } from '../../features/jobs/listJobs';
-import { readJobHistory } from '../../features/jobs/readJobHistory';
-import { readJob } from '../../features/jobs/readJobs';
+import { readJob, readJobHistory } from '../../features/jobs/readJobs';
 import { settleLateMove, updateJob } from '../../features/jobs/updateJob';
 import { readProof } from '../../features/visits/readProof';
 import { route } from '../route';

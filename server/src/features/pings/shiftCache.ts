@@ -1,13 +1,7 @@
 import { isAccepted } from '@service-tracking/domain/pings/checks';
 import { canAdvance } from '@service-tracking/domain/positions/marker';
 import { LRUCache } from 'lru-cache';
-import {
-  withoutNews,
-  type Sender,
-  type ShiftDraft,
-  type Upload,
-  type UploadWithShift,
-} from './upload';
+import { draftOf, type Sender, type ShiftDraft, type Upload, type UploadWithShift } from './upload';
 
 const MAX_SENDERS = 10_000;
 
@@ -15,7 +9,7 @@ const MAX_SENDERS = 10_000;
  * Each sender and their open shift, as this process last saved them. They stand in for a read, and
  * may be out of date: then the revision has moved on, and the save refuses them.
  */
-export class SavedShifts {
+export class ShiftCache {
   private readonly saved = new LRUCache<string, { sender: Sender; shift: ShiftDraft }>({
     // With `max`, each ping of a lone sender would wipe that many empty slots.
     maxSize: MAX_SENDERS,
@@ -41,7 +35,7 @@ export class SavedShifts {
     if (shift.knownIds.size > shift.newPings.length) return;
     this.saved.set(sender.staffId, {
       sender: { ...sender, revision: sender.revision + 1 },
-      shift: withoutNews(shift),
+      shift: draftOf(shift),
     });
   }
 }

@@ -75,16 +75,27 @@ export function assignmentsOf(all: readonly JobEvent[]): Assignment[] {
   });
 }
 
-export interface JobState extends Pick<Job, 'assigneeId' | 'status' | 'movedAt' | 'doneNote'> {
+interface JobState extends Pick<Job, 'assigneeId' | 'status' | 'movedAt' | 'doneNote'> {
   assignment: number;
   /** The furthest move that came after its job was taken away or cancelled, until it is settled. */
   lateMove: JobEvent | null;
 }
 
+/** Whether a late move goes beyond what was known of its assignment, and beyond any unsettled one. */
+function addsAStep(move: JobEvent, all: readonly JobEvent[], unsettled: JobEvent | null): boolean {
+  const known = all
+    .filter(({ number }) => number < move.number)
+    .filter(({ assignment, status }) => assignment === move.assignment && status !== 'cancelled');
+  return canMoveJob(furthest(unsettled ? [...known, unsettled] : known), move.status);
+}
+
 /** A job as its events leave it. */
 export function stateOf(events: readonly JobEvent[]): JobState {
   let status: JobStatus = 'assigned';
-  let [assigneeId, assignment, workedIn] = ['', 0, 0];
+  let assigneeId = '';
+  let assignment = 0;
+  // The assignment whose moves the job shows. After a late Done is accepted, it is an earlier one.
+  let workedIn = 0;
   let lateMove = null as JobEvent | null;
 
   for (const event of events) {
@@ -98,14 +109,8 @@ export function stateOf(events: readonly JobEvent[]): JobState {
     if (event.assignment === assignment && status !== 'cancelled') {
       if (canMoveJob(status, event.status)) status = event.status;
       if (event.status === 'done' && !isByHolder(event)) lateMove = null;
-    } else {
-      const known = events.filter(
-        (other) =>
-          other.number < event.number &&
-          other.assignment === event.assignment &&
-          other.status !== 'cancelled',
-      );
-      if (canMoveJob(furthest([...known, lateMove ?? []].flat()), event.status)) lateMove = event;
+    } else if (addsAStep(event, events, lateMove)) {
+      lateMove = event;
     }
   }
 

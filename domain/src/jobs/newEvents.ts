@@ -19,7 +19,7 @@ export interface Actor {
 export type JobRefusal = 'not_theirs' | 'closed' | 'backward' | 'changed';
 
 /** None, if the job already is as asked, which makes a repeated request harmless. */
-export type NewEvents = JobEvent[] | JobRefusal;
+type NewEvents = JobEvent[] | JobRefusal;
 
 function bookingOf({ address, lat, lng, scheduledAt, ticketId }: Booking): Booking {
   return { address, lat, lng, scheduledAt, ticketId };
@@ -84,19 +84,19 @@ export function moveEvents(
     .slice(status === 'cancelled' ? -1 : 0)
     .filter(({ start }) => by.isOffice || start.assigneeId === by.staffId);
   const hasJob = by.isOffice || job.assigneeId === by.staffId;
-  const turn = theirs.findLast(({ since }) => since <= madeAt) ?? (hasJob && theirs[0]);
-  if (!turn) return 'not_theirs';
+  const held = theirs.findLast(({ since }) => since <= madeAt) ?? (hasJob && theirs[0]);
+  if (!held) return 'not_theirs';
 
-  const ownMoves = turn.events.filter(
+  const ownMoves = held.events.filter(
     ({ kind, byId }) => kind === 'move' && (byId ?? by.staffId) === by.staffId,
   );
   if (ownMoves.some((own) => own.status === status)) return [];
 
   // Only a wrong clock puts a move ahead of its assignment, or of the sender's own earlier steps.
-  const ahead = [turn.start, ...ownMoves.filter((own) => canMoveJob(own.status, status))];
-  const { assignment, assigneeId } = turn.start;
+  const ahead = [held.start, ...ownMoves.filter((own) => canMoveJob(own.status, status))];
+  const { assignment, assigneeId } = held.start;
   const move: JobEvent = {
-    ...nextEvent(events, turn.start, by),
+    ...nextEvent(events, held.start, by),
     kind: 'move',
     at: Math.max(madeAt, ...ahead.map(({ at }) => at)),
     assignment,
@@ -104,20 +104,21 @@ export function moveEvents(
     status,
     note: note || null,
   };
-  const next = all[all.indexOf(turn) + 1];
+  const next = all[all.indexOf(held) + 1];
   if (next && next.start.at <= move.at) return 'not_theirs';
 
-  const before = turn.events.filter((event) => effectiveAt(event) <= move.at);
+  const before = held.events.filter((event) => effectiveAt(event) <= move.at);
   // A technician who was offline could not know of the steps that the office had marked.
   const isKnown = (event: JobEvent): boolean =>
     event.kind !== 'move' || event.status === 'cancelled' || ownMoves.includes(event);
-  const then = furthest(isByHolder(move) && waitedMs > 0 ? before.filter(isKnown) : before);
-  if (then !== status && !canMoveJob(then, status)) return isJobOpen(then) ? 'backward' : 'closed';
+  const statusThen = furthest(isByHolder(move) && waitedMs > 0 ? before.filter(isKnown) : before);
+  if (statusThen !== status && !canMoveJob(statusThen, status))
+    return isJobOpen(statusThen) ? 'backward' : 'closed';
   // The technician's own word, and a note, are worth keeping even if someone else was quicker.
-  const saysMore = status !== turn.start.status && (isByHolder(move) || move.note);
-  if (then === status && !saysMore) return [];
+  const saysMore = status !== held.start.status && (isByHolder(move) || move.note);
+  if (statusThen === status && !saysMore) return [];
 
-  const booked = turn.events.findLast((event) => effectiveAt(event) <= effectiveAt(move));
+  const booked = held.events.findLast((event) => effectiveAt(event) <= effectiveAt(move));
   return [{ ...move, ...bookingOf(booked ?? move) }];
 }
 

@@ -10,9 +10,11 @@ export function isUnderWay(status: JobStatus): status is 'en_route' | 'on_site' 
   return status === 'en_route' || status === 'on_site';
 }
 
+export const progressOf = (status: JobStatus): number => JOB_STATUSES.indexOf(status);
+
 /** An open job moves forward only, and may skip steps. */
 export function canMoveJob(from: JobStatus, to: JobStatus): boolean {
-  return isJobOpen(from) && JOB_STATUSES.indexOf(to) > JOB_STATUSES.indexOf(from);
+  return isJobOpen(from) && progressOf(to) > progressOf(from);
 }
 
 /** The steps still ahead of a job, nearest first. Cancelling is not a step. */
@@ -24,8 +26,8 @@ export function stepsAhead(from: JobStatus): JobStatus[] {
 export function nextJob<Open extends Pick<Job, 'status' | 'scheduledAt'>>(
   jobs: readonly Open[],
 ): Open | undefined {
-  const step = ({ status }: Open): number => JOB_STATUSES.indexOf(status);
+  const dueAt = ({ scheduledAt }: Open): number => Date.parse(scheduledAt);
   return jobs
     .filter(({ status }) => isJobOpen(status))
-    .sort((a, b) => step(b) - step(a) || Date.parse(a.scheduledAt) - Date.parse(b.scheduledAt))[0];
+    .sort((a, b) => progressOf(b.status) - progressOf(a.status) || dueAt(a) - dueAt(b))[0];
 }

@@ -52,10 +52,6 @@ export function couldBeSamePlace(a: Fix, b: Fix): boolean {
   return distanceM(a, b) < uncertaintyM(a, b);
 }
 
-/** Whether a fix is only a much wider circle around another. */
-export const blurs = (fix: Fix, other: Fix): boolean =>
-  isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(other) && couldBeSamePlace(fix, other);
-
 /** Nearer than this, the circles of even the best two fixes overlap. */
 export const isJitter = (a: Fix, b: Fix): boolean => distanceM(a, b) < 2 * BEST_ACCURACY_M;
 

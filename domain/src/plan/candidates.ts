@@ -95,6 +95,9 @@ function tryBooking(
   return { candidate, rank };
 }
 
+const firstDifference = (a: number[], b: number[]): number =>
+  a.map((value, index) => value - (b[index] ?? 0)).find(Boolean) ?? 0;
+
 /**
  * Everyone, best first: those who can promise a time, who make no other job late, who get there
  * soonest, whose job has not overrun, who drive least, and who have the fewest jobs.
@@ -106,6 +109,6 @@ export function whoCanGo(
 ): Candidate[] {
   return people
     .map((person) => tryBooking(person, booking, conditions))
-    .sort((a, b) => a.rank.map((value, index) => value - (b.rank[index] ?? 0)).find(Boolean) ?? 0)
+    .sort((a, b) => firstDifference(a.rank, b.rank))
     .map(({ candidate }) => candidate);
 }

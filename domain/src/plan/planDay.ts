@@ -1,8 +1,9 @@
 import { HOUR, MINUTE, SECOND, toIso } from '../common/time';
 import type { Point } from '../geo/distance';
 import type { Drive } from '../geo/drive';
-import { JOB_STATUSES, type JobStatus } from '../jobs/schemas';
-import { isUnderWay } from '../jobs/status';
+import type { JobStatus } from '../jobs/schemas';
+import { isUnderWay, progressOf } from '../jobs/status';
+import { isUsable } from '../pings/fix';
 import { presenceOf, shiftPosition, silenceOf } from '../positions/presence';
 import type { Technician } from '../positions/schemas';
 import { isAtJob } from '../trails/jobsAtStops';
@@ -14,8 +15,6 @@ const PACKING_UP_MS = 5 * MINUTE;
 const OVERRUN_DOUBT_MS = HOUR;
 /** A job that was forgotten this long ago is still overdue, but takes none of today's time. */
 export const LEFT_OVER_MS = 12 * HOUR;
-/** A drive from somewhere in a wider circle could be minutes longer or shorter. */
-const VAGUEST_START_M = 500;
 /** Keeps a pile of jobs at one time from listing every pair. */
 const MAX_CLASHES = 20;
 
@@ -57,14 +56,11 @@ export interface PlannedJob {
 
 /** Someone without a row no longer works in the field. */
 export function startOf(technician: Technician | undefined, now: number): Start {
-  if (!technician?.shift) {
-    return {
-      unknown: technician && presenceOf(technician, now) === 'break' ? 'break' : 'off_shift',
-    };
-  }
+  if (technician && presenceOf(technician, now) === 'break') return { unknown: 'break' };
+  if (!technician?.shift) return { unknown: 'off_shift' };
   if (silenceOf(technician, now)) return { unknown: 'silent' };
   const point = shiftPosition(technician);
-  if (!point || (point.accuracyM ?? 0) > VAGUEST_START_M) return { unknown: 'no_fix' };
+  if (!point || !isUsable(point)) return { unknown: 'no_fix' };
   const { stillSince } = technician;
   return { unknown: null, point, stillSince: stillSince ? Date.parse(stillSince) : null };
 }
@@ -95,10 +91,9 @@ export function planDay(
   conditions: Conditions,
 ): PlannedJob[] {
   const { now, horizon } = conditions;
-  const progress = ({ status }: OpenJob): number => JOB_STATUSES.indexOf(status);
   const inOrder = jobs
     .filter((job) => !isLeftOver(job, now))
-    .sort((a, b) => progress(b) - progress(a) || a.dueAt - b.dueAt);
+    .sort((a, b) => progressOf(b.status) - progressOf(a.status) || a.dueAt - b.dueAt);
   const lastMove = Math.max(...jobs.map((job) => (isUnderWay(job.status) ? job.since : 0)));
   const day: PlannedJob[] = [];
   let freeAt = now;
@@ -172,22 +167,18 @@ export interface Round {
 export function planItems({ staffId, start, jobs }: Round, conditions: Conditions): PlanItem[] {
   const day = new Map(planDay(start, jobs, conditions).map((planned) => [planned.job, planned]));
   return jobs.map((job) => {
-    const {
-      unknown = 'not_today',
-      arrivesAt = 0,
-      clashesWith = [],
-      arrived,
-      atEarliest = false,
-    } = day.get(job) ?? {};
+    const planned = day.get(job);
+    const unknown = planned ? planned.unknown : 'not_today';
+    const expectedAt = planned && !unknown ? planned.arrivesAt : null;
     const isOnSite = job.status === 'on_site';
     return {
       jobId: job.id,
       staffId,
-      expectedAt: unknown ? null : toIso(arrivesAt),
-      lateS: secondsLate(isOnSite ? job.since : unknown ? conditions.now : arrivesAt, job.dueAt),
-      clashesWith,
-      arrived: arrived ?? isOnSite,
-      atEarliest,
+      expectedAt: expectedAt === null ? null : toIso(expectedAt),
+      lateS: secondsLate(isOnSite ? job.since : (expectedAt ?? conditions.now), job.dueAt),
+      clashesWith: planned?.clashesWith ?? [],
+      arrived: planned?.arrived ?? isOnSite,
+      atEarliest: planned?.atEarliest ?? false,
       unknown,
     };
   });

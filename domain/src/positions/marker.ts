@@ -1,8 +1,18 @@
+import { lengthMs } from '../common/span';
 import { distanceM } from '../geo/distance';
-import { blurs, couldBeSamePlace, GAP_MS, inTimeOrder, isReachable, type Fix } from '../pings/fix';
+import {
+  accuracyOf,
+  couldBeSamePlace,
+  GAP_MS,
+  inTimeOrder,
+  isCoarse,
+  isReachable,
+  isUsable,
+  type Fix,
+} from '../pings/fix';
 import { MAX_AHEAD_MS } from '../shifts/limits';
 import { pack, unpack, type Arrival, type Stay } from '../trails/stays';
-import { isNews, readFix, FIRST_STORIES, type Story } from '../trails/story';
+import { addsToStory, readFix, FIRST_STORIES, type Story } from '../trails/story';
 import { MIN_STOP_MS, NEXT_DOOR_M } from '../trails/thresholds';
 
 /** The end of a shift's story, carried from one upload to the next. Plain JSON of a bounded size. */
@@ -46,13 +56,12 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
   const after = readFix(before, newest);
   const stay = after[0]?.stay ?? null;
 
-  const isLeftOut = after === before;
-  const otherwise = isLeftOut && standsIn(newest, previous, stay) ? newest : shown;
-  const offered = stay && stay !== before[0]?.stay ? stay.last : otherwise;
+  let fix = shown;
+  if (stay && stay !== before[0]?.stay) fix = stay.last;
+  else if (!isUsable(newest) && isBetterThanNone(newest, previous, stay)) fix = newest;
   // A wider circle around the marker says nothing new, until it is clear that no better will come.
   const isOfStay = !stay || shown.at >= Math.max(stay.from, stay.heardSince);
-  const holds = isOfStay && previous.at - shown.at <= GAP_MS;
-  const fix = holds && blurs(offered, shown) ? shown : offered;
+  if (isOfStay && previous.at - shown.at <= GAP_MS && isWiderCircleAround(fix, shown)) fix = shown;
 
   const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
   const hadWalked = state?.hasWalked && (stillSince ?? 0) <= shown.at - MIN_STOP_MS;
@@ -60,20 +69,24 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
     fix,
     stillSince,
     heardSince: stay?.heardSince,
-    hasWalked: hadWalked || (stay && isNextDoor(stay)) || undefined,
+    hasWalked: hadWalked || (stay && wentNextDoor(stay)) || undefined,
     newest: fix === newest ? undefined : newest,
-    stories: mapStays(isNews(before, newest) ? after : before, pack),
+    stories: mapStays(addsToStory(before, newest) ? after : before, pack),
   };
 }
 
-const isNextDoor = (stay: Stay): boolean =>
-  stay.stoppedSince !== null &&
-  (stay.from - stay.stoppedSince >= MIN_STOP_MS ||
-    (stay.to - stay.from >= MIN_STOP_MS &&
-      distanceM(stay.before ?? stay, stay.last) > NEXT_DOOR_M));
+const isWiderCircleAround = (fix: Fix, other: Fix): boolean =>
+  isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(other) && couldBeSamePlace(fix, other);
+
+/** The phone has moved on within its stop, after long enough for a visit. */
+function wentNextDoor(stay: Stay): boolean {
+  if (stay.stoppedSince === null) return false;
+  if (stay.from - stay.stoppedSince >= MIN_STOP_MS) return true;
+  return lengthMs(stay) >= MIN_STOP_MS && distanceM(stay.before ?? stay, stay.last) > NEXT_DOOR_M;
+}
 
 /** A fix too vague for the story is better than none, where it cannot contradict a confirmed stop. */
-function standsIn(vague: Fix, previous: Fix, stay: Stay | null): boolean {
+function isBetterThanNone(vague: Fix, previous: Fix, stay: Stay | null): boolean {
   return isReachable(previous, vague) && (!stay?.stoppedSince || vague.at - stay.to > GAP_MS);
 }
 

@@ -6,7 +6,7 @@ import type { PayDay } from './days';
 /** A day of 25 hours, and a shift that starts in its last minute. */
 const MAX_ENTRY_MS = DAY + 15 * HOUR;
 
-export interface PeriodFault {
+interface PeriodFault {
   code: string;
   message: string;
 }

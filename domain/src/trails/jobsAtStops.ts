@@ -1,4 +1,4 @@
-import { lengthMs, type Span } from '../common/span';
+import { lengthMs, sumOf, type Span } from '../common/span';
 import { DAY } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import { GAP_MS, isCoarse } from '../pings/fix';
@@ -22,8 +22,8 @@ export function isAtJob(position: Point, job: Point): boolean {
   return distanceM(position, job) <= JOB_RADIUS_M;
 }
 
-/** Whether a stop is a call on this job: the technician had it then, and it was time for it. */
-export function isCallOn(stop: Point & Span, job: JobSite): boolean {
+/** Whether a stop is a visit to this job: the technician had it then, and it was time for it. */
+export function isVisitTo(stop: Point & Span, job: JobSite): boolean {
   const until = job.until ?? Infinity;
   if (job.since >= stop.to || until < stop.from || !isAtJob(stop, job)) return false;
   // A technician with time to spare calls on tomorrow's customer, or moves a later job on.
@@ -32,7 +32,7 @@ export function isCallOn(stop: Point & Span, job: JobSite): boolean {
 
 /** Of several: one marked On site at the stop, else one clearly nearest, else the one then due. */
 function jobAt(stop: Point & Span, jobs: readonly JobSite[]): JobSite | undefined {
-  const here = jobs.filter((job) => isCallOn(stop, job));
+  const here = jobs.filter((job) => isVisitTo(stop, job));
   const marked = here.filter(({ status, since }) => status === 'on_site' && since >= stop.from);
   const likely = marked.length > 0 ? marked : here;
   const nearestM = Math.min(...likely.map((job) => distanceM(stop, job)));
@@ -64,12 +64,12 @@ export function placeOf(
 /** How far from a pin most of a stop was spent: the median, by time. */
 function mostlyFromM(pin: Point, spots: readonly Spot[]): number {
   const nearestFirst = [...spots].sort((a, b) => distanceM(pin, a) - distanceM(pin, b));
-  let halfMs = spots.reduce((sum, spot) => sum + lengthMs(spot), 0) / 2;
+  let halfMs = sumOf(spots, lengthMs) / 2;
   const middle = nearestFirst.find((spot) => (halfMs -= lengthMs(spot)) <= 0);
   return Math.round(distanceM(pin, middle ?? pin));
 }
 
-const isFirm = (spot: Spot): boolean =>
+const isSeenRest = (spot: Spot): boolean =>
   lengthMs(spot) >= MIN_STOP_MS && !spot.fixes.every(isCoarse);
 
 /** The van may stand for several jobs in one street. Its stop is cut where the phone settles at the next. */
@@ -79,7 +79,7 @@ export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Wayp
   const parts = [part];
   let job: JobSite | undefined;
   for (const spot of stop.spots.flatMap((each) => dividedAmongPins(each, jobs))) {
-    const next = isFirm(spot) ? jobAt(spot, jobs) : undefined;
+    const next = isSeenRest(spot) ? jobAt(spot, jobs) : undefined;
     if (job && next && distanceM(job, next) > NEXT_DOOR_M) {
       part.to = part.spots.at(-1)?.to ?? spot.from;
       part = { ...stop, from: spot.from, spots: [] };
@@ -93,7 +93,7 @@ export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Wayp
 
 /** Neighbouring pins lie within one spot's drift. It is cut where its fixes settle by another. */
 function dividedAmongPins(spot: Spot, jobs: readonly JobSite[]): Spot[] {
-  const here = jobs.filter((job) => isCallOn(spot, job));
+  const here = jobs.filter((job) => isVisitTo(spot, job));
   if (new Set(here.map(({ id }) => id)).size < 2) return [spot];
   const pinOf = (point: Point): string =>
     here.reduce((a, b) => (distanceM(point, b) < distanceM(point, a) ? b : a)).id;

@@ -4,7 +4,7 @@ import { spanOf, type Span } from '../common/span';
 import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import { GAP_MS, isCoarse, type Fix } from '../pings/fix';
-import { isCallOn, type JobSite } from './jobsAtStops';
+import { isVisitTo, type JobSite } from './jobsAtStops';
 import type { Stop } from './schemas';
 import { silentSpans } from './silences';
 import { JOB_RADIUS_M, NEXT_DOOR_M } from './thresholds';
@@ -68,10 +68,10 @@ export function proofUntil({ visits, absences }: ShiftProof, end: number): Shift
 export function visitsIn(stop: Stop, held: readonly JobSite[]): ShiftProof['visits'] {
   const { from, to, unconfirmedS, job } = stop;
   if (!job) return [];
-  const calls = held.filter((site) => isCallOn({ ...stop, ...spanOf(stop) }, site));
+  const visited = held.filter((site) => isVisitTo({ ...stop, ...spanOf(stop) }, site));
   const awayM = (jobId: string): number =>
-    Math.min(...calls.filter(({ id }) => id === jobId).map((site) => distanceM(stop, site)));
-  return [...new Set(calls.map(({ id }) => id))]
+    Math.min(...visited.filter(({ id }) => id === jobId).map((site) => distanceM(stop, site)));
+  return [...new Set(visited.map(({ id }) => id))]
     .filter((jobId) => awayM(jobId) <= awayM(job.id) + NEXT_DOOR_M)
     .map((jobId) => ({
       jobId,

@@ -27,8 +27,12 @@ export function troubleIn(health: Health | null): Trouble | null {
 
 /** Between times in order, the spans in which at least two pings are missing. */
 export function silentSpans(times: readonly number[]): Span[] {
-  const ends = times.filter((at, index) => at - (times[index - 1] ?? at) > GAP_MS);
-  return ends.map((to) => ({ from: times[times.indexOf(to) - 1] ?? to, to }));
+  const spans: Span[] = [];
+  times.forEach((to, index) => {
+    const from = times[index - 1] ?? to;
+    if (to - from > GAP_MS) spans.push({ from, to });
+  });
+  return spans;
 }
 
 /** Where a shift has no fix to believe, and the likely reason. Both lists are in order of time. */

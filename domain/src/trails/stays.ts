@@ -76,7 +76,7 @@ const travelMs = (wayM: number, speedMPerS: number): number =>
 export const endsInCopies = ({ measuredAt, to }: Stay): boolean => measuredAt < to;
 
 /** The phone measured afresh for a whole stop, and then began to repeat itself. */
-export const wentStale = (stay: Stay): boolean =>
+export const frozeAfterStopping = (stay: Stay): boolean =>
   endsInCopies(stay) && stay.measuredAt - stay.from >= MIN_STOP_MS;
 
 const droveIn = (stay: Stay): stay is Stay & { leg: Leg } =>
@@ -123,14 +123,14 @@ export const unpack = (stay: Stay | Arrival): Stay => ('site' in stay ? stay : s
 /** The stay that a fix begins: the first of a shift, or the one that a leg leads to. */
 export function moveTo(last: Fix, before: Stay | null, leg: Leg | null): Stay {
   const isHeard = before && last.at - before.to <= GAP_MS;
-  const arrivedAt = isHeard ? Math.min(last.at, drivenAt(before, last)) : last.at;
+  const arrivedAt = isHeard ? Math.min(last.at, arrivalTime(before, last)) : last.at;
   const heardSince = isHeard ? before.heardSince : last.at;
   const site = before && leg && staysOnSite(before.site, leg, last) ? before.site : undefined;
   return withStop(stayAt({ last, leg, arrivedAt, heardSince }, before, site));
 }
 
 /** No ping marks the moment of arrival, so it is worked out from the speed on the way there. */
-function drivenAt(before: Stay, fix: Fix): number {
+function arrivalTime(before: Stay, fix: Fix): number {
   if (!before.leg || hasRested(before)) return fix.at;
   return before.to + travelMs(distanceM(before, fix), speedOf(before.leg));
 }
@@ -148,7 +148,7 @@ export function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number
   const canGetThere = (at: number): boolean => isReachable(stay.last, next.last, next.from - at);
   const jumped = next.leg?.isHop || !canGetThere(stay.to) || cameAtSpeed(stay);
   if (jumped && canGetThere(frozenAt) && next.from - driveMs < stay.to) {
-    const isSure = wentStale(stay) || cameAtSpeed(stay) || (droveIn(stay) && onward);
+    const isSure = frozeAfterStopping(stay) || cameAtSpeed(stay) || (droveIn(stay) && onward);
     if (isSure && next.from - frozenAt <= SLOWEST_DRIVE * driveMs) return frozenAt;
     if (isSure || droveIn(stay) || onward) return Math.max(frozenAt, next.from - driveMs);
   }
@@ -171,7 +171,9 @@ export function stayOn(stay: Stay, fix: Fix): Stay {
   const { leg, arrivedAt, site } = stay;
   const heardSince = fix.at - stay.to <= GAP_MS ? stay.heardSince : fix.at;
   const next = stayAt({ last: fix, leg, arrivedAt, heardSince }, stay, site);
-  ({ lat: next.lat, lng: next.lng } = pointBetween(stay, fix, share));
+  const centre = pointBetween(stay, fix, share);
+  next.lat = centre.lat;
+  next.lng = centre.lng;
   next.from = stay.from;
   next.accuracyM = stay.accuracyM * Math.sqrt(1 - share);
   if (isSameReading(stay.last, fix)) next.measuredAt = stay.measuredAt;

@@ -1,7 +1,7 @@
 import { isJitter, isJump, isUsable, type Fix } from '../pings/fix';
 import { PING_INTERVAL_MS } from '../pings/sampling';
 import { legTo, moveCost, outlierCost, stayCost, withOutlier, type Run } from './costs';
-import { hasRested, moveTo, stayOn, wentStale, type Spot, type Stay } from './stays';
+import { frozeAfterStopping, hasRested, moveTo, stayOn, type Spot, type Stay } from './stays';
 
 /**
  * One way to explain a shift's fixes so far: at each, the phone stayed, or moved, or gave an
@@ -63,7 +63,7 @@ export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
  * Another program may send a fix every second, and the jitter between those would add up to
  * kilometres. A fix that shows no new place or time counts only while it is the newest.
  */
-export function isNews([best]: readonly Story[], fix: Fix): boolean {
+export function addsToStory([best]: readonly Story[], fix: Fix): boolean {
   const last = best?.outliers ? null : best?.stay?.last;
   return !last || fix.at - last.at >= PING_INTERVAL_MS / 2 || !isJitter(last, fix);
 }
@@ -72,7 +72,7 @@ export function isNews([best]: readonly Story[], fix: Fix): boolean {
 export function likeliestStory(fixes: readonly Fix[]): (Stay & Spot)[] {
   let stories = FIRST_STORIES;
   for (const fix of fixes) {
-    if (isNews(stories, fix) || fix === fixes.at(-1)) stories = readFix(stories, fix);
+    if (addsToStory(stories, fix) || fix === fixes.at(-1)) stories = readFix(stories, fix);
   }
   const stays: (Stay & Spot)[] = [];
   for (let stay = stories[0]?.stay; stay; stay = stay.before) {
@@ -88,7 +88,8 @@ export function likeliestStory(fixes: readonly Fix[]): (Stay & Spot)[] {
  * there left pings on the road, then the van was never at the first.
  */
 function startsFalsely([first, second, ...later]: readonly Stay[]): boolean {
-  if (!first || !second?.leg?.isHop || wentStale(first) || !hasRested(second)) return false;
+  if (!first || !second?.leg?.isHop || frozeAfterStopping(first) || !hasRested(second))
+    return false;
   const isAway = ({ last }: Stay): boolean => isJump(second.last, last);
   const isOnRoad = ({ leg }: Stay): boolean => !!leg && !leg.isHop && leg.ms < PING_INTERVAL_MS / 2;
   return isAway(first) && later.some((stay) => isOnRoad(stay) && isAway(stay));

@@ -1,4 +1,4 @@
-import { coveredMs, spanOf, type Span } from '../common/span';
+import { coveredMs, spanOf, sumOf, toIsoSpan, type Span } from '../common/span';
 import { SECOND, toIso } from '../common/time';
 import { distanceM, type Point } from '../geo/distance';
 import {
@@ -32,7 +32,7 @@ export function traceTrail(
   const silences = findSilences(believed, received, shift);
   const silent = silences.map(spanOf);
   return {
-    distanceM: segments.reduce((total, segment) => total + segment.distanceM, 0),
+    distanceM: sumOf(segments, (segment) => segment.distanceM),
     segments,
     stops: waypoints.filter(({ isStop }) => isStop).map((stop) => toStop(stop, silent, jobs)),
     silences,
@@ -51,7 +51,8 @@ function linesThrough(waypoints: readonly Waypoint[]): Line[] {
   const lines: Line[] = [];
   let drive: Fix[] = [];
   waypoints.forEach(({ isStop, spots, from, to }, index) => {
-    const [previous, entry, exit] = [waypoints[index - 1], spots[0], spots.at(-1)];
+    const previous = waypoints[index - 1];
+    const [entry, exit] = [spots[0], spots.at(-1)];
     const first = entry?.fixes[0];
     if (!entry || !exit || !first) return;
     const fixes = entry.fixes.filter((fix) => fix === first || !isCoarse(fix));
@@ -100,5 +101,5 @@ const legM = (from: Fix | undefined, to: Fix): number =>
 
 function toStop(stop: Waypoint, silent: readonly Span[], jobs: readonly JobSite[]): Stop {
   const unconfirmedS = Math.floor(coveredMs(stop, silent) / SECOND);
-  return { ...placeOf(stop, jobs), from: toIso(stop.from), to: toIso(stop.to), unconfirmedS };
+  return { ...placeOf(stop, jobs), ...toIsoSpan(stop), unconfirmedS };
 }

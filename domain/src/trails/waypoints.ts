@@ -11,6 +11,12 @@ export interface Waypoint extends Span {
   van?: Point;
 }
 
+/** The last stay is what the marker shows, so a rest there is a stop however short so far. */
+function shortestStopMs({ stoppedSince }: Stay, next: Stay | undefined): number {
+  if (stoppedSince === null) return SURE_STOP_MS;
+  return next ? MIN_STOP_MS : 0;
+}
+
 export function findWaypoints(stays: readonly (Stay & Spot)[]): Waypoint[] {
   const waypoints: Waypoint[] = [];
   let van: Point | undefined;
@@ -22,10 +28,10 @@ export function findWaypoints(stays: readonly (Stay & Spot)[]): Waypoint[] {
     const fixes = to < stay.to ? stay.fixes.filter(({ at }) => at <= to) : stay.fixes;
     const spots = [{ lat, lng, from: stay.from, to, fixes }];
 
-    // The rest that the marker shows is a stop, however short so far.
     const from = stoppedSince ?? stay.from;
-    const isStop = to - from >= (stoppedSince === null ? SURE_STOP_MS : next ? MIN_STOP_MS : 0);
+    const isStop = to - from >= shortestStopMs(stay, next);
     if (!isStop) return waypoints.push({ from: stay.from, to, isStop, spots });
+    // A stop takes in the waypoints since it began. Its list grows in place, as it may be long.
     const parts = waypoints.splice(waypoints.findLastIndex((waypoint) => waypoint.from < from) + 1);
     const [first = spots, ...later] = [...parts.map((part) => part.spots), spots];
     for (const spot of later.flat()) first.push(spot);

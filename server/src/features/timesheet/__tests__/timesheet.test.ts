@@ -331,6 +331,19 @@ describe('the timesheet', () => {
     expect((await idle.call('GET', `/staff/${technician.id}/day`)).status).toBe(404);
   });
 
+  test('has everyone of a shop that takes several reads, by name and with their own total', async () => {
+    clock.set(at('20:00'));
+    const names = [...'BCDEFGHIJKL'];
+    for (const [index, name] of names.entries()) {
+      const member = await admin.addStaff('technician', name);
+      await member.startShift(clock.iso(-(index + 1) * HOUR));
+    }
+    const lines = parse(await admin.ok('GET', `/timesheet.csv${query()}`), { columns: true });
+    expect(lines.map((line) => [line.Technician, line['Total worked (h)']])).toEqual(
+      names.map((name, index) => [name, `${index + 1}.00`]),
+    );
+  });
+
   test.each([
     ['?from=2027-02-30&to=2027-03-01', 'from'],
     ['?from=2027-03-02&to=2027-03-01', 'to'],

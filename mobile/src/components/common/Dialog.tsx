@@ -40,7 +40,7 @@ export function Dialog(props: DialogProps): ReactElement {
   const styles = useStyles();
   return (
     <Overlay visible={visible} label={title} align="center" onClose={onClose}>
-      <View style={[styles.card, styles.size]}>
+      <View style={styles.card}>
         <FormScroll contentContainerStyle={styles.content}>
           <Column gap={14} align="center">
             <IconTile icon={icon} accent={accent ?? (confirm?.danger ? 'red' : 'blue')} size={56} />
@@ -80,12 +80,15 @@ export function Dialog(props: DialogProps): ReactElement {
 
 const useStyles = themedStyles(({ colors }) => ({
   card: {
+    width: '90%',
+    maxWidth: 400,
+    flexShrink: 1,
+    marginBottom: spacing.xxl,
     borderRadius: radius.dialog,
     borderWidth: 1,
     borderColor: colors.panelBorder,
     backgroundColor: colors.raised,
   },
-  size: { width: '90%', maxWidth: 400, flexShrink: 1, marginBottom: spacing.xxl },
   content: { padding: 20, paddingTop: spacing.xl, gap: spacing.sm },
   buttons: { flexDirection: 'row', gap: 10, marginTop: spacing.md },
   button: { flex: 1, paddingHorizontal: spacing.sm },

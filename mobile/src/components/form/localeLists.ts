@@ -1,6 +1,7 @@
+import { mdiCashMultiple, mdiClockOutline, mdiEarth } from '@mdi/js';
 import { COUNTRIES, currencyOf } from '@service-tracking/domain/shops/locale';
 import { getAllTimezones, getCountry, getTimezone } from 'countries-and-timezones';
-import type { ListOption } from './ListField';
+import type { ListOption } from './SearchedList';
 
 /** Those that the zone database lacks, or knows by one name of several. */
 const COUNTRY_NAMES: Partial<Record<string, string>> = { XK: 'Kosovo' };
@@ -19,8 +20,7 @@ const OTHER_NAMES: Partial<Record<string, string>> = {
 /** Leaves out names such as US/Eastern and Etc/GMT+3, whose sign is the wrong way round. */
 const CITY_ZONE = /^(Africa|America|Arctic|Asia|Atlantic|Australia|Europe|Indian|Pacific)\//;
 
-export const countryName = (code: string): string =>
-  COUNTRY_NAMES[code] ?? getCountry(code)?.name ?? code;
+const countryName = (code: string): string => COUNTRY_NAMES[code] ?? getCountry(code)?.name ?? code;
 
 const searchNames = (countries: readonly string[]): string =>
   countries.map((code) => `${countryName(code)} ${OTHER_NAMES[code] ?? ''}`).join(' ');
@@ -35,7 +35,7 @@ export function currencyName(currency: string): string {
   return name === currency ? currency : `${currency} (${name})`;
 }
 
-export const zoneName = (zone: string): string => zone.replaceAll('_', ' ');
+const zoneName = (zone: string): string => zone.replaceAll('_', ' ');
 
 const byTitle = (a: ListOption, b: ListOption): number => a.title.localeCompare(b.title, 'en');
 
@@ -69,6 +69,12 @@ export function zoneOptions(country: string): ListOption[] {
     }));
   return [...cities.sort(byTitle), { value: 'UTC', title: 'UTC', keywords: 'GMT' }];
 }
+
+export const LOCALE_LISTS = {
+  country: { icon: mdiEarth, titleOf: countryName, options: countryOptions },
+  currency: { icon: mdiCashMultiple, titleOf: currencyName, options: currencyOptions },
+  timeZone: { icon: mdiClockOutline, titleOf: zoneName, options: zoneOptions },
+};
 
 /** Keeps `present` if it lies in the country. Null where the country's clocks differ, as any would be a guess. */
 export function zoneFor(country: string, present: string): string | null {

@@ -16,8 +16,7 @@ import type { Absence, JobVisit } from '@service-tracking/domain/trails/proof';
 import { NEXT_DOOR_M } from '@service-tracking/domain/trails/thresholds';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Banner, Caption, ListRow, Section } from '../../components/common';
-import { errorText } from '../../components/common/errorText';
+import { Banner, Caption, errorText, ListRow, Section } from '../../components/common';
 import { useClock } from '../../hooks/useClock';
 import { useFormat } from '../../hooks/useFormat';
 import { useJobProof } from '../../hooks/useJobs';
@@ -42,16 +41,11 @@ function useTrailLink(trail: {
   return isKept ? () => navigation.navigate('Trail', trail) : undefined;
 }
 
-function VisitRow({
-  staffId,
-  displayName,
-  unconfirmedS,
-  fromPinM,
-  ...times
-}: JobVisit): ReactElement {
+function VisitRow(visit: JobVisit): ReactElement {
+  const { staffId, displayName, unconfirmedS, fromPinM } = visit;
   const { t } = useTranslation('proof');
   const format = useFormat();
-  const span = spanOf(times);
+  const span = spanOf(visit);
   const isSeen = lengthMs(span) - unconfirmedS * SECOND >= MINUTE;
   // The trail shows whole minutes, and the one in which the visit began may start on the road.
   const openTrail = useTrailLink({ staffId, displayName, at: toIso(span.from + MINUTE) });

@@ -10,6 +10,7 @@ import {
   Caption,
   Column,
   EmptyState,
+  errorText,
   IconButton,
   ListRow,
   Panel,
@@ -18,7 +19,6 @@ import {
   Screen,
   Text,
 } from '../../components/common';
-import { errorText } from '../../components/common/errorText';
 import { CallTechnician } from '../../components/jobs/CallTechnician';
 import { JobOutlook } from '../../components/jobs/JobOutlook';
 import { JobPills } from '../../components/jobs/JobPills';

@@ -1,15 +1,12 @@
-import type { Role } from '@service-tracking/domain/accounts/schemas';
+import type { Staff } from '@service-tracking/domain/accounts/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Avatar, Column, Pill, Text } from '../../components/common';
 import { ROLE_LOOKS } from './roleLooks';
 
-interface Props {
-  person: { displayName: string; email: string; role: Role };
-}
-
-export function Profile({ person: { displayName, email, role } }: Props): ReactElement {
+export function Profile({ person }: { person: Staff & { email: string } }): ReactElement {
+  const { displayName, email, role } = person;
   const { t } = useTranslation();
   return (
     <Column gap="md" align="center">

@@ -5,7 +5,6 @@ import type { TrackedTicket } from '@service-tracking/domain/tickets/schemas';
 import { getLocales } from 'expo-localization';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import {
   Caption,
   Column,
@@ -20,7 +19,6 @@ import { CallButton } from '../../components/common/CallButton';
 import { StatusTimeline } from '../../components/tickets/StatusTimeline';
 import { TICKET_STATUS_LOOKS } from '../../components/tickets/TicketStatusPill';
 import { useWhenAndWho } from '../../hooks/useWhenAndWho';
-import { spacing } from '../../theme';
 
 export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactElement {
   const { t } = useTranslation(['tracking', 'tickets']);
@@ -29,17 +27,19 @@ export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactEleme
   const look = TICKET_STATUS_LOOKS[status];
   return (
     <>
-      <Panel role="status" style={styles.summary}>
-        <IconTile {...look} size={56} />
-        <Column fill gap={2}>
-          <Text variant="label" tone="muted">
-            {deviceName(device)} · {device.category}
-          </Text>
-          <Text variant="title" tone={look.accent}>
-            {t(`tickets:status.${status}`)}
-          </Text>
-          <Text>{t(`meaning.${status}`)}</Text>
-        </Column>
+      <Panel role="status">
+        <Row gap="lg">
+          <IconTile {...look} size={56} />
+          <Column fill gap={2}>
+            <Text variant="label" tone="muted">
+              {deviceName(device)} · {device.category}
+            </Text>
+            <Text variant="title" tone={look.accent}>
+              {t(`tickets:status.${status}`)}
+            </Text>
+            <Text>{t(`meaning.${status}`)}</Text>
+          </Column>
+        </Row>
       </Panel>
       <Section title={t('tickets:timeline')}>
         <StatusTimeline steps={timeline} />
@@ -72,7 +72,3 @@ export function TrackedRepair({ ticket }: { ticket: TrackedTicket }): ReactEleme
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  summary: { flexDirection: 'row', alignItems: 'center', gap: spacing.lg },
-});

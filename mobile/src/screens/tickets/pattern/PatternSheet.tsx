@@ -13,7 +13,7 @@ const AROUND = { width: 72, height: 300 };
 
 type Props = Closable & { onSave: (pattern: string) => void };
 
-function Editor({ onSave, onClose }: Omit<Props, 'visible'>): ReactElement {
+function Editor({ onSave }: Pick<Props, 'onSave'>): ReactElement {
   const { t } = useTranslation(['tickets', 'common']);
   const { width, height } = useWindowDimensions();
   const room = Math.min(PAD.most, width - AROUND.width, height - AROUND.height);
@@ -59,11 +59,11 @@ function Editor({ onSave, onClose }: Omit<Props, 'visible'>): ReactElement {
 }
 
 /** It does not scroll, since scrolling would take over an upright stroke. */
-export function PatternSheet({ visible, ...editor }: Props): ReactElement {
+export function PatternSheet({ onSave, ...sheet }: Props): ReactElement {
   const { t } = useTranslation('tickets');
   return (
-    <Sheet visible={visible} title={t('pattern.title')} scroll={false} onClose={editor.onClose}>
-      <Editor {...editor} />
+    <Sheet {...sheet} title={t('pattern.title')} scroll={false}>
+      <Editor onSave={onSave} />
     </Sheet>
   );
 }

@@ -1,18 +1,8 @@
 import { mdiMagnify } from '@mdi/js';
 import { fold, matchesSearch } from '@service-tracking/domain/common/fold';
 import { useState, type ReactElement } from 'react';
-import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import {
-  Caption,
-  EmptyState,
-  ListRow,
-  SearchField,
-  Sheet,
-  useOverlay,
-  type IconPath,
-} from '../common';
-import { Choice, ChoiceField } from './ChoiceField';
+import { Caption, EmptyState, ListRow, SearchField } from '../common';
 
 export interface ListOption {
   value: string;
@@ -26,13 +16,15 @@ export interface ListOption {
 
 const MOST_SHOWN = 30;
 
-interface ListProps {
+interface Props {
+  /** Asked for once, as the list opens. */
   options: () => ListOption[];
   chosen: string;
   onChoose: (value: string) => void;
 }
 
-function SearchedList({ options, chosen, onChoose }: ListProps): ReactElement {
+/** A choice from a long list, made by searching it. */
+export function SearchedList({ options, chosen, onChoose }: Props): ReactElement {
   const { t } = useTranslation();
   const [all] = useState(options);
   const [search, setSearch] = useState('');
@@ -70,41 +62,6 @@ function SearchedList({ options, chosen, onChoose }: ListProps): ReactElement {
       {found.length > MOST_SHOWN && (
         <Caption centered>{t('list.more', { count: found.length - MOST_SHOWN })}</Caption>
       )}
-    </>
-  );
-}
-
-interface Props {
-  name: string;
-  label: string;
-  icon: IconPath;
-  hint?: string;
-  titleOf: (value: string) => string;
-  /** Asked for only when the list opens. */
-  options: () => ListOption[];
-  onChanged?: (value: string) => void;
-}
-
-/** A value of the surrounding `Form` that is chosen from a long list, by searching it. */
-export function ListField(props: Props): ReactElement {
-  const { name, label, icon, hint, titleOf, options, onChanged } = props;
-  const { field, fieldState } = useController<Record<string, string>>({ name });
-  const sheet = useOverlay();
-
-  function choose(value: string): void {
-    if (value !== field.value) onChanged?.(value);
-    field.onChange(value);
-    sheet.onClose();
-  }
-
-  return (
-    <>
-      <ChoiceField label={label} icon={icon} hint={hint} error={fieldState.error?.message}>
-        <Choice label={label} value={titleOf(field.value)} onPress={sheet.open} />
-      </ChoiceField>
-      <Sheet tall {...sheet} title={label}>
-        <SearchedList options={options} chosen={field.value} onChoose={choose} />
-      </Sheet>
     </>
   );
 }

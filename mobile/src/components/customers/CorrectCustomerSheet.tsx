@@ -16,6 +16,7 @@ interface Props {
   onSaved?: (customer: Customer) => void;
 }
 
+/** Key it by the customer's id, so that what was typed for one is never saved on another. */
 export function CorrectCustomerSheet(props: Props): ReactElement {
   const { customer, otherwise, onClose, onSaved } = props;
   const { t } = useTranslation('customers');

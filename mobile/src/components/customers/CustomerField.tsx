@@ -64,7 +64,9 @@ function Match(props: { match: Customer; onCorrected: (saved: Customer) => void 
         trailing={<IconButton variant="bare" {...correct} />}
       />
       {!!typed && <Banner accent="amber" message={t('notKept', { typed, name: match.name })} />}
-      {sheet.visible && <CorrectCustomerSheet {...sheet} customer={match} onSaved={onCorrected} />}
+      {sheet.visible && (
+        <CorrectCustomerSheet key={match.id} {...sheet} customer={match} onSaved={onCorrected} />
+      )}
     </>
   );
 }

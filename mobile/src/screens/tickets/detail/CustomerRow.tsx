@@ -99,7 +99,12 @@ export function CustomerRow({ ticket }: { ticket: Ticket }): ReactElement {
       </Section>
       {handOver.visible && <HandOverSheet {...handOver} ticket={ticket} />}
       {correction.visible && (
-        <CorrectCustomerSheet {...correction} customer={customer} otherwise={otherwise} />
+        <CorrectCustomerSheet
+          key={customer.id}
+          {...correction}
+          customer={customer}
+          otherwise={otherwise}
+        />
       )}
     </>
   );

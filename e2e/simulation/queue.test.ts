@@ -241,6 +241,25 @@ test('a full disk is shown, and going off shift still stops capture and is saved
   expect((await stored()).shifts).toMatchObject([{ endReason: 'toggle', endedAt }]);
 });
 
+test('what waits on a full disk is still sent, which makes room', async () => {
+  const { id: jobId, title: jobTitle } = await admin.createJob(technician);
+  await phone.goOnShift();
+  phone.network.fate = 'offline';
+  const times = await world.drive(phone, 105);
+  const move = { kind: 'jobMove', jobId, jobTitle, status: 'done' } as const;
+  await phone.use(({ enqueue }) => enqueue(technician.id, move));
+
+  phone.kill();
+  phone.diskFull = true;
+  phone.network.fate = 'ok';
+  await phone.use(({ replay }) => replay(technician.id, () => {}));
+  expect((await stored()).pings.map(({ at }) => at)).toEqual(
+    times.map((at) => expect.closeTo(at, -3)),
+  );
+  expect((await admin.ok('GET', `/jobs/${jobId}`)).status).toBe('done');
+  expect([...phone.disk.keys()].filter((key) => /^(outbox|location\.pings)/.test(key))).toEqual([]);
+});
+
 test("the phone's health rides with the uploads, also when no fix comes", async () => {
   phone.power = { batteryLevel: 0.07, batteryState: 2, lowPowerMode: true };
   phone.precise = false;

@@ -26,6 +26,7 @@ class SteadyClock {
   }));
   private readonly lock = new Mutex();
   private previous: { steadyTime: number; monotonicTime: number } | null = null;
+  private isDoubted = false;
 
   /** For decisions. It spares the disk. */
   async peek(): Promise<Moment> {
@@ -35,18 +36,22 @@ class SteadyClock {
 
   /** For a time that will be queued. No later moment is earlier, or equal. */
   read(): Promise<Moment> {
-    return this.update((state) => state);
+    return this.update({ mustSave: true });
   }
 
-  /** Asks the server for the time first, if the phone's clock may have been changed. */
+  /**
+   * For sending. It asks the server for the time first, if the phone's clock may have been changed.
+   * It works on a full disk too, since sending is what frees one.
+   */
   async readVerified(): Promise<Moment> {
-    const asked = await this.read();
-    if (!needsServerTime(asked.state)) return asked;
+    const asked = await this.update({ mustSave: false });
+    if (!this.isDoubted && !needsServerTime(asked.state)) return asked;
     const serverTime = await fetchServerTime();
-    return this.update((state) => {
+    return this.update({ mustSave: false }, (state) => {
       const roundTripMs = state.lastSeen - asked.now;
       // The app was suspended meanwhile, and the answer is stale.
       if (roundTripMs > REQUEST_TIMEOUT_MS) throw unreachableError();
+      this.isDoubted = false;
       return withServerOffset(state, Math.round(serverTime - asked.now - roundTripMs / 2));
     });
   }
@@ -59,16 +64,23 @@ class SteadyClock {
   }
 
   /** Makes the next upload ask for the server's clock first. */
-  async doubt(): Promise<void> {
-    await this.update((state) => ({ ...state, verifiedAt: 0 }));
+  doubt(): void {
+    this.isDoubted = true;
   }
 
-  private update(change: (state: ClockState) => ClockState): Promise<Moment> {
+  private update(
+    { mustSave }: { mustSave: boolean },
+    change = (state: ClockState): ClockState => state,
+  ): Promise<Moment> {
     return this.lock.runExclusive(async () => {
       const { state: advanced, wallTime, monotonicTime } = await this.look();
       const state = change(advanced);
-      await this.stored.write(state);
-      this.previous = { steadyTime: wallTime + state.correctionMs, monotonicTime };
+      try {
+        await this.stored.write(state);
+        this.previous = { steadyTime: wallTime + state.correctionMs, monotonicTime };
+      } catch (error) {
+        if (mustSave) throw error;
+      }
       return new Moment(state, wallTime);
     });
   }

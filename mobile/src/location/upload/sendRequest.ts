@@ -30,7 +30,7 @@ export async function sendRequest(request: PendingRequest): Promise<void> {
   if (request.kind === 'signOut') return finishSignOut(request.staffId);
   const { kind, shift } = request;
   // An end deletes the pings after it, so it is never dated by an old look at the server's clock.
-  if (kind === 'end') await steadyClock.doubt();
+  if (kind === 'end') steadyClock.doubt();
   const moment = await steadyClock.readVerified();
   const owner = { staffId: shift.staffId, signedOut: shift.staffId !== currentStaffId() };
   try {
@@ -96,7 +96,7 @@ async function sendPings(owner: Owner, shift: ShiftRecord, moment: Moment): Prom
     if (shift.asksNow) draft.asksNow = false;
   });
   if (final.length < results.length) {
-    await steadyClock.doubt();
+    steadyClock.doubt();
     const mustStop = answer.shift.endedAt !== null && !shift.end;
     if (mustStop || !moment.isJustVerified) return answer;
     throw serverClockError();

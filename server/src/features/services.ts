@@ -19,8 +19,7 @@ export function perServer<State>(
 ): (services: Services) => State {
   const instances = new WeakMap<Services, State>();
   return (services) => {
-    const instance = instances.get(services) ?? create(services);
-    instances.set(services, instance);
-    return instance;
+    if (!instances.has(services)) instances.set(services, create(services));
+    return instances.get(services) as State;
   };
 }

@@ -6,7 +6,6 @@ import Fastify, { LogController, type FastifyBaseLogger, type FastifyInstance } 
 import { jsonSchemaTransform, validatorCompiler } from 'fastify-type-provider-zod';
 import { notFound } from '../common/failure';
 import type { LiveUpdates } from '../features/live/liveUpdates';
-import { keyFault } from '../features/access/watchKey';
 import type { Services } from '../features/services';
 import { isLoopback, type Settings } from '../settings';
 import { handleError, MAX_BODY_BYTES, refuseUnreadable, sendFailure } from './failures';
@@ -49,10 +48,15 @@ export async function buildApp(
   app.decorateRequest('caller', null);
   acceptEmptyJsonBodies(app);
 
-  app.addHook('onResponse', ({ method, routeOptions }, { statusCode, elapsedTime }, done) => {
-    const ms = Math.round(elapsedTime);
-    const entry = { method, route: routeOptions.url, status: statusCode, ms };
-    log[statusCode >= 400 ? 'info' : 'debug'](entry, 'Request');
+  app.addHook('onResponse', (request, { statusCode: status, elapsedTime }, done) => {
+    const level = status >= 400 ? 'info' : 'debug';
+    if (services.log.isLevelEnabled(level)) {
+      const { method, routeOptions } = request;
+      log[level](
+        { method, route: routeOptions.url, status, ms: Math.round(elapsedTime) },
+        'Request',
+      );
+    }
     done();
   });
 
@@ -66,10 +70,6 @@ export async function buildApp(
   });
   for (const route of routes) {
     await app.register(async (scope) => {
-      scope.addHook('onRequest', (_, reply, done) => {
-        const fault = keyFault(services);
-        return fault ? void sendFailure(reply, fault) : done();
-      });
       if (route.takesForms) await scope.register(forms);
       mountRoute(scope, route, services, live);
     });

@@ -6,10 +6,10 @@ import type { Failure } from '../common/failure';
 import type { Caller } from '../features/access/caller';
 import type { LiveUpdates } from '../features/live/liveUpdates';
 import type { Services } from '../features/services';
-import { networkOf } from '../features/throttling/network';
+import { networkOf } from '../features/throttling/throttle';
 
 /** Who may call a route. Anyone who is not named is refused. */
-export type Access = 'public' | readonly Role[];
+type Access = 'public' | readonly Role[];
 
 export interface RouteInput<Who, Params = unknown, Query = unknown, Body = unknown> {
   services: Services;
@@ -37,8 +37,6 @@ interface RouteDefinition<Allowed extends Access, Params, Query, Body, Reply> {
   body?: z.ZodType<Body>;
   /** Without one, success is 204. */
   reply?: z.ZodType<Reply>;
-  /** The reply is server-sent events, which the handler starts with `streamEvents`. */
-  streams?: true;
   /** The reply is a file of this media type, or 204 if the handler gives none. */
   file?: string;
   handle: (

@@ -4,6 +4,8 @@ import type { Caller } from '../features/access/caller';
 import type { Watcher } from '../features/live/shopFeed';
 import type { RouteInput } from './route';
 
+export const EVENT_STREAM = 'text/event-stream';
+
 /** A watcher this far behind has stopped reading. It gets a fresh snapshot when it comes back. */
 export const MAX_UNSENT_BYTES = 1024 * 1024;
 
@@ -26,7 +28,7 @@ export async function streamEvents(
   // The client may have left while it was being authenticated, and no 'close' would follow.
   if (response.destroyed) return;
   response.writeHead(200, {
-    'content-type': 'text/event-stream; charset=utf-8',
+    'content-type': `${EVENT_STREAM}; charset=utf-8`,
     'cache-control': 'no-store',
     connection: 'close',
     // Tells nginx not to hold events back.

@@ -8,7 +8,7 @@ import { preparedQuery, type Db } from '../../persistence/database';
 import { sessions } from '../../persistence/schema';
 import { hasAnyShop } from '../../persistence/shopOf';
 import { perServer, type Services } from '../services';
-import { tokensOf, type AccessClaims } from './tokens';
+import { tokensOf } from './tokens';
 import { refuseAnotherKey } from './watchKey';
 
 /** Who is asking. Every query is limited to this shop. */
@@ -72,17 +72,6 @@ export async function whySignedOut(db: Db, sessionId: string): Promise<Failure> 
 
 const knownCallers = perServer(() => new LRUCache<string, Caller>({ max: 10_000 }));
 
-function readAccessToken(services: Services, token: string): AccessClaims | null {
-  const claims = tokensOf(services).access.read(token);
-  return claims && claims.exp * SECOND > services.clock.now() ? claims : null;
-}
-
-/** The token only names a session. Role and membership are read anew for each request. */
-export async function authenticate(services: Services, accessToken: string): Outcome<Caller> {
-  const claims = readAccessToken(services, accessToken);
-  return claims ? callerOfSession(services, claims.sid, claims.exp * SECOND) : SIGNED_OUT;
-}
-
 export async function callerOfSession(
   services: Services,
   sessionId: string,
@@ -100,25 +89,34 @@ export async function callerOfSession(
 }
 
 /**
- * For the routes that take a shift's start, end and pings. A phone that signs out offline keeps only
- * its sign-out token, delivers what waits with it, and then ends the session that it names.
+ * The token only names a session. Role and membership are read anew for each request.
+ *
+ * A phone that signs out offline keeps only its sign-out token. It delivers its waiting shifts and
+ * pings with that, to the routes that are open `afterSignOut`, and then ends the session.
  */
-export async function authenticateShiftSender(services: Services, token: string): Outcome<Caller> {
-  const caller = await authenticate(services, token);
+export async function authenticate(
+  services: Services,
+  token: string,
+  { afterSignOut = false } = {},
+): Outcome<Caller> {
   const { access, signOut } = tokensOf(services);
-  if (!(caller instanceof Failure) || access.read(token)) return caller;
-  const claims = signOut.read(token);
-  if (!claims) return whyUnreadable(services, token);
+  const claims = access.read(token);
+  if (claims) {
+    const expiresAt = claims.exp * SECOND;
+    if (expiresAt <= services.clock.now()) return SIGNED_OUT;
+    return callerOfSession(services, claims.sid, expiresAt);
+  }
 
-  const leaver = await callerOfSession(services, claims.sid, Infinity);
+  const leaving = afterSignOut && signOut.read(token);
+  if (!leaving) return whyUnreadable(services, token);
+  const caller = await callerOfSession(services, leaving.sid, Infinity);
   // Whatever role they have been given since, the token reaches only their own shifts.
-  return leaver instanceof Failure ? leaver : { ...leaver, role: 'technician' };
+  return caller instanceof Failure ? caller : { ...caller, role: 'technician' };
 }
 
-/** The same without a read, if the session is known. It may have ended since. */
-export async function recallShiftSender(services: Services, token: string): Outcome<Caller> {
-  const claims = readAccessToken(services, token);
-  return (
-    (claims && knownCallers(services).get(claims.sid)) ?? authenticateShiftSender(services, token)
-  );
+/** Whose the token's session was when it was last read. It may have ended since. */
+export function recallCaller(services: Services, accessToken: string): Caller | undefined {
+  const claims = tokensOf(services).access.read(accessToken);
+  const isLive = claims && claims.exp * SECOND > services.clock.now();
+  return isLive ? knownCallers(services).get(claims.sid) : undefined;
 }

@@ -2,7 +2,7 @@ import { createSigner, createVerifier } from 'fast-jwt';
 import { LRUCache } from 'lru-cache';
 import { perServer } from '../services';
 
-export interface AccessClaims {
+interface AccessClaims {
   sid: string;
   /** Seconds since 1970. */
   exp: number;
@@ -24,14 +24,15 @@ interface TokenKind<Claims> {
 function tokenKind<Claims extends object>(key: Buffer): TokenKind<Claims> {
   const verify = createVerifier({ key, algorithms: ['HS256'], ignoreExpiration: true });
   // The library's own cache hashes each token, which takes nearly as long as checking it.
-  const verified = new LRUCache<string, Claims>({ max: 10_000 });
+  const verified = new LRUCache<string, Claims>({
+    max: 10_000,
+    memoMethod: (text) => verify(text),
+  });
   return {
     sign: createSigner<Claims>({ key, algorithm: 'HS256', noTimestamp: true }),
     read(token) {
       try {
-        const claims = verified.get(token) ?? (verify(token) as Claims);
-        verified.set(token, claims);
-        return claims;
+        return verified.memo(token);
       } catch {
         return null;
       }

@@ -11,7 +11,7 @@ import { DEFAULT_SHOP_TEXTS } from '@service-tracking/domain/shops/defaultTexts'
 import { distanceUnitOf } from '@service-tracking/domain/shops/distanceUnit';
 import { TRIAL_MS } from '@service-tracking/domain/shops/plan';
 import { and, eq } from 'drizzle-orm';
-import { conflict, Failure, type Outcome } from '../../common/failure';
+import { conflict, Failure, tooFast, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
 import { shops, staff, users } from '../../persistence/schema';
 import { EMAIL_TAKEN, type Account } from '../accounts/account';
@@ -22,15 +22,8 @@ import { announce } from '../changes';
 import type { Services } from '../services';
 import { findInvite, useUpInvite } from '../staff/invites';
 import { limitGuesses } from '../throttling/guesses';
-import { spend, type Limit } from '../throttling/throttle';
+import { spend } from '../throttling/throttle';
 import { claimNewShop, CLOSED, takesNewShops, type RequestOrigin } from './newShops';
-
-const NEW_SHOPS: Limit = {
-  name: 'new shops',
-  max: 30,
-  windowMs: HOUR,
-  message: 'Too many new shops from this address. Try again later',
-};
 
 const SHOP_MADE = conflict('shop_made', 'An earlier try has made this shop. Sign in to it');
 
@@ -74,8 +67,9 @@ async function foundShop(
 ): Outcome<Session> {
   if (!(await takesNewShops(services.db, services.settings, origin))) return CLOSED;
   const now = services.clock.now();
-  const refusal = await spend(services.db, NEW_SHOPS, origin.address, now);
-  if (refusal) return refusal;
+  const limit = { name: `new shops from ${origin.address}`, max: 30, windowMs: HOUR };
+  const waitMs = await spend(services.db, limit, now);
+  if (waitMs) return tooFast('Too many new shops from this address. Try again later', waitMs);
 
   const shop = { ...detailsOf(request), createdAt: now, trialEndsAt: now + TRIAL_MS };
   const passwordHash = await hashPassword(request.password);

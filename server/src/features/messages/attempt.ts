@@ -1,10 +1,9 @@
-import { SECOND } from '@service-tracking/domain/common/time';
+import { DAY, SECOND } from '@service-tracking/domain/common/time';
 import { MAX_MESSAGE_WAIT_MS, retryTime } from '@service-tracking/domain/messages/retries';
-import { realChannels } from '../../settings';
+import { realChannels, type Settings } from '../../settings';
 import type { Services } from '../services';
-import { refund, spend } from '../throttling/throttle';
+import { refund, spend, type Limit } from '../throttling/throttle';
 import { recordFailure, recordSent, type ClaimedMessage } from './leases';
-import { messagesOfShop } from './limits';
 import { asOfNow, REPLACED } from './queueMessages';
 import { senderFor } from './senders/send';
 import { SendError } from './senders/sender';
@@ -13,6 +12,13 @@ import { SendError } from './senders/sender';
 const SEND_TIMEOUT_MS = 20 * SECOND;
 const NO_ANSWER = 'The sender did not answer in time';
 const TOO_OLD = 'It waited over an hour, so it was not sent. Resend it if it is still needed';
+
+/** Only what the sender took counts. */
+export function dailyLimit(settings: Settings, shopId: string): Limit & { refusal: string } {
+  const max = settings.MESSAGES_PER_DAY;
+  const refusal = `The shop has reached its daily message limit of ${max}`;
+  return { name: `messages of shop ${shopId}`, max, windowMs: DAY, refusal };
+}
 
 /** Sends a claimed message once and records how it went. If cut off, it stays under its lease. */
 export async function attempt(
@@ -28,13 +34,12 @@ export async function attempt(
   if (!current) return recordFailure(db, message, REPLACED, null);
   const { subject, body } = current;
 
-  const limit = messagesOfShop(settings);
+  const limit = dailyLimit(settings, shopId);
   async function fail(reason: string, retryAt: number | null): Promise<void> {
-    await refund(db, limit, shopId);
+    await refund(db, limit);
     await recordFailure(db, message, reason, retryAt);
   }
-  const overLimit = await spend(db, limit, shopId, claimedAt);
-  if (overLimit) return fail(overLimit.message, null);
+  if ((await spend(db, limit, claimedAt)) > 0) return fail(limit.refusal, null);
 
   const timeout = AbortSignal.timeout(SEND_TIMEOUT_MS);
   const signal = AbortSignal.any([timeout, cutOff]);

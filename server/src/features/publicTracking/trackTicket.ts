@@ -6,14 +6,10 @@ import { Failure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { shops, tickets, workEntries } from '../../persistence/schema';
 import type { Services } from '../services';
-import { spend, type Limit } from '../throttling/throttle';
+import { spend } from '../throttling/throttle';
 import { readStatusChanges, readWorkEntries } from '../tickets/history';
 
 const NOT_FOUND = new Failure('missing', 'not_found', 'No device has this tracking number');
-
-const perMinute = { windowMs: MINUTE, message: NOT_FOUND.message };
-const PER_DEVICE: Limit = { name: 'tracking by device', max: 10, ...perMinute };
-const PER_ADDRESS: Limit = { name: 'tracking by address', max: 60, ...perMinute };
 
 interface Visitor {
   address: string;
@@ -57,11 +53,13 @@ export async function trackTicket(
   typed: string,
   { address, deviceId }: Visitor,
 ): Outcome<TrackedTicket> {
-  const device = deviceId ? `id ${deviceId}` : `address ${address}`;
-  const tooFast =
-    (await spend(db, PER_ADDRESS, address, clock.now())) ??
-    (await spend(db, PER_DEVICE, device, clock.now()));
-  if (tooFast) return new Failure('missing', NOT_FOUND.code, NOT_FOUND.message, tooFast.details);
+  const spendPerMinute = (max: number, who: string): Promise<number> =>
+    spend(db, { name: `tracking by ${who}`, max, windowMs: MINUTE }, clock.now());
+  const retryAfterMs =
+    (await spendPerMinute(60, `address ${address}`)) ||
+    (await spendPerMinute(10, deviceId ? `device ${deviceId}` : `any device at ${address}`));
+  if (retryAfterMs)
+    return new Failure('missing', NOT_FOUND.code, NOT_FOUND.message, { retryAfterMs });
 
   const { data: trackingNo } = typedTrackingNo.safeParse(typed);
   return trackingNo ? readPublicly(db, trackingNo) : NOT_FOUND;

@@ -1,17 +1,7 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
 import { Failure, tooFast, type Outcome } from '../../common/failure';
 import type { Services } from '../services';
-import { refuseIfSpent, spend, type Limit } from './throttle';
-
-const wrongGuesses = {
-  windowMs: 15 * MINUTE,
-  message: 'Too many failed attempts',
-};
-
-// The strict limit is for one address, so that a stranger cannot cheaply lock an owner out.
-const PER_TARGET_AND_ADDRESS: Limit = { name: 'guesses', max: 10, ...wrongGuesses };
-const PER_ADDRESS: Limit = { name: 'guesses by address', max: 100, ...wrongGuesses };
-const PER_ACCOUNT: Limit = { name: 'guesses at account', max: 100, ...wrongGuesses };
+import { spend, timeToWait, type Limit } from './throttle';
 
 interface Guesser {
   address: string;
@@ -19,28 +9,32 @@ interface Guesser {
   account?: string;
 }
 
+/** The strict limit is for one address, so that a stranger cannot cheaply lock an owner out. */
+function limitsOf({ address, account: owner }: Guesser): Limit[] {
+  const windowMs = 15 * MINUTE;
+  return [
+    { name: `guesses at one secret from ${address}`, max: 10, windowMs, owner },
+    { name: `guesses from ${address}`, max: 100, windowMs },
+    ...(owner ? [{ name: 'guesses at one account', max: 100, windowMs, owner }] : []),
+  ];
+}
+
 /** Runs a check of a password or code. Only its failures count toward the limits. */
 export async function limitGuesses<Value>(
   { db, clock }: Services,
-  { address, account }: Guesser,
+  guesser: Guesser,
   check: () => Outcome<Value>,
 ): Outcome<Value> {
-  const limits: [Limit, string][] = [
-    [{ ...PER_TARGET_AND_ADDRESS, owner: account }, address],
-    [PER_ADDRESS, address],
-  ];
-  if (account) limits.push([{ ...PER_ACCOUNT, owner: account }, '']);
+  const limits = limitsOf(guesser);
 
   /** Names the longest wait, since a shorter one would end in another refusal. */
   async function refusal(): Promise<Failure | null> {
-    const refusals = await Promise.all(
-      limits.map(([limit, subject]) => refuseIfSpent(db, limit, subject, clock.now())),
-    );
-    const waitMs = Math.max(...refusals.map((each) => each?.details.retryAfterMs ?? 0));
+    const waits = await Promise.all(limits.map((limit) => timeToWait(db, limit, clock.now())));
+    const waitMs = Math.max(...waits);
     if (waitMs === 0) return null;
     const minutes = Math.ceil(waitMs / MINUTE);
     const wait = minutes === 1 ? 'a minute' : `${minutes} minutes`;
-    return tooFast(`${wrongGuesses.message}. Try again in ${wait}`, waitMs);
+    return tooFast(`Too many failed attempts. Try again in ${wait}`, waitMs);
   }
 
   const early = await refusal();
@@ -50,9 +44,8 @@ export async function limitGuesses<Value>(
   const outcome = await check();
   if (!(outcome instanceof Failure)) return (await refusal()) ?? outcome;
   // In turn: a guess that its address may not make gets no answer, and costs the account nothing.
-  for (const [limit, subject] of limits) {
-    const spent = await spend(db, limit, subject, clock.now());
-    if (spent) return (await refusal()) ?? spent;
+  for (const limit of limits) {
+    if ((await spend(db, limit, clock.now())) > 0) return (await refusal()) ?? outcome;
   }
   return outcome;
 }

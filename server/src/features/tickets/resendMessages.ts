@@ -5,11 +5,11 @@ import { conflict, tooFast, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { notifications } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
-import { messagesOfShop } from '../messages/limits';
+import { dailyLimit } from '../messages/attempt';
 import { draftMessages, ofTicket, queueDrafts, type Draft } from '../messages/queueMessages';
 import { readNotifications } from '../messages/readNotifications';
 import type { Services } from '../services';
-import { refuseIfSpent } from '../throttling/throttle';
+import { timeToWait } from '../throttling/throttle';
 import { changeTicket, type TicketRow } from './ticketRows';
 
 const RESENDS_A_DAY = 5;
@@ -48,8 +48,9 @@ export function resendMessages(
     for (const draft of fresh) {
       const oldest = resends.filter((each) => each.channel === draft.channel).at(-RESENDS_A_DAY);
       if (oldest) return tooFast(TOO_MANY, oldest.at + DAY - now);
-      const refusal = await refuseIfSpent(tx, messagesOfShop(settings), ticket.shopId, now);
-      if (refusal) return refusal;
+      const limit = dailyLimit(settings, ticket.shopId);
+      const waitMs = await timeToWait(tx, limit, now);
+      if (waitMs) return tooFast(limit.refusal, waitMs);
       await queueDrafts(tx, ticket, [{ ...draft, isResend: true }]);
     }
     return { queued: fresh.length, notifications: await readNotifications(tx, ticket) };

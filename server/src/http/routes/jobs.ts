@@ -16,7 +16,7 @@ import { readJob, readJobHistory } from '../../features/jobs/readJobs';
 import { settleLateMove, updateJob } from '../../features/jobs/updateJob';
 import { readProof } from '../../features/visits/readProof';
 import { route } from '../route';
-import { streamEvents, streamQuerySchema } from '../streamEvents';
+import { EVENT_STREAM, streamEvents, streamQuerySchema } from '../streamEvents';
 
 export const jobRoutes = [
   route('POST /jobs', {
@@ -37,7 +37,7 @@ export const jobRoutes = [
     summary: 'The events `job`, when a job changes, and `heartbeat`',
     access: ROLES,
     query: streamQuerySchema,
-    streams: true,
+    file: EVENT_STREAM,
     handle: (input) => streamEvents(input, { wantsPositions: false }),
   }),
   route('GET /jobs/:id', {

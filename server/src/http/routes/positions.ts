@@ -1,7 +1,7 @@
 import { positionsSchema } from '@service-tracking/domain/positions/schemas';
 import { readPositions } from '../../features/positions/positions';
 import { route } from '../route';
-import { streamEvents, streamQuerySchema } from '../streamEvents';
+import { EVENT_STREAM, streamEvents, streamQuerySchema } from '../streamEvents';
 
 export const positionRoutes = [
   route('GET /staff/positions', {
@@ -14,7 +14,7 @@ export const positionRoutes = [
     summary: 'The events `snapshot`, then `technician`, `job` and `heartbeat`',
     access: ['admin'],
     query: streamQuerySchema,
-    streams: true,
+    file: EVENT_STREAM,
     handle: (input) => streamEvents(input, { wantsPositions: true }),
   }),
 ];

@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { serverForFile } from '../../../__tests__/support/testServer';
 import { trustedProxies } from '../../../http/app';
 import { readSettings } from '../../../settings';
-import { networkOf } from '../network';
+import { networkOf } from '../throttle';
 
 const behindProxy = await serverForFile();
 const direct = await serverForFile({ env: { TRUSTED_PROXIES: '192.0.2.200' } });

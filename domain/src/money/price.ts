@@ -39,8 +39,8 @@ const OTHER_MARKS: Record<string, string> = {
 };
 
 // The dot of `Rs.150` ends a word, and that of `$.50` does not.
-const MARK_AT_AN_END = /^[\p{L}\p{Sc}]+(?:(?<=\p{L})\.)?\s*|\s*[\p{L}\p{Sc}]+\.?$/gu;
-const DASH_FOR_NO_CENTS = /(?<=\d)[.,:]\p{Pd}{1,2}$/u;
+const MARK_AT_AN_END = /^(?:\p{L}+\.|[\p{L}\p{Sc}]+)\s*|\s*[\p{L}\p{Sc}]+\.?$/gu;
+const DASH_FOR_NO_CENTS = /(\d)[.,:/]\p{Pd}{1,2}$/u;
 const ONE_SEPARATOR_BEFORE_THREE_DIGITS = /^[1-9]\d{0,2}[.,]\d{3}$/;
 const DIGITS_AND_DECIMALS = /^(\d*)(?:[.,](\d*))?$/;
 // Groups of two are India's: 1,23,456.
@@ -57,7 +57,7 @@ function inAscii(text: string): string {
     .trim();
 }
 
-function decimalSeparatorOf(locale: string): string {
+function decimalSeparatorOf(locale: string | undefined): string {
   return inAscii(new Intl.NumberFormat(locale).format(0.5)).includes(',') ? ',' : '.';
 }
 
@@ -75,12 +75,16 @@ function isMarkOf(currency: string, typed: string): boolean {
     .includes(fold(typed.replace('.', '')));
 }
 
+function decimalsOf(currency: string): number {
+  const format = new Intl.NumberFormat('en', { style: 'currency', currency });
+  return format.resolvedOptions().maximumFractionDigits ?? 2;
+}
+
 function normalizePrice(currency: string, whole = '', decimals = ''): PriceReading {
   const units = whole.replace(/\D/g, '').replace(/^0+/, '') || '0';
   const fraction = decimals.replace(/0+$/, '');
   if (units.length > MAX_WHOLE_DIGITS) return TOO_LARGE;
-  const format = new Intl.NumberFormat('en', { style: 'currency', currency });
-  const most = format.resolvedOptions().maximumFractionDigits ?? 2;
+  const most = decimalsOf(currency);
   if (fraction.length > most) return { problem: `${currency} has ${most || 'no'} decimals` };
   // Dinars have three decimals. A fourth keeps 1.2340 from being read back as thousands.
   return { amount: `${units}.${fraction.padEnd(fraction.length > 2 ? 4 : 2, '0')}` };
@@ -89,15 +93,17 @@ function normalizePrice(currency: string, whole = '', decimals = ''): PriceReadi
 /** Reads a price as people type it. Only `1,234` and `1.234` need the typist's locale. */
 export function readPrice(typed: string, { currency, locale }: Money): PriceReading {
   const marked = inAscii(typed);
-  let text = marked.replace(MARK_AT_AN_END, '').replace(DASH_FOR_NO_CENTS, '');
+  const unmarked = marked.replace(MARK_AT_AN_END, '');
+  let text = unmarked.replace(DASH_FOR_NO_CENTS, '$1');
   if (/^[-−]/.test(text)) return NEGATIVE;
   if (!/\d/.test(text)) return NOT_A_PRICE;
   const foreign = marked.match(MARK_AT_AN_END)?.find((mark) => !isMarkOf(currency, mark));
   if (foreign) return { problem: `Enter an amount in ${currency}, without “${foreign.trim()}”` };
 
   if (ONE_SEPARATOR_BEFORE_THREE_DIGITS.test(text)) {
-    if (!locale) return AMBIGUOUS;
-    if (!text.includes(decimalSeparatorOf(locale))) text = text.replace(/[.,]/, '');
+    const isWhole = DASH_FOR_NO_CENTS.test(unmarked) || decimalsOf(currency) === 0;
+    if (!isWhole && !locale) return AMBIGUOUS;
+    if (isWhole || !text.includes(decimalSeparatorOf(locale))) text = text.replace(/[.,]/, '');
   }
   const plain = DIGITS_AND_DECIMALS.exec(text);
   if (plain) return normalizePrice(currency, plain[1], plain[2]);

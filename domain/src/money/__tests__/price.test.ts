@@ -67,6 +67,18 @@ describe('a price as people type it', () => {
   });
 
   it.each([
+    ['1.500,-', 'EUR'],
+    ['1,500.–', 'CHF'],
+    ['1.500:- kr', 'SEK'],
+    ['Rs. 1,500/-', 'INR'],
+    ['1.500', 'CLP'],
+    ['1,500', 'JPY'],
+  ])('reads %s in %s as a whole amount, whatever the locale', (typed, currency) => {
+    for (const locale of [undefined, 'en-US', 'de-DE'])
+      expect(readPrice(typed, { currency, locale })).toEqual({ amount: '1500.00' });
+  });
+
+  it.each([
     ['2 BIN', 'TRY', 'Enter an amount in TRY, without “BIN”'],
     ['€45', 'GBP', 'Enter an amount in GBP, without “€”'],
     ['12.505', 'GBP', 'GBP has 2 decimals'],

@@ -20,9 +20,9 @@ const currentPassword = z
   .max(MAX_PASSWORD_LENGTH, `Use at most ${MAX_PASSWORD_LENGTH} characters`);
 const newPassword = currentPassword.min(8, 'Use at least 8 characters');
 
-/** A code that is read out or pasted: case, spaces and dashes make no difference. */
+/** A code that is read out or pasted: case, spaces and punctuation make no difference. */
 export const typedCode = freeText(40)
-  .overwrite((code) => code.replace(/[\s\p{Pd}\p{Cf}]/gu, '').toUpperCase())
+  .overwrite((code) => code.replace(/[\s\p{P}\p{Cf}]/gu, '').toUpperCase())
   .min(1, 'Required');
 
 const displayName = requiredText(80);
@@ -56,9 +56,6 @@ export type ChangeEmailRequest = z.infer<typeof changeEmailSchema>;
 
 export const changePasswordSchema = z.object({ password: currentPassword, newPassword });
 export type ChangePasswordRequest = z.infer<typeof changePasswordSchema>;
-
-export const passwordChangedSchema = z.object({ endedSessions: z.int() });
-export type PasswordChanged = z.infer<typeof passwordChangedSchema>;
 
 export const resetPasswordSchema = z.object({
   email,

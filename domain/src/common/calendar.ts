@@ -23,11 +23,6 @@ export function calendarDay(time: number, timeZone: string | undefined): string 
   return `${year}-${month}-${day}`;
 }
 
-/** Counts calendar days, since a day on which the clocks change is not 24 hours long. */
-export function dayNumber(time: number, timeZone: string | undefined): number {
-  return Date.parse(calendarDay(time, timeZone)) / DAY;
-}
-
 /** Every zone's midnight falls on a quarter of an hour. */
 const STEP_MS = 15 * MINUTE;
 

@@ -20,6 +20,7 @@ export const trackerSchema = z.object({
 export type Tracker = z.infer<typeof trackerSchema>;
 
 export const trackerReceiptSchema = z.object({
+  id: z.string().nullish().describe('Of the ping that the position became'),
   outcome: z.enum(['stored', 'duplicate', 'refused']),
   reason: z.enum([...PING_REFUSALS, 'off_shift', 'no_position']).optional(),
 });

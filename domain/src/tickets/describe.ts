@@ -1,4 +1,5 @@
-import { dayNumber } from '../common/calendar';
+import { calendarDay } from '../common/calendar';
+import { lengthOf } from '../common/period';
 
 export function deviceName({ brand, model }: { brand: string; model: string }): string {
   return `${brand} ${model}`;
@@ -10,6 +11,7 @@ export function ticketAgeInDays(
   now: number,
   timeZone: string,
 ): number {
-  const dayOf = (time: number): number => dayNumber(time, timeZone);
-  return Math.max(0, dayOf(closedAt ? Date.parse(closedAt) : now) - dayOf(Date.parse(createdAt)));
+  const from = calendarDay(Date.parse(createdAt), timeZone);
+  const to = calendarDay(closedAt ? Date.parse(closedAt) : now, timeZone);
+  return Math.max(0, lengthOf({ from, to }) - 1);
 }

@@ -3,21 +3,13 @@ import { customerSearchText } from '../customers/searchText';
 import { isFound, type Search } from '../search/search';
 import type { TicketSummary } from './schemas';
 
-type Searched = Pick<TicketSummary, 'trackingNo' | 'category' | 'brand' | 'model'> & {
-  serial?: string | null;
-};
+export type Device = Record<'category' | 'brand' | 'model', string> & { serial?: string | null };
 
 /** What a search is compared with, such as `ab2cd3ef 356938035643809 phone apple iphone 13 iphone13`. */
-export function ticketSearchText({ trackingNo, serial, category, brand, model }: Searched): string {
-  const parts = [
-    foldCode(trackingNo),
-    foldCode(serial ?? ''),
-    category,
-    brand,
-    fold(model),
-    foldCode(model),
-  ];
-  return fold([...new Set(parts)].join(' '));
+export function ticketSearchText(ticket: Device & { trackingNo: string }): string {
+  const codes = [ticket.trackingNo, ticket.serial ?? ''].map(foldCode);
+  const names = [ticket.brand, ticket.model].flatMap((name) => [fold(name), foldCode(name)]);
+  return fold([...new Set([...codes, ticket.category, ...names])].join(' '));
 }
 
 export function isTicketFound(search: Search, ticket: TicketSummary): boolean {

@@ -1,6 +1,7 @@
 import { subscribe } from 'node:diagnostics_channel';
 import type { FastifyInstance } from 'fastify';
 import { describe, expect, test } from 'vitest';
+import { routes } from '../http/routes';
 import { routeCases } from './routeCases';
 import { EVERY_ROLE, type RouteCase, type Team } from './routeCases/routeCase';
 import { TestMember, type TestClient } from './support/testClient';
@@ -51,6 +52,7 @@ test('the OpenAPI document describes every route of the API', async () => {
 
 describe.each(Object.entries(routeCases))('%s', (name, routeCase) => {
   const { allowed, notTheirs, namesRecord, usesUpAccount } = routeCase;
+  const reply = routes.find(({ method, url }) => `${method} ${url}` === name)?.reply;
   const teamOr = async (usual: Team) => (usesUpAccount ? server.createTeam() : usual);
 
   test('signed out', async () => {
@@ -66,6 +68,8 @@ describe.each(Object.entries(routeCases))('%s', (name, routeCase) => {
       const refusal = notTheirs?.includes(role) ? 404 : 403;
       const expected = allowed === 'public' || allowed.includes(role) ? [200, 204] : [refusal];
       expect(expected, `${role}: ${JSON.stringify(body)}`).toContain(status);
+      // The server does not filter its replies, so a whole row would go out with its private columns.
+      if (reply && status === 200) expect(body).toEqual(reply.parse(body));
     }
   });
 

@@ -41,6 +41,7 @@ describe('a pattern', () => {
 
 it('reads a tracking number in lower case, with a space or dash', () => {
   expect(typedTrackingNo.parse(' ab2c–d3 ef')).toBe('AB2CD3EF');
+  expect(typedTrackingNo.parse('#AB2CD3EF.')).toBe('AB2CD3EF');
   expect(typedTrackingNo.safeParse('AB2CD3E0').success).toBe(false);
   expect(typedTrackingNo.safeParse('AB2CD3E').success).toBe(false);
 });

@@ -1,18 +1,16 @@
 import type {
   ChangeEmailRequest,
   ChangePasswordRequest,
-  PasswordChanged,
 } from '@service-tracking/domain/accounts/schemas';
-import { and, eq } from 'drizzle-orm';
+import { eq } from 'drizzle-orm';
 import { Failure, invalidField, type Outcome } from '../../common/failure';
 import { inTransaction } from '../../persistence/database';
 import { staff, users } from '../../persistence/schema';
 import { REMOVED, type Caller } from '../access/caller';
 import type { Services } from '../services';
 import { limitGuesses } from '../throttling/guesses';
-import { findAccount, setEmail, type Account } from './account';
+import { findAccount, hasSamePassword, NO_RESET_CODE, setEmail, type Account } from './account';
 import { hashPassword, isPasswordRight } from './passwords';
-import { NO_RESET_CODE } from './resetCodes';
 import { closeSessionsOf } from './sessions';
 
 // Not a 401, which tells the app that its session is over.
@@ -40,7 +38,7 @@ export async function changeEmail(
 ): Outcome<void> {
   const account = await confirmPassword(services, caller, password, address);
   if (account instanceof Failure) return account;
-  return (await inTransaction(services.db, (tx) => setEmail(tx, account, email))) ?? undefined;
+  return inTransaction(services.db, (tx) => setEmail(tx, account, email));
 }
 
 async function hasSetPassword({ db }: Services, { staffId, sessionId }: Caller): Promise<boolean> {
@@ -52,7 +50,7 @@ export async function changePassword(
   caller: Caller,
   request: ChangePasswordRequest,
   address: string,
-): Outcome<PasswordChanged> {
+): Outcome<{ endedSessions: number }> {
   const { password, newPassword } = request;
   const account = await confirmPassword(services, caller, password, address);
   // A repeat, after a lost reply, finds the new password in place of the old.
@@ -67,7 +65,7 @@ export async function changePassword(
     const { rowCount } = await tx
       .update(users)
       .set({ passwordHash, passwordSetBy: caller.sessionId, ...NO_RESET_CODE })
-      .where(and(eq(users.id, account.id), eq(users.passwordHash, account.passwordHash)));
+      .where(hasSamePassword(account));
     if (!rowCount) return null;
     return { endedSessions: await closeSessionsOf(tx, account, caller.sessionId) };
   });

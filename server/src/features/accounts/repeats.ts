@@ -6,7 +6,7 @@ import { sessions, users } from '../../persistence/schema';
 import { lockShop } from '../../persistence/shopOf';
 import type { Services } from '../services';
 import { limitGuesses } from '../throttling/guesses';
-import { findAccount, setEmail, type Account } from './account';
+import { findAccount, hasSamePassword, setEmail, type Account } from './account';
 import { hashPassword, isPasswordRight } from './passwords';
 import { closeSessionsOf, openSession } from './sessions';
 import { signIn, WRONG_CREDENTIALS } from './signIn';
@@ -56,8 +56,10 @@ async function replaceEarlierTry(
   return inTransaction(services.db, async (tx) => {
     await lockShop(tx, account.shopId);
     await request.correct?.(tx, account);
-    const isUnchanged = and(eq(users.id, account.id), eq(users.passwordHash, account.passwordHash));
-    const { rowCount } = await tx.update(users).set({ passwordHash }).where(isUnchanged);
+    const { rowCount } = await tx
+      .update(users)
+      .set({ passwordHash })
+      .where(hasSamePassword(account));
     const refusal = rowCount ? await setEmail(tx, account, request.email) : WRONG_CREDENTIALS;
     if (refusal) return refusal;
     if (!isSame) await closeSessionsOf(tx, account);

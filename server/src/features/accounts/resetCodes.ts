@@ -4,24 +4,22 @@ import type {
   Session,
 } from '@service-tracking/domain/accounts/schemas';
 import { HOUR, toIso } from '@service-tracking/domain/common/time';
-import { and, eq, inArray } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import { Failure, invalidField, type Outcome } from '../../common/failure';
 import { randomCode } from '../../common/randomCode';
 import { inTransaction, type Db } from '../../persistence/database';
-import { staff, users } from '../../persistence/schema';
+import { users } from '../../persistence/schema';
 import type { Services } from '../services';
 import { endOpenShift } from '../shifts/endShift';
 import { limitGuesses } from '../throttling/guesses';
 import { forgetCountsOf } from '../throttling/throttle';
-import { findAccount } from './account';
+import { findAccount, NO_RESET_CODE } from './account';
 import { hashPassword, isPasswordRight } from './passwords';
 import { runRepeatable } from './repeats';
 import { closeSessionsOf, openSession } from './sessions';
 
 const RESET_CODE_MS = HOUR;
 const CODE_LENGTH = 10;
-
-export const NO_RESET_CODE = { resetCodeHash: null, resetCodeExpiresAt: null };
 
 const INVALID_CODE = invalidField(
   'invalid_reset_code',
@@ -38,11 +36,6 @@ export async function issueResetCode(db: Db, userId: string, now: number): Promi
     .set({ resetCodeHash: await hashPassword(code), resetCodeExpiresAt })
     .where(eq(users.id, userId));
   return { code, expiresAt: toIso(resetCodeExpiresAt) };
-}
-
-export async function revokeResetCodes(tx: Db, shopId: string): Promise<void> {
-  const ofShop = tx.select({ id: staff.userId }).from(staff).where(eq(staff.shopId, shopId));
-  await tx.update(users).set(NO_RESET_CODE).where(inArray(users.id, ofShop));
 }
 
 async function useResetCode(

@@ -9,8 +9,7 @@ import { whySignedOut, whyUnreadable } from '../access/caller';
 import { tokensOf, type RefreshClaims } from '../access/tokens';
 import { announce } from '../changes';
 import type { Services } from '../services';
-import type { Account } from './account';
-import { readIdentity } from './identity';
+import { readIdentity, type Account } from './account';
 
 const ACCESS_TOKEN_MS = 15 * MINUTE;
 const MAX_IDLE_MS = 90 * DAY;

@@ -4,7 +4,7 @@ import { and, eq } from 'drizzle-orm';
 import { Failure, fieldFailure, invalidField, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
 import { customers, staff, tickets } from '../../persistence/schema';
-import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
+import { findOrCreateCustomer } from '../customers/customers';
 
 const NO_SUCH_CUSTOMER = fieldFailure('missing', 'not_found', 'customerId', 'No such customer');
 const NO_SUCH_TICKET = fieldFailure('missing', 'not_found', 'ticketId', 'No such ticket');

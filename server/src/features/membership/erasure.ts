@@ -1,10 +1,11 @@
 import { RETENTION_MS } from '@service-tracking/domain/shifts/limits';
-import { eq, getTableColumns, inArray, is, sql, type SQL } from 'drizzle-orm';
+import { eq, getTableColumns, is, sql } from 'drizzle-orm';
 import { getTableConfig, PgTable } from 'drizzle-orm/pg-core';
 import { tryEach } from '../../common/tryEach';
 import { inTransaction, type Database } from '../../persistence/database';
 import { deleterInSteps } from '../../persistence/deleteInSteps';
 import * as schema from '../../persistence/schema';
+import { isUserOf } from '../accounts/account';
 import type { Services } from '../services';
 import { positionEraser } from '../shifts/retention';
 import { deleteShifts } from '../shifts/shiftRows';
@@ -27,11 +28,11 @@ function afterItsDependants(table: PgTable): PgTable[] {
 /** A table without a `shopId` goes with the rows that it links to. */
 const SHOP_TABLES = afterItsDependants(shops).filter((table) => 'shopId' in getTableColumns(table));
 
-async function eraseShifts(db: Database, which: SQL, stop?: AbortSignal): Promise<void> {
+async function eraseShifts(db: Database, shopId: string, stop?: AbortSignal): Promise<void> {
   const found = await db
     .select({ id: shifts.id, staffId: shifts.staffId })
     .from(shifts)
-    .where(which);
+    .where(eq(shifts.shopId, shopId));
   const erasePings = pingEraser(db, stop);
   for (const { id, staffId } of found) {
     await erasePings(id);
@@ -61,31 +62,19 @@ export async function erasePositionsOf(
 
 /** For a shop that is shut. Each step commits, so it can go on from wherever it was cut off. */
 export async function eraseShop(db: Database, shopId: string, stop?: AbortSignal): Promise<void> {
-  await eraseShifts(db, eq(shifts.shopId, shopId), stop);
-  const userIds = db.select({ id: staff.userId }).from(staff).where(eq(staff.shopId, shopId));
-  await deleterInSteps(db, users, stop)(inArray(users.id, userIds));
+  await eraseShifts(db, shopId, stop);
+  await deleterInSteps(db, users, stop)(isUserOf(db, shopId));
   for (const table of SHOP_TABLES) await deleterInSteps(db, table, stop)(sql`shop_id = ${shopId}`);
   await db.delete(shops).where(eq(shops.id, shopId));
 }
 
 export async function eraseWhatWasDeleted(services: Services, stop?: AbortSignal): Promise<void> {
   const { db } = services;
-  const leavers = await db
-    .select({ id: staff.id })
-    .from(staff)
-    .where(sql`${staff.erasing}`);
-  const shut = await db.select({ id: shops.id }).from(shops).where(eq(shops.shut, true));
-  const erasures = [
-    ...leavers.map(
-      ({ id }) =>
-        () =>
-          erasePositionsOf(services, id, stop),
-    ),
-    ...shut.map(
-      ({ id }) =>
-        () =>
-          eraseShop(db, id, stop),
-    ),
-  ];
-  await tryEach(erasures, (erase) => erase(), stop);
+  const leavers = await db.select().from(staff).where(eq(staff.erasing, true));
+  const shut = await db.select().from(shops).where(eq(shops.shut, true));
+  try {
+    await tryEach(leavers, ({ id }) => erasePositionsOf(services, id, stop), stop);
+  } finally {
+    await tryEach(shut, ({ id }) => eraseShop(db, id, stop), stop);
+  }
 }

@@ -1,9 +1,9 @@
 import { and, eq, inArray, isNotNull, sql } from 'drizzle-orm';
 import type { Db } from '../../persistence/database';
 import { notifications, sessions, shops, staff, users } from '../../persistence/schema';
-import { NO_RESET_CODE } from '../accounts/resetCodes';
+import { isUserOf } from '../accounts/account';
 import { announce } from '../changes';
-import { revokeAllInvites } from '../staff/invites';
+import { revokeCodes } from '../staff/members';
 
 /**
  * Closes every way into the shop and frees its e-mails. `eraseWhatWasDeleted` does the long part.
@@ -16,17 +16,16 @@ export async function markShopDeleted(tx: Db, shopId: string): Promise<void> {
     .where(and(eq(shops.id, shopId), eq(shops.shut, false)));
   if (!rowCount) return;
   // Early, so that someone who is joining right now is either refused or seen below.
-  await revokeAllInvites(tx, shopId);
-  const ofShop = eq(staff.shopId, shopId);
+  await revokeCodes(tx, shopId);
 
   // Before the sessions, for the same reason: a sign-in holds its user.
-  const isUser = inArray(users.id, tx.select({ id: staff.userId }).from(staff).where(ofShop));
-  const nobody = { email: sql`${users.id}::text`, passwordHash: '', ...NO_RESET_CODE };
-  await tx.update(users).set(nobody).where(isUser);
+  const nobody = { email: sql`${users.id}::text`, passwordHash: '' };
+  await tx.update(users).set(nobody).where(isUserOf(tx, shopId));
+  const members = tx.select({ id: staff.id }).from(staff).where(eq(staff.shopId, shopId));
   const closed = await tx
     .update(sessions)
     .set({ staffId: null, ended: true })
-    .where(inArray(sessions.staffId, tx.select({ id: staff.id }).from(staff).where(ofShop)))
+    .where(inArray(sessions.staffId, members))
     .returning();
 
   await tx

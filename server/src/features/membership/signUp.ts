@@ -10,22 +10,27 @@ import { HOUR } from '@service-tracking/domain/common/time';
 import { DEFAULT_SHOP_TEXTS } from '@service-tracking/domain/shops/defaultTexts';
 import { distanceUnitOf } from '@service-tracking/domain/shops/distanceUnit';
 import { TRIAL_MS } from '@service-tracking/domain/shops/plan';
-import { and, eq } from 'drizzle-orm';
-import { conflict, Failure, tooFast, type Outcome } from '../../common/failure';
+import { and, eq, gt } from 'drizzle-orm';
+import { conflict, Failure, invalidField, tooFast, type Outcome } from '../../common/failure';
 import { inTransaction, type Db } from '../../persistence/database';
-import { shops, staff, users } from '../../persistence/schema';
+import { invites, shops, staff, users } from '../../persistence/schema';
 import { EMAIL_TAKEN, type Account } from '../accounts/account';
 import { hashPassword } from '../accounts/passwords';
 import { runRepeatable } from '../accounts/repeats';
 import { openSession } from '../accounts/sessions';
 import { announce } from '../changes';
 import type { Services } from '../services';
-import { findInvite, useUpInvite } from '../staff/invites';
 import { limitGuesses } from '../throttling/guesses';
 import { spend } from '../throttling/throttle';
 import { claimNewShop, CLOSED, takesNewShops, type RequestOrigin } from './newShops';
 
 const SHOP_MADE = conflict('shop_made', 'An earlier try has made this shop. Sign in to it');
+
+const INVALID_INVITE = invalidField(
+  'invalid_invite',
+  'inviteCode',
+  'This code is wrong, used or out of date. Ask your admin for a new one',
+);
 
 interface NewMember {
   shopId: string;
@@ -60,7 +65,7 @@ function detailsOf({ shopName: name, country, currency, timeZone }: CreateShopRe
   return { name, country, currency, timeZone, distanceUnit: distanceUnitOf(country) };
 }
 
-async function foundShop(
+async function openShop(
   services: Services,
   request: CreateShopRequest,
   origin: RequestOrigin,
@@ -94,7 +99,7 @@ export function createShop(
     ...request,
     setBy: request.id,
     address: origin.address,
-    attempt: () => foundShop(services, request, origin),
+    attempt: () => openShop(services, request, origin),
     async correct(tx, account) {
       if (await tx.$count(staff, and(eq(staff.id, account.staffId), eq(staff.role, 'admin'))))
         await tx.update(shops).set(detailsOf(request)).where(eq(shops.id, account.shopId));
@@ -108,18 +113,22 @@ async function useInvite(
   request: JoinRequest,
   address: string,
 ): Outcome<Session> {
-  const invite = await limitGuesses(services, { address }, () =>
-    findInvite(services, request.inviteCode),
-  );
+  const { db, clock } = services;
+  const isWanted = and(eq(invites.code, request.inviteCode), gt(invites.expiresAt, clock.now()));
+  const invite = await limitGuesses(services, { address }, async () => {
+    const [found] = await db.select().from(invites).where(isWanted);
+    return found ?? INVALID_INVITE;
+  });
   if (invite instanceof Failure) return invite;
 
   const passwordHash = await hashPassword(request.password);
   const { shopId, role, code } = invite;
   const member = { ...request, passwordHash, passwordSetBy: code, shopId, role };
-  return inTransaction(
-    services.db,
-    async (tx) => (await useUpInvite(tx, invite.id)) ?? admit(services, tx, member),
-  );
+  return inTransaction(db, async (tx) => {
+    // Of two people who use one invite at once, the second is refused here.
+    const { rowCount } = await tx.delete(invites).where(isWanted);
+    return rowCount ? admit(services, tx, member) : INVALID_INVITE;
+  });
 }
 
 export function joinShop(

@@ -3,10 +3,9 @@ import { MAX_MESSAGE_WAIT_MS, retryTime } from '@service-tracking/domain/message
 import { realChannels, type Settings } from '../../settings';
 import type { Services } from '../services';
 import { refund, spend, type Limit } from '../throttling/throttle';
-import { recordFailure, recordSent, type ClaimedMessage } from './leases';
+import { recordFailure, recordSent, type Message } from './leases';
 import { asOfNow, REPLACED } from './queueMessages';
-import { senderFor } from './senders/send';
-import { SendError } from './senders/sender';
+import { SendError, senderFor } from './senders';
 
 /** Well inside the lease, so that no other process takes a message that is still on its way. */
 const SEND_TIMEOUT_MS = 20 * SECOND;
@@ -23,7 +22,7 @@ export function dailyLimit(settings: Settings, shopId: string): Limit & { refusa
 /** Sends a claimed message once and records how it went. If cut off, it stays under its lease. */
 export async function attempt(
   { db, settings, log }: Services,
-  message: ClaimedMessage,
+  message: Message,
   claimedAt: number,
   cutOff: AbortSignal,
 ): Promise<void> {

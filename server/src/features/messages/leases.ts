@@ -8,14 +8,9 @@ import { notifications } from '../../persistence/schema';
 /** A claim moves the next attempt this far off, so that a process which dies loses nothing. */
 const LEASE_MS = MINUTE;
 
-export type ClaimedMessage = typeof notifications.$inferSelect;
+export type Message = typeof notifications.$inferSelect;
 
-export function claimDue(
-  db: Db,
-  channel: Channel,
-  limit: number,
-  now: number,
-): Promise<ClaimedMessage[]> {
+export function claimDue(db: Db, channel: Channel, limit: number, now: number): Promise<Message[]> {
   const { nextAttemptAt } = notifications;
   // Further off than any retry, it was timed by a clock that has since been set back.
   const isMistimed = gt(nextAttemptAt, now + LONGEST_RETRY_DELAY_MS + LEASE_MS);
@@ -36,7 +31,7 @@ export function claimDue(
     .returning();
 }
 
-export async function recordSent(db: Db, { id }: ClaimedMessage, standIn: boolean): Promise<void> {
+export async function recordSent(db: Db, { id }: Message, standIn: boolean): Promise<void> {
   await db
     .update(notifications)
     .set({ state: 'sent', standIn, error: null, nextAttemptAt: null })
@@ -46,7 +41,7 @@ export async function recordSent(db: Db, { id }: ClaimedMessage, standIn: boolea
 /** Without a `retryAt` the failure is final. It is dropped if a later attempt has taken over. */
 export async function recordFailure(
   db: Db,
-  { id, attempts }: ClaimedMessage,
+  { id, attempts }: Message,
   error: string,
   retryAt: number | null,
 ): Promise<void> {

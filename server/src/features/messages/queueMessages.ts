@@ -4,16 +4,18 @@ import { fillTemplate, STATUS_WORDS } from '@service-tracking/domain/messages/te
 import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import { isTicketOpen, type TicketMove } from '@service-tracking/domain/tickets/status';
-import { and, eq, gt, lt, ne, or, type SQL } from 'drizzle-orm';
+import { and, eq, gt, like, lt, ne, or, type SQL } from 'drizzle-orm';
 import { onlyRow, type Db } from '../../persistence/database';
 import { customers, notifications, shops, tickets } from '../../persistence/schema';
 import type { Settings } from '../../settings';
-import type { ClaimedMessage } from './leases';
+import type { Message } from './leases';
 
-export interface TicketOfShop {
+export interface TicketKey {
   shopId: string;
   id: string;
 }
+
+type NumberedTicket = TicketKey & { trackingNo: string };
 
 export type Draft = typeof notifications.$inferInsert;
 
@@ -26,8 +28,12 @@ const USUAL_WAIT_MS = 2 * SECOND;
 const hasWaited = (now: number): SQL | undefined =>
   or(gt(notifications.attempts, 0), lt(notifications.at, now - USUAL_WAIT_MS));
 
-export const ofTicket = ({ shopId, id }: TicketOfShop): SQL | undefined =>
+export const messagesOf = ({ shopId, id }: TicketKey): SQL | undefined =>
   and(eq(notifications.shopId, shopId), eq(notifications.ticketId, id));
+
+/** Leaves out the messages from before the ticket was given a new tracking number. */
+export const carriesNumberOf = (ticket: NumberedTicket): SQL | undefined =>
+  and(messagesOf(ticket), like(notifications.subject, `%${ticket.trackingNo}%`));
 
 /**
  * Fails a ticket's queued messages, and gives their channels. One that is on its way cannot be
@@ -35,14 +41,14 @@ export const ofTicket = ({ shopId, id }: TicketOfShop): SQL | undefined =>
  */
 export async function dropWaiting(
   tx: Db,
-  ticket: TicketOfShop,
+  ticket: TicketKey,
   error: string,
   which?: SQL,
 ): Promise<Channel[]> {
   const dropped = await tx
     .update(notifications)
     .set({ state: 'failed', error, nextAttemptAt: null })
-    .where(and(ofTicket(ticket), eq(notifications.state, 'queued'), which))
+    .where(and(messagesOf(ticket), eq(notifications.state, 'queued'), which))
     .returning({ channel: notifications.channel });
   return CHANNELS.filter((channel) => dropped.some((each) => each.channel === channel));
 }
@@ -51,8 +57,9 @@ export async function dropWaiting(
 export async function draftMessages(
   tx: Db,
   { PUBLIC_URL }: Settings,
-  { shopId, id: ticketId }: TicketOfShop,
+  { shopId, id: ticketId }: TicketKey,
   now: number,
+  channels: readonly Channel[] = CHANNELS,
 ): Promise<Draft[]> {
   const { ticket, customer, shop } = onlyRow(
     await tx
@@ -73,7 +80,7 @@ export async function draftMessages(
   const subject = fillTemplate('{shopName}: {trackingNo}, {status}', values);
   const addresses = { sms: customer.phone, email: customer.email };
   const templates = { sms: shop.smsTemplate, email: shop.emailTemplate };
-  return CHANNELS.flatMap((channel) => {
+  return channels.flatMap((channel) => {
     const to = addresses[channel];
     const body = fillTemplate(templates[channel], values);
     return to ? { shopId, ticketId, channel, to, subject, body, at: now, nextAttemptAt: now } : [];
@@ -81,25 +88,22 @@ export async function draftMessages(
 }
 
 /** Retried after a newer one, a message would tell the customer a status that has passed. */
-export async function queueDrafts(tx: Db, ticket: TicketOfShop, drafts: Draft[]): Promise<void> {
-  for (const draft of drafts) {
-    const older = and(eq(notifications.channel, draft.channel), hasWaited(draft.at));
-    await dropWaiting(tx, ticket, REPLACED, older);
-    await tx.insert(notifications).values(draft);
-  }
+export async function queueDraft(tx: Db, ticket: TicketKey, draft: Draft): Promise<void> {
+  const older = and(eq(notifications.channel, draft.channel), hasWaited(draft.at));
+  await dropWaiting(tx, ticket, REPLACED, older);
+  await tx.insert(notifications).values(draft);
 }
 
 /** Call it in the transaction that changed the ticket. */
 export async function queueMessages(
   tx: Db,
   settings: Settings,
-  ticket: TicketOfShop,
+  ticket: TicketKey,
   now: number,
-  channels: readonly Channel[] = CHANNELS,
+  channels?: readonly Channel[],
 ): Promise<void> {
-  const drafts = await draftMessages(tx, settings, ticket, now);
-  const wanted = drafts.filter(({ channel }) => channels.includes(channel));
-  await queueDrafts(tx, ticket, wanted);
+  const drafts = await draftMessages(tx, settings, ticket, now, channels);
+  for (const draft of drafts) await queueDraft(tx, ticket, draft);
 }
 
 /**
@@ -109,45 +113,39 @@ export async function queueMessages(
 export async function updateWaiting(
   tx: Db,
   settings: Settings,
-  ticket: TicketOfShop,
+  ticket: NumberedTicket,
   { kind, to }: TicketMove,
   now: number,
 ): Promise<void> {
   const reason = "The ticket's status changed before it was sent";
   const isForward = kind === 'forward';
-  for (const channel of await dropWaiting(
-    tx,
-    ticket,
-    reason,
-    isForward ? hasWaited(now) : undefined,
-  )) {
-    const wasSent = and(eq(notifications.channel, channel), eq(notifications.state, 'sent'));
-    const hasNumber = await tx.$count(notifications, and(ofTicket(ticket), wasSent));
-    if (!hasNumber || (isForward && isTicketOpen(to)))
-      await queueMessages(tx, settings, ticket, now, [channel]);
+  const dropped = await dropWaiting(tx, ticket, reason, isForward ? hasWaited(now) : undefined);
+  for (const draft of await draftMessages(tx, settings, ticket, now, dropped)) {
+    const wasSent = and(eq(notifications.to, draft.to), eq(notifications.state, 'sent'));
+    const hasNumber = await tx.$count(notifications, and(carriesNumberOf(ticket), wasSent));
+    if (!hasNumber || (isForward && isTicketOpen(to))) await queueDraft(tx, ticket, draft);
   }
 }
 
 /**
- * A move leaves alone a message that is about to go. If that is then held up, it is brought up to
- * date here. Null where a later message says the same.
+ * A message that was held up is written afresh, since its ticket may have moved just as it was about
+ * to go, or have been corrected since. Null where a later message takes its place.
  */
 export async function asOfNow(
   db: Db,
   settings: Settings,
-  message: ClaimedMessage,
+  message: Message,
   now: number,
-): Promise<ClaimedMessage | null> {
-  const { id, shopId, ticketId, to, attempts, at } = message;
+): Promise<Message | null> {
+  const { id, shopId, ticketId, to, attempts, at, position } = message;
   if (!ticketId || (attempts === 1 && now - at <= USUAL_WAIT_MS)) return message;
   const ticket = { shopId, id: ticketId };
+  const isLater = and(eq(notifications.to, to), gt(notifications.position, position));
+  const takesItsPlace = and(messagesOf(ticket), isLater, ne(notifications.state, 'failed'));
+  if (await db.$count(notifications, takesItsPlace)) return null;
+
   const drafts = await draftMessages(db, settings, ticket, now);
   const { subject, body } = drafts.find((draft) => draft.to === to) ?? message;
-  if (subject === message.subject) return message;
-
-  const isSame = and(eq(notifications.to, to), eq(notifications.subject, subject));
-  const isTold = and(ofTicket(ticket), isSame, ne(notifications.state, 'failed'));
-  if (await db.$count(notifications, isTold)) return null;
   await db.update(notifications).set({ subject, body }).where(eq(notifications.id, id));
   return { ...message, subject, body };
 }

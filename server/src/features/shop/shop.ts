@@ -13,7 +13,7 @@ import type { Services } from '../services';
 export async function readShop({ db, clock, settings }: Services, caller: Caller): Outcome<Shop> {
   const [row] = await db.select().from(shops).where(eq(shops.id, caller.shopId));
   if (!row || row.shut) return SIGNED_OUT;
-  const { shut, ...shop } = row;
+  const { shut, createdAt, ...shop } = row;
 
   const now = clock.now();
   return {

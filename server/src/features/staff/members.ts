@@ -2,8 +2,6 @@ import { isLastAdmin } from '@service-tracking/domain/accounts/lastAdmin';
 import {
   worksInField,
   type Identity,
-  type Invite,
-  type InviteRequest,
   type MemberChanges,
   type ProfileChanges,
   type ResetCode,
@@ -15,16 +13,15 @@ import { toIso } from '@service-tracking/domain/common/time';
 import { and, eq } from 'drizzle-orm';
 import { conflict, Failure, invalidField, notFound, type Outcome } from '../../common/failure';
 import { inTransaction, onlyRow, type Db } from '../../persistence/database';
-import { staff, users } from '../../persistence/schema';
+import { invites, staff, users } from '../../persistence/schema';
 import { lockShop } from '../../persistence/shopOf';
 import { WRONG_ROLE, type Caller } from '../access/caller';
-import { readIdentity, staffColumns } from '../accounts/identity';
-import { issueResetCode, revokeResetCodes } from '../accounts/resetCodes';
+import { isUserOf, NO_RESET_CODE, readIdentity, staffColumns } from '../accounts/account';
+import { issueResetCode } from '../accounts/resetCodes';
 import { announce } from '../changes';
+import { readPhone } from '../customers/customers';
 import type { Services } from '../services';
 import { endOpenShift } from '../shifts/endShift';
-import { createInvite, revokeAllInvites } from './invites';
-import { correctProfile } from './profile';
 
 const LAST_ADMIN = conflict(
   'last_admin',
@@ -58,6 +55,10 @@ export async function listStaff(
   return { items, nextCursor: null };
 }
 
+async function readStaff(db: Db, id: string): Promise<Staff> {
+  return onlyRow(await db.select(staffColumns).from(staff).where(eq(staff.id, id)));
+}
+
 /** The shop's active staff, which nobody else can change until the transaction ends. */
 export async function lockStaffList(tx: Db, shopId: string): Promise<StaffRow[]> {
   const [shop] = await lockShop(tx, shopId);
@@ -69,41 +70,48 @@ export async function lockStaffList(tx: Db, shopId: string): Promise<StaffRow[]>
 }
 
 /** Another admin may have demoted or removed the caller since their request was let in. */
-function isStillAdmin(members: StaffRow[], { staffId }: Caller): boolean {
+export function isStillAdmin(members: StaffRow[], { staffId }: Caller): boolean {
   return members.some(({ id, role }) => id === staffId && role === 'admin');
 }
 
-async function lockMemberToChange(
-  tx: Db,
+/** Everything that an admin does to someone starts here, and so takes its turn. */
+function manageMember<Result>(
+  { db }: Services,
   caller: Caller,
-  id: string,
-  { mayLoseAdmin }: { mayLoseAdmin: boolean },
-): Outcome<StaffRow> {
-  const members = await lockStaffList(tx, caller.shopId);
-  const member = members.find((other) => other.id === id);
-  if (!member) return notFound('staff member');
-
-  if (mayLoseAdmin && isLastAdmin(members, id)) return LAST_ADMIN;
-  return isStillAdmin(members, caller) ? member : WRONG_ROLE;
-}
-
-export function inviteStaff(
-  services: Services,
-  caller: Caller,
-  request: InviteRequest,
-): Outcome<Invite> {
-  return inTransaction(services.db, async (tx) => {
+  { id, mayLoseAdmin }: { id: string; mayLoseAdmin: boolean },
+  change: (tx: Db, member: StaffRow) => Outcome<Result>,
+): Outcome<Result> {
+  return inTransaction(db, async (tx) => {
     const members = await lockStaffList(tx, caller.shopId);
-    if (!isStillAdmin(members, caller)) return WRONG_ROLE;
-    return createInvite(tx, caller.shopId, request, members.length, services.clock.now());
+    const member = members.find((other) => other.id === id);
+    if (!member) return notFound('staff member');
+    if (mayLoseAdmin && isLastAdmin(members, id)) return LAST_ADMIN;
+    return isStillAdmin(members, caller) ? change(tx, member) : WRONG_ROLE;
   });
 }
 
-/** An admin may have noted down any open code, and must not come back in with one. */
-async function revokeCodesKnownTo(tx: Db, { role, shopId }: StaffRow): Promise<void> {
-  if (role !== 'admin') return;
-  await revokeAllInvites(tx, shopId);
-  await revokeResetCodes(tx, shopId);
+/** An admin who leaves may have noted down any open code, and must not come back in with one. */
+export async function revokeCodes(tx: Db, shopId: string): Promise<void> {
+  await tx.delete(invites).where(eq(invites.shopId, shopId));
+  await tx.update(users).set(NO_RESET_CODE).where(isUserOf(tx, shopId));
+}
+
+/** Changes only what is given. An empty phone removes the stored one. */
+async function correctProfile(
+  tx: Db,
+  { shopId, id }: { shopId: string; id: string },
+  { displayName, phone: typed }: ProfileChanges,
+): Promise<Failure | null> {
+  if (displayName === undefined && typed === undefined) return null;
+  const phone = typed ? await readPhone(tx, shopId, typed) : typed === undefined ? typed : null;
+  if (phone instanceof Failure) return phone;
+
+  await tx
+    .update(staff)
+    .set({ displayName, phone })
+    .where(and(eq(staff.id, id), eq(staff.active, true)));
+  await announce(tx, 'staff', shopId, id);
+  return null;
 }
 
 export function changeMember(
@@ -112,11 +120,8 @@ export function changeMember(
   id: string,
   changes: MemberChanges,
 ): Outcome<Staff> {
-  return inTransaction(services.db, async (tx) => {
-    const mayLoseAdmin = changes.role !== undefined && changes.role !== 'admin';
-    const member = await lockMemberToChange(tx, caller, id, { mayLoseAdmin });
-    if (member instanceof Failure) return member;
-
+  const mayLoseAdmin = changes.role !== undefined && changes.role !== 'admin';
+  return manageMember(services, caller, { id, mayLoseAdmin }, async (tx, member) => {
     const { role = member.role } = changes;
     const isSameRole = role === member.role;
     const inField = worksInField(role, changes.inField ?? (isSameRole && member.inField));
@@ -124,15 +129,12 @@ export function changeMember(
 
     if (member.inField && !inField)
       await endOpenShift(tx, id, 'role_changed', services.clock.now());
-    if (!isSameRole) await revokeCodesKnownTo(tx, member);
+    if (member.role === 'admin' && !isSameRole) await revokeCodes(tx, member.shopId);
     if (!isSameRole || inField !== member.inField) {
       await tx.update(staff).set({ role, inField }).where(eq(staff.id, id));
       await announce(tx, 'staff', member.shopId, id);
     }
-    return (
-      (await correctProfile(tx, member, changes)) ??
-      onlyRow(await tx.select(staffColumns).from(staff).where(eq(staff.id, id)))
-    );
+    return (await correctProfile(tx, member, changes)) ?? readStaff(tx, id);
   });
 }
 
@@ -149,10 +151,9 @@ export function changeOwnProfile(
 }
 
 export function removeStaff(services: Services, caller: Caller, id: string): Outcome<Staff> {
-  return inTransaction(services.db, async (tx) => {
-    const member = await lockMemberToChange(tx, caller, id, { mayLoseAdmin: true });
-    if (!(member instanceof Failure)) await deactivateMember(tx, member, services.clock.now());
-    return member;
+  return manageMember(services, caller, { id, mayLoseAdmin: true }, async (tx, member) => {
+    await deactivateMember(tx, member, services.clock.now());
+    return readStaff(tx, id);
   });
 }
 
@@ -163,9 +164,7 @@ export async function giveResetCode(
   id: string,
 ): Outcome<ResetCode> {
   if (id === caller.staffId) return OWN_RESET_CODE;
-  return inTransaction(services.db, async (tx) => {
-    const member = await lockMemberToChange(tx, caller, id, { mayLoseAdmin: false });
-    if (member instanceof Failure) return member;
+  return manageMember(services, caller, { id, mayLoseAdmin: false }, async (tx, member) => {
     await announce(tx, 'shop', caller.shopId, id);
     return member.userId
       ? issueResetCode(tx, member.userId, services.clock.now())
@@ -178,7 +177,7 @@ export async function deactivateMember(tx: Db, member: StaffRow, now: number): P
   const { id, shopId, userId } = member;
   // First, for its lock: a shift that is starting holds that one, and then needs the staff row.
   await endOpenShift(tx, id, 'removed', now);
-  await revokeCodesKnownTo(tx, member);
+  if (member.role === 'admin') await revokeCodes(tx, shopId);
   if (userId) await tx.delete(users).where(eq(users.id, userId));
   await tx
     .update(staff)

@@ -3,14 +3,14 @@ import type {
   CorrectedCustomer,
 } from '@service-tracking/domain/customers/schemas';
 import { customerSearchText } from '@service-tracking/domain/customers/searchText';
-import { CHANNELS, type Channel } from '@service-tracking/domain/messages/schemas';
+import { CHANNELS } from '@service-tracking/domain/messages/schemas';
 import { and, eq } from 'drizzle-orm';
 import { Failure, fieldFailure, notFound, type Outcome } from '../../common/failure';
-import { inTransaction, isDuplicateKey, onlyRow, type Db } from '../../persistence/database';
+import { inTransaction, isDuplicateKey, onlyRow } from '../../persistence/database';
 import { customers, tickets } from '../../persistence/schema';
 import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { readPhone, toCustomer } from '../customers/findCustomer';
+import { customerColumns, readPhone } from '../customers/customers';
 import type { Services } from '../services';
 import { sendToNewContact } from './sendToNewContact';
 
@@ -20,23 +20,6 @@ const PHONE_TAKEN = fieldFailure(
   'phone',
   'Another customer already has this number',
 );
-
-/** Gives how many of them got a new tracking number. */
-async function readdressTickets(
-  services: Services,
-  tx: Db,
-  customerId: string,
-  channels: Channel[],
-): Promise<number> {
-  if (channels.length === 0) return 0;
-  const theirs = await tx.select().from(tickets).where(eq(tickets.customerId, customerId));
-  const reason = "The customer's details were corrected";
-  let renumbered = 0;
-  for (const ticket of theirs) {
-    if (await sendToNewContact(services, tx, ticket, { channels, reason })) renumbered++;
-  }
-  return renumbered;
-}
 
 export function correctCustomer(
   services: Services,
@@ -58,14 +41,13 @@ export function correctCustomer(
       .update(customers)
       .set({ name, phone, email: email || null, search: customerSearchText({ name, phone }) })
       .where(thisCustomer)
-      .returning();
+      .returning(customerColumns);
     const customer = onlyRow(rows);
     const changed = { sms: phone !== stored.phone, email: customer.email !== stored.email };
     const channels = CHANNELS.filter((channel) => changed[channel]);
-    return {
-      ...toCustomer(customer),
-      renumbered: await readdressTickets(services, tx, id, channels),
-    };
+    const change = { channels, reason: "The customer's details were corrected" };
+    const renumbered = await sendToNewContact(services, tx, eq(tickets.customerId, id), change);
+    return { ...customer, renumbered };
   }).catch((error: unknown) => {
     if (isDuplicateKey(error)) return PHONE_TAKEN;
     throw error;

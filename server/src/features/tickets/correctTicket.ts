@@ -5,16 +5,14 @@ import { ticketSearchText } from '@service-tracking/domain/tickets/searchText';
 import { isTicketOpen } from '@service-tracking/domain/tickets/status';
 import { eq } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
-import { onlyRow } from '../../persistence/database';
 import { tickets } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
-import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
+import { findOrCreateCustomer } from '../customers/customers';
 import { handOverJobs } from '../jobs/ticketJobs';
 import type { Services } from '../services';
 import { sendToNewContact } from './sendToNewContact';
-import { readShopPrice } from './readShopPrice';
-import { readTicket } from './readTicket';
-import { changeTicket, TICKET_CLOSED } from './ticketRows';
+import { readTicket } from './readTickets';
+import { changeTicket, readShopPrice, TICKET_CLOSED } from './ticketRows';
 import { unlockColumns } from './unlockCodes';
 
 export function correctTicket(
@@ -34,21 +32,14 @@ export function correctTicket(
     if (owner instanceof Failure) return owner;
     const customerId = owner?.id ?? ticket.customerId;
 
-    const corrected = await tx
-      .update(tickets)
-      .set({
-        ...device,
-        estimate,
-        customerId,
-        ...(unlockType && unlockColumns(keys, id, { unlockType, unlockValue })),
-        search: ticketSearchText({ ...ticket, ...device }),
-      })
-      .where(eq(tickets.id, id))
-      .returning();
+    const unlock = unlockType && unlockColumns(keys, id, { unlockType, unlockValue });
+    const search = ticketSearchText({ ...ticket, ...device });
+    const changes = { ...device, ...unlock, estimate, customerId, search };
+    await tx.update(tickets).set(changes).where(eq(tickets.id, id));
     if (customerId !== ticket.customerId) {
       await handOverJobs(tx, ticket, customerId);
       const reason = 'The ticket went to another customer';
-      await sendToNewContact(services, tx, onlyRow(corrected), { channels: CHANNELS, reason });
+      await sendToNewContact(services, tx, eq(tickets.id, id), { channels: CHANNELS, reason });
     }
     return readTicket(tx, caller, id, now);
   });

@@ -1,38 +1,19 @@
 import type { CreateTicketRequest } from '@service-tracking/domain/tickets/requests';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
-import { ticketSearchText } from '@service-tracking/domain/tickets/searchText';
-import { TRACKING_NO_LENGTH } from '@service-tracking/domain/tickets/trackingNo';
-import { eq } from 'drizzle-orm';
 import { Failure, ID_TAKEN, type Outcome } from '../../common/failure';
-import { randomCode } from '../../common/randomCode';
-import { inTransaction, type Db } from '../../persistence/database';
+import { inTransaction } from '../../persistence/database';
 import { tickets } from '../../persistence/schema';
+import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { refuseExpiredPlan } from '../billing/plans';
-import { findOrCreateCustomer } from '../customers/findOrCreateCustomer';
+import { findOrCreateCustomer } from '../customers/customers';
 import { queueMessages } from '../messages/queueMessages';
 import type { Services } from '../services';
-import { readShopPrice } from './readShopPrice';
-import { readTicket } from './readTicket';
+import { readTicket } from './readTickets';
+import { drawTrackingNo, readShopPrice } from './ticketRows';
 import { unlockColumns } from './unlockCodes';
 
-type NewTicket = Omit<typeof tickets.$inferInsert, 'trackingNo' | 'search'>;
-
-/** Draws tracking numbers until one is free. False if it is the id that is taken. */
-async function insertTicket(tx: Db, ticket: NewTicket): Promise<boolean> {
-  for (;;) {
-    const trackingNo = randomCode(TRACKING_NO_LENGTH);
-    const search = ticketSearchText({ ...ticket, trackingNo });
-    const { rowCount } = await tx
-      .insert(tickets)
-      .values({ ...ticket, trackingNo, search })
-      .onConflictDoNothing();
-    if (rowCount) return true;
-    if (await tx.$count(tickets, eq(tickets.id, ticket.id))) return false;
-  }
-}
-
-export async function createTicket(
+export function createTicket(
   { db, clock, keys, settings }: Services,
   caller: Caller,
   request: CreateTicketRequest,
@@ -41,8 +22,12 @@ export async function createTicket(
   const { id, customer: details, unlockType, unlockValue, accessories = [], ...device } = request;
   const now = clock.now();
 
-  const refusal = await inTransaction(db, async (tx) => {
-    if (await tx.$count(tickets, eq(tickets.id, id))) return ID_TAKEN;
+  return inTransaction(db, async (tx) => {
+    await lockShop(tx, shopId);
+    // A repeated request writes nothing, and gets the ticket that the first one made.
+    const first = await readTicket(tx, caller, id, now);
+    if (!(first instanceof Failure)) return first;
+
     const expired = await refuseExpiredPlan(tx, shopId, now);
     if (expired) return expired;
     const estimate = await readShopPrice(tx, shopId, device.estimate, 'estimate');
@@ -50,24 +35,22 @@ export async function createTicket(
     const customer = await findOrCreateCustomer(tx, shopId, details, now);
     if (customer instanceof Failure) return customer;
 
-    const isNew = await insertTicket(tx, {
+    const row: typeof tickets.$inferInsert = {
       ...device,
-      estimate,
+      ...(await drawTrackingNo(tx, device)),
       ...unlockColumns(keys, id, { unlockType, unlockValue }),
       id,
       shopId,
+      estimate,
       accessories,
       customerId: customer.id,
       status: 'received',
       createdBy: staffId,
       createdAt: now,
-    });
-    if (!isNew) return ID_TAKEN;
-    await queueMessages(tx, settings, { shopId, id }, now);
-    return null;
+    };
+    const { rowCount } = await tx.insert(tickets).values(row).onConflictDoNothing();
+    if (!rowCount) return ID_TAKEN;
+    await queueMessages(tx, settings, row, now);
+    return readTicket(tx, caller, id, now);
   });
-
-  // A repeated request has written nothing, and gets the ticket that the first one made.
-  const ticket = await readTicket(db, caller, id, now);
-  return ticket instanceof Failure ? (refusal ?? ticket) : ticket;
 }

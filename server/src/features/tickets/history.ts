@@ -1,12 +1,18 @@
+import type { Notification } from '@service-tracking/domain/messages/schemas';
 import type { Reveal, StatusChange, WorkEntry } from '@service-tracking/domain/tickets/schemas';
-import { and, eq, type SQL } from 'drizzle-orm';
+import { and, eq, sql, type SQL } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import type { Db } from '../../persistence/database';
-import { reveals, staff, statusChanges, workEntries } from '../../persistence/schema';
+import {
+  notifications,
+  reveals,
+  staff,
+  statusChanges,
+  workEntries,
+} from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
-import type { TicketRow } from './ticketRows';
+import { messagesOf, type TicketKey } from '../messages/queueMessages';
 
-type TicketKey = Pick<TicketRow, 'shopId' | 'id'>;
 type HistoryTable = typeof statusChanges | typeof workEntries | typeof reveals;
 
 const corrector = alias(staff, 'corrector');
@@ -47,5 +53,16 @@ export function readReveals(db: Db, ticket: TicketKey): Promise<Reveal[]> {
     .from(reveals)
     .innerJoin(staff, eq(staff.id, staffId))
     .where(ofTicket(reveals, ticket))
+    .orderBy(position);
+}
+
+export function readNotifications(db: Db, ticket: TicketKey): Promise<Notification[]> {
+  const { id, channel, to, body, state, standIn, error, attempts, position } = notifications;
+  const ticketId = sql<string>`${notifications.ticketId}`;
+  const times = { at: iso(notifications.at), nextAttemptAt: iso(notifications.nextAttemptAt) };
+  return db
+    .select({ id, ticketId, channel, to, body, state, standIn, error, attempts, ...times })
+    .from(notifications)
+    .where(messagesOf(ticket))
     .orderBy(position);
 }

@@ -8,7 +8,7 @@ import type { Caller } from '../access/caller';
 import { cancelJobsOf } from '../jobs/ticketJobs';
 import { queueMessages, updateWaiting } from '../messages/queueMessages';
 import type { Services } from '../services';
-import { readTicket } from './readTicket';
+import { readTicket } from './readTickets';
 import { changeTicket, TICKET_CLOSED } from './ticketRows';
 
 const MOVED_MEANWHILE = conflict(

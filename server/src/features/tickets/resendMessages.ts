@@ -2,29 +2,18 @@ import { DAY, MINUTE } from '@service-tracking/domain/common/time';
 import type { Channel, Resent } from '@service-tracking/domain/messages/schemas';
 import { and, eq, gt, isNull } from 'drizzle-orm';
 import { conflict, tooFast, type Outcome } from '../../common/failure';
-import type { Db } from '../../persistence/database';
 import { notifications } from '../../persistence/schema';
 import type { Caller } from '../access/caller';
 import { dailyLimit } from '../messages/attempt';
-import { draftMessages, ofTicket, queueDrafts, type Draft } from '../messages/queueMessages';
-import { readNotifications } from '../messages/readNotifications';
+import { draftMessages, messagesOf, queueDraft, type Draft } from '../messages/queueMessages';
 import type { Services } from '../services';
 import { timeToWait } from '../throttling/throttle';
-import { changeTicket, type TicketRow } from './ticketRows';
+import { readNotifications } from './history';
+import { changeTicket } from './ticketRows';
 
 const RESENDS_A_DAY = 5;
 const TOO_MANY = `This ticket's messages have been resent ${RESENDS_A_DAY} times in a day. Try again tomorrow`;
 const NO_ADDRESS = conflict('no_address', 'This customer has no e-mail address');
-
-/** The last day's that were sent or are about to be, earliest first. */
-function readResends(tx: Db, ticket: TicketRow, now: number): Promise<Draft[]> {
-  const { isResend, at, error } = notifications;
-  return tx
-    .select()
-    .from(notifications)
-    .where(and(ofTicket(ticket), eq(isResend, true), gt(at, now - DAY), isNull(error)))
-    .orderBy(at);
-}
 
 /** A second press, or a press after a lost reply. */
 const repeats = (draft: Draft, earlier: Draft): boolean =>
@@ -39,11 +28,13 @@ export function resendMessages(
 ): Outcome<Resent> {
   const now = clock.now();
   return changeTicket(db, caller, ticketId, async (tx, ticket) => {
-    const drafts = await draftMessages(tx, settings, ticket, now);
-    const wanted = drafts.filter((draft) => !channel || draft.channel === channel);
+    const wanted = await draftMessages(tx, settings, ticket, now, channel && [channel]);
     if (wanted.length === 0) return NO_ADDRESS;
 
-    const resends = await readResends(tx, ticket, now);
+    // Those that failed do not count.
+    const { isResend, at, error } = notifications;
+    const counts = and(messagesOf(ticket), eq(isResend, true), gt(at, now - DAY), isNull(error));
+    const resends = await tx.select().from(notifications).where(counts).orderBy(at);
     const fresh = wanted.filter((draft) => !resends.some((earlier) => repeats(draft, earlier)));
     for (const draft of fresh) {
       const oldest = resends.filter((each) => each.channel === draft.channel).at(-RESENDS_A_DAY);
@@ -51,7 +42,7 @@ export function resendMessages(
       const limit = dailyLimit(settings, ticket.shopId);
       const waitMs = await timeToWait(tx, limit, now);
       if (waitMs) return tooFast(limit.refusal, waitMs);
-      await queueDrafts(tx, ticket, [{ ...draft, isResend: true }]);
+      await queueDraft(tx, ticket, { ...draft, isResend: true });
     }
     return { queued: fresh.length, notifications: await readNotifications(tx, ticket) };
   });

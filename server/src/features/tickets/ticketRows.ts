@@ -1,10 +1,13 @@
-import { and, eq, sql, type SQL } from 'drizzle-orm';
-import { conflict, notFound, type Outcome } from '../../common/failure';
+import { readPrice } from '@service-tracking/domain/money/price';
+import { ticketSearchText, type Device } from '@service-tracking/domain/tickets/searchText';
+import { TRACKING_NO_LENGTH } from '@service-tracking/domain/tickets/trackingNo';
+import { and, eq } from 'drizzle-orm';
+import { conflict, invalidField, notFound, type Outcome } from '../../common/failure';
+import { randomCode } from '../../common/randomCode';
 import { inTransaction, type Database, type Db } from '../../persistence/database';
-import { jobs, tickets } from '../../persistence/schema';
-import { lockShop } from '../../persistence/shopOf';
+import { tickets } from '../../persistence/schema';
+import { lockShop, shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { jobsVisibleTo } from '../jobs/readJobs';
 
 export type TicketRow = typeof tickets.$inferSelect;
 
@@ -14,14 +17,29 @@ export const TICKET_CLOSED = conflict(
   'This ticket is already delivered or cancelled',
 );
 
-/** A technician sees only the tickets that are linked to their jobs. */
-export function ticketsVisibleTo(caller: Caller): SQL | undefined {
-  return and(
-    eq(tickets.shopId, caller.shopId),
-    caller.role === 'technician'
-      ? sql`${tickets.id} in (select ${jobs.ticketId} from ${jobs} where ${jobsVisibleTo(caller)})`
-      : undefined,
-  );
+/** A tracking number that no ticket of any shop has, with the search text that holds it. */
+export async function drawTrackingNo(
+  tx: Db,
+  device: Device,
+): Promise<Pick<TicketRow, 'trackingNo' | 'search'>> {
+  const trackingNo = randomCode(TRACKING_NO_LENGTH);
+  const isTaken = await tx.$count(tickets, eq(tickets.trackingNo, trackingNo));
+  if (isTaken) return drawTrackingNo(tx, device);
+  return { trackingNo, search: ticketSearchText({ ...device, trackingNo }) };
+}
+
+/** The amount of a price typed in this shop. A refusal names `field`. */
+export async function readShopPrice(
+  db: Db,
+  shopId: string,
+  typed: string | null | undefined,
+  field: 'estimate' | 'cost',
+): Outcome<typeof typed> {
+  if (!typed) return typed;
+  const reading = readPrice(typed, await shopOf(db, shopId));
+  return 'amount' in reading
+    ? reading.amount
+    : invalidField('invalid_input', field, reading.problem);
 }
 
 /** Everything that writes to a ticket starts here, and so takes its turn. It checks no role. */

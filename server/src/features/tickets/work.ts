@@ -10,9 +10,14 @@ import { jobsVisibleTo } from '../jobs/readJobs';
 import { hadJobFor } from '../jobs/ticketJobs';
 import type { Services } from '../services';
 import { ofTicket, readWorkEntries } from './history';
-import { readShopPrice } from './readShopPrice';
-import { readTicket } from './readTicket';
-import { changeTicket, NO_SUCH_TICKET, TICKET_CLOSED, type TicketRow } from './ticketRows';
+import { readTicket } from './readTickets';
+import {
+  changeTicket,
+  NO_SUCH_TICKET,
+  readShopPrice,
+  TICKET_CLOSED,
+  type TicketRow,
+} from './ticketRows';
 
 export const MAX_WORK_ENTRIES = 500;
 
@@ -52,20 +57,22 @@ export function addWork(
   const now = clock.now();
   const writtenAt = now - Math.round(waitedMs);
   return changeTicket(db, caller, ticketId, async (tx, ticket) => {
-    const refusal = await refuseNewWork(tx, caller, ticket);
-    if (!refusal || (await wasAllowed(tx, caller, ticket, writtenAt))) {
-      const cost = await readShopPrice(tx, shopId, entry.cost, 'cost');
-      if (cost instanceof Failure) return cost;
-      const times = { at: Math.max(writtenAt, ticket.createdAt), lateAt: refusal && now };
-      const row = { ...entry, ...times, cost, shopId, ticketId, staffId };
-      const { rowCount } = await tx.insert(workEntries).values(row).onConflictDoNothing();
-      const count = await tx.$count(workEntries, ofTicket(workEntries, ticket));
-      if (rowCount && count > MAX_WORK_ENTRIES) return TICKET_FULL;
-    }
-
     // An entry whose reply was lost is confirmed even if the ticket has closed or changed hands.
+    const [first] = await readWorkEntries(tx, ticket, thisEntry);
+    if (first) return first;
+
+    const refusal = await refuseNewWork(tx, caller, ticket);
+    if (refusal && !(await wasAllowed(tx, caller, ticket, writtenAt))) return refusal;
+    const cost = await readShopPrice(tx, shopId, entry.cost, 'cost');
+    if (cost instanceof Failure) return cost;
+    const count = await tx.$count(workEntries, ofTicket(workEntries, ticket));
+    if (count >= MAX_WORK_ENTRIES) return TICKET_FULL;
+
+    const times = { at: Math.max(writtenAt, ticket.createdAt), lateAt: refusal && now };
+    const row = { ...entry, ...times, cost, shopId, ticketId, staffId };
+    await tx.insert(workEntries).values(row).onConflictDoNothing();
     const [stored] = await readWorkEntries(tx, ticket, thisEntry);
-    return stored ?? refusal ?? ID_TAKEN;
+    return stored ?? ID_TAKEN;
   });
 }
 

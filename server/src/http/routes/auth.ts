@@ -7,7 +7,6 @@ import {
   identitySchema,
   joinSchema,
   newShopsSchema,
-  passwordChangedSchema,
   refreshSchema,
   resetPasswordSchema,
   ROLES,
@@ -15,7 +14,8 @@ import {
   signInSchema,
 } from '@service-tracking/domain/accounts/schemas';
 import type { FastifyRequest } from 'fastify';
-import { readIdentity } from '../../features/accounts/identity';
+import { z } from 'zod';
+import { readIdentity } from '../../features/accounts/account';
 import { changeEmail, changePassword } from '../../features/accounts/ownPassword';
 import { resetPassword } from '../../features/accounts/resetCodes';
 import { closeSession, refreshSession } from '../../features/accounts/sessions';
@@ -104,7 +104,7 @@ export const authRoutes = [
     summary: "Change the caller's password, which ends their other sessions",
     access: ROLES,
     body: changePasswordSchema,
-    reply: passwordChangedSchema,
+    reply: z.object({ endedSessions: z.int() }),
     handle: ({ services, caller, body, request }) =>
       changePassword(services, caller, body, addressOf(request)),
   }),

@@ -7,8 +7,11 @@ import {
   customerRecordsSchema,
   customerSchema,
 } from '@service-tracking/domain/customers/schemas';
-import { countRecords, lookUpCustomer } from '../../features/customers/findCustomer';
-import { findOrCreateCustomer } from '../../features/customers/findOrCreateCustomer';
+import {
+  countRecords,
+  findOrCreateCustomer,
+  lookUpCustomer,
+} from '../../features/customers/customers';
 import { correctCustomer } from '../../features/tickets/correctCustomer';
 import { route } from '../route';
 

@@ -10,12 +10,11 @@ import {
   staffSchema,
 } from '@service-tracking/domain/accounts/schemas';
 import { pageOf } from '@service-tracking/domain/common/fields';
-import { listInvites, revokeInvite } from '../../features/staff/invites';
+import { inviteStaff, listInvites, revokeInvite } from '../../features/staff/invites';
 import {
   changeMember,
   changeOwnProfile,
   giveResetCode,
-  inviteStaff,
   listStaff,
   removeStaff,
 } from '../../features/staff/members';

@@ -21,7 +21,10 @@ export const timesheetRoutes = [
     access: ['admin', 'technician'],
     query: rowsQuerySchema,
     reply: timesheetSchema,
-    handle: ({ services, caller, query }) => readTimesheet(services, caller, query),
+    async handle({ services, caller, query }) {
+      const { timeZone, distanceUnit, ...timesheet } = await readTimesheet(services, caller, query);
+      return timesheet;
+    },
   }),
   route('GET /timesheet.csv', {
     summary: 'The same rows, for a spreadsheet',

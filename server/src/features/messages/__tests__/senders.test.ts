@@ -13,7 +13,7 @@ import { createTicket, CUSTOMER } from '../../../__tests__/support/testTickets';
 import { POSTGRES_URL, settingsForTest } from '../../../__tests__/support/testDatabase';
 import { notifications } from '../../../persistence/schema';
 import { readSettings } from '../../../settings';
-import { senderFor } from '../senders/send';
+import { senderFor } from '../senders';
 import { PROVIDERS, startGateway, startMailServer, startProvider } from './receivers';
 
 const SMS_ONLY = { customer: { ...CUSTOMER, email: '' } };

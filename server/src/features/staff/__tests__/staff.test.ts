@@ -3,7 +3,7 @@ import { describe, expect, test } from 'vitest';
 import { PASSWORD } from '../../../__tests__/support/testClient';
 import { newShopRequest, serverForFile } from '../../../__tests__/support/testServer';
 import { authenticate, WRONG_ROLE } from '../../access/caller';
-import { inviteStaff } from '../members';
+import { inviteStaff } from '../invites';
 
 const server = await serverForFile();
 

@@ -1,17 +1,30 @@
-import type { LinkedJob, Ticket } from '@service-tracking/domain/tickets/schemas';
-import { and, eq, sql } from 'drizzle-orm';
+import type { Page } from '@service-tracking/domain/common/fields';
+import type { TicketQuery } from '@service-tracking/domain/tickets/requests';
+import type { LinkedJob, Ticket, TicketSummary } from '@service-tracking/domain/tickets/schemas';
+import { and, eq, sql, type SQL } from 'drizzle-orm';
 import type { Outcome } from '../../common/failure';
-import type { Db } from '../../persistence/database';
+import type { Database, Db } from '../../persistence/database';
+import { pageByTime } from '../../persistence/paging';
 import { customers, jobs, staff, tickets } from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
 import type { Caller } from '../access/caller';
 import { jobsVisibleTo } from '../jobs/readJobs';
-import { readNotifications } from '../messages/readNotifications';
-import { readReveals, readStatusChanges, readWorkEntries } from './history';
-import { NO_SUCH_TICKET, ticketsVisibleTo } from './ticketRows';
+import { matching } from '../search/matching';
+import { readNotifications, readReveals, readStatusChanges, readWorkEntries } from './history';
+import { NO_SUCH_TICKET } from './ticketRows';
 import { unlockTypeAt } from './unlockCodes';
 
-export const summaryColumns = {
+/** A technician sees only the tickets that are linked to their jobs. */
+function ticketsVisibleTo(caller: Caller): SQL | undefined {
+  return and(
+    eq(tickets.shopId, caller.shopId),
+    caller.role === 'technician'
+      ? sql`${tickets.id} in (select ${jobs.ticketId} from ${jobs} where ${jobsVisibleTo(caller)})`
+      : undefined,
+  );
+}
+
+const summaryColumns = {
   id: tickets.id,
   trackingNo: tickets.trackingNo,
   status: tickets.status,
@@ -63,4 +76,22 @@ export async function readTicket(db: Db, caller: Caller, id: string, now: number
     reveals: caller.role === 'admin' ? await readReveals(db, key) : [],
     jobs: await readLinkedJobs(db, caller, id),
   };
+}
+
+export async function listTickets(
+  db: Database,
+  caller: Caller,
+  query: TicketQuery,
+): Promise<Page<TicketSummary>> {
+  const paging = pageByTime(tickets.createdAt, tickets.id, 'latest first', query);
+  const inStatus = query.status && eq(tickets.status, query.status);
+  const matches = await matching(db, caller.shopId, tickets, query.q);
+  const rows = await db
+    .select(summaryColumns)
+    .from(tickets)
+    .innerJoin(customers, eq(customers.id, tickets.customerId))
+    .where(and(ticketsVisibleTo(caller), inStatus, paging.where, matches))
+    .orderBy(...paging.orderBy)
+    .limit(paging.limit);
+  return paging.toPage(rows, (ticket) => ticket.createdAt);
 }

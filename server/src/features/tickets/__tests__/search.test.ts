@@ -40,6 +40,10 @@ const garcia = await createTicket(admin, {
   ...{ category: 'Tablet', brand: 'Samsung', model: 'Galaxy Tab S9' },
 });
 await register('Anna Müller-Hasler', '0544 810 00 90');
+await createTicket(admin, {
+  customer: { name: 'Uwe Koehler', phone: '0555 404 04 04' },
+  brand: 'One Plus',
+});
 const saved = (await list(admin, {})).items;
 await addCopies((await register('Regular Guest', '0212 999 00 00')).id, COPIES);
 await createTicket(await server.createShop());
@@ -51,7 +55,8 @@ describe('searching', () => {
   test("the slip's QR code finds the ticket, and what finds its customer or number finds its job", async () => {
     const { id: ticketId, customerId, trackingNo } = garcia;
     const link = trackingCode(trackingNo, 'https://repairs.example.com');
-    for (const q of [link, link.replace(':', 'Ö').replaceAll('/', '-'), `#${trackingNo}`]) {
+    const otherLayout = link.replace(':', 'Ö').replaceAll('/', '-');
+    for (const q of [link, otherLayout, `It is ready. See ${link}`, `#${trackingNo}`]) {
       expect([await namesFound(admin, q), namesOffline(q)].flat()).toEqual(
         Array(2).fill(garcia.customer.name),
       );
@@ -107,6 +112,9 @@ describe('searching', () => {
       'garcia,jose',
       'J. Garcia-Lopez',
       '"Sr. García"',
+      'J.Garcia',
+      'garcia/samsung',
+      'García’s tablet',
       'samsung',
       'galaxy tab s 9',
       'tabs9',
@@ -115,6 +123,11 @@ describe('searching', () => {
       '+90 (542) 300, samsung',
     ].map((q) => [q, 'José García López']),
     ['Mrs Hasler', 'Anna Müller-Hasler'],
+    ['Mr & Mrs Hasler', 'Anna Müller-Hasler'],
+    ['Dr.Hasler', 'Anna Müller-Hasler'],
+    ['Köhler', 'Uwe Koehler'],
+    ['oneplus', 'Uwe Koehler'],
+    ['IMEI: 35 6938', 'Işık Kaya'],
     ['Frau Mueller', 'Anna Müller-Hasler'],
     ['-', 'Anna Müller-Hasler'],
     ['%', '100% Cotton'],
@@ -167,7 +180,7 @@ describe('searching', () => {
 });
 
 test.each([
-  ['', COPIES + 10],
+  ['', COPIES + 11],
   ['regular', COPIES + 1],
 ])('the pages of `%s` hold each ticket once, newest first', async (q, count) => {
   const found = [];

@@ -10,7 +10,7 @@ import { forgetJobs } from './notices/jobNotices';
 import { sharing } from './sharing';
 import { useShiftStatus } from './shiftStatus';
 
-capture.deliverTo((readings) => sharing.receive(readings));
+capture.deliverTo((fixes) => sharing.receive(fixes));
 wakeUps?.deliverTo(() => sharing.catchUp());
 
 useSessionStore.subscribe(({ status, identity, endReason }, before) => {

@@ -1,7 +1,7 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 import { permissionState } from './permissions.web';
 import { trackerApp } from './trackerApp';
-import type { Capture, DeliveryHandler, RawFix } from './types';
+import type { Capture, DeliveryHandler } from './types';
 
 // A browser reports only changes. A new watch makes it repeat a position that has not changed.
 const REWATCH_MS = 15 * SECOND;

@@ -16,6 +16,7 @@ interface Props extends Closable {
   subtitle?: string;
   /** Keeps one height, for content that grows and shrinks while the user types. */
   tall?: boolean;
+  /** False for content that is drawn on with a finger. */
   scroll?: boolean;
   children: ReactNode;
 }
@@ -51,9 +52,11 @@ export function Sheet(props: Props): ReactElement {
             actions={<IconButton icon={mdiClose} label={t('close')} onPress={onClose} />}
           />
         </View>
-        <FormScroll scrollEnabled={scroll} contentContainerStyle={content}>
-          {children}
-        </FormScroll>
+        {scroll ? (
+          <FormScroll contentContainerStyle={content}>{children}</FormScroll>
+        ) : (
+          <View style={content}>{children}</View>
+        )}
       </Animated.View>
     </Overlay>
   );

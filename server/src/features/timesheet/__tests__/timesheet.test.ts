@@ -292,6 +292,7 @@ describe('a forgotten clock-out', () => {
     expect(await technician.sendPings(id, [{}])).toMatchObject({
       results: [{ reason: 'after_shift' }],
       shift: { endedAt: toIso(at('16:20')), endReason: 'corrected' },
+      endedBy: 'The owner',
     });
     expect((await dayOf()).shifts[0].corrections).toMatchObject([{ was: null }]);
   });

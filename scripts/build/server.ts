@@ -1,7 +1,8 @@
-import { cp } from 'node:fs/promises';
+import { cp, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { build } from 'esbuild';
 import { dependencies } from '../../package.json';
+import { packTowns } from '../../server/src/features/addresses/towns/packTowns';
 import { fromRoot, ROOT } from '../paths';
 
 /** Bundled CommonJS packages still call `require` for Node's own modules. */
@@ -31,4 +32,5 @@ export async function buildServer(outDir: string): Promise<void> {
   await cp(fromRoot('server/src/persistence/migrations'), join(outDir, 'migrations'), {
     recursive: true,
   });
+  await writeFile(join(outDir, 'towns.bin'), await packTowns());
 }

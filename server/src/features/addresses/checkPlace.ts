@@ -6,14 +6,8 @@ import { preparedQuery, type Db } from '../../persistence/database';
 import { bandOf } from '../regions/place';
 import { findAddress, nearestPlace } from './findAddress';
 import { withDetails } from './search/query';
-import type { Hit, Search } from './search/search';
-import {
-  describePasted,
-  findHits,
-  isAsAsked,
-  startSearch,
-  toFoundPlace,
-} from './search/searchPlaces';
+import { readScope, startSearch, type Hit, type Search } from './search/search';
+import { describePasted, findHits, isAsAsked, toFoundPlace } from './search/searchPlaces';
 import { searchTowns } from './search/searchTowns';
 import { weighSurroundings } from './search/surroundings';
 import { isIn } from './search/words';
@@ -30,6 +24,7 @@ const REACH_M = {
 };
 /** Hits that fit the words this nearly as well as the best may be what was meant. */
 const AS_GOOD = 0.35;
+const NO_ADDRESS = { street: '', houseNumber: null, postcode: null, town: null, country: null };
 
 const selectStreetNear = preparedQuery(
   'street near a point',
@@ -54,7 +49,8 @@ interface Finding {
   meant?: Hit;
 }
 
-async function compare(db: Db, search: Search, hits: Hit[], pin: Point): Promise<Finding> {
+async function compare(search: Search, hits: Hit[], pin: Point): Promise<Finding> {
+  const { db } = search;
   const meanings = meaningsAmong(hits);
   const [meant] = meanings;
   if (!meant) return { verdict: 'unsure' };
@@ -75,22 +71,10 @@ async function compare(db: Db, search: Search, hits: Hit[], pin: Point): Promise
   }
 
   // The pin's own town is held against the text, just as a house's is in a search.
-  const place = {
-    street: '',
-    houseNumber: null,
-    postcode: null,
-    town: null,
-    country: null,
-    ...under,
-    ...pin,
-  };
-  const nearest = search.towns.nearest(pin);
+  const place = { ...NO_ADDRESS, ...under, ...pin };
+  const nearestTown = search.towns.nearest(pin);
   const taken = meant.kind === 'street' ? meant.spans.slice(0, 1) : [];
-  const { against } = weighSurroundings(search, taken, {
-    place,
-    nearestTown: () => nearest,
-    namesakes: [],
-  });
+  const { against } = weighSurroundings(search, taken, { place, nearestTown, namesakes: [] });
   for (const { first } of against) {
     const isNamed = ({ spans }: Hit): boolean => spans.some((span) => isIn(span, first));
     // Of two towns in one text, the further one is not among the best hits.
@@ -109,14 +93,15 @@ async function compare(db: Db, search: Search, hits: Hit[], pin: Point): Promise
 export async function checkPlace(db: Db, { q, ...pin }: CheckQuery): Promise<PlaceCheck> {
   const { address } = await findAddress(db, pin);
   const underPin = { address, addressWithDetails: address };
+  const scope = await readScope(db, pin);
   const { point, words } = readPastedPlace(q, pin);
   if (point && distanceM(point, pin) > REACH_M.house)
-    return { verdict: 'far', named: await describePasted(db, point, words), underPin };
+    return { verdict: 'far', named: await describePasted(scope, point, words), underPin };
   if (words === address) return { verdict: 'same', named: null, underPin };
 
-  const search = await startSearch(db, words, pin);
-  const hits = await findHits(db, search);
-  const { verdict, meant } = await compare(db, search, hits, pin);
+  const search = await startSearch(scope, words);
+  const hits = await findHits(search);
+  const { verdict, meant } = await compare(search, hits, pin);
   const street = hits.find(({ kind, isDoubtful }) => kind !== 'locality' && !isDoubtful);
   if (address && street) underPin.addressWithDetails = withDetails(search, address, street.spans);
   return { verdict, named: meant ? toFoundPlace(meant) : null, underPin };

@@ -4,7 +4,7 @@ import type { ReverseAddress } from '@service-tracking/domain/geo/schemas';
 import { preparedQuery, type Db } from '../../persistence/database';
 import { nameOfPlace } from './nameOfPlace';
 import { bandOf, type AddressParts } from '../regions/place';
-import { loadTowns, TOWNS_CREDIT } from './towns';
+import { loadTowns, TOWNS_CREDIT } from './towns/towns';
 
 /** A house's point is its middle, and a van parks in the street outside. */
 const HOUSE_WITHIN_M = 50;
@@ -21,27 +21,29 @@ const holds = (outline: string, point: string): string =>
 const selectNearest = preparedQuery<AddressParts & { credit: string }>(
   'nearest address',
   `with live as not materialized (
-     select addresses.*, credit,
-       point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as away
-     from addresses join address_regions on id = region_id and is_live
+     select *, point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as away
+     from addresses where region_id = any(array(select id from address_regions where is_live))
    ), site as (
      select * from live
      where outline @> polygon(box(point($2, $1))) and ${holds('outline', 'point($2, $1)')}
      order by area(box(outline)) limit 1
-   ), near as (
-     select *, least(away, ${INSIDE_SITE_M}) as metres, house_number as number from site
-     union all
-     select *, away, case when away <= ${HOUSE_WITHIN_M} and kind is null
-       and not exists (select from site where not ${holds('site.outline', 'point(live.lng, live.lat)')})
-       then house_number end
-     from live
+   ), near as not materialized (
+     select * from live
      where band = any($4) and lng between $5 and $6 and away <= ${STREET_WITHIN_M}
        and kind is distinct from 'locality'
    )
-   select street, postcode, neighbourhood, suburb, state, country, credit, number as "houseNumber",
-     coalesce(town, (select town from near where town is not null order by metres limit 1)) as town
-   from near
-   order by number is null, metres, region_id desc, near.town is null
+   select street, postcode, neighbourhood, suburb, state, country, number as "houseNumber",
+     (select credit from address_regions where id = region_id),
+     coalesce(town, (select town from near where town is not null order by away limit 1)) as town
+   from (
+     select *, least(away, ${INSIDE_SITE_M}) as metres, house_number as number from site
+     union all
+     select *, away, case when kind is null and away <= ${HOUSE_WITHIN_M}
+       and not exists (select from site where not ${holds('site.outline', 'point(near.lng, near.lat)')})
+       then house_number end
+     from near
+   ) place
+   order by number is null, metres, region_id desc, place.town is null
    limit 1`,
 );
 
@@ -61,7 +63,7 @@ export async function nearestPlace(
 /** The most exact name known for a point: a house, a street, a town, or nothing. */
 export async function findAddress(db: Db, point: Point): Promise<ReverseAddress> {
   const place = await nearestPlace(db, point);
-  const town = place?.town && place.country ? null : (await loadTowns()).nearest(point);
-  if (place) return { ...point, ...nameOfPlace({ ...place, ...point }, town) };
+  const town = place?.town && place.country ? undefined : (await loadTowns()).nearest(point);
+  if (place) return { ...point, ...nameOfPlace(place, place.credit, town) };
   return { ...point, address: town?.name ?? '', credit: town ? TOWNS_CREDIT : '' };
 }

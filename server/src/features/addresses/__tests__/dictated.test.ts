@@ -169,6 +169,7 @@ describe('a dictated address', () => {
     ['Amselgasse 17, München', '~Munich, Germany'],
     ['Amselgasse 17, St. Pölten', '~Sankt Pölten, Austria'],
     ['Ankara, Laleli Sk. 4', '~Ankara'],
+    ['İzmir, Laleli Sk. 4', '~İzmir'],
     ['Ластавичја 5, Нови Сад', '~Novi Sad, Serbia'],
     ['15 Wombat Pde, Melbourne VIC 3000', '~Melbourne, Australia'],
     ['14 Teasel Close, M1 1AE', '~Teasel Close, Loughborough'],

@@ -25,6 +25,9 @@ describe('with no import', () => {
     ['Reykajvik', /^Reykjavík/],
     ['Springfield, Illinois', /^Springfield, Illinois/],
     ['st albans england', /^St Albans/],
+    ['san fran', /^San Fran/],
+    ['new yrok', /^New York/],
+    ['Portland', /^Portland, Oregon/],
   ])('finds %s', async (q, address) => expect(await first(q)).toMatch(address));
 
   it('gives the town of an address whose street it lacks', async () => {

@@ -1,6 +1,7 @@
 import { UNSPACED_LETTER } from '../../regions/place';
+import { mentionsOutside } from './mentions';
 import type { Search } from './search';
-import { isIn, wordsOf, type NameMatch, type WordRange } from './words';
+import { isIn, spelt, wordsOf, type NameMatch, type WordRange } from './words';
 
 /** Countries where the number comes before the street. */
 const NUMBER_FIRST = /US|CA|GB|IE|AU|NZ|FR|MC|LU|ZA|IN|SG|MY|PH|HK/;
@@ -15,6 +16,8 @@ const BUILDING = /^(apt|apartmani|blok|sitesi|hani?)$/;
 const SUFFIX = /^(\p{L}|bis|ter|quater|1\/2)$/u;
 /** One building has no more numbers than this. */
 const WIDEST_RANGE = 40;
+/** Stands for a point with no number, which is further from the typed one than any house. */
+const NO_NUMBER = -1e6;
 
 export interface TypedNumber extends WordRange {
   key: string;
@@ -29,10 +32,11 @@ const keyOf = (words: { text: string }[]): string =>
 
 /** The one typed number that is the house's: the one beside the street's name. */
 export function numberBeside(
-  { text, typed, mentions }: Search,
+  search: Search,
   street: NameMatch,
-  countryOf: () => string,
+  country: string,
 ): TypedNumber | undefined {
+  const { text, typed } = search;
   const isJoined = (at: number): boolean => typed[at]?.part === typed[at + 1]?.part;
   const isSuffix = (at: number): boolean =>
     isJoined(at - 1) &&
@@ -46,7 +50,7 @@ export function numberBeside(
     return { first, last, key: keyOf(typed.slice(first, last + 1)) };
   }
   const isAlone = ({ first, last }: WordRange): boolean => !isJoined(first - 1) && !isJoined(last);
-  const isNumberFirst = (): boolean => NUMBER_FIRST.test(countryOf());
+  const isNumberFirst = NUMBER_FIRST.test(country);
 
   let start = street.first - 1;
   while (start > 0 && (typed[start]?.isCommon || isSuffix(start))) start--;
@@ -57,11 +61,11 @@ export function numberBeside(
   if (after) {
     const isFlat = /# ?$/.test(text.slice(0, typed[after.first]?.from));
     const isApart = !isJoined(street.last) && !isAlone(after);
-    const postcode = mentions
-      .outside([street], 'map')
-      .findLast(({ locality }) => locality?.isPostcode);
+    const postcode = mentionsOutside(search, [street]).findLast(
+      ({ locality }) => locality?.isPostcode,
+    );
     const isPostcode = postcode?.first === after.first;
-    if (isPostcode || (isFlat && before) || ((isFlat || isApart) && isNumberFirst()))
+    if (isPostcode || (isFlat && before) || ((isFlat || isApart) && isNumberFirst))
       after = undefined;
   }
   if (!before && !after) {
@@ -74,11 +78,11 @@ export function numberBeside(
   if (!before || !after) return before ?? after;
   if (isJoined(before.last) !== isJoined(street.last))
     return isJoined(before.last) ? before : after;
-  return isNumberFirst() ? before : after;
+  return isNumberFirst ? before : after;
 }
 
 /** The house's own number in one that may hold a flat's too, or the first of a range. */
-export function withoutFlat(key: string, country: string): string {
+function withoutFlat(key: string, country: string): string {
   const [, first = key, sign, second = ''] = /^(\d\w*)([/-])(\d\w*)/.exec(key) ?? [];
   if (sign !== '/' && sign !== '-') return key;
   if (FLAT_FIRST[sign].test(country) || (sign === '/' && TWO_NUMBERS.test(country))) return second;
@@ -88,9 +92,7 @@ export function withoutFlat(key: string, country: string): string {
 /** Whether a number is one of a building's several: "1;3;5", "20-26", "30a-g" or "911/12". */
 function isOneOf(number: string, houseNumber: string, country: string): boolean {
   return houseNumber.split(/[;,]/).some((part) => {
-    const key = wordsOf(part)
-      .map(({ text }) => text)
-      .join('');
+    const key = spelt(wordsOf(part));
     if (keyOf(wordsOf(part)) === number) return true;
     const [, register, inStreet] = /^(\d+)\/(\d\w*)$/.exec(key) ?? [];
     // A short number of the register is more likely another house's in the street.
@@ -107,14 +109,25 @@ function isOneOf(number: string, houseNumber: string, country: string): boolean 
   });
 }
 
-/** How a house's number answers the typed one. `alike` is 12a for one who typed 12. */
-export function matchNumber(
-  { key }: TypedNumber,
-  houseNumber: string,
-  country: string,
-): 'same' | 'within' | 'alike' | null {
-  const own = keyOf(wordsOf(houseNumber));
-  if (own === key) return 'same';
-  if (isOneOf(withoutFlat(key, country), houseNumber, country)) return 'within';
-  return parseInt(own) === parseInt(withoutFlat(key, country)) ? 'alike' : null;
+interface NumberMatcher {
+  /** How a house's number answers the typed one. `alike` is 12a for one who typed 12. */
+  fitOf: (houseNumber: string) => 'same' | 'within' | 'alike' | null;
+  /** How many numbers lie between the two. */
+  gapTo: (houseNumber: string | null) => number;
+}
+
+export function numberMatcher({ key }: TypedNumber, country: string): NumberMatcher {
+  const asked = withoutFlat(key, country);
+  const [digits = ''] = /\d+/.exec(asked) ?? [];
+  return {
+    fitOf(houseNumber) {
+      // This spares the work for nearly all houses of a street.
+      if (!houseNumber.includes(digits) && !/[-–]/.test(houseNumber)) return null;
+      const own = keyOf(wordsOf(houseNumber));
+      if (own === key) return 'same';
+      if (isOneOf(asked, houseNumber, country)) return 'within';
+      return parseInt(own) === parseInt(asked) ? 'alike' : null;
+    },
+    gapTo: (houseNumber) => Math.abs((parseInt(houseNumber ?? '') || NO_NUMBER) - Number(digits)),
+  };
 }

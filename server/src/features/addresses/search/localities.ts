@@ -1,4 +1,6 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
+import { getOrMake } from '../getOrMake';
+import { Grid, nearestOf } from '../nearby';
 import { COST, costOfWord, wordsOf, type Word } from './words';
 
 /** One street's part in a square of about 2 km. */
@@ -33,21 +35,11 @@ export const keyOf = (words: Word[]): string =>
   words.map(({ short }) => (short === 'mh' ? '' : short.replace('-', ''))).join('');
 
 const shapeOf = (key: string): string => key.replace(/\p{L}/gu, 'a').replace(/\d/g, '9');
-const squareOf = ({ lat, lng }: Point, perDegree: number): string =>
-  `${Math.floor(lat * perDegree)} ${Math.floor(lng * perDegree)}`;
+const squareOf = ({ lat, lng }: Point): string =>
+  `${Math.floor(lat * 200)} ${Math.floor(lng * 200)}`;
 
-export function nearestOf<Spot extends Point>(
-  spots: Iterable<Spot>,
-  to: Point,
-): { spot?: Spot; awayM: number } {
-  let nearest: { spot?: Spot; awayM: number } = { awayM: Infinity };
-  for (const spot of spots) {
-    const awayM = distanceM(spot, to);
-    if (awayM < nearest.awayM) nearest = { spot, awayM };
-  }
-  return nearest;
-}
-
+/** Further apart than this, two places of one name are two towns. */
+const ONE_TOWN_M = 15_000;
 /** A place that names no town is taken to be in that of a street this near. */
 const NEIGHBOUR_M = 700;
 const SHORTEST_POSTCODE = 4;
@@ -55,12 +47,31 @@ const FEW_STREETS = 10;
 /** Britain's and Canada's are like nothing else, so they count even where the map has none. */
 const UNMISTAKABLE_SHAPES = ['a99aa', 'a999aa', 'a9a9aa', 'aa99aa', 'aa999aa', 'aa9a9aa', 'a9a9a9'];
 
+function middlesAmong(spots: Stretch[]): Stretch[] {
+  const marked = spots.find(({ isLocality }) => isLocality);
+  const seed = marked ?? spots[0];
+  if (!seed) return [];
+  const near = spots.filter((spot) => distanceM(spot, seed) <= ONE_TOWN_M);
+  const far = spots.filter((spot) => distanceM(spot, seed) > ONE_TOWN_M);
+  const median = (axis: keyof Point): number =>
+    near.map((spot) => spot[axis]).sort((a, b) => a - b)[near.length >> 1] ?? 0;
+  const { spot: central = seed } = nearestOf(near, { lat: median('lat'), lng: median('lng') });
+  return [marked ?? central, ...middlesAmong(far)];
+}
+
+const middles = new WeakMap<Locality, Stretch[]>();
+
+/** The middle of each place of that name: as the map marks it, or else its most central street. */
+export function middlesOf(locality: Locality): Stretch[] {
+  return getOrMake(middles, locality, () => middlesAmong([...locality.spots.values()]));
+}
+
 export class Localities {
   private readonly byKey = new Map<string, Locality>();
   private readonly byName = new Map<string, Locality>();
   private readonly oneWordNames: Locality[] = [];
   private readonly postcodeShapes = new Set(UNMISTAKABLE_SHAPES);
-  private readonly streetsWithTown = new Map<string, Stretch[]>();
+  private readonly streetsWithTown = new Grid<Stretch>(NEIGHBOUR_M);
 
   add(stretch: Stretch): void {
     const { street, isLocality, localities, postcodes, town } = stretch;
@@ -70,12 +81,10 @@ export class Localities {
         const locality = this.byName.get(name) ?? this.create(name, postcodes.includes(names));
         locality.isTown ||= names === town;
         const isKept = isLocality || locality.spots.size < FEW_STREETS;
-        locality.spots.set(`${isKept ? street : ''} ${squareOf(stretch, 200)}`, stretch);
+        locality.spots.set(`${isKept ? street : ''} ${squareOf(stretch)}`, stretch);
       }
     }
-    const square = squareOf(stretch, 100);
-    if (town && !this.streetsWithTown.get(square)?.push(stretch))
-      this.streetsWithTown.set(square, [stretch]);
+    if (town) this.streetsWithTown.add(stretch, stretch);
   }
 
   private create(name: string, isPostcode: boolean): Locality {
@@ -115,13 +124,8 @@ export class Localities {
     return !!locality && (stretch.localities.some(isIt) || stretch.postcodes.some(isIt));
   }
 
-  townNear({ lat, lng }: Point): string | null {
-    const steps = [-0.01, 0, 0.01];
-    const squares = steps.flatMap((up) =>
-      steps.map((across) => squareOf({ lat: lat + up, lng: lng + across }, 100)),
-    );
-    const streets = squares.flatMap((square) => this.streetsWithTown.get(square) ?? []);
-    const { spot, awayM } = nearestOf(streets, { lat, lng });
+  townNear(point: Point): string | null {
+    const { spot, awayM } = nearestOf(this.streetsWithTown.around(point), point);
     return (awayM < NEIGHBOUR_M && spot?.town) || null;
   }
 }

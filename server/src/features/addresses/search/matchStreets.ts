@@ -1,61 +1,59 @@
 // The ways to read a query as a street and a number, before any house is looked up.
-import type { Town } from '../towns';
+import { getOrMake } from '../getOrMake';
+import { nearestOf } from '../nearby';
 import { numberBeside, type TypedNumber } from './houseNumbers';
-import { nearestOf, type Locality, type Stretch } from './localities';
+import { keyOf, middlesOf, type Locality, type Stretch } from './localities';
+import { mentionsOutside } from './mentions';
 import { spansBetween } from './query';
-import type { Search } from './search';
+import { costOfDistance, type Search } from './search';
 import { costOfLeftovers, isFinePostcode } from './surroundings';
-import { COST, isIn, matchName, type NameMatch, type WordRange } from './words';
+import { COST, isIn, matchName, wordsIn, type NameMatch, type WordRange } from './words';
 
 /** How many stretches are searched for the house, and how much worse than the best they may fit. */
 const [MAX_MATCHES, MARGIN] = [15, 1.8];
 const DOUBT = 0.9;
 /** The most that a stretch pays for lying far from a named town, and the distance that costs half. */
 const [FAR, HALF_FAR_M] = [1, 3000];
-/** No more of a large town's spots are needed to tell roughly how far it is. */
-const ROUGH_SPOTS = 20;
 
-export interface StreetMatch {
-  stretch: Stretch;
-  /** Every stretch of that name. */
-  namesakes: Stretch[];
+/** What follows from taking some of the words for a street, whichever street that is. */
+interface Reading {
   street: NameMatch;
   number: TypedNumber | undefined;
+  /** Where that was typed in place of the street's name. */
+  postcode: string | null;
+  localities: Locality[];
   /** The words may well mean another street. */
   isDoubtful: boolean;
   /** Of the street's name alone. */
   cost: number;
+  /** With the cost of the words that it leaves unexplained. */
+  costOfWords: number;
 }
 
-const nearestTowns = new WeakMap<Stretch, Town | null>();
-
-export function townNearest(stretch: Stretch, { towns }: Search): Town | null {
-  if (!nearestTowns.has(stretch)) nearestTowns.set(stretch, towns.nearest(stretch));
-  return nearestTowns.get(stretch) ?? null;
+export interface StreetMatch {
+  reading: Reading;
+  stretch: Stretch;
+  /** Every stretch of that name. */
+  namesakes: Stretch[];
 }
 
-export const countryOf = (stretch: Stretch, search: Search): string =>
-  stretch.country ?? townNearest(stretch, search)?.country ?? '';
-
-interface Named {
-  street: NameMatch;
-  stretches: Stretch[];
-}
+export const countryOf = (stretch: Stretch, { towns }: Search): string =>
+  stretch.country ?? towns.nearest(stretch)?.country ?? '';
 
 /** The streets that are named, or whose postcode is. */
-function namedStreets({ typed, index, mentions }: Search): Named[] {
-  const byName = [...index.candidates(typed)].flatMap(({ text, words, stretches }) =>
+function namedStreets(search: Search): { street: NameMatch; namesakes: Stretch[] }[] {
+  const { typed, index } = search;
+  const byName = [...index.candidates(typed)].flatMap(({ text, words, stretches: namesakes }) =>
     matchName(typed, words, /[,(#]| - |\bno\b/i.test(text)).map((street) => ({
       street,
-      stretches,
+      namesakes,
     })),
   );
-  const byPostcode = mentions
-    .outside([], 'map')
+  const byPostcode = mentionsOutside(search, [])
     .filter(isFinePostcode)
     .map(({ first, last, locality }) => ({
       street: { first, last, cost: 0, isPartial: false },
-      stretches: [...(locality?.spots.values() ?? [])],
+      namesakes: [...(locality?.spots.values() ?? [])],
     }));
   return [...byName, ...byPostcode];
 }
@@ -76,26 +74,10 @@ function goesOn({ typed }: Search, street: NameMatch, explained: WordRange[]): b
   });
 }
 
-/** What follows from taking some of the words for a street, whichever street that is. */
-interface Reading extends Omit<StreetMatch, 'stretch' | 'namesakes'> {
-  /** With the cost of the words that it leaves unexplained. */
-  costOfWords: number;
-  localities: { locality: Locality; spots: Stretch[] }[];
-}
-
-function roughSpotsOf({ spots }: Locality): Stretch[] {
-  const step = Math.ceil(spots.size / ROUGH_SPOTS);
-  return [...spots.values()].filter((_, at) => at % step === 0);
-}
-
-/** `whole` has the streets whose names were typed in full. */
-function readAs(
-  search: Search,
-  street: NameMatch,
-  beside: TypedNumber | undefined,
-  whole: NameMatch[],
-): Reading {
+/** `example` is one such street, and `whole` has those whose names were typed in full. */
+function readAs(search: Search, street: NameMatch, example: Stretch, whole: NameMatch[]): Reading {
   const { typed } = search;
+  const beside = numberBeside(search, street, countryOf(example, search));
   const isInOnePart = (a: WordRange, b: WordRange): boolean =>
     typed[a.first]?.part === typed[b.last]?.part;
   // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
@@ -103,7 +85,10 @@ function readAs(
     beside && !isInOnePart(beside, street) && whole.some((other) => isInOnePart(beside, other));
   const number = isAnothers ? undefined : beside;
   const taken = number ? [street, number] : [street];
-  const mentions = search.mentions.outside(taken, 'map');
+  // Most words name a town somewhere, so this first sifting goes by the imported map alone.
+  const mentions = mentionsOutside(search, taken).filter(
+    (each) => each.locality || each.isPostcode,
+  );
   // "Alte Landstrasse" is not Landstrasse, nor is Kirchweg a slip for Kirschweg, if the map has both.
   const hasBetter = whole.some(
     (other) =>
@@ -123,16 +108,17 @@ function readAs(
     goesOn(search, street, explained);
   const cost = street.cost + (isDoubtful ? DOUBT : 0);
   const costOfWords = cost + costOfLeftovers(search, explained);
-  const localities = mentions.flatMap(({ locality }) =>
-    locality ? { locality, spots: roughSpotsOf(locality) } : [],
-  );
-  return { street, number, isDoubtful, cost, costOfWords, localities };
+  const localities = mentions.flatMap(({ locality }) => locality ?? []);
+  const words = wordsIn(typed, street);
+  const postcode = search.index.localities.named(words)?.isPostcode ? keyOf(words) : null;
+  return { street, number, postcode, isDoubtful, cost, costOfWords, localities };
 }
 
-function rankOf(stretch: Stretch, reading: Reading, { index, costOfPlace }: Search): number {
-  let rank = reading.costOfWords + costOfPlace(stretch) + 0.01 / stretch.points;
-  for (const { locality, spots } of reading.localities) {
-    const awayM = index.localities.isOn(stretch, locality) ? 0 : nearestOf(spots, stretch).awayM;
+function rankOf(stretch: Stretch, reading: Reading, { index, near }: Search): number {
+  let rank = reading.costOfWords + costOfDistance(near, stretch) + 0.01 / stretch.points;
+  for (const locality of reading.localities) {
+    if (index.localities.isOn(stretch, locality)) continue;
+    const { awayM } = nearestOf(middlesOf(locality), stretch);
     rank += (FAR * awayM) / (awayM + HALF_FAR_M);
   }
   return rank;
@@ -147,27 +133,18 @@ export function matchStreets(search: Search): StreetMatch[] {
 
   // Hundreds of streets may fit a half-typed word in just the same way.
   const readings = new Map<string, Reading>();
-  const read = named.map(({ street, stretches }) => {
-    const [some] = stretches;
-    const beside = some && numberBeside(search, street, () => countryOf(some, search));
-    const key = `${street.first} ${street.last} ${street.cost} ${street.isPartial} ${beside?.first}`;
-    const reading = readings.get(key) ?? readAs(search, street, beside, whole);
-    readings.set(key, reading);
-    return { reading, namesakes: stretches };
-  });
+  const matches: (StreetMatch & { rank: number })[] = [];
+  for (const { street, namesakes } of named) {
+    const key = `${street.first} ${street.last} ${street.cost} ${street.isPartial}`;
+    for (const stretch of namesakes) {
+      const reading = getOrMake(readings, key, () => readAs(search, street, stretch, whole));
+      matches.push({ reading, stretch, namesakes, rank: rankOf(stretch, reading, search) });
+    }
+  }
 
   const least = Math.min(...[...readings.values()].map(({ costOfWords }) => costOfWords));
-  return read
+  return matches
     .filter(({ reading }) => reading.costOfWords <= least + MARGIN)
-    .flatMap(({ reading, namesakes }) =>
-      namesakes.map((stretch) => ({
-        reading,
-        stretch,
-        namesakes,
-        rank: rankOf(stretch, reading, search),
-      })),
-    )
     .sort((a, b) => a.rank - b.rank)
-    .slice(0, MAX_MATCHES)
-    .map(({ reading, stretch, namesakes }) => ({ stretch, namesakes, ...reading }));
+    .slice(0, MAX_MATCHES);
 }

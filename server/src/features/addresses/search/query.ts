@@ -6,6 +6,9 @@ export interface Query {
   typed: TypedWord[];
 }
 
+/** Each word adds to the work. An address comes early in a longer text, and has no longer word. */
+const [MAX_WORDS, MAX_WORD_LENGTH] = [32, 50];
+
 const anyOf = (words: string): string => `(?:${words.trim().split(/\s+/).join('|')})`;
 
 const FLOOR = anyOf('floor flr fl stock og etage étage piso planta piano andar kat');
@@ -47,7 +50,8 @@ export function readQuery(given: string): Query {
   const bare = text
     .replace(WITHIN_HOUSE, ({ length }) => ','.repeat(length))
     .replace(NUMBER_SIGN, ({ length }) => ','.repeat(length));
-  return { text, typed: wordsOf(bare) };
+  const words = wordsOf(bare).filter((word) => word.text.length <= MAX_WORD_LENGTH);
+  return { text, typed: words.slice(0, MAX_WORDS) };
 }
 
 export const textOf = ({ text, typed }: Query, { first, last }: WordRange): string =>
@@ -76,9 +80,10 @@ export function withDetails(
   localities: WordRange[] = [],
 ): string {
   const { text, typed } = query;
-  const known = wordsOf(address);
+  let known: TypedWord[] | undefined;
   const isRepeated = (word: TypedWord): boolean =>
-    word.short === 'mh' || costAmong(word, known, word === typed.at(-1)) < Infinity;
+    word.short === 'mh' ||
+    costAmong(word, (known ??= wordsOf(address)), word === typed.at(-1)) < Infinity;
   // A number or a letter may be a flat, whatever else it looks like, and so may "EG" after the number.
   const isOfStreet = (word: TypedWord): boolean =>
     word.isCommon &&

@@ -1,22 +1,27 @@
-import type { Point } from '@service-tracking/domain/geo/distance';
+import { distanceM, pointOf, type Point } from '@service-tracking/domain/geo/distance';
 import type { FoundPlace } from '@service-tracking/domain/geo/schemas';
-import type { Towns } from '../towns';
-import type { Cities } from './cities';
-import type { Mentions } from './mentions';
-import type { Query } from './query';
-import type { StreetIndex } from './streetIndex';
+import { onlyRow, preparedQuery, type Db } from '../../../persistence/database';
+import { loadTowns, type Towns } from '../towns/towns';
+import type { Mention } from './mentions';
+import { readQuery, type Query } from './query';
+import { streetIndexOf, type StreetIndex } from './streetIndex';
 import type { WordRange } from './words';
 
-export interface Search extends Query {
-  index: StreetIndex;
-  towns: Towns;
-  cities: Cities;
-  mentions: Mentions;
+/** Where a search looks. */
+export interface Scope {
+  db: Db;
+  /** Those of all regions. */
+  editions: string;
   near: Point | null;
   /** The one that goes without saying. */
   country: string | undefined;
-  /** More for a place that is further away. */
-  costOfPlace: (place: Point) => number;
+}
+
+export interface Search extends Scope, Query {
+  index: StreetIndex;
+  towns: Towns;
+  /** What each run of words was found to mention. */
+  mentions: Map<string, Mention[]>;
 }
 
 export interface Hit extends Point {
@@ -35,4 +40,34 @@ export interface Hit extends Point {
   isDoubtful: boolean;
   /** Put off, since most hits are never shown. */
   describe: () => Pick<FoundPlace, 'address' | 'addressWithDetails' | 'credit'>;
+}
+
+// In one statement, since a trip to the database takes longer than most searches do.
+const selectScope = preparedQuery<Point & { editions: string; country: string | null }>(
+  'select scope of search',
+  `select coalesce(editions, '') as editions, lat, lng, country
+   from (select string_agg(edition::text, ',' order by id) as editions from address_regions where is_live) regions
+     left join shops on id = $1`,
+);
+
+/** Near the point given, or else the shop. */
+export async function readScope(db: Db, point: Partial<Point>, shopId?: string): Promise<Scope> {
+  const { editions, ...shop } = onlyRow(await selectScope(db, shopId));
+  return {
+    db,
+    editions,
+    near: pointOf(point) ?? pointOf(shop),
+    country: shop.country ?? undefined,
+  };
+}
+
+export async function startSearch(scope: Scope, text: string): Promise<Search> {
+  const { db, editions, near } = scope;
+  const [index, towns] = await Promise.all([streetIndexOf(db, editions), loadTowns()]);
+  const country = scope.country ?? (near && towns.nearest(near))?.country;
+  return { ...scope, ...readQuery(text), country, index, towns, mentions: new Map() };
+}
+
+export function costOfDistance(from: Point | null, to: Point): number {
+  return from ? Math.log10(1 + distanceM(from, to) / 1000) / 4 : 0;
 }

@@ -1,40 +1,21 @@
-import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
-import { countryName, TOWNS_CREDIT, type Town } from '../towns';
-import { nearestOf, type Locality, type Stretch } from './localities';
-import { regionWords } from './mentions';
+import type { Point } from '@service-tracking/domain/geo/distance';
+import { countryName, TOWNS_CREDIT, type Town } from '../towns/towns';
+import { middlesOf } from './localities';
+import { mentionsOutside, regionWords, SHORTEST_WITH_SLIP } from './mentions';
 import { withDetails } from './query';
 import type { Hit, Search } from './search';
 import { costOfLeftovers, likelyTowns } from './surroundings';
-import { costAmong, matchName, wordsOf, type WordRange, type Word } from './words';
+import { costAmong, matchName, spelt, wordsOf, type WordRange } from './words';
 
 /** A street of the same name, and as near, comes first. */
 const TOWN = 0.2;
 const ABROAD = 0.3;
+/** Of two towns that fit alike and are as near, the larger comes first. */
+const SMALL = 0.01;
 const MAX_WORDS = 4;
-/** Further apart than this, two places of one name are two towns. */
-const ONE_TOWN_M = 15_000;
+const TOWN_NAME = /^\D{3,50}$/;
 
-/** Names that begin with these words, or are them with one slip. */
-function patternOf(words: Word[]): string[] {
-  const spelt = (word: Word): string => (word.short === 'st' ? '(?:st|saint|sankt)' : word.text);
-  const text = words.map((word) => word.text).join('');
-  if (text.length < 3) return [];
-  const slips = [...text].flatMap((_, at, letters) => {
-    const [before, [one, two = '', ...rest]] = [letters.slice(0, at).join(''), letters.slice(at)];
-    return `${before}(?:.?.?${two}|${two}${one})${rest.join('')}$`;
-  });
-  return [
-    words.map(spelt).join('') + (text.length < 4 ? '$' : ''),
-    ...(text.length < 5 ? [] : slips),
-  ];
-}
-
-interface Match {
-  /** The words that name it. */
-  spans: WordRange[];
-  cost: number;
-  isDoubtful: boolean;
-}
+type Match = Pick<Hit, 'spans' | 'cost' | 'isDoubtful'>;
 
 function hitOf(
   search: Search,
@@ -63,7 +44,7 @@ function hitOf(
 }
 
 function hitOfTown(search: Search, town: Town, others: Town[], match: Match): Hit {
-  const { name, region = '', country } = town;
+  const { name, region, country, reachM } = town;
   const isAbroad = country !== search.country;
   const hasNamesake = others.some(
     (other) => other !== town && other.name === name && other.country === country,
@@ -71,34 +52,13 @@ function hitOfTown(search: Search, town: Town, others: Town[], match: Match): Hi
   const names = [name, hasNamesake ? region : '', isAbroad ? countryName(country) : ''];
   return hitOf(search, town, names, TOWNS_CREDIT, {
     ...match,
-    cost: match.cost + (isAbroad ? ABROAD : 0),
+    cost: match.cost + (isAbroad ? ABROAD : 0) + SMALL / (1 + reachM / 1000),
   });
-}
-
-/** The middle of each place of that name: as the map marks it, or else its most central street. */
-function middlesOf({ spots }: Locality): Stretch[] {
-  const middles: Stretch[] = [];
-  for (
-    let rest = [...spots.values()], seed;
-    (seed = rest.find(({ isLocality }) => isLocality) ?? rest[0]);
-  ) {
-    const from = seed;
-    const near = rest.filter((spot) => distanceM(spot, from) <= ONE_TOWN_M);
-    const median = (axis: keyof Point): number =>
-      near.map((spot) => spot[axis]).sort((a, b) => a - b)[near.length >> 1] ?? 0;
-    middles.push(
-      seed.isLocality
-        ? seed
-        : (nearestOf(near, { lat: median('lat'), lng: median('lng') }).spot ?? seed),
-    );
-    rest = rest.filter((spot) => distanceM(spot, from) > ONE_TOWN_M);
-  }
-  return middles;
 }
 
 /** The towns, suburbs and postcodes that are named outside the `street`. */
 function mentionedIn(search: Search, street: WordRange[]): Hit[] {
-  const mentions = search.mentions.outside(street);
+  const mentions = mentionsOutside(search, street);
   const { near } = search;
   const country = near && street.length > 0 ? search.towns.nearest(near)?.country : search.country;
   return mentions.flatMap((mention) => {
@@ -121,21 +81,36 @@ function mentionedIn(search: Search, street: WordRange[]): Hit[] {
   });
 }
 
+/** Each text that has one letter wrong, missing or extra, or two that have changed places. */
+function slipsOf(text: string): string[] {
+  const slips: string[] = [];
+  for (let at = 0; at < text.length; at++) {
+    const [before, letter, after] = [text.slice(0, at), text.charAt(at), text.slice(at + 1)];
+    slips.push(before + after, before + after.charAt(0) + letter + after.slice(1));
+    for (const other of 'abcdefghijklmnopqrstuvwxyz')
+      slips.push(before + other + after, before + other + letter + after);
+  }
+  return slips;
+}
+
+/** The towns whose name the words begin, or are with a slip, or begin with. */
+function townsLike({ typed, towns }: Search): Town[] {
+  const text = spelt(typed);
+  const spellings = ['st', 'saint', 'sankt'].map((saint) =>
+    typed.map((word) => (word.short === 'st' ? saint : word.text)).join(''),
+  );
+  const begun = [...new Set([text, ...spellings])].flatMap((start) => towns.startingWith(start));
+  const firstWords = typed.slice(1).map((_, at) => spelt(typed.slice(0, at + 1)));
+  const slips = text.length < SHORTEST_WITH_SLIP ? [] : slipsOf(text);
+  const named = [...firstWords, ...slips].flatMap((name) => towns.named(name));
+  return [...new Set([...begun, ...named])];
+}
+
 /** The towns that are the whole text, with or without their region, and with a slip or half typed. */
 function namedBy(search: Search): Hit[] {
-  const { typed, towns } = search;
-  const isName = typed.length <= MAX_WORDS && !typed.some(({ isNumber }) => isNumber);
-  const starts = typed.slice(1).map(
-    (_, at) =>
-      `${typed
-        .slice(0, at + 1)
-        .map(({ text }) => text)
-        .join('')}$`,
-  );
-  const patterns = isName ? [...patternOf(typed), ...starts] : [];
-  if (patterns.length === 0) return [];
-
-  const found = towns.matching(new RegExp(`\n(?:${patterns.join('|')})`, 'gm'));
+  const { typed } = search;
+  if (typed.length > MAX_WORDS || !TOWN_NAME.test(spelt(typed))) return [];
+  const found = townsLike(search);
   return found.flatMap((town) => {
     const name = matchName(typed, wordsOf(town.name)).find(({ first }) => first === 0);
     if (!name) return [];

@@ -1,5 +1,7 @@
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import { preparedQuery, type Db } from '../../../persistence/database';
+import { liveRegions } from '../../regions/coverage';
+import { getOrMake } from '../getOrMake';
 import { Localities, type Stretch } from './localities';
 import { costOfWord, runsOf, wordsOf, type Word } from './words';
 
@@ -9,16 +11,11 @@ const MAX_NAMES = 300;
 /** Stretches of one name that lie closer than this are one street. */
 export const NEXT_STRETCH_M = 3000;
 
-export interface StreetName {
+interface StreetName {
   text: string;
   words: Word[];
   stretches: Stretch[];
 }
-
-const selectRegions = preparedQuery<{ id: number; credit: string; edition: string }>(
-  'select regions',
-  'select id, credit, edition from address_regions where is_live order by id',
-);
 
 const selectPage = preparedQuery<Omit<Stretch, 'credit'> & { id: number }>(
   'select streets',
@@ -70,14 +67,12 @@ export class StreetIndex {
     for (const { word, at } of runsOf(wordsOf(text))) {
       const isSingle = at.length === 1;
       const key = isSingle ? word.text : `+${word.text}`;
-      const entry = this.entries.get(key) ?? { word, names: [] };
+      const entry = getOrMake(this.entries, key, () => ({ word, names: [] }));
       if (isSingle) name.words.push(entry.word);
       if (entry.names.push(name) > 1) continue;
-      this.entries.set(key, entry);
       const files = isSingle ? [...filesOf(word), `^${word.text.slice(0, 2)}`] : [];
-      for (const file of new Set([`=${word.short}`, ...files])) {
-        if (!this.files.get(file)?.push(entry)) this.files.set(file, [entry]);
-      }
+      for (const file of new Set([`=${word.short}`, ...files]))
+        getOrMake(this.files, file, () => []).push(entry);
     }
   }
 
@@ -116,9 +111,9 @@ export class StreetIndex {
 }
 
 /** A page at a time, so that requests are served in between. */
-async function load(db: Db, regions: { id: number; credit: string }[]): Promise<StreetIndex> {
+async function load(db: Db): Promise<StreetIndex> {
   const index = new StreetIndex();
-  for (const { id, credit } of regions) {
+  for (const { id, credit } of await liveRegions(db)) {
     for (let page, after = 0; (page = await selectPage(db, id, after)).length > 0;) {
       for (const row of page) index.add({ ...row, credit });
       after = page.at(-1)?.id ?? Infinity;
@@ -131,12 +126,10 @@ async function load(db: Db, regions: { id: number; credit: string }[]): Promise<
 const loaded = new WeakMap<Db, { editions: string; index: Promise<StreetIndex> }>();
 
 /** Loaded anew when the regions have changed, whichever process imported them. */
-export async function streetIndexOf(db: Db): Promise<StreetIndex> {
-  const regions = await selectRegions(db);
-  const editions = regions.map(({ edition }) => edition).join();
+export function streetIndexOf(db: Db, editions: string): Promise<StreetIndex> {
   const known = loaded.get(db);
   if (known?.editions === editions) return known.index;
-  const index = load(db, regions);
+  const index = load(db);
   loaded.set(db, { editions, index });
   index.catch(() => loaded.delete(db));
   return index;

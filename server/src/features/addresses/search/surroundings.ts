@@ -1,10 +1,11 @@
 // Whether the towns, suburbs and postcodes of a query are those of a place.
+import { sumOf } from '@service-tracking/domain/common/span';
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import type { Place } from '../../regions/place';
-import { countryName, type Town } from '../towns';
-import { isLarge } from './cities';
-import { keyOf, nearestOf, type Locality, type Stretch } from './localities';
-import { regionWords, type Mention } from './mentions';
+import { nearestOf } from '../nearby';
+import { countryName, isLarge, type Town } from '../towns/towns';
+import { keyOf, type Locality, type Stretch } from './localities';
+import { mentionsOutside, regionWords, type Mention } from './mentions';
 import { spansBetween } from './query';
 import type { Search } from './search';
 import { NEXT_STRETCH_M } from './streetIndex';
@@ -31,9 +32,9 @@ type Fit = keyof typeof FIT_COST;
 const LEFTOVER = { word: 0.6, number: 1.1, mostInPart: 2.4 };
 
 /** A place, with the stretch that it is on and all those of that street's name. */
-export interface PlaceOnStreet {
+interface PlaceOnStreet {
   place: Place;
-  nearestTown: () => Town | null;
+  nearestTown: Town | undefined;
   stretch?: Stretch;
   namesakes: Stretch[];
 }
@@ -83,38 +84,35 @@ function fitOfPostcode(mention: Mention, { place }: PlaceOnStreet): Fit {
   return isTowns && nearestOf(spotsOf(mention), place).awayM < reachM ? 'plausible' : 'other';
 }
 
-function fitOfName(mention: Mention, setting: PlaceOnStreet, search: Search): Fit {
-  const {
-    index: { localities },
-    mentions,
-    typed,
-  } = search;
-  const { words, locality } = mention;
-  const { place, stretch, namesakes } = setting;
+function fitOfName(mention: Mention, setting: PlaceOnStreet, { index, towns, typed }: Search): Fit {
+  const { localities } = index;
+  const { words, locality, towns: meant } = mention;
+  const { place, nearestTown: nearest, stretch, namesakes } = setting;
+  const known = ownWords(place);
   const asTyped = wordsIn(typed, mention);
   const isHalfTyped =
     mention.last === typed.length - 1 &&
     !localities.named(asTyped) &&
-    asTyped.every((word) => costAmong(word, ownWords(place), true) <= COST.halfTyped);
-  if (isHalfTyped || isAmong(words, ownWords(place))) return 'own';
-  const nearest = setting.nearestTown();
+    asTyped.every((word) => costAmong(word, known, true) <= COST.halfTyped);
+  if (isHalfTyped || isAmong(words, known)) return 'own';
   const country = place.country ?? nearest?.country;
   const isCalled = (name?: string | null): boolean => keyOf(wordsOf(name ?? '')) === keyOf(words);
   const { spot, awayM } = nearestOf(spotsOf(mention), place);
   if (isCalled(countryName(country ?? '')) || (isCalled(nearest?.region) && awayM > NEIGHBOURING_M))
     return 'plausible';
   if (!locality && likelyTowns(mention, place, country).length === 0) return 'unknown';
-  const [meant, own] = [mentions.townsNamed(words), mentions.townsNamed(wordsOf(place.town ?? ''))];
+  const own = towns.named(place.town ?? '');
   // Vienna is Wien.
   if (!locality && meant.some((town) => own.includes(town))) return 'plausible';
 
   // Where the named town has a street of this name, that is the one that was meant.
   const theirs = namesakes.filter((other) => localities.isOn(other, locality));
-  const cities = search.cities.around(place);
+  const cities = towns.citiesAround(place);
   const isItsCity = cities.some((city) => meant.includes(city));
   // Two postal towns are different places however near, unless they share a postcode.
   const isOtherTown = !!place.town && locality?.isTown && (!!place.postcode || cities.length === 0);
-  const isSame = (code: string): boolean => code.split(' ')[0] === place.postcode?.split(' ')[0];
+  const district = `${place.postcode?.split(' ')[0]} `;
+  const isSame = (code: string): boolean => `${code} `.startsWith(district);
   const shared = isOtherTown ? shareOf(locality, ({ postcodes }) => postcodes.some(isSame)) : 1;
 
   if (isItsCity && !cities.some((city) => own.includes(city) && !meant.includes(city))) {
@@ -146,24 +144,15 @@ export function costOfLeftovers(
   taken: WordRange[],
   known: () => Word[] = () => [],
 ): number {
-  return spansBetween(typed, taken).reduce((sum, { first, last }) => {
+  return sumOf(spansBetween(typed, taken), (span) => {
     const around = known();
-    const costs = typed
-      .slice(first, last + 1)
-      .map((word) =>
-        Math.min(
-          costAmong(word, around, word === typed.at(-1)) / 4,
-          LEFTOVER[word.isNumber ? 'number' : 'word'],
-        ),
-      );
-    return (
-      sum +
+    const costOf = (word: Word): number =>
       Math.min(
-        LEFTOVER.mostInPart,
-        costs.reduce((a, b) => a + b),
-      )
-    );
-  }, 0);
+        costAmong(word, around, word === typed.at(-1)) / 4,
+        LEFTOVER[word.isNumber ? 'number' : 'word'],
+      );
+    return Math.min(LEFTOVER.mostInPart, sumOf(wordsIn(typed, span), costOf));
+  });
 }
 
 /** Ahead of the street stands the customer, who may be a Mr Bolton or a Charlotte. */
@@ -177,31 +166,29 @@ function mayBeCustomer(mention: Mention, [street, number]: WordRange[], country?
 function isMeantAsTown(
   mention: Mention,
   { place, nearestTown }: PlaceOnStreet,
-  { mentions }: Search,
-  { taken, isSecondTown }: { taken: WordRange[]; isSecondTown: boolean },
+  taken: WordRange[],
+  isSecondTown: boolean,
 ): boolean {
-  const { country = '', region = '' } = nearestTown() ?? {};
+  const { country = '', region = '' } = nearestTown ?? {};
   const { awayM } = nearestOf(spotsOf(mention), place);
   if (mayBeCustomer(mention, taken, country)) return awayM < NEIGHBOURING_M;
   if (!isSecondTown) return true;
 
   // Beside the right town, a name is more likely a district's or a remark, unless it is plainly a city's.
-  const isCity = mentions
-    .townsNamed(mention.words)
-    .some((town) =>
-      isLarge(town)
-        ? distanceM(town, place) < KNOWN_WITHIN_M.largeCity || town.country === country
-        : town.reachM &&
-          distanceM(town, place) < KNOWN_WITHIN_M.city &&
-          isAmong(wordsOf(town.name), mention.words),
-    );
+  const isCity = mention.towns.some((town) =>
+    isLarge(town)
+      ? distanceM(town, place) < KNOWN_WITHIN_M.largeCity || town.country === country
+      : town.reachM &&
+        distanceM(town, place) < KNOWN_WITHIN_M.city &&
+        isAmong(wordsOf(town.name), mention.words),
+  );
   if (!isCity) return awayM < NEIGHBOURING_M || mention.isPostal || !!mention.locality?.isTown;
   // "Getafe, Madrid" is a town and its province.
   const isProvince = PROVINCES_GO_BY_CITY.test(country) && awayM < KNOWN_WITHIN_M.village;
   return !isProvince && !isAmong(mention.words, wordsOf(region));
 }
 
-export interface Surroundings {
+interface Surroundings {
   cost: number;
   agreeing: Mention[];
   /** The mentions that say that the place is not the one meant. */
@@ -215,7 +202,7 @@ export function weighSurroundings(
   setting: PlaceOnStreet,
 ): Surroundings {
   const { place, nearestTown } = setting;
-  const mentions = search.mentions.outside(taken);
+  const mentions = mentionsOutside(search, taken);
   const fits = mentions.map((each) =>
     (each.isPostcode ? fitOfPostcode : fitOfName)(each, setting, search),
   );
@@ -225,18 +212,12 @@ export function weighSurroundings(
 
   const isSecondTown = agreeing.some(({ isPostcode }) => !isPostcode);
   const against = withFit('other').filter(
-    (mention) =>
-      mention.isPostcode || isMeantAsTown(mention, setting, search, { taken, isSecondTown }),
+    (mention) => mention.isPostcode || isMeantAsTown(mention, setting, taken, isSecondTown),
   );
-  const leftovers = costOfLeftovers(search, [...taken, ...mentions], () => {
-    const nearest = nearestTown();
-    if (!nearest) return ownWords(place);
-    return [
-      ...ownWords(place),
-      ...regionWords(nearest),
-      ...wordsOf(place.town ? '' : nearest.name),
-    ];
-  });
+  const leftovers = costOfLeftovers(search, [...taken, ...mentions], () => [
+    ...ownWords({ ...place, town: place.town ?? nearestTown?.name ?? null }),
+    ...(nearestTown ? regionWords(nearestTown) : []),
+  ]);
   // A town inside a firm's name or a remark is only a hint.
   const costs = fits.map((fit, at) =>
     mentions[at]?.isClear ? FIT_COST[fit] : LEFTOVER.word + FIT_COST[fit] / 4,

@@ -2,6 +2,7 @@
 import { fold } from '@service-tracking/domain/common/fold';
 import { LRUCache } from 'lru-cache';
 import { UNSPACED_LETTER } from '../../regions/place';
+import { getOrMake } from '../getOrMake';
 
 export interface Word {
   /** Folded. */
@@ -103,6 +104,8 @@ export function wordsOf(line: string): TypedWord[] {
   return words;
 }
 
+export const spelt = (words: Word[]): string => words.map(({ text }) => text).join('');
+
 /** Whether one letter is wrong, missing or extra, or two have changed places. */
 function isOneSlip(a: string, b: string): boolean {
   if (Math.abs(a.length - b.length) > 1) return false;
@@ -180,16 +183,14 @@ const knownRuns = new WeakMap<Word[], Run[]>();
 
 /** Each word, and each two neighbours written as one. */
 export function runsOf(words: Word[]): Run[] {
-  const runs =
-    knownRuns.get(words) ??
+  return getOrMake(knownRuns, words, () =>
     words.flatMap((word, at) => {
       const next = words[at + 1];
       const single = { word, at: [at] };
       if (!next || word.isNumber || next.isNumber) return single;
       return [single, { word: toWord(word.text + next.text), at: [at, at + 1] }];
-    });
-  knownRuns.set(words, runs);
-  return runs;
+    }),
+  );
 }
 
 interface Pair {

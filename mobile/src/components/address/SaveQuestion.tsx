@@ -2,8 +2,7 @@ import { mdiHelpCircleOutline, mdiMapMarkerOutline, mdiTextBoxOutline } from '@m
 import type { Place } from '@service-tracking/domain/geo/place';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, ListRow } from '../common';
-import type { Closable } from '../common/useOverlay';
+import { Dialog, ListRow, type Closable } from '../common';
 import type { Doubts } from './usePinCheck';
 
 export interface Question extends Closable {

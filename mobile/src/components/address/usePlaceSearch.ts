@@ -41,8 +41,6 @@ export function usePlaceSearch(text: string): PlaceResults {
     gcTime: MINUTE,
   });
 
-  if (problem)
-    return { places: [], current: true, note: translateSentence(PASTE_PROBLEMS[problem]) };
   const current = !wanted || (q === wanted && query.isFetched && !query.isPlaceholderData);
   const places = (wanted && query.data) || [];
   if (point) {
@@ -52,14 +50,11 @@ export function usePlaceSearch(text: string): PlaceResults {
       current,
     };
   }
-  if (unreadLink && current && places.length === 0)
-    return { places, current, note: translateSentence(PASTE_PROBLEMS[unreadLink]) };
+  if (places.length > 0) return { places, current };
+  const unread = problem ?? (current && unreadLink);
+  if (unread) return { places, current, note: translateSentence(PASTE_PROBLEMS[unread]) };
   const state = !current ? 'searching' : query.isError ? 'failed' : 'nothing';
-  return {
-    places,
-    current,
-    note: wanted && places.length === 0 ? t(`search.${state}`) : undefined,
-  };
+  return { places, current, note: wanted ? t(`search.${state}`) : undefined };
 }
 
 /** What Enter does: it takes the first result for the text once that has come, unless it is elsewhere. */

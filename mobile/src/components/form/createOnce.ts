@@ -1,6 +1,16 @@
 import { changedFields } from './changedFields';
 import type { Save } from './useSchemaForm';
 
+/** The names of the fields in which a request differs from any earlier attempt. */
+export function editedSince<Request extends object>(
+  attempts: Request[],
+  request: Request,
+): string[] {
+  return attempts.flatMap((earlier) =>
+    Object.keys({ ...changedFields(earlier, request), ...changedFields(request, earlier) }),
+  );
+}
+
 /**
  * The `save` of a form that creates a record under an id of its own. If an attempt was stored but
  * its reply was lost, the server answers the next with that first record. So a request that was
@@ -11,9 +21,7 @@ export function createOnce<Request extends object, Saved>(
   correct: (request: Request, edited: string[]) => Promise<Saved>,
 ): Save<Request, Saved> {
   return async (request, unanswered) => {
-    const edited = unanswered.flatMap((earlier) =>
-      Object.keys({ ...changedFields(earlier, request), ...changedFields(request, earlier) }),
-    );
+    const edited = editedSince(unanswered, request);
     const created = await create(request);
     return edited.length > 0 ? correct(request, edited) : created;
   };

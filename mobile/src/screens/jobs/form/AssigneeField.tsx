@@ -10,14 +10,13 @@ import { Choice, ChoiceField } from '../../../components/form/ChoiceField';
 import { useStaff } from '../../../hooks/useStaff';
 import { TechnicianSheet } from '../TechnicianSheet';
 
-/** `job` is the one that is being edited. */
-export function AssigneeField({
-  job,
-  candidates,
-}: {
+interface Props {
+  /** The one that is being edited. */
   job?: Job;
   candidates?: Candidate[];
-}): ReactElement {
+}
+
+export function AssigneeField({ job, candidates }: Props): ReactElement {
   const { t } = useTranslation('jobs');
   const { field, fieldState } = useController<JobFormValues, 'assigneeId'>({ name: 'assigneeId' });
   const { ref, value, onChange } = field;

@@ -25,15 +25,9 @@ export function JobForm({ title, onSaved, ...start }: Props): ReactElement {
   const { job, ticket } = start;
   const { t } = useTranslation('jobs');
   const form = useJobForm(start, onSaved);
-  const findDoubts = useDoubts(form, !job);
   const booking = useBooking(form, start);
-  const { checkedForm, question } = useCheckedSave(form, async (isPlaceSettled) => {
-    const [doubts, clashes] = await Promise.all([
-      findDoubts(isPlaceSettled),
-      booking.findClashes(),
-    ]);
-    return { ...doubts, texts: [...doubts.texts, ...clashes] };
-  });
+  const findDoubts = useDoubts(form, !job, booking.findClashes);
+  const { checkedForm, question } = useCheckedSave(form, findDoubts);
 
   return (
     <ScreenForm form={checkedForm} title={title} button={{ label: t('form.save') }}>

@@ -1,10 +1,10 @@
 import type { JobFormValues } from '@service-tracking/domain/jobs/form';
 import type { ReactElement } from 'react';
-import { useController } from 'react-hook-form';
+import { useController, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { Button, Chip, ChipRow, Column, Text } from '../../../components/common';
-import { LabelledField } from '../../../components/form/LabelledField';
+import { Button, Column, Text } from '../../../components/common';
+import { ChipsField } from '../../../components/form';
 import { CandidateFacts } from '../../../components/jobs/CandidateFacts';
 import { useFormat } from '../../../hooks/useFormat';
 import { serverNow } from '../../../store/clock';
@@ -19,8 +19,8 @@ export function WhenFields({ chosen, isOffer, keepTime }: FormBooking): ReactEle
   const { t } = useTranslation('plan');
   const format = useFormat();
   const time = useController<JobFormValues, 'scheduledAt'>({ name: 'scheduledAt' });
-  const { field: length } = useController<JobFormValues, 'durationMin'>({ name: 'durationMin' });
-  const lengths = [...new Set([...USUAL_LENGTHS_MIN, length.value])].sort((a, b) => a - b);
+  const length = useWatch<JobFormValues, 'durationMin'>({ name: 'durationMin' });
+  const lengths = [...new Set([...USUAL_LENGTHS_MIN, length])].sort((a, b) => a - b);
   const name = chosen?.displayName;
 
   function choose(scheduledAt: string): void {
@@ -57,18 +57,12 @@ export function WhenFields({ chosen, isOffer, keepTime }: FormBooking): ReactEle
           onPress={() => choose(chosen.freeAt)}
         />
       )}
-      <LabelledField label={t('form.length')}>
-        <ChipRow wrap label={t('form.length')}>
-          {lengths.map((minutes) => (
-            <Chip
-              key={minutes}
-              label={format.minutes(minutes)}
-              selected={minutes === length.value}
-              onPress={() => length.onChange(minutes)}
-            />
-          ))}
-        </ChipRow>
-      </LabelledField>
+      <ChipsField
+        name="durationMin"
+        label={t('form.length')}
+        values={lengths}
+        nameOf={format.minutes}
+      />
     </>
   );
 }

@@ -9,6 +9,8 @@ import { serverNow } from '../../../store/clock';
 import { useDateAndTime } from '../useDateAndTime';
 import type { JobFormState } from './useJobForm';
 
+const BEAR_ON_CLASHES = ['assigneeId', 'scheduledAt', 'durationMin', 'place'];
+
 /** Says why a point is unlikely for this shop, if it is. */
 export function useFarOff(): (
   point: Point | null,
@@ -45,6 +47,7 @@ export function usePlaceDoubts(): (place: Place) => Promise<Doubts> {
 export function useDoubts(
   form: JobFormState,
   isNew: boolean,
+  findClashes: () => Promise<string[]>,
 ): (isPlaceSettled: boolean) => Promise<Doubts> {
   const { t } = useTranslation('jobs');
   const when = useDateAndTime();
@@ -54,12 +57,12 @@ export function useDoubts(
     if (!jobFormSchema.safeParse(values).success) return { texts: [] };
     const { place, scheduledAt } = values;
     const isOpen = (name: string): boolean => isNew || form.edited().includes(name);
-    const { texts, choices } =
-      isOpen('place') && !isPlaceSettled ? await findPlaceDoubts(place) : { texts: [] };
+    const [ofPlace, clashes] = await Promise.all([
+      isOpen('place') && !isPlaceSettled ? findPlaceDoubts(place) : { texts: [] },
+      BEAR_ON_CLASHES.some(isOpen) ? findClashes() : [],
+    ]);
     const time = isOpen('scheduledAt') && unlikelyTime(scheduledAt, serverNow());
-    return {
-      choices,
-      texts: time ? [...texts, t(`doubts.${time}`, { time: when(scheduledAt) })] : texts,
-    };
+    const ofTime = time ? [t(`doubts.${time}`, { time: when(scheduledAt) })] : [];
+    return { ...ofPlace, texts: [...ofPlace.texts, ...ofTime, ...clashes] };
   };
 }

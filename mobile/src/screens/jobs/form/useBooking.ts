@@ -1,5 +1,4 @@
 import { SECOND } from '@service-tracking/domain/common/time';
-import { jobFormSchema, type JobFormValues } from '@service-tracking/domain/jobs/form';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import { useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
@@ -14,12 +13,6 @@ import type { JobFormState } from './useJobForm';
 
 /** Save waits no longer than this to hear of a clash. */
 const CHECK_MS = 3 * SECOND;
-const BEAR_ON_CLASHES: (keyof JobFormValues)[] = [
-  'assigneeId',
-  'scheduledAt',
-  'durationMin',
-  'place',
-];
 
 export interface FormBooking {
   candidates: Candidate[] | undefined;
@@ -61,8 +54,6 @@ export function useBooking(form: JobFormState, { job, given }: JobFormStart): Fo
   }, [offer, setValue]);
 
   async function findClashes(): Promise<string[]> {
-    const matters = !job || BEAR_ON_CLASHES.some((name) => form.edited().includes(name));
-    if (!matters || !jobFormSchema.safeParse(form.getValues()).success) return [];
     const all = await getCandidates(booking, CHECK_MS).catch(() => (isOffer ? [] : candidates));
     const candidate = all?.find(isChosen);
     if (!candidate) return [];

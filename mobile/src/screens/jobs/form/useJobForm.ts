@@ -6,10 +6,9 @@ import {
 } from '@service-tracking/domain/jobs/form';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useRef, useState } from 'react';
-import { toApiError } from '../../../api/apiError';
 import { correctCustomer } from '../../../api/customers.api';
 import { changedFields } from '../../../components/form/changedFields';
-import { createOnce } from '../../../components/form/createOnce';
+import { createOnce, editedSince } from '../../../components/form/createOnce';
 import { useSchemaForm, type SchemaForm } from '../../../components/form/useSchemaForm';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useCreateJob, useUpdateJob } from '../../../hooks/useJobs';
@@ -30,12 +29,10 @@ function asEntered({ customer, place, ...fields }: JobFormValues): object {
 export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): JobFormState {
   const { shop } = useIdentity();
   // One id for the form's whole life, so that saving again after a time-out makes no second job.
-  const [id] = useState(newId);
+  const [id] = useState(() => start.job?.id ?? newId());
   const [first] = useState(() => firstValues(start, shop));
   const update = useUpdateJob().mutateAsync;
   const submitted = useRef(first);
-  // A field that went out without a reply may be stored, so changing it back is an edit too.
-  const unanswered = useRef<string[]>([]);
 
   const editedIn = (values: JobFormValues): string[] =>
     Object.keys(changedFields(asEntered(first), asEntered(values)));
@@ -51,25 +48,21 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
   const createJob = useCreateJob().mutateAsync;
   const create = createOnce((result) => createJob({ id, ...result }), correctNewJob);
 
-  async function saveEdits({ id, status, assigneeId }: Job, result: JobFormResult): Promise<Job> {
-    const names = [...unanswered.current, ...editedIn(submitted.current)];
+  function save(result: JobFormResult, unanswered: JobFormResult[]): Promise<Job> {
+    if (!start.job) return create(result, unanswered);
+    const { status, assigneeId } = start.job;
+    // A field that went out without a reply may be stored, so changing it back is an edit too.
+    const names = [...editedSince(unanswered, result), ...editedIn(submitted.current)];
     const edits = onlyFields(result, names);
     // Reassigning starts the job again, which the form has said only of the status that it knows.
     const expected = edits.assigneeId ? { status, assigneeId } : undefined;
-    try {
-      return await update({ id, ...edits, expected });
-    } catch (error) {
-      if (toApiError(error).temporary) unanswered.current = names;
-      throw error;
-    }
+    return update({ id, ...edits, expected });
   }
 
-  const save = (result: JobFormResult, earlier: JobFormResult[]): Promise<Job> =>
-    start.job ? saveEdits(start.job, result) : create(result, earlier);
   const form = useSchemaForm(jobFormSchema, first, save, onSaved);
   return {
     ...form,
-    jobId: start.job?.id ?? id,
+    jobId: id,
     edited: () => editedIn(form.getValues()),
     submit() {
       submitted.current = form.getValues();

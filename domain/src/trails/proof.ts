@@ -41,7 +41,6 @@ export type Absence = z.infer<typeof absenceSchema>;
 export const proofSchema = z.object({
   items: z.array(visitSchema),
   absences: z.array(absenceSchema),
-  absence: absenceSchema.nullable().describe("The latest of the job's present assignment"),
 });
 export type Proof = z.infer<typeof proofSchema>;
 

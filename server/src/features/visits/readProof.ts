@@ -113,8 +113,7 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
     and(eq(jobs.shopId, caller.shopId), eq(jobs.id, jobId)),
   );
   const events = record?.events ?? [];
-  const all = assignmentsOf(events);
-  const shown = all.filter(
+  const shown = assignmentsOf(events).filter(
     ({ start }) => caller.role === 'admin' || start.assigneeId === caller.staffId,
   );
   if (shown.length === 0) return notFound('job');
@@ -128,13 +127,13 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
     )
     .sort((a, b) => a.from.localeCompare(b.from));
 
-  const proof: Proof = { items, absences: [], absence: null };
+  const absences: Absence[] = [];
   for (const assignment of shown) {
     const staffId = assignment.start.assigneeId;
     const visits = items.filter((visit) => visit.staffId === staffId).map(spanOf);
     for (const expected of expectedVisits(events, assignment, now)) {
       if (visits.some((visit) => overlaps(visit, expected.window))) continue;
-      const absence = {
+      absences.push({
         staffId,
         displayName: nameOf(staffId),
         at: toIso(expected.from),
@@ -142,10 +141,8 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
         nearestM: null,
         earlierPin: false,
         ...(await explainAbsence(services, staffId, worked, expected)),
-      };
-      proof.absences.push(absence);
-      if (assignment === all.at(-1)) proof.absence = absence;
+      });
     }
   }
-  return proof;
+  return { items, absences };
 }

@@ -64,8 +64,8 @@ it('gives an admin all visits, and a technician their own', async () => {
   ];
   await admin.ok('PATCH', `/jobs/${job.id}`, { assigneeId: second.id });
   server.clock.set(at(50));
-  expect((await proof()).absence).toMatchObject({ staffId: second.id, reason: 'off_shift' });
-  expect((await proof(technician)).absence).toBeNull();
+  expect((await proof()).absences).toMatchObject([{ staffId: second.id, reason: 'off_shift' }]);
+  expect((await proof(technician)).absences).toEqual([]);
 
   await second.sendPings((await second.startShift(at(30))).id, asPings(parked(30, 50, 0)));
   const visitors = async (as) => (await proof(as)).items.map(({ staffId }) => staffId);
@@ -85,7 +85,7 @@ it('counts one stop for two jobs in a building, but not for one down the street'
   expect((await proof(admin, upstairs.id)).items).toHaveLength(1);
   expect(await proof(admin, downTheStreet.id)).toMatchObject({
     items: [],
-    absence: { reason: 'nearby', nearestM: 100 },
+    absences: [{ reason: 'nearby', nearestM: 100 }],
   });
 });
 
@@ -93,10 +93,10 @@ describe('without a visit', () => {
   it('says nothing before the job is due, or when it was cancelled in time', async () => {
     const { admin, job, send, proof } = await withJob();
     await send(parked(0, 20, 1200));
-    expect(await proof()).toEqual({ items: [], absences: [], absence: null });
+    expect(await proof()).toEqual({ items: [], absences: [] });
     await admin.ok('PATCH', `/jobs/${job.id}`, { status: 'cancelled' });
     await send(parked(22, 40, 1200));
-    expect(await proof()).toEqual({ items: [], absences: [], absence: null });
+    expect(await proof()).toEqual({ items: [], absences: [] });
   });
 
   it.each([
@@ -117,7 +117,7 @@ describe('without a visit', () => {
     server.clock.set(at(60));
     expect(await proof()).toMatchObject({
       items: [],
-      absence: { at: at(30), moment: 'on_site', ...absence },
+      absences: [{ at: at(30), moment: 'on_site', ...absence }],
     });
   });
 });

@@ -7,7 +7,6 @@ import type {
   Session,
   SignInRequest,
 } from '@service-tracking/domain/accounts/schemas';
-import type { ErrorBody } from '@service-tracking/domain/common/errors';
 import { toIso } from '@service-tracking/domain/common/time';
 import type {
   CreateJobRequest,
@@ -18,34 +17,14 @@ import type { Fix } from '@service-tracking/domain/pings/fix';
 import type { Health, PingReceipt, PingResult } from '@service-tracking/domain/pings/schemas';
 import type { Positions } from '@service-tracking/domain/positions/schemas';
 import { MAX_PINGS_PER_REQUEST } from '@service-tracking/domain/shifts/limits';
-import type { Shift } from '@service-tracking/domain/shifts/schemas';
+import type { EndShiftRequest, Shift } from '@service-tracking/domain/shifts/schemas';
 import type { Trail } from '@service-tracking/domain/trails/schemas';
+import axios, { type AxiosError, type Method } from 'axios';
 
-type Method = 'GET' | 'POST' | 'PATCH' | 'PUT' | 'DELETE';
+const http = axios.create({ proxy: false, headers: { 'content-type': 'application/json' } });
 
-/** A reply outside 2xx. */
-export class ApiError extends Error {
-  constructor(
-    request: string,
-    readonly status: number,
-    readonly body: ErrorBody,
-  ) {
-    super(`${request} gave ${status}: ${JSON.stringify(body)}`);
-  }
-}
-
-async function send<Reply>(method: Method, url: string, body?: object, token?: string) {
-  const response = await fetch(url, {
-    method,
-    headers: {
-      ...(body && { 'content-type': 'application/json' }),
-      ...(token && { authorization: `Bearer ${token}` }),
-    },
-    body: body && JSON.stringify(body),
-  });
-  const reply: unknown = JSON.parse((await response.text()) || 'null');
-  if (!response.ok) throw new ApiError(`${method} ${url}`, response.status, reply as ErrorBody);
-  return reply as Reply;
+async function openSession(baseUrl: string, way: string, request: object): Promise<Session> {
+  return (await http.post<Session>(`${baseUrl}/auth/${way}`, request)).data;
 }
 
 /** One signed-in person's view of the public API. */
@@ -64,11 +43,11 @@ export class ApiClient {
     request: CreateShopRequest,
     now?: () => number,
   ): Promise<ApiClient> {
-    return new ApiClient(baseUrl, await send('POST', `${baseUrl}/auth/create-shop`, request), now);
+    return new ApiClient(baseUrl, await openSession(baseUrl, 'create-shop', request), now);
   }
 
   static async signIn(baseUrl: string, request: SignInRequest): Promise<ApiClient> {
-    return new ApiClient(baseUrl, await send('POST', `${baseUrl}/auth/sign-in`, request));
+    return new ApiClient(baseUrl, await openSession(baseUrl, 'sign-in', request));
   }
 
   get staffId(): string {
@@ -77,20 +56,21 @@ export class ApiClient {
 
   /** Any route. An expired access token is renewed, and the request sent again. */
   async call<Reply>(method: Method, path: string, body?: object): Promise<Reply> {
-    const attempt = () => send<Reply>(method, this.baseUrl + path, body, this.session.accessToken);
-    try {
-      return await attempt();
-    } catch (error) {
-      if (!(error instanceof ApiError && error.status === 401)) throw error;
-      await this.refresh();
-      return attempt();
-    }
+    const send = () => {
+      const headers = { authorization: `Bearer ${this.session.accessToken}` };
+      return http<Reply>(this.baseUrl + path, { method, headers, data: body });
+    };
+    const reply = await send().catch((error: AxiosError) => {
+      if (error.status !== 401) throw error;
+      return this.refresh().then(send);
+    });
+    return reply.data;
   }
 
   /** A refresh token works once, so calls that overlap share one renewal. */
   refresh(): Promise<void> {
     const { refreshToken } = this.session;
-    this.refreshing ??= send<Session>('POST', `${this.baseUrl}/auth/refresh`, { refreshToken })
+    this.refreshing ??= openSession(this.baseUrl, 'refresh', { refreshToken })
       .then((session) => void (this.session = session))
       .finally(() => (this.refreshing = null));
     return this.refreshing;
@@ -99,12 +79,8 @@ export class ApiClient {
   /** Invites someone as this admin, and joins as them. */
   async addStaff(role: Role, account: Omit<JoinRequest, 'inviteCode'>): Promise<ApiClient> {
     const { code } = await this.call<Invite>('POST', '/invites', { role });
-    const request = { inviteCode: code, ...account };
-    return new ApiClient(
-      this.baseUrl,
-      await send('POST', `${this.baseUrl}/auth/join`, request),
-      this.now,
-    );
+    const session = await openSession(this.baseUrl, 'join', { inviteCode: code, ...account });
+    return new ApiClient(this.baseUrl, session, this.now);
   }
 
   startShift(startedAt: number = this.now()): Promise<Shift> {
@@ -112,22 +88,21 @@ export class ApiClient {
     return this.call('POST', '/shifts', body);
   }
 
-  endShift(shiftId: string, endedAt: number = this.now()): Promise<Shift> {
-    const body = { endedAt: toIso(endedAt), sentAt: toIso(this.now()) };
+  endShift(shiftId: string, endedAt: number, reason?: EndShiftRequest['reason']): Promise<Shift> {
+    const body = { endedAt: toIso(endedAt), sentAt: toIso(this.now()), reason };
     return this.call('POST', `/shifts/${shiftId}/end`, body);
   }
 
-  /** Sends any number of fixes, in as few requests as the API allows; none sends health alone. */
-  async sendPings(shiftId: string, fixes: readonly Fix[], health?: Health): Promise<PingReceipt> {
+  /** Sends any number of fixes, in as few requests as the API allows. */
+  async sendPings(shiftId: string, fixes: readonly Fix[], health?: Health): Promise<PingResult[]> {
     const waiting = fixes.map((fix) => ({ ...fix, id: randomUUID(), at: toIso(fix.at) }));
     const results: PingResult[] = [];
-    for (;;) {
+    while (waiting.length > 0) {
       const pings = waiting.splice(0, MAX_PINGS_PER_REQUEST);
       const body = { shiftId, sentAt: toIso(this.now()), pings, health };
-      const receipt = await this.call<PingReceipt>('POST', '/pings', body);
-      results.push(...receipt.results);
-      if (waiting.length === 0) return { results, shift: receipt.shift };
+      results.push(...(await this.call<PingReceipt>('POST', '/pings', body)).results);
     }
+    return results;
   }
 
   positions(): Promise<Positions> {

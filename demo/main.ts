@@ -1,11 +1,11 @@
-import { once } from 'node:events';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 import { ROLES } from '@service-tracking/domain/accounts/schemas';
+import type { Page } from '@service-tracking/domain/common/fields';
+import type { Ticket } from '@service-tracking/domain/tickets/schemas';
+import { exitIfExpected } from '../scripts/commandLine';
 import { OperatorError } from '../server/src/operatorError';
-import { startDemo, type Demo } from './demo';
+import type { ApiClient } from './apiClient';
+import { startDemo } from './demo';
 import { readRecording } from './recording';
 import { emailOf, PASSWORD } from './seed/shop';
 
@@ -18,17 +18,19 @@ function replayFile(): string | undefined {
   }
 }
 
-function welcome({ url, shop, trackingNo }: Demo): string {
-  const { name, timeZone } = shop.staff.admin.session.shop;
+async function welcome(admin: ApiClient): Promise<string> {
+  const { name, timeZone } = admin.session.shop;
+  // The one that is ready has most to show. A replay has no tickets.
+  const { items } = await admin.call<Page<Ticket>>('GET', '/tickets?status=ready');
   const time = new Date().toLocaleTimeString('en-GB', { timeZone, timeStyle: 'short' });
   return [
     '',
-    `${name} is open at ${url}/app/`,
+    `${name} is open at ${admin.baseUrl}/app/`,
     '',
     ...ROLES.map((role) => `  ${role.padEnd(12)}${emailOf(role).padEnd(25)}password: ${PASSWORD}`),
     '',
     `Sign in as the admin and open Map. The shop's clock reads ${time} (${timeZone}).`,
-    ...(trackingNo ? [`As a customer, with no sign-in, track the device ${trackingNo}.`] : []),
+    ...items.map((one) => `As a customer, with no sign-in, track the device ${one.trackingNo}.`),
     'Press Ctrl+C to stop. Nothing is kept.',
   ].join('\n');
 }
@@ -37,23 +39,15 @@ async function run(): Promise<void> {
   const file = replayFile();
   const recording = file === undefined ? undefined : await readRecording(file);
 
-  const stopping = new AbortController();
-  for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.on(signal, () => stopping.abort());
-  const stopRequested = once(stopping.signal, 'abort');
-
-  const folder = mkdtempSync(join(tmpdir(), 'service-tracking-demo-'));
-  process.on('exit', () => rmSync(folder, { recursive: true, force: true }));
-
-  const demo = await startDemo({ env: process.env, folder, recording, say: console.log });
-  console.log(welcome(demo));
+  const stopRequested = new Promise((resolve) => {
+    for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.on(signal, resolve);
+  });
+  // Settings pass by name, so that a real database, key or sender is never reached.
+  const { PORT, HOST, BASEMAP_FILE } = process.env;
+  const demo = await startDemo({ PORT, HOST, BASEMAP_FILE }, recording);
+  console.log(await welcome(demo.shop.staff.admin));
   await stopRequested;
   await demo.close();
 }
 
-try {
-  await run();
-} catch (error) {
-  if (!(error instanceof OperatorError)) throw error;
-  console.error(error.message);
-  process.exitCode = 1;
-}
+await run().catch(exitIfExpected);

@@ -1,8 +1,9 @@
-import { HOUR, MINUTE } from '@service-tracking/domain/common/time';
+import { HOUR, MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { PING_DISTANCE_M } from '@service-tracking/domain/pings/sampling';
-import { sample, type Phone } from './crew/phone';
+import type { ApiClient } from './apiClient';
+import { Phone, sample } from './crew/phone';
 import type { Script } from './timeline';
 
 /** A departure is this many pings in a row that lead away: drift and tower jumps come back. */
@@ -10,6 +11,7 @@ const DEPARTURE_PINGS = 3;
 const DEPARTURE_WITHIN_MS = 5 * MINUTE;
 /** How much of what came before the departure is sent as history. */
 const HISTORY_MS = HOUR;
+const DEPARTS_IN_MS = 3 * SECOND;
 
 function findDeparture(pings: Fix[]): Fix | undefined {
   return pings.find((ping, index) => {
@@ -35,8 +37,9 @@ export function scheduleReplay(recording: Fix[], departAt: number): Fix[] {
   return [...(origin ? [{ ...origin, at: from }] : []), ...moved.filter(({ at }) => at > from)];
 }
 
-export async function* replay(phone: Phone, pings: Fix[], onEnd: () => void): Script {
-  yield* phone.report(pings);
-  await phone.goOffShift(pings.at(-1)?.at ?? Date.now());
-  onEnd();
+export async function* replay(driver: ApiClient, recording: Fix[]): Script {
+  const phone = new Phone(driver);
+  yield* phone.report(scheduleReplay(recording, Date.now() + DEPARTS_IN_MS));
+  await phone.goOffShift(Date.now());
+  console.log('The recording has ended, and so has its shift.');
 }

@@ -11,7 +11,7 @@ export class Timeline {
   private readonly waiting: { at: number; script: Script }[] = [];
 
   /** @param past Where the clock stands until `catchUp` has brought it to the present. */
-  constructor(private past: number | null = null) {}
+  constructor(private past: number | null) {}
 
   readonly now = (): number => this.past ?? Date.now();
 
@@ -40,11 +40,13 @@ export class Timeline {
   }
 
   /** Plays on in real time until the signal is given. A script that fails ends alone. */
-  async play(signal: AbortSignal, onFailure: (error: Error) => void): Promise<void> {
+  async play(signal: AbortSignal): Promise<void> {
     while (this.waiting.length > 0) {
       await sleep(Math.max(0, this.nextAt - Date.now()), null, { signal }).catch(() => null);
       if (signal.aborted) return;
-      await this.step().catch(onFailure);
+      await this.step().catch((error) =>
+        console.log(`A simulated technician has stopped: ${error}`),
+      );
     }
   }
 }

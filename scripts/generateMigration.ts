@@ -1,6 +1,7 @@
+import { exitIfExpected } from './commandLine';
 import { fromRoot } from './paths';
-import { exitIfStepFailed, runTool } from './programs';
+import { runTool } from './programs';
 
 await runTool('drizzle-kit', ['generate', ...process.argv.slice(2)], {
   cwd: fromRoot('server'),
-}).catch(exitIfStepFailed);
+}).catch(exitIfExpected);

@@ -1,21 +1,13 @@
-import { execFileSync, spawn, type SpawnOptionsWithoutStdio } from 'node:child_process';
+import { execFileSync, spawn } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { once } from 'node:events';
 import { chownSync, existsSync, mkdtempSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
-import { type AddressInfo, createServer } from 'node:net';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
-import { findProgram, StepFailed } from './programs';
+import { findProgram } from './programs';
+import { freePort, ServerProgram } from './serverProgram';
 
-interface PostgresCluster {
-  url: string;
-  /** `SIGINT` is a clean stop, and `SIGQUIT` is like a crash. */
-  stop: (signal: NodeJS.Signals) => Promise<void>;
-  /** Starts it again, on the same port. */
-  start: () => Promise<void>;
-  /** Stops the server and deletes its data. */
-  remove: () => Promise<void>;
-}
+/** `SIGINT` stops it cleanly, and `SIGQUIT` like a crash. `remove` also deletes its data. */
+type PostgresCluster = ServerProgram & { url: string; remove: () => Promise<void> };
 
 interface ClusterOptions {
   /** The folder to keep its data under. */
@@ -36,40 +28,6 @@ export function findPostgres(): string | undefined {
   return server && dirname(server);
 }
 
-async function freePort(): Promise<number> {
-  const probe = createServer().listen(0, '127.0.0.1');
-  await once(probe, 'listening');
-  const { port } = probe.address() as AddressInfo;
-  await once(probe.close(), 'close');
-  return port;
-}
-
-async function runServer(
-  program: string,
-  args: string[],
-  options: SpawnOptionsWithoutStdio,
-): Promise<PostgresCluster['stop']> {
-  const server = spawn(program, args, options);
-  const stopWithUs = (): boolean => server.kill('SIGINT');
-  process.once('exit', stopWithUs);
-  const exited = once(server, 'close').then(() => void process.off('exit', stopWithUs));
-
-  let output = '';
-  await new Promise((resolve, reject) => {
-    server.stderr.on('data', function untilReady(chunk) {
-      output += chunk;
-      if (!output.includes('ready to accept connections')) return;
-      resolve(server.stderr.off('data', untilReady).resume());
-    });
-    exited.then(() => reject(new StepFailed(`PostgreSQL did not start:\n${output}`)), reject);
-  });
-
-  return (signal) => {
-    server.kill(signal);
-    return exited;
-  };
-}
-
 /** Starts a throw-away server on loopback, from the programs in `binDir`. */
 export async function startCluster(
   binDir: string,
@@ -88,21 +46,16 @@ export async function startCluster(
   execFileSync(join(binDir, 'initdb'), ['-D', 'data', ...login, ...format], options);
 
   const port = await freePort();
-  const address = ['-h', '127.0.0.1', '-p', String(port), '-k', ''];
+  const address = ['-h', '127.0.0.1', '-p', port, '-k', ''];
   const args = ['-D', 'data', ...address, ...settings.map((setting) => `--${setting}`)];
-  const run = () => runServer(join(binDir, 'postgres'), args, options);
-  const removeFolder = (): void => rmSync(folder, { recursive: true, force: true });
-  let stop = await run().catch((error: unknown) => {
-    removeFolder();
+  const launch = () =>
+    spawn(join(binDir, 'postgres'), args, { ...options, stdio: ['ignore', 'ignore', 'pipe'] });
+  const server = new ServerProgram(launch, 'ready to accept connections');
+  const remove = () => server.stop().then(() => rmSync(folder, { recursive: true, force: true }));
+  await server.start().catch(async (error: unknown) => {
+    await remove();
     throw error;
   });
-
-  return {
-    url: `postgres://postgres:${password}@127.0.0.1:${port}/postgres`,
-    stop: (signal) => stop(signal),
-    async start() {
-      stop = await run();
-    },
-    remove: () => stop('SIGINT').then(removeFolder),
-  };
+  const url = `postgres://postgres:${password}@127.0.0.1:${port}/postgres`;
+  return Object.assign(server, { url, remove });
 }

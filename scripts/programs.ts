@@ -2,6 +2,7 @@ import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { existsSync } from 'node:fs';
 import { delimiter, join } from 'node:path';
+import { OperatorError } from '../server/src/operatorError';
 import { fromRoot, ROOT } from './paths';
 
 /** Each tool's script, so that Node can run it with no shell on any system. */
@@ -15,16 +16,6 @@ const TOOLS = {
   vite: 'vite/bin/vite.js',
   vitest: 'vitest/vitest.mjs',
 };
-
-/** A step that has already explained itself, so it needs no stack trace. */
-export class StepFailed extends Error {}
-
-/** Ends a command that failed in an expected way with one line. */
-export function exitIfStepFailed(error: unknown): never {
-  if (!(error instanceof StepFailed)) throw error;
-  console.error(error.message);
-  process.exit(1);
-}
 
 interface ToolOptions {
   cwd?: string;
@@ -51,7 +42,7 @@ export async function runTool(
     }
   }
   const [code, signal] = await once(child, 'close');
-  if (code !== 0) throw new StepFailed(`${tool} failed (${signal ?? `exit code ${code}`}).`);
+  if (code !== 0) throw new OperatorError(`${tool} failed (${signal ?? `exit code ${code}`}).`);
 }
 
 /** The first of `names` that is on PATH or in one of `otherFolders`. */

@@ -18,7 +18,7 @@ const COMMANDS = {
   // The demo's shop takes several times as long to set up as the web app to build.
   demo: { buildsMeanwhile: ['web'], entry: 'demo/main.ts' },
   bench: { builds: ['server', 'web'], entry: 'bench/main.ts' },
-  'bench:trails': { entry: 'bench/trails.ts' },
+  'bench:trails': { builds: ['server'], entry: 'bench/trails.ts' },
   'bench:addresses': { entry: 'bench/addresses.ts' },
   build: { entry: 'scripts/build/main.ts' },
   prepare: { entry: 'scripts/build/main.ts' },

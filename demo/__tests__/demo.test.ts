@@ -7,10 +7,11 @@ import { distanceM } from '@service-tracking/domain/geo/distance';
 import { JOB_STATUSES } from '@service-tracking/domain/jobs/schemas';
 import { TICKET_STATUSES } from '@service-tracking/domain/tickets/status';
 import { presenceOf, silenceOf } from '@service-tracking/domain/positions/presence';
+import { pairs } from 'd3-array';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
 import { tagsInTile } from '../../server/src/features/tiles/__tests__/tiles';
 import { shopTimeZone } from '../seed/shop';
-import { along, edgesOf, gap, steps, toSpot } from '../town/plane';
+import { along, gap, steps, toSpot } from '../town/plane';
 import { generateTown } from '../town/town';
 import { eventually, runDemo, scratchFolder } from './runDemo';
 
@@ -123,7 +124,7 @@ describe('the demo, started where real data is configured', () => {
   });
 
   it('moves the markers along the streets', async () => {
-    const edges = generateTown().network.streets.flatMap(({ line }) => edgesOf(line));
+    const edges = generateTown().network.streets.flatMap(({ line }) => pairs(line));
     const asphalt = edges.flatMap((edge) => steps(0, 1, 0.1).map((share) => along(edge, share)));
     const moved = await eventually(async () => {
       const rows = (await admin.positions()).technicians.filter(

@@ -1,4 +1,4 @@
-import { HOUR, toIso } from '@service-tracking/domain/common/time';
+import { HOUR } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import { shouldKeepFix } from '@service-tracking/domain/pings/sampling';
 import type { Health } from '@service-tracking/domain/pings/schemas';
@@ -64,6 +64,6 @@ export class OfflinePhone extends Phone {
   override async goOffShift(at: number, reason?: EndShiftRequest['reason']): Promise<void> {
     const { id } = await this.api.startShift(this.queue[0]?.at);
     await this.api.sendPings(id, this.queue.splice(0));
-    await this.api.call('POST', `/shifts/${id}/end`, { endedAt: toIso(at), reason });
+    await this.api.endShift(id, at, reason);
   }
 }

@@ -1,6 +1,6 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
-import { ApiError } from '../apiClient';
+import type { AxiosError } from 'axios';
 import type { Script } from '../timeline';
 import { CENTRE, toSpot } from '../town/plane';
 import type { Van, World } from './van';
@@ -80,7 +80,7 @@ export class Workday {
   }
 }
 
-function ignoreRefusal(error: unknown): undefined {
-  if (!(error instanceof ApiError && error.status < 500)) throw error;
+function ignoreRefusal(error: AxiosError): undefined {
+  if (!error.status || error.status >= 500) throw error;
   return undefined;
 }

@@ -133,9 +133,3 @@ export function seedTickets({ staff }: Shop, { office, timeline }: World): void 
     timeline.add(carryOut(repair), timeline.now() + turn * ARRIVAL_GAP_MS);
   }
 }
-
-/** The number of the ticket with most to show. A replay has none. */
-export async function trackingNoToTry({ staff }: Shop): Promise<string | undefined> {
-  const { items } = await staff.counter.call<{ items: Ticket[] }>('GET', '/tickets?status=ready');
-  return items[0]?.trackingNo;
-}

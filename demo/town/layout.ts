@@ -1,8 +1,9 @@
 // The town is planned on a square grid, where streets meet exactly and nothing can overlap.
+import { pairs } from 'd3-array';
 import type { Random } from '../random';
 import { streetNames } from './names';
 import type { Street } from './network';
-import { CENTRE, edgesOf, gap, steps, type Edge, type Spot } from './plane';
+import { CENTRE, gap, steps, type Edge, type Spot } from './plane';
 
 export const GRID_M = 20;
 export const TOWN_RADIUS_M = 1800;
@@ -54,7 +55,7 @@ function mainRoad(name: string, line: Spot[]): Street {
 /** The land between the main roads, each piece from its corner nearest the centre to the farthest. */
 function quarters(): Edge[] {
   const spans = (roads: Record<string, number>): [near: number, far: number][] =>
-    edgesOf([-1920, ...Object.values(roads), 1920]).map(([a, b]) => (a < 0 ? [b, a] : [a, b]));
+    pairs([-1920, ...Object.values(roads), 1920]).map(([a, b]) => (a < 0 ? [b, a] : [a, b]));
   const rows = spans(EASTWARD).filter(([near, far]) => (near + far) / 2 !== RIVER.y);
   return spans(NORTHWARD).flatMap(([nearX, farX]) =>
     rows.map(([nearY, farY]): Edge => [

@@ -1,6 +1,7 @@
+import { pairs } from 'd3-array';
 import { packRoads, type Road } from '../../server/src/features/roads/road';
 import { Router } from '../../server/src/features/roads/router';
-import { edgesOf, gap, toPoint, toSpot, type Edge, type Spot } from './plane';
+import { gap, toPoint, toSpot, type Edge, type Spot } from './plane';
 
 const SPEEDS_KMH = { primary: 47, secondary: 40, residential: 29 };
 
@@ -19,7 +20,7 @@ export class Network {
   constructor(readonly streets: Street[]) {
     this.kerbs = streets.flatMap(({ line }) => line);
     this.roads = streets.flatMap(({ line, rank }) =>
-      edgesOf(line).map((edge) => ({ line: edge.map(toPoint), speedKmh: SPEEDS_KMH[rank] })),
+      pairs(line).map((edge) => ({ line: edge.map(toPoint), speedKmh: SPEEDS_KMH[rank] })),
     );
     this.router = new Router([packRoads(this.roads)]);
   }
@@ -34,7 +35,7 @@ export class Network {
     const [start, goal] = [this.kerbAt(from), this.kerbAt(to)];
     const [route] = this.router.routesTo([toPoint(start)], toPoint(goal));
     if (!route) return [];
-    return edgesOf([start, ...route.via.map(toSpot), goal])
+    return pairs([start, ...route.via.map(toSpot), goal])
       .filter((edge) => gap(...edge) > 0.1)
       .map((edge) => ({ edge, speedMps: route.distanceM / route.durationS }));
   }

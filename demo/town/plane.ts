@@ -28,10 +28,6 @@ export function along([a, b]: Edge, share: number): Spot {
   return { x: a.x + (b.x - a.x) * share, y: a.y + (b.y - a.y) * share };
 }
 
-export function edgesOf<Item>(line: readonly Item[]): (readonly [Item, Item])[] {
-  return line.slice(1).map((end, index) => [line[index] ?? end, end]);
-}
-
 /** The values from `start` to `end`, both included, about `step` apart. */
 export function steps(start: number, end: number, step: number): number[] {
   const count = Math.ceil(Math.abs(end - start) / step);

@@ -1,7 +1,8 @@
+import { pairs } from 'd3-array';
 import { Random } from '../random';
 import { Network, type Street } from './network';
 import { GRID_M, isInside, layOutTown, RAILWAY_Y, RIVER, TOWN_RADIUS_M } from './layout';
-import { CENTRE, edgesOf, gap, type Edge, type Spot } from './plane';
+import { CENTRE, gap, type Edge, type Spot } from './plane';
 
 const OLD_TOWN_RADIUS_M = 480;
 
@@ -49,7 +50,7 @@ function buildHouses(random: Random, streets: Street[], parks: Edge[]): House[] 
   for (const { name: street, line } of streets) {
     for (const side of [1, -1]) {
       let number = side === 1 ? 1 : 2;
-      for (const [from, to] of edgesOf(line)) {
+      for (const [from, to] of pairs(line)) {
         const plot = { x: to.x - side * (to.y - from.y), y: to.y + side * (to.x - from.x) };
         if (!isVacant(plot)) continue;
         taken.add(`${plot.x},${plot.y}`);

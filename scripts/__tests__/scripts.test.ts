@@ -3,10 +3,10 @@ import { mkdirSync, mkdtempSync, renameSync, rmSync, utimesSync, writeFileSync }
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { afterEach, beforeEach, describe, expect, test, vi } from 'vitest';
+import { OperatorError } from '../../server/src/operatorError';
 import { fingerprint } from '../build/fingerprint';
-import { choose } from '../choose';
+import { choose } from '../commandLine';
 import { isInstalled } from '../install.mjs';
-import { StepFailed } from '../programs';
 import { runSuites } from '../test/runSuites';
 
 let root;
@@ -68,7 +68,7 @@ test.each([
   vi.spyOn(console, 'log').mockReturnValue();
   vi.spyOn(console, 'error').mockReturnValue();
   const suites = {
-    broken: () => Promise.reject(new StepFailed('broken')),
+    broken: () => Promise.reject(new OperatorError('broken')),
     unable: async () => ({ missing: 'a browser' }),
     sound: async () => {},
   };

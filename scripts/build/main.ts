@@ -1,13 +1,9 @@
-import { choose } from '../choose';
-import { exitIfStepFailed } from '../programs';
+import { choose, exitIfExpected } from '../commandLine';
 import { build, TARGETS } from './targets';
 
-const typed = process.argv.slice(2);
-
-try {
-  for (const name of choose(typed.length > 0 ? typed : ['server', 'web'], TARGETS)) {
-    await build(name);
-  }
-} catch (error) {
-  exitIfStepFailed(error);
+async function main(typed: string[]): Promise<void> {
+  const names = choose(typed.length > 0 ? typed : ['server', 'web'], TARGETS);
+  for (const name of names) await build(name);
 }
+
+await main(process.argv.slice(2)).catch(exitIfExpected);

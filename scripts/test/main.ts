@@ -1,7 +1,6 @@
 import { parseArgs } from 'node:util';
-import { choose } from '../choose';
+import { choose, exitIfExpected } from '../commandLine';
 import { findTestData } from '../paths';
-import { exitIfStepFailed } from '../programs';
 import { runSuites } from './runSuites';
 import { QUICK_SUITES, SUITES } from './suites';
 
@@ -34,4 +33,4 @@ async function main(): Promise<void> {
   process.exitCode = outcomes.some(({ status }) => status === 'FAILED') ? 1 : 0;
 }
 
-await main().catch(exitIfStepFailed);
+await main().catch(exitIfExpected);

@@ -1,6 +1,6 @@
 import { availableParallelism } from 'node:os';
 import { inspect } from 'node:util';
-import { StepFailed } from '../programs';
+import { OperatorError } from '../../server/src/operatorError';
 import type { Suite, SuiteOptions } from './suites';
 
 interface Outcome {
@@ -37,7 +37,7 @@ export async function runSuites(
         outcome.reason = skip.missing;
       }
     } catch (error) {
-      output += error instanceof StepFailed ? error.message : inspect(error);
+      output += error instanceof OperatorError ? error.message : inspect(error);
       outcome.status = 'FAILED';
     }
     const report = `\n── ${name} ──\n${output}`;

@@ -2,8 +2,8 @@ import { MINUTE } from '@service-tracking/domain/common/time';
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import { advanceMarker, type MarkerState } from '@service-tracking/domain/positions/marker';
 import { describe, expect, it } from 'vitest';
-import { createReplayShop, scoreThroughApi } from '../../../../../bench/trailReplay';
-import { readTraces, sample, summarise } from '../../../../../bench/trailScore';
+import { readTraces, scoreTraces, summarise } from '../../../../../bench/trailScore';
+import { sample } from '../../../../../demo/crew/phone';
 import { TestClock } from '../../../__tests__/support/testClock';
 import { POSTGRES_URL } from '../../../__tests__/support/testDatabase';
 import { serverForTest } from '../../../__tests__/support/testServer';
@@ -13,8 +13,7 @@ const dataDir = process.env.TEST_DATA_DIR!;
 describe.skipIf(!process.env.TEST_DATA_DIR)('real recordings (needs TEST_DATA_DIR)', () => {
   it('give trails that reach the published figures', async () => {
     const server = await serverForTest({ clock: new TestClock(Date.now) });
-    const admin = await createReplayShop(server.url);
-    const score = summarise(await scoreThroughApi(admin, await readTraces(dataDir)));
+    const score = summarise(await scoreTraces(server, await readTraces(dataDir)));
 
     expect(score.meanError).toBeLessThanOrEqual(0.065);
     expect(score.worstError).toBeLessThanOrEqual(0.245);

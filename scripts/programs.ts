@@ -12,7 +12,8 @@ const TOOLS = {
   expo: 'expo/bin/cli',
   jest: 'jest/bin/jest.js',
   prettier: 'prettier/bin/prettier.cjs',
-  tsc: 'typescript/bin/tsc',
+  // TypeScript 7 is much faster. ESLint still needs the library of 6.
+  tsc: 'typescript-native/bin/tsc',
   vite: 'vite/bin/vite.js',
   vitest: 'vitest/vitest.mjs',
 };

@@ -62,6 +62,7 @@ export const SUITES = {
     return vitest('phones', options);
   },
   simulation: (options) => vitest('simulation', options),
+  unit: (options) => vitest('unit', options),
   async faults(options) {
     if (!findPostgres()) return { missing: 'install PostgreSQL' };
     return vitest('api', options, options.only.length > 0 ? [] : [FAULTS]);
@@ -70,11 +71,6 @@ export const SUITES = {
     runTool('jest', [`--maxWorkers=${workers}`, ...only], { cwd: fromRoot('mobile'), onOutput }),
   lint: ({ onOutput }) =>
     runTool('eslint', ['--max-warnings=0', ...cacheFor('eslint'), '.'], { onOutput }),
-  async types({ onOutput }) {
-    await runTool('tsc', ['--project', '.'], { onOutput });
-    await runTool('tsc', ['--project', 'mobile'], { onOutput });
-  },
-  unit: (options) => vitest('unit', options),
   async package(options) {
     await build('web');
     await vitest('package', options);
@@ -83,6 +79,10 @@ export const SUITES = {
     runTool('prettier', ['--check', '--log-level=warn', ...cacheFor('prettier'), '.'], {
       onOutput,
     }),
+  async types({ onOutput }) {
+    await runTool('tsc', ['--project', '.'], { onOutput });
+    await runTool('tsc', ['--project', 'mobile'], { onOutput });
+  },
 } satisfies Record<string, Suite>;
 
 /** These need no server and no build. */

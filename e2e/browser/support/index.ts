@@ -2,9 +2,9 @@ import { WANTS_SCREENSHOTS } from './inspect';
 import { DESK, PHONE } from './openApp';
 
 export { PASSWORD } from '../../../server/src/__tests__/support/testClient';
-export { serverForFile, serverForTest } from '../../../server/src/__tests__/support/testServer';
 export { expectAccessible, screenshot, WANTS_SCREENSHOTS } from './inspect';
 export { DESK, newTab, openApp, PHONE, shiftDate, type AppOptions } from './openApp';
+export { serverForFile, serverForTest } from './servers';
 
 const EACH_SIZE_AND_SCHEME = [
   { name: 'phone-light', viewport: PHONE, colorScheme: 'light' },

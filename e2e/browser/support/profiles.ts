@@ -17,7 +17,7 @@ interface Profile {
   kind: string;
 }
 
-const MOST_SPARES = 3;
+const MOST_SPARES = 6;
 const spares: Profile[] = [];
 
 /**

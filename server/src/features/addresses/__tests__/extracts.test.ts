@@ -6,11 +6,15 @@ import {
   searchAccuracy,
   WAYS_TO_ASK,
 } from '../../../../../bench/addressAccuracy';
+import { POSTGRES_URL } from '../../../__tests__/support/testDatabase';
 import { serverForTest } from '../../../__tests__/support/testServer';
 import { importExtract } from '../../regions/importExtract';
 
+/** They differ in their addresses and not in the queries, so one will do for the second database. */
+const EXTRACTS = ['liechtenstein', 'baltimore-unsorted', 'heidelberg-roads', 'monaco'];
+
 describe.skipIf(!process.env.TEST_DATA_DIR)('real OpenStreetMap extracts', () => {
-  it.each(['liechtenstein', 'baltimore-unsorted', 'heidelberg-roads', 'monaco'])(
+  it.each(POSTGRES_URL ? ['baltimore-unsorted'] : EXTRACTS)(
     'known addresses in %s are found by their point, and however they are asked for',
     async (name) => {
       const { services } = await serverForTest();

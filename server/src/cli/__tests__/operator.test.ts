@@ -76,6 +76,8 @@ test(
     let program = runProgram(env);
     let url = await program.ready();
     expect((await renewAt(url)).body.code).toBe('not_restored');
+    const waiting = new TestMember(url, admin.clock, admin.session);
+    expect((await waiting.call('GET', '/jobs')).body.code).toBe('not_restored');
     await copyFile(join(lost.DATA_DIR, 'secret.key'), join(env.DATA_DIR, 'secret.key'));
     // On PostgreSQL a command has its own process. Otherwise the server runs it, with its own key.
     const restore = () => run(env, 'restore', file);

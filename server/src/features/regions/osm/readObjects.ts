@@ -26,6 +26,8 @@ function parsing<Result>(file: string, step: () => Result): Result {
   }
 }
 
+const unpack = (block: Buffer) => parse(inflateSync(block), { withTags: true }) as OsmObject[];
+
 type Kind = OsmObject['type'];
 
 /** One pass over the objects of some kinds. */
@@ -45,9 +47,8 @@ export function passesOver(file: string, onRead?: (bytes: number) => void): Pass
   /** The parser is fed by hand, since in a pipeline it throws where no caller can catch it. */
   async function* blocks(): AsyncGenerator<Buffer> {
     const parser = new OSMTransform({ writeRaw: true });
-    for await (const chunk of createReadStream(file, {
-      highWaterMark: 2 ** 20,
-    }) as AsyncIterable<Buffer>) {
+    const chunks: AsyncIterable<Buffer> = createReadStream(file, { highWaterMark: 2 ** 20 });
+    for await (const chunk of chunks) {
       // Without this, another kind of file is read whole in search of the end of its first block.
       if (bytesRead === 0 && !chunk.subarray(0, SIGNATURE.withinBytes).includes(SIGNATURE.text))
         break;
@@ -68,9 +69,7 @@ export function passesOver(file: string, onRead?: (bytes: number) => void): Pass
     for await (const block of blocks()) {
       const known = kindsByBlock[++index];
       if (known && !kinds.some((kind) => known.has(kind))) continue;
-      const objects = parsing(file, () =>
-        parse(inflateSync(block), { withTags: true }),
-      ) as OsmObject[];
+      const objects = parsing(file, () => unpack(block));
       kindsByBlock[index] ??= new Set(objects.map(({ type }) => type));
       for (const object of objects) {
         if ((kinds as Kind[]).includes(object.type)) onObject(object as never);

@@ -155,5 +155,10 @@ export async function addRegion(
 }
 
 /** For a region that is at hand, such as the demo's. */
-export const storeRegion = (db: Database, region: Region, options?: StoreOptions) =>
-  changeRegions(db, () => addRegion(db, region, options));
+export function storeRegion(
+  db: Database,
+  region: Region,
+  options?: StoreOptions,
+): Promise<StoredRegion> {
+  return changeRegions(db, () => addRegion(db, region, options));
+}

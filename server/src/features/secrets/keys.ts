@@ -1,5 +1,4 @@
 import { hkdfSync } from 'node:crypto';
-import { sql } from 'drizzle-orm';
 import { OperatorError } from '../../operatorError';
 import type { Db } from '../../persistence/database';
 import { installation } from '../../persistence/schema';

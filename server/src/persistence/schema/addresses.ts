@@ -1,4 +1,4 @@
-import { isNotNull } from 'drizzle-orm';
+import { isNotNull, type NotNull } from 'drizzle-orm';
 import {
   boolean,
   customType,
@@ -10,6 +10,7 @@ import {
   primaryKey,
   text,
   uuid,
+  type PgIntegerBuilderInitial,
 } from 'drizzle-orm/pg-core';
 import type { Box } from '../../common/box';
 import { bytes } from './columns';
@@ -35,7 +36,7 @@ export const addressRegions = pgTable('address_regions', {
   importVersion: integer().notNull().default(0),
 });
 
-export const regionId = () =>
+export const regionId = (): NotNull<PgIntegerBuilderInitial<''>> =>
   integer()
     .notNull()
     .references(() => addressRegions.id, { onDelete: 'cascade' });

@@ -1,6 +1,7 @@
 import { WEEKDAYS } from '@service-tracking/domain/common/period';
 import { DISTANCE_UNITS } from '@service-tracking/domain/shops/distanceUnit';
 import { PLANS } from '@service-tracking/domain/shops/plan';
+import type { NotNull } from 'drizzle-orm';
 import { boolean, doublePrecision, pgTable, text, uuid } from 'drizzle-orm/pg-core';
 import { time } from './columns';
 
@@ -26,7 +27,7 @@ export const shops = pgTable('shops', {
   shut: boolean().notNull().default(false),
 });
 
-export const shopId = () =>
+export const shopId = (): NotNull<ReturnType<typeof uuid<''>>> =>
   uuid()
     .notNull()
     .references(() => shops.id, { onDelete: 'cascade' });

@@ -13,9 +13,23 @@ const CURRENCIES = new Set<string>(Object.values(countryToCurrency));
 export const currencyOf = (country: string): string | undefined =>
   (countryToCurrency as Partial<Record<string, string>>)[country];
 
-function knownCode(codes: Set<string>, error: string): z.ZodString {
+const COUNTRY_SPELLINGS = new Map([
+  ['UK', 'GB'],
+  ['USA', 'US'],
+  ['UAE', 'AE'],
+]);
+const CURRENCY_SPELLINGS = new Map([
+  ['€', 'EUR'],
+  ['EURO', 'EUR'],
+  ['₺', 'TRY'],
+  ['TL', 'TRY'],
+  ['RMB', 'CNY'],
+]);
+
+function knownCode(codes: Set<string>, spellings: Map<string, string>, error: string): z.ZodString {
   return freeText(40)
-    .toUpperCase()
+    .overwrite((typed) => typed.replace(/[\s.]/g, '').toUpperCase())
+    .overwrite((code) => spellings.get(code) ?? code)
     .refine((code) => codes.has(code), error);
 }
 
@@ -29,15 +43,20 @@ function resolveZone(timeZone: string): string | null {
   }
 }
 
-/** Mends only the case: Intl would also swap Asia/Kolkata for its old name. */
-function tidyZone(zone: string): string {
+/** Mends only case and spaces: Intl would also swap Asia/Kolkata for its old name. */
+function tidyZone(typed: string): string {
+  const zone = typed.replace(/ *\/ */g, '/').replace(/ +/g, '_');
   const resolved = resolveZone(zone);
   return resolved?.toLowerCase() === zone.toLowerCase() ? resolved : zone;
 }
 
 export const shopLocaleSchema = z.object({
-  country: knownCode(COUNTRIES, "Use a country's two-letter code, such as GB"),
-  currency: knownCode(CURRENCIES, "Use a currency's three-letter code, such as EUR"),
+  country: knownCode(COUNTRIES, COUNTRY_SPELLINGS, "Use a country's two-letter code, such as GB"),
+  currency: knownCode(
+    CURRENCIES,
+    CURRENCY_SPELLINGS,
+    "Use a currency's three-letter code, such as EUR",
+  ),
   timeZone: freeText(64)
     .overwrite(tidyZone)
     .refine((zone) => resolveZone(zone) !== null, 'Use a time zone such as Europe/London'),

@@ -6,8 +6,12 @@ const { country, currency, timeZone } = shopLocaleSchema.shape;
 
 test.each([
   [country, ' tr ', 'TR'],
+  [country, 'uk', 'GB'],
+  [country, 'U.S.A.', 'US'],
   [currency, 'gbp', 'GBP'],
-  [timeZone, 'america/new_york', 'America/New_York'],
+  [currency, '€', 'EUR'],
+  [currency, 'tl', 'TRY'],
+  [timeZone, 'america / new york', 'America/New_York'],
   [timeZone, 'Asia/Kolkata', 'Asia/Kolkata'],
   [timeZone, 'utc', 'UTC'],
 ])('%#: a locale as people type it', (field, typed, read) => {
@@ -16,7 +20,6 @@ test.each([
 
 test.each([
   [country, 'XX', /two-letter/],
-  [country, 'UK', /such as GB/],
   [country, 'Germany', /two-letter/],
   [country, 'constructor', /two-letter/],
   [currency, 'XXX', /three-letter/],

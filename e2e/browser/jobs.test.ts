@@ -285,24 +285,31 @@ test('the office finds a job by its customer or technician, and reads who had it
   await screenshot(page, 'job-history');
 });
 
-test('a list of jobs whose next page fails says so, and loads it on request', async () => {
+test('a list of jobs whose next page fails says so, and asks again only on request', async () => {
   const { admin, technician } = await server.createTeam();
-  for (const title of ['Oven', 'Freezer']) {
-    const { id } = await admin.createJob(technician, { title });
-    await admin.ok('PATCH', `/jobs/${id}`, { status: 'done' });
-  }
-  const page = await openApp(server, { as: admin, path: 'jobs' });
-  let isFailing = true;
+  const oven = await admin.createJob(technician, { title: 'Oven' });
+  const freezer = await admin.createJob(technician, { title: 'Freezer' });
+  await admin.ok('PATCH', `/jobs/${oven.id}`, { status: 'done' });
+  // So low that a page of one job fills it, as a real page fills a screen.
+  const viewport = { width: 390, height: 340 };
+  const page = await openApp(server, { as: admin, path: 'jobs', viewport });
+  const rows = page.getByText(/^(Oven|Freezer)$/);
+  await rows.waitFor();
+  await admin.ok('PATCH', `/jobs/${freezer.id}`, { status: 'done' });
+  await rows.waitFor({ state: 'detached' });
+
+  let hasRefused = false;
   await page.route(/\/jobs\?.*view=closed/, (route) => {
     const url = route.request().url();
-    if (!isFailing || !url.includes('cursor=')) return route.continue({ url: `${url}&limit=1` });
+    if (hasRefused || !url.includes('cursor=')) return route.continue({ url: `${url}&limit=1` });
+    hasRefused = true;
     return route.fulfill({ status: 400, json: { code: 'invalid', message: 'No' } });
   });
   await button(page, 'Finished').click();
-  await button(page, 'Try again').waitFor();
-  isFailing = false;
+  await rows.hover();
+  await page.mouse.wheel(0, 500);
   await button(page, 'Try again').click();
-  await expect.poll(() => page.getByText(/^(Oven|Freezer)$/).count(), SOON).toBe(2);
+  await expect.poll(() => rows.count(), SOON).toBe(2);
 });
 
 test.each(LOOKS)('the jobs screens are accessible as $name', async ({ name, ...look }) => {

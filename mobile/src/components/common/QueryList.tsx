@@ -67,7 +67,9 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
       }
       ListEmptyComponent={isKnown ? empty : <QueryView query={{ ...query, data: undefined }} />}
       ListFooterComponent={footer()}
-      onEndReached={loadMore}
+      // The failure's banner moves the end, and reaching that would ask again without pause.
+      onEndReached={() => hasMore && !query.isFetchNextPageError && loadMore()}
+      onEndReachedThreshold={1}
       refreshing={pulled && online}
       onRefresh={refresh}
       windowSize={7}

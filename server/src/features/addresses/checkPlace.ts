@@ -6,7 +6,7 @@ import { preparedQuery, type Db } from '../../persistence/database';
 import { bandOf } from '../regions/place';
 import { findAddress, nearestPlace } from './findAddress';
 import { withDetails } from './search/query';
-import { readScope, startSearch, type Hit, type Search } from './search/search';
+import { startSearch, type Hit, type Search } from './search/search';
 import { describePasted, findHits, isAsAsked, toFoundPlace } from './search/searchPlaces';
 import { searchTowns } from './search/searchTowns';
 import { weighSurroundings } from './search/surroundings';
@@ -93,13 +93,12 @@ async function compare(search: Search, hits: Hit[], pin: Point): Promise<Finding
 export async function checkPlace(db: Db, { q, ...pin }: CheckQuery): Promise<PlaceCheck> {
   const { address } = await findAddress(db, pin);
   const underPin = { address, addressWithDetails: address };
-  const scope = await readScope(db, pin);
   const { point, words } = readPastedPlace(q, pin);
   if (point && distanceM(point, pin) > REACH_M.house)
-    return { verdict: 'far', named: await describePasted(scope, point, words), underPin };
+    return { verdict: 'far', named: await describePasted(db, point, words), underPin };
   if (words === address) return { verdict: 'same', named: null, underPin };
 
-  const search = await startSearch(scope, words);
+  const search = await startSearch(db, words, pin);
   const hits = await findHits(search);
   const { verdict, meant } = await compare(search, hits, pin);
   const street = hits.find(({ kind, isDoubtful }) => kind !== 'locality' && !isDoubtful);

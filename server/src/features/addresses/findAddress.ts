@@ -18,11 +18,13 @@ const holds = (outline: string, point: string): string =>
 
 // The nearest house within reach, or else the nearest place of any kind; ties go to the later import.
 // From inside a site, no house outside it is within reach. A place with no town takes a neighbour's.
+// `is true` keeps the planner from reading a whole region through the index of its streets.
 const selectNearest = preparedQuery<AddressParts & { credit: string }>(
   'nearest address',
   `with live as not materialized (
      select *, point((lat - $1) * ${METRES_PER_LAT}, (lng - $2) * $3) <-> point(0, 0) as away
-     from addresses where region_id = any(array(select id from address_regions where is_live))
+     from addresses
+     where (region_id = any(array(select id from address_regions where is_live))) is true
    ), site as (
      select * from live
      where outline @> polygon(box(point($2, $1))) and ${holds('outline', 'point($2, $1)')}

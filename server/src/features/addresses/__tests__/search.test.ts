@@ -47,6 +47,12 @@ describe('with no import', () => {
     const { status, body } = await admin.call('GET', '/geo/search?q=https://maps.app.goo.gl/abc');
     expect([status, body.fields.q]).toEqual([400, expect.stringContaining('short link')]);
   });
+
+  it('reads an O as west for a shop in Spain', async () => {
+    const owner = await server.createShop();
+    await owner.ok('PATCH', '/shop', { lat: 40.5, lng: -3.6 });
+    expect((await search('40,4168° N, 3,7038° O', '', owner))[0].lng).toBe(-3.7038);
+  });
 });
 
 describe('after an import', () => {

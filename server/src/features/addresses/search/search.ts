@@ -7,17 +7,11 @@ import { readQuery, type Query } from './query';
 import { streetIndexOf, type StreetIndex } from './streetIndex';
 import type { WordRange } from './words';
 
-/** Where a search looks. */
-export interface Scope {
+export interface Search extends Query {
   db: Db;
-  /** Those of all regions. */
-  editions: string;
   near: Point | null;
   /** The one that goes without saying. */
   country: string | undefined;
-}
-
-export interface Search extends Scope, Query {
   index: StreetIndex;
   towns: Towns;
   /** What each run of words was found to mention. */
@@ -43,29 +37,27 @@ export interface Hit extends Point {
 }
 
 // In one statement, since a trip to the database takes longer than most searches do.
-const selectScope = preparedQuery<Point & { editions: string; country: string | null }>(
-  'select scope of search',
+const selectRegionsAndShop = preparedQuery<
+  Record<keyof Point, number | null> & { editions: string; country: string | null }
+>(
+  'select regions and shop',
   `select coalesce(editions, '') as editions, lat, lng, country
    from (select string_agg(edition::text, ',' order by id) as editions from address_regions where is_live) regions
      left join shops on id = $1`,
 );
 
-/** Near the point given, or else the shop. */
-export async function readScope(db: Db, point: Partial<Point>, shopId?: string): Promise<Scope> {
-  const { editions, ...shop } = onlyRow(await selectScope(db, shopId));
-  return {
-    db,
-    editions,
-    near: pointOf(point) ?? pointOf(shop),
-    country: shop.country ?? undefined,
-  };
-}
-
-export async function startSearch(scope: Scope, text: string): Promise<Search> {
-  const { db, editions, near } = scope;
+/** It favours what is near the point, or else the shop. */
+export async function startSearch(
+  db: Db,
+  text: string,
+  point: Partial<Point>,
+  shopId?: string,
+): Promise<Search> {
+  const { editions, ...shop } = onlyRow(await selectRegionsAndShop(db, shopId));
   const [index, towns] = await Promise.all([streetIndexOf(db, editions), loadTowns()]);
-  const country = scope.country ?? (near && towns.nearest(near))?.country;
-  return { ...scope, ...readQuery(text), country, index, towns, mentions: new Map() };
+  const near = pointOf(point) ?? pointOf(shop);
+  const country = shop.country ?? (near && towns.nearest(near))?.country;
+  return { ...readQuery(text), db, near, country, index, towns, mentions: new Map() };
 }
 
 export function costOfDistance(from: Point | null, to: Point): number {

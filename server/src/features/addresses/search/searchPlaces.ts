@@ -1,5 +1,6 @@
 import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import { PASTE_PROBLEMS, readPastedPlace } from '@service-tracking/domain/geo/pastedPlace';
+import { readCoordinates } from '@service-tracking/domain/geo/pointText';
 import type { FoundPlace, SearchQuery } from '@service-tracking/domain/geo/schemas';
 import { least } from 'd3-array';
 import { invalidField, type Outcome } from '../../../common/failure';
@@ -7,14 +8,7 @@ import type { Db } from '../../../persistence/database';
 import { findAddress } from '../findAddress';
 import { readQuery } from './query';
 import { matchStreets, isAsTyped } from './matchStreets';
-import {
-  costOfDistance,
-  readScope,
-  startSearch,
-  type Hit,
-  type Scope,
-  type Search,
-} from './search';
+import { costOfDistance, startSearch, type Hit, type Search } from './search';
 import { searchStreets } from './searchStreets';
 import { searchTowns } from './searchTowns';
 import { NEXT_STRETCH_M } from './streetIndex';
@@ -97,22 +91,22 @@ export function toFoundPlace(hit: Hit): FoundPlace {
 }
 
 /** Whether words hold a street with a number, and are not just "gate code 4411" or "come at 5". */
-async function holdsAddress(scope: Scope, words: string): Promise<boolean> {
+async function holdsAddress(db: Db, words: string, near: Point): Promise<boolean> {
   const { typed } = readQuery(words);
   if (!typed.some(({ isNumber }) => isNumber)) return false;
   if (typed.some(isKindOfStreet)) return true;
-  const streetMatches = matchStreets(await startSearch(scope, words));
+  const streetMatches = matchStreets(await startSearch(db, words, near));
   return streetMatches.some(({ reading }) => reading.number && isAsTyped(reading.street));
 }
 
 /** Words with a street and a number are a pasted point's address, and any others add to it. */
 export async function describePasted(
-  scope: Scope,
+  db: Db,
   point: Point & { approximate: boolean },
   words: string,
 ): Promise<FoundPlace> {
-  const found = await findAddress(scope.db, point);
-  const isAddress = await holdsAddress(scope, words);
+  const found = await findAddress(db, point);
+  const isAddress = await holdsAddress(db, words, point);
   const address = isAddress ? words : [found.address, words].filter(Boolean).join(', ');
   return { ...found, ...point, address, addressWithDetails: address, elsewhere: false };
 }
@@ -123,11 +117,13 @@ export async function searchPlaces(
   query: SearchQuery,
   shopId?: string,
 ): Outcome<{ items: FoundPlace[] }> {
-  const scope = await readScope(db, query, shopId);
-  const { point, problem, unreadLink, words } = readPastedPlace(query.q, scope.near);
+  const searchFor = (text: string): Promise<Search> => startSearch(db, text, query, shopId);
+  // A pasted point needs the shop's place only to settle whether an O is east or west.
+  const near = readCoordinates(query.q).length > 1 ? (await searchFor('')).near : null;
+  const { point, problem, unreadLink, words } = readPastedPlace(query.q, near);
   if (problem) return invalidField('no_point', 'q', PASTE_PROBLEMS[problem]);
-  if (point) return { items: [await describePasted(scope, point, words)] };
-  const hits = await findHits(await startSearch(scope, words));
+  if (point) return { items: [await describePasted(db, point, words)] };
+  const hits = await findHits(await searchFor(words));
   if (unreadLink && hits.every(({ isDoubtful }) => isDoubtful))
     return invalidField('no_point', 'q', PASTE_PROBLEMS[unreadLink]);
   return { items: hits.slice(0, MAX_RESULTS).map(toFoundPlace) };

@@ -19,10 +19,11 @@ export interface Section {
   points: StreetPoint[];
 }
 
+// The inner select hides how many are asked for. Otherwise each short list would be planned anew.
 const selectSections = preparedQuery<Section['area'] & { nth: number; points: StreetPoint[] }>(
   'select sections',
   `select nth::int - 1 as nth, section.*
-   from unnest($1::int[], $2::text[], $3::float8[], $4::float8[])
+   from unnest((select $1::int[]), $2::text[], $3::float8[], $4::float8[])
      with ordinality as asked(region, name, at_lat, at_lng, nth),
    lateral (
      select postcode, neighbourhood, suburb, town, max(state) as state, max(country) as country,

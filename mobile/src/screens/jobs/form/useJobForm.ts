@@ -46,10 +46,10 @@ export function useJobForm(start: JobFormStart, onSaved: (job: Job) => void): Jo
   }
 
   const createJob = useCreateJob().mutateAsync;
-  const create = createOnce((result) => createJob({ id, ...result }), correctNewJob);
+  const create = (result: JobFormResult): Promise<Job> => createJob({ id, ...result });
 
   function save(result: JobFormResult, unanswered: JobFormResult[]): Promise<Job> {
-    if (!start.job) return create(result, unanswered);
+    if (!start.job) return createOnce(create, correctNewJob)(result, unanswered);
     const { status, assigneeId } = start.job;
     // A field that went out without a reply may be stored, so changing it back is an edit too.
     const names = [...editedSince(unanswered, result), ...editedIn(submitted.current)];

@@ -8,7 +8,7 @@ import { textOf, withDetails } from './query';
 import type { Hit, Search } from './search';
 import { readSections, type Section, type StreetPoint } from './sections';
 import { weighSurroundings } from './surroundings';
-import { COST, isIn, matchName, wordsIn, wordsOf, type WordRange } from './words';
+import { COST, isIn, matchName, wordsOf, type WordRange } from './words';
 
 /** By how a place answers the typed number. `none` is its street. */
 const NUMBER_COST = { same: 0, within: 0.1, none: 0.4, alike: 0.7 };

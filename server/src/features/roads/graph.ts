@@ -130,8 +130,9 @@ export class RoadGraph {
   }
 
   private addBox(junction: number): void {
-    const points = this.linksFrom(junction).flatMap((link) => this.lineOf(link));
-    this.boxes.add(...boxAround([this.pointOf(junction), ...points]));
+    const points = [this.pointOf(junction)];
+    for (const link of this.linksFrom(junction)) points.push(...this.lineOf(link));
+    this.boxes.add(...boxAround(points));
   }
 
   private linksFrom(junction: number): number[] {

@@ -1,6 +1,5 @@
 import { METRES_PER_LAT, metresPerLng } from '@service-tracking/domain/geo/degrees';
 import type { Point } from '@service-tracking/domain/geo/distance';
-import { pairs } from 'd3-array';
 import { boxAround } from '../../common/box';
 import type { RoadGraph } from './graph';
 
@@ -31,7 +30,9 @@ export interface Kerb {
 function nearestOn(line: Point[], { lat, lng }: Point) {
   const perLng = metresPerLng(lat);
   let [offRoadM, alongM, lengthM] = [Infinity, 0, 0];
-  for (const [a, b] of pairs(line)) {
+  line.forEach((a, at) => {
+    const b = line[at + 1];
+    if (!b) return;
     const [x, y] = [(lng - a.lng) * perLng, (lat - a.lat) * METRES_PER_LAT];
     const [east, north] = [(b.lng - a.lng) * perLng, (b.lat - a.lat) * METRES_PER_LAT];
     const legM = Math.sqrt(east ** 2 + north ** 2);
@@ -39,7 +40,7 @@ function nearestOn(line: Point[], { lat, lng }: Point) {
     const awayM = Math.sqrt((x - share * east) ** 2 + (y - share * north) ** 2);
     if (awayM < offRoadM) [offRoadM, alongM] = [awayM, lengthM + share * legM];
     lengthM += legM;
-  }
+  });
   return { share: alongM / lengthM || 0, offRoadM };
 }
 

@@ -58,9 +58,20 @@ export function cameraShowing(points: readonly Point[], view: Size, maxZoom = ST
   };
 }
 
-export function isInView(point: Point, { centre, zoom }: Camera, view: Size): boolean {
+/** A way across the screen, in dp. */
+export interface Offset {
+  x: number;
+  y: number;
+}
+
+/** Where a point is on the screen, from the camera's centre. */
+export function offsetOf({ lat, lng }: Point, { centre, zoom }: Camera): Offset {
   const middle = flatten(centre);
-  const { x, y } = flatten({ lat: point.lat, lng: longitudeNear(point.lng, centre.lng) });
-  const share = Math.max(Math.abs(x - middle.x) / view.width, Math.abs(y - middle.y) / view.height);
-  return share * worldWidth(zoom) <= 0.5;
+  const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
+  return { x: (x - middle.x) * worldWidth(zoom), y: (y - middle.y) * worldWidth(zoom) };
+}
+
+export function isInView(point: Point, camera: Camera, view: Size): boolean {
+  const { x, y } = offsetOf(point, camera);
+  return Math.abs(x) <= view.width / 2 && Math.abs(y) <= view.height / 2;
 }

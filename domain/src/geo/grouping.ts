@@ -1,6 +1,6 @@
-import type { Camera, Size } from './bounds';
+import { offsetOf, type Camera, type Offset, type Size } from './bounds';
 import type { Point } from './distance';
-import { flatten, longitudeNear, unflatten, worldWidth } from './mercator';
+import { flatten, unflatten, worldWidth } from './mercator';
 
 /** A marker, and the room in dp that it takes on the screen around its point. */
 export interface Footprint extends Size {
@@ -59,12 +59,6 @@ export function groupOverlapping<Member extends Footprint>(
   return groups;
 }
 
-/** In dp from a marker's point to its middle. */
-export interface Offset {
-  x: number;
-  y: number;
-}
-
 const STEPS = Array.from({ length: 35 }, (_, index) => 13 * (index - 17));
 const OFFSETS = STEPS.flatMap((y) => STEPS.map((x) => ({ x, y })));
 /** A marker that has to move leaves a pin at anyone's point in sight. */
@@ -84,63 +78,73 @@ interface Spread extends Camera {
   pins?: readonly Point[];
 }
 
+/** By its middle, from the camera's centre. */
+type Box = Offset & Size;
+
+const moved = (box: Box, by: Offset): Box => ({
+  width: box.width,
+  height: box.height,
+  x: box.x + by.x,
+  y: box.y + by.y,
+});
+
+function isClear(box: Box, others: readonly Box[]): boolean {
+  return others.every(
+    ({ x, y, width, height }) =>
+      2 * Math.abs(x - box.x) >= width + box.width ||
+      2 * Math.abs(y - box.y) >= height + box.height,
+  );
+}
+
 /** Finds each marker a place of its own: null for the usual one, or else the nearest gap. */
 export function spreadOut(markers: readonly Footprint[], spread: Spread): (Offset | null)[] {
-  const { centre, zoom, usually, room, pins = [], fixed = 0 } = spread;
-  const scale = worldWidth(zoom);
-  const middle = flatten(centre);
-  function onScreen({ lat, lng }: Point): Offset {
-    const { x, y } = flatten({ lat, lng: longitudeNear(lng, centre.lng) });
-    return { x: (x - middle.x) * scale, y: (y - middle.y) * scale };
-  }
+  const { usually, room, pins = [], fixed = 0 } = spread;
+  const boxes = markers.map((marker) => ({ ...marker, ...offsetOf(marker.point, spread) }));
   const points = [
-    ...markers.map(({ point }) => ({ ...onScreen(point), ...POINT_ROOM })),
-    ...pins.map((pin) => ({ ...onScreen(pin), ...PIN_ROOM })),
+    ...boxes.map(({ x, y }) => ({ x, y, ...POINT_ROOM })),
+    ...pins.map((pin) => ({ ...offsetOf(pin, spread), ...PIN_ROOM })),
   ];
-  const outside = ({ x, y }: Offset): number =>
-    Math.max(0, Math.abs(x) - room.width / 2) + Math.max(0, Math.abs(y) - room.height / 2);
-  type Box = Offset & Size;
-  const isClear = (box: Box, others: Box[]): boolean =>
-    others.every(
-      ({ x, y, width, height }) =>
-        2 * Math.abs(x - box.x) >= width + box.width ||
-        2 * Math.abs(y - box.y) >= height + box.height,
-    );
-  function boxOf(index: number, { x, y }: Offset): Box {
-    const { width = 0, height = 0 } = markers[index] ?? {};
-    return { width, height, x: (points[index]?.x ?? 0) + x, y: (points[index]?.y ?? 0) + y };
+  const places = new Map<Box, Offset | null>();
+  const taken: Box[] = [];
+
+  function put(box: Box, offset: Offset | null): void {
+    places.set(box, offset);
+    taken.push(moved(box, offset ?? usually));
   }
 
-  const taken: Box[] = [];
-  const stays = markers.map(({ stoodAt }, index) => {
-    const box = boxOf(index, usually);
-    const spare = stoodAt ? RETURN_ROOM : 0;
-    const needed = { ...box, width: box.width + spare, height: box.height + spare };
+  function fitsUsualPlace(box: Box, spare: number): boolean {
+    const usual = moved(box, usually);
+    const needed = { ...usual, width: box.width + spare, height: box.height + spare };
     // It may touch the points that are level with its own, but cover none.
-    const higher = (): Box[] => points.filter(({ y }) => y < box.y + box.height / 2);
-    const staying = index < fixed || isClear(needed, [...taken, ...higher()]);
-    if (staying) taken.push(box);
-    return staying;
+    const higher = points.filter(({ y }) => y < usual.y + box.height / 2);
+    return isClear(needed, [...taken, ...higher]);
+  }
+
+  function nearestGap(box: Box, from: Offset): Offset | null {
+    const outside = ({ x, y }: Offset): number =>
+      Math.max(0, Math.abs(box.x + x) - room.width / 2) +
+      Math.max(0, Math.abs(box.y + y) - room.height / 2);
+    let best: { offset: Offset | null; cost: number } = { offset: null, cost: Infinity };
+    for (const offset of OFFSETS) {
+      const strays = Math.max(0, outside(offset) - outside(usually));
+      const cost = Math.hypot(offset.x - from.x, offset.y - from.y) + 20 * strays;
+      if (cost < best.cost && isClear(moved(box, offset), taken)) best = { offset, cost };
+    }
+    return best.offset;
+  }
+
+  // Usual places are given out first, then those that were held before, and then new ones.
+  boxes.forEach((box, index) => {
+    if (index < fixed || fitsUsualPlace(box, box.stoodAt ? RETURN_ROOM : 0)) put(box, null);
   });
   taken.push(...points.map((point) => ({ ...point, ...PIN_ROOM })));
-  const kept = markers.map(({ stoodAt }, index) => {
-    if (stays[index] || !stoodAt || !isClear(boxOf(index, stoodAt), taken)) return null;
-    taken.push(boxOf(index, stoodAt));
-    return stoodAt;
-  });
-  return kept.map((place, index) => {
-    if (place || stays[index]) return place;
-    const from = markers[index]?.stoodAt ?? { x: 0, y: 0 };
-    let best: { offset: Offset; cost: number } | undefined;
-    for (const offset of OFFSETS) {
-      const box = boxOf(index, offset);
-      const strays = Math.max(0, outside(box) - outside(boxOf(index, usually)));
-      const cost = Math.hypot(offset.x - from.x, offset.y - from.y) + 20 * strays;
-      if (cost < (best?.cost ?? Infinity) && isClear(box, taken)) best = { offset, cost };
-    }
-    if (best) taken.push(boxOf(index, best.offset));
-    return best?.offset ?? null;
-  });
+  for (const box of boxes.filter((each) => !places.has(each))) {
+    if (box.stoodAt && isClear(moved(box, box.stoodAt), taken)) put(box, box.stoodAt);
+  }
+  for (const box of boxes.filter((each) => !places.has(each))) {
+    put(box, nearestGap(box, box.stoodAt ?? { x: 0, y: 0 }));
+  }
+  return boxes.map((box) => places.get(box) ?? null);
 }
 
 /** The point that lies this far from another on the screen. */

@@ -1,121 +1,50 @@
-import { useIsFocused } from '@react-navigation/native';
-import { WORLD_CAMERA, type Camera } from '@service-tracking/domain/geo/bounds';
-import Constants from 'expo-constants';
-import { useEffect, useMemo, useRef, useState } from 'react';
-import type { Dispatch, ReactElement, ReactNode, SetStateAction } from 'react';
-import { Platform, StyleSheet, type LayoutChangeEvent } from 'react-native';
-import MapView, { PROVIDER_GOOGLE, type Camera as GoogleCamera } from 'react-native-maps';
-import { useTheme } from '../../theme';
-import { MAP_COLORS } from '../../theme/mapColors';
-import { CAMERA_MOVE_MS, MAX_ZOOM, MIN_ZOOM, NO_PADDING } from './constants';
-import { googleStyle } from './googleStyle';
-import { toLatLng, toPoint } from './latLng';
-import { MapMissing } from './MapMissing';
-import type { MapCanvasProps, MapPadding } from './types';
-import { useCameraCommands, type CameraDriver } from './useCameraCommands';
+import { cameraShowing, WORLD_CAMERA, type Size } from '@service-tracking/domain/geo/bounds';
+import { useImperativeHandle, useLayoutEffect, useRef, useState, type ReactElement } from 'react';
+import { PlatformMap } from './PlatformMap';
+import type { CameraDriver, CameraTarget, MapCanvasProps } from './types';
 
-interface GoogleMapProps extends MapCanvasProps {
-  padding: MapPadding;
-  /** Where the camera is, or is on its way to. It outlasts the native view. */
-  lastCamera: Camera | null;
-  onCamera: Dispatch<SetStateAction<Camera | null>>;
-  onDriver: (driver: CameraDriver | null) => void;
-  onLayout: (event: LayoutChangeEvent) => void;
-}
+const NO_PADDING = { top: 0, right: 0, bottom: 0, left: 0 };
 
-export function MapCanvas({ ref, padding = NO_PADDING, ...props }: MapCanvasProps): ReactElement {
+/** Room for the markers themselves, around the outermost points. */
+const MARKER_MARGIN = 52;
+
+/** Where the camera is to go, once the room for it is known. */
+type Command = (room: Size) => CameraTarget;
+
+export function MapCanvas(props: MapCanvasProps): ReactElement {
+  const { ref, padding = NO_PADDING, initialCamera = WORLD_CAMERA, ...rest } = props;
   const [driver, setDriver] = useState<CameraDriver | null>(null);
-  const onLayout = useCameraCommands(ref, driver, padding);
-  const [lastCamera, onCamera] = useState<Camera | null>(null);
+  const [size, setSize] = useState<Size>({ width: 0, height: 0 });
+  const waiting = useRef<Command>(null);
 
-  // Google's map ends the app when it starts without a key.
-  if (!Constants.expoConfig?.extra?.mapsKeyFor?.[Platform.OS]) {
-    return <MapMissing reason="noKey" padding={padding} />;
-  }
-  const map = (
-    <GoogleMap {...props} {...{ padding, lastCamera, onCamera, onLayout }} onDriver={setDriver} />
-  );
-  return Platform.OS === 'android' ? <WhileInFront>{map}</WhileInFront> : map;
-}
-
-/**
- * Android takes a hidden screen's views off the window. A map that comes back from that redraws its
- * lines and circles as they first were, and one that was not ready yet never draws anything again.
- */
-function WhileInFront({ children }: { children: ReactNode }): ReactNode {
-  return useIsFocused() && children;
-}
-
-const toGoogle = ({ centre, zoom }: Camera): GoogleCamera => ({
-  center: toLatLng(centre),
-  zoom,
-  heading: 0,
-  pitch: 0,
-});
-
-function GoogleMap(props: GoogleMapProps): ReactElement {
-  const { initialCamera = WORLD_CAMERA, lastCamera, onCamera, onDriver } = props;
-  const { onUserPan, onCameraRest, onPress, onLongPress } = props;
-  const view = useRef<MapView>(null);
-  const [returningTo] = useState(lastCamera);
-  const scheme = useTheme().dark ? 'dark' : 'light';
-  const style = useMemo(() => googleStyle(MAP_COLORS[scheme]), [scheme]);
-  useEffect(() => () => onDriver(null), [onDriver]);
-
-  const readCamera = () => view.current?.getCamera().catch(() => undefined);
-
-  async function reportRest(): Promise<void> {
-    const { center, zoom } = (await readCamera()) ?? {};
-    if (!center || zoom === undefined) return;
-    const camera = { centre: toPoint(center), zoom };
-    onCamera(camera);
-    onCameraRest?.(camera);
+  function run(command: Command, animated = true): void {
+    // A hidden tab is laid out with no size.
+    const isReady = driver && size.width > 0;
+    waiting.current = isReady ? null : command;
+    if (!isReady) return;
+    const width = size.width - padding.left - padding.right - 2 * MARKER_MARGIN;
+    const height = size.height - padding.top - padding.bottom - 2 * MARKER_MARGIN;
+    driver.move(command({ width, height }), animated, padding);
   }
 
-  const driver: CameraDriver = {
-    move({ centre, zoom }, animated) {
-      onCamera((last) => ({ centre, zoom: zoom ?? (last ?? initialCamera).zoom }));
-      const camera = { center: toLatLng(centre), ...(zoom !== undefined && { zoom }) };
-      if (animated) view.current?.animateCamera(camera, { duration: CAMERA_MOVE_MS });
-      else view.current?.setCamera(camera);
-    },
-    async zoomBy(levels) {
-      const zoom = (await readCamera())?.zoom;
-      if (zoom !== undefined) view.current?.animateCamera({ zoom: zoom + levels });
-    },
-  };
+  useLayoutEffect(() => {
+    if (waiting.current) run(waiting.current, false);
+  });
 
-  function onMapReady(): void {
-    // Again, since the first camera may have been set before the padding.
-    if (returningTo) view.current?.setCamera(toGoogle(returningTo));
-    onDriver(driver);
-  }
+  useImperativeHandle(ref, () => ({
+    fit: (points, { maxZoom, animated } = {}) =>
+      run((room) => cameraShowing(points, room, maxZoom), animated),
+    centre: (centre, { zoom, animated } = {}) => run(() => ({ centre, zoom }), animated),
+    zoomBy: (levels) => driver?.zoomBy(levels),
+  }));
 
   return (
-    <MapView
-      ref={view}
-      provider={PROVIDER_GOOGLE}
-      style={StyleSheet.absoluteFill}
-      accessibilityLabel={props.label}
-      initialCamera={toGoogle(returningTo ?? initialCamera)}
-      // The padding also keeps Google's logo in view.
-      mapPadding={props.padding}
-      customMapStyle={style}
-      minZoomLevel={MIN_ZOOM}
-      maxZoomLevel={MAX_ZOOM}
-      rotateEnabled={false}
-      pitchEnabled={false}
-      toolbarEnabled={false}
-      showsIndoors={false}
-      moveOnMarkerPress={false}
-      onLayout={props.onLayout}
-      onMapReady={onMapReady}
-      onRegionChangeStart={(_, { isGesture }) => isGesture && onUserPan?.()}
-      onRegionChangeComplete={reportRest}
-      onPress={({ nativeEvent }) => nativeEvent.action !== 'marker-press' && onPress?.()}
-      onLongPress={({ nativeEvent }) => onLongPress?.(toPoint(nativeEvent.coordinate))}
-    >
-      {props.children}
-    </MapView>
+    <PlatformMap
+      {...rest}
+      padding={padding}
+      initialCamera={initialCamera}
+      onDriver={setDriver}
+      onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}
+    />
   );
 }

@@ -6,8 +6,10 @@ import { useTheme } from '../../theme';
 import { EmptyState } from '../common';
 import type { MapPadding } from './types';
 
+export type MapFault = 'noKey' | 'noWebGl' | 'notLoaded';
+
 interface Props {
-  reason: 'noKey' | 'noWebGl' | 'notLoaded';
+  reason: MapFault;
   padding: MapPadding;
 }
 

@@ -5,4 +5,3 @@ export const MAX_ZOOM = 20;
 export const LINE_WIDTH = 4;
 export const CIRCLE_OPACITY = 0.14;
 export const MIDDLE = { x: 0.5, y: 0.5 };
-export const NO_PADDING = { top: 0, right: 0, bottom: 0, left: 0 };

@@ -1,14 +1,10 @@
 import type { Camera } from '@service-tracking/domain/geo/bounds';
 import type { Point } from '@service-tracking/domain/geo/distance';
 import type { ReactNode, Ref } from 'react';
+import type { LayoutChangeEvent } from 'react-native';
 
 /** The edges of the map, in dp, that other things lie over. */
-export interface MapPadding {
-  top: number;
-  right: number;
-  bottom: number;
-  left: number;
-}
+export type MapPadding = Record<'top' | 'right' | 'bottom' | 'left', number>;
 
 /** Commands keep clear of the padding. One that comes before the map is ready waits for it. */
 export interface MapHandle {
@@ -33,6 +29,22 @@ export interface MapCanvasProps {
   /** A finger held on the map, or a mouse's right button. */
   onLongPress?: (point: Point) => void;
   children?: ReactNode;
+}
+
+export type CameraTarget = { centre: Point; zoom?: number };
+
+/** What each platform's map has to be able to do. */
+export interface CameraDriver {
+  move(to: CameraTarget, animated: boolean, padding: MapPadding): void;
+  zoomBy(levels: number): void;
+}
+
+export interface PlatformMapProps extends Omit<MapCanvasProps, 'ref'> {
+  initialCamera: Camera;
+  padding: MapPadding;
+  /** Gets a driver when the map is ready, and null when it no longer is. */
+  onDriver: (driver: CameraDriver | null) => void;
+  onLayout: (event: LayoutChangeEvent) => void;
 }
 
 export interface MapMarkerProps {

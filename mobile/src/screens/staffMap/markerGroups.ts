@@ -1,6 +1,6 @@
-import type { Camera, Size } from '@service-tracking/domain/geo/bounds';
+import type { Camera, Offset, Size } from '@service-tracking/domain/geo/bounds';
 import type { Point } from '@service-tracking/domain/geo/distance';
-import { groupOverlapping, spreadOut, type Offset } from '@service-tracking/domain/geo/grouping';
+import { groupOverlapping, spreadOut } from '@service-tracking/domain/geo/grouping';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { isJobOpen } from '@service-tracking/domain/jobs/status';
 import { presenceOf, shiftPosition } from '@service-tracking/domain/positions/presence';

@@ -1,5 +1,6 @@
 import type { MapCoverage } from '@service-tracking/domain/geo/schemas';
 import { skipToken, useQuery } from '@tanstack/react-query';
+import { PMTiles } from 'pmtiles';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -14,6 +15,13 @@ interface Props {
   padding: MapPadding;
 }
 
+/** Whom the base map's file credits, as plain text. Empty if it names nobody. */
+async function readCredit(basemapUrl: string): Promise<string> {
+  const metadata = await new PMTiles(serverUrl() + basemapUrl).getMetadata();
+  const { attribution = '' } = metadata as { attribution?: string };
+  return new DOMParser().parseFromString(attribution, 'text/html').body.textContent.trim();
+}
+
 /** Whose streets the map shows and, for an admin, how to get those that it lacks. */
 export function BasemapNote({ coverage, padding: { left, bottom } }: Props): ReactElement | null {
   const { t } = useTranslation('map');
@@ -22,9 +30,7 @@ export function BasemapNote({ coverage, padding: { left, bottom } }: Props): Rea
   const { basemapUrl, regions } = coverage;
   const fileCredit = useQuery({
     queryKey: ['basemapCredit', basemapUrl],
-    queryFn: basemapUrl
-      ? async () => (await import('./engine')).readCredit(serverUrl() + basemapUrl)
-      : skipToken,
+    queryFn: basemapUrl ? () => readCredit(basemapUrl) : skipToken,
     staleTime: Infinity,
   });
 

@@ -1,13 +1,17 @@
 import { layers, namedFlavor, type Flavor } from '@protomaps/basemaps';
-import type { ExpressionSpecification, LayerSpecification, StyleSpecification } from 'maplibre-gl';
+import type { MapCoverage } from '@service-tracking/domain/geo/schemas';
+import type {
+  ExpressionSpecification,
+  LayerSpecification,
+  Map as MapLibreMap,
+  StyleSpecification,
+} from 'maplibre-gl';
+import { i18n } from '../../../i18n';
+import { serverUrl } from '../../../store/server';
 import { MAP_COLORS, type MapColors } from '../../../theme/mapColors';
+import { OVERLAY } from './liveMap';
 
-export interface BaseLook {
-  /** A `pmtiles://` address or a template for tiles. Null with no streets. */
-  source: string | null;
-  scheme: keyof typeof MAP_COLORS;
-  language: string;
-}
+type Scheme = keyof typeof MAP_COLORS;
 
 /** Which of our colours paints each part of Protomaps' style. The first match counts. */
 const PARTS: [RegExp, keyof MapColors][] = [
@@ -26,7 +30,7 @@ const PARTS: [RegExp, keyof MapColors][] = [
   [/background|earth/, 'land'],
 ];
 
-function flavorOf(scheme: BaseLook['scheme']): Flavor {
+function flavorOf(scheme: Scheme): Flavor {
   const { pois, landcover, ...stock } = namedFlavor(scheme);
   const painted = Object.keys(stock).map((part) => {
     const color = PARTS.find(([pattern]) => pattern.test(part))?.[1] ?? 'district';
@@ -56,7 +60,7 @@ const FIRST_ZOOMS: Partial<Record<string, number>> = {
 const OUTLINES_FADE = [4, 6] as const;
 
 /** Countries from afar. From close by, where the map knows nothing, one plain tone. */
-function outlineLayers(scheme: BaseLook['scheme']): LayerSpecification[] {
+function outlineLayers(scheme: Scheme): LayerSpecification[] {
   const { water, land, border, unmapped } = MAP_COLORS[scheme];
   const [from, maxzoom] = OUTLINES_FADE;
   const fade: ExpressionSpecification = ['interpolate', ['linear'], ['zoom'], from, 1, maxzoom, 0];
@@ -70,8 +74,9 @@ function outlineLayers(scheme: BaseLook['scheme']): LayerSpecification[] {
   ];
 }
 
-function streetLayers({ scheme, language }: BaseLook): LayerSpecification[] {
-  const stock = layers('basemap', flavorOf(scheme), { lang: language }) as LayerSpecification[];
+function streetLayers(scheme: Scheme): LayerSpecification[] {
+  const lang = i18n.language;
+  const stock = layers('basemap', flavorOf(scheme), { lang }) as LayerSpecification[];
   // An import has the sea only where its coast is whole, but always this line.
   const coast: LayerSpecification = {
     id: 'coast',
@@ -87,17 +92,35 @@ function streetLayers({ scheme, language }: BaseLook): LayerSpecification[] {
   });
 }
 
-export async function baseStyle(look: BaseLook): Promise<StyleSpecification> {
-  const { source, scheme } = look;
+async function baseStyle(coverage: MapCoverage, scheme: Scheme): Promise<StyleSpecification> {
   const sources: StyleSpecification['sources'] = {};
-  if (source?.startsWith('pmtiles:')) {
-    sources.basemap = { type: 'vector', url: source };
-    return { version: 8, sources, layers: streetLayers(look) };
+  if (coverage.basemapUrl) {
+    sources.basemap = { type: 'vector', url: `pmtiles://${serverUrl()}${coverage.basemapUrl}` };
+    return { version: 8, sources, layers: streetLayers(scheme) };
   }
-  const { countries } = await import('./countries');
-  sources.countries = { type: 'geojson', data: countries, maxzoom: OUTLINES_FADE[1] };
-  if (!source) return { version: 8, sources, layers: outlineLayers(scheme) };
-  sources.basemap = { type: 'vector', tiles: [source], maxzoom: 15 };
-  const streets = streetLayers(look).filter(({ type }) => type !== 'background');
+  // Streets are drawn even if the outlines cannot be loaded.
+  const { countries } = await import('./countries').catch(() => ({ countries: [] }));
+  const data = { type: 'MultiPolygon' as const, coordinates: countries };
+  sources.countries = { type: 'geojson', data, maxzoom: OUTLINES_FADE[1] };
+  if (!coverage.tilesUrl) return { version: 8, sources, layers: outlineLayers(scheme) };
+  sources.basemap = { type: 'vector', tiles: [serverUrl() + coverage.tilesUrl], maxzoom: 15 };
+  const streets = streetLayers(scheme).filter(({ type }) => type !== 'background');
   return { version: 8, sources, layers: [...outlineLayers(scheme), ...streets] };
+}
+
+/** Replaces the base map, and keeps the lines and circles that lie over it. */
+export async function paintBase(
+  map: MapLibreMap,
+  coverage: MapCoverage,
+  scheme: Scheme,
+  signal: AbortSignal,
+): Promise<void> {
+  const style = await baseStyle(coverage, scheme);
+  if (signal.aborted) return;
+  const old = map.getStyle();
+  for (const layer of old.layers.filter(({ id }) => id.startsWith(OVERLAY))) {
+    Object.assign(style.sources, { [layer.id]: old.sources[layer.id] });
+    style.layers.push(layer);
+  }
+  map.setStyle(style);
 }

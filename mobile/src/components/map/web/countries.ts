@@ -1,5 +1,5 @@
 import { unwrapPath } from '@service-tracking/domain/geo/mercator';
-import type { MultiPolygon, Position } from 'geojson';
+import type { Position } from 'geojson';
 import { feature } from 'topojson-client';
 import type { GeometryCollection, Topology } from 'topojson-specification';
 import atlas from 'world-atlas/countries-110m.json';
@@ -14,14 +14,11 @@ function unwrapRing(ring: Position[]): Position[] {
   return unwrapPath(ring.map(([lng = 0, lat = 0]) => ({ lat, lng }))).map(toLngLat);
 }
 
-/** Natural Earth's outlines, which are in the public domain. */
-export const countries: MultiPolygon = {
-  type: 'MultiPolygon',
-  coordinates: feature(world, world.objects.countries)
-    .features.filter(({ id }) => id !== ANTARCTICA)
-    .flatMap(({ geometry }) => {
-      if (geometry.type === 'Polygon') return [geometry.coordinates];
-      return geometry.type === 'MultiPolygon' ? geometry.coordinates : [];
-    })
-    .map((polygon) => polygon.map(unwrapRing)),
-};
+/** The polygons of Natural Earth's outlines, which are in the public domain. */
+export const countries: Position[][][] = feature(world, world.objects.countries)
+  .features.filter(({ id }) => id !== ANTARCTICA)
+  .flatMap(({ geometry }) => {
+    if (geometry.type === 'Polygon') return [geometry.coordinates];
+    return geometry.type === 'MultiPolygon' ? geometry.coordinates : [];
+  })
+  .map((polygon) => polygon.map(unwrapRing));

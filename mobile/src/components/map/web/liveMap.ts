@@ -16,7 +16,7 @@ export function useLiveMap(): LiveMap {
   return live;
 }
 
-/** Begins the id of each source and layer that lies over the base map. */
+/** Begins the id of each layer that lies over the base map. Its source has the same id. */
 export const OVERLAY = 'overlay';
 
 /** MapLibre's tiles are twice the size of Google's, which puts its zoom levels one lower. */

@@ -77,9 +77,20 @@ async function messyWeek() {
 
 test('an owner takes a messy week to a CSV', async () => {
   const { admin, maya, omer } = await messyWeek();
-  const page = await open({ as: admin, path: 'timesheet', viewport: DESK });
+  // The hours do not wait for the open shift's distance.
+  let answer;
+  const held = new Promise((resolve) => (answer = resolve));
+  const prepare = (blank) =>
+    blank.route(/timesheet\?(?!.*untraced)/, (route) => held.then(() => route.continue()), {
+      times: 1,
+    });
+  const page = await open({ as: admin, path: 'timesheet', viewport: DESK, prepare });
   await page.getByText('3 days left to check').waitFor();
   expect((await tiles(page))[0]).toBe('Worked43 h');
+  await page.getByRole('radio', { name: /Distance/ }).click();
+  await button(page, /^Fri 6 Not known/).waitFor();
+  answer();
+  await button(page, /^Fri 6 0 m/).waitFor();
 
   await exactly(page, 'Check').click();
   await button(page, 'Set hours').click();

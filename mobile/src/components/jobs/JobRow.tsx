@@ -6,7 +6,7 @@ import { useShownJob } from '../../hooks/useOutbox';
 import { Caption, ListRow, Text } from '../common';
 import { JobGlyph } from './JobGlyph';
 import { JobPills } from './JobPills';
-import { useScheduledText } from './useScheduledText';
+import { useDayAndTime } from './useDayAndTime';
 
 interface Props {
   job: Job;
@@ -20,7 +20,8 @@ interface Props {
 
 export const JobRow = memo(function JobRow({ job: stored, onOpen, number, wide }: Props) {
   const job = useShownJob(stored);
-  const when = useScheduledText(job);
+  const dayAndTime = useDayAndTime();
+  const when = dayAndTime(job.scheduledAt);
   const isOwn = useIdentity().staff.role === 'technician';
   const slot = (
     <Caption numberOfLines={onOpen && 1}>{isOwn ? when : `${when} · ${job.assigneeName}`}</Caption>

@@ -50,25 +50,24 @@ export function MyDayScreen(props: BottomTabScreenProps<TabRoutes, 'MyDay'>): Re
 
 export function TrailScreen({ navigation, route }: ScreenProps<'Trail'>): ReactElement {
   const { staffId, displayName } = route.params;
-  if (!uuid.safeParse(staffId).success) return <BadLink onBack={navigation.goBack} />;
+  if (!uuid.safeParse(staffId).success) return <BadLink />;
   const checking = timesheetQuerySchema.safeParse(route.params).data;
   return (
     <Day
       staffId={staffId}
       when={whenOf(route.params)}
-      title={displayName}
+      name={displayName}
       onDay={(day, name) => navigation.setParams({ day, at: undefined, displayName: name })}
-      onBack={navigation.goBack}
     >
       {checking && <NextToCheck navigation={navigation} route={route} period={checking} />}
     </Day>
   );
 }
 
-function BadLink({ onBack }: Pick<Props, 'onBack'>): ReactElement {
+function BadLink(): ReactElement {
   const { t } = useTranslation('trail');
   return (
-    <Screen title={t('title')} onBack={onBack}>
+    <Screen title={t('title')}>
       <EmptyState icon={mdiLinkOff} title={t('badLink.title')} message={t('badLink.advice')} />
     </Screen>
   );
@@ -77,15 +76,16 @@ function BadLink({ onBack }: Pick<Props, 'onBack'>): ReactElement {
 interface Props {
   staffId: string;
   when: WorkDayQuery;
-  /** With a way back, it stands only until the server has named the technician. */
-  title: string | undefined;
+  /** Without one, the technician's name is the title. */
+  title?: string;
+  /** Stands until the server has named the technician. */
+  name?: string;
   onDay: (day: string, title: string) => void;
-  onBack?: () => void;
   children?: ReactNode;
 }
 
 /** An admin and the technician see the very same thing. */
-function Day({ staffId, when, onDay, onBack, children, ...props }: Props): ReactElement {
+function Day({ staffId, when, name, onDay, children, ...props }: Props): ReactElement {
   const { t } = useTranslation(['trail', 'timesheet']);
   const { navigate } = useNavigation();
   const format = useFormat();
@@ -93,9 +93,9 @@ function Day({ staffId, when, onDay, onBack, children, ...props }: Props): React
   const today = useToday();
   const isOwn = useIdentity().staff.id === staffId;
   const query = useWorkDay(staffId, when);
-  if (query.error?.status === 404) return <BadLink onBack={onBack} />;
+  if (query.error?.status === 404) return <BadLink />;
 
-  const title = (onBack && query.data?.displayName) ?? props.title ?? t('title');
+  const title = props.title ?? query.data?.displayName ?? name ?? t('title');
   const day = when.day ?? query.data?.day ?? today;
   const dates = <ShiftDateNavigator day={day} onChange={(chosen) => onDay(chosen, title)} />;
   const totals = query.data?.totals;
@@ -104,7 +104,6 @@ function Day({ staffId, when, onDay, onBack, children, ...props }: Props): React
     <Screen
       title={title}
       subtitle={hasHours ? shiftHoursText(totals, format, 'untilNow') : undefined}
-      onBack={onBack}
       actions={
         <>
           {wide && dates}

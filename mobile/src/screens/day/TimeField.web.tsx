@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { BrowserInput } from '../../components/form/BrowserInput';
-import { ChoiceField } from '../../components/form/ChoiceField';
+import { ChoiceField } from '../../components/form';
 import type { TimeFieldProps } from './TimeField';
 
 export function TimeField({ value, onChange, ...labels }: TimeFieldProps): ReactElement {

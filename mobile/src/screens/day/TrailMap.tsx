@@ -5,8 +5,7 @@ import type { Episode, TrailPosition } from '@service-tracking/domain/trails/epi
 import { memo, useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconButton } from '../../components/common';
-import { MapCanvas, MapLine, type MapHandle } from '../../components/map';
+import { MapButton, MapCanvas, MapLine, type MapHandle } from '../../components/map';
 import { radius, spacing, themedStyles, useTheme } from '../../theme';
 import { accentOf } from './partLook';
 import { StopMarkers, TimeMarker } from './TrailMarkers';
@@ -52,12 +51,7 @@ export function TrailMap({ episodes, time, where, focus, onSelect }: Props): Rea
         )}
       </MapCanvas>
       <View style={styles.corner}>
-        <IconButton
-          variant="floating"
-          icon={mdiFitToScreenOutline}
-          label={t('map.showAll')}
-          onPress={showAll}
-        />
+        <MapButton icon={mdiFitToScreenOutline} label={t('map.showAll')} onPress={showAll} />
       </View>
     </View>
   );

@@ -2,7 +2,7 @@ import { mdiFitToScreenOutline, mdiInformationOutline } from '@mdi/js';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row } from '../../components/common';
-import { MapButton, ZoomButtons } from '../../components/map/MapButton';
+import { MapButton, ZoomButtons } from '../../components/map';
 import { radius, spacing, themedStyles } from '../../theme';
 import { Legend } from './Legend';
 import { useStaffMap } from './staffMapContext';
@@ -14,12 +14,14 @@ export function MapControls(): ReactElement {
   const { camera, layout } = useStaffMap();
   const { wide } = layout;
   const [legendOpen, setLegendOpen] = useState(false);
-  const flip = (): void => setLegendOpen(!legendOpen);
+  const toggleLegend = (): void => setLegendOpen(!legendOpen);
   // In a row, the buttons are lower than any tag after a fit.
   return (
     <Row gap="sm" align="flex-end" style={styles.corner}>
       {!wide && legendOpen && <Legend style={styles.legend} />}
-      {!wide && <MapButton icon={mdiInformationOutline} label={t('legend')} onPress={flip} />}
+      {!wide && (
+        <MapButton icon={mdiInformationOutline} label={t('legend')} onPress={toggleLegend} />
+      )}
       <MapButton
         icon={mdiFitToScreenOutline}
         label={t('camera.showAll')}

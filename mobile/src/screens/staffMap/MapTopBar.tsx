@@ -21,7 +21,7 @@ export function MapTopBar(): ReactElement {
   const { t } = useTranslation(['map', 'common', 'plan']);
   const { layout, roster, selected, list, setList } = useStaffMap();
   const needAttention = useAttentionCount();
-  const isAttending = list === 'attention' && !selected.selection;
+  const showsAttention = list === 'attention' && !selected.selection;
   const { counts, filter } = roster;
   const { wide } = layout;
   const [opened, setOpened] = useState(false);
@@ -35,20 +35,20 @@ export function MapTopBar(): ReactElement {
     selected.pick({ ...found, kind: 'place', address: found.addressWithDetails });
   }
 
-  function toggle(): void {
+  function toggleSearch(): void {
     // The results need the room.
     if (!opened) layout.setSnapPoint('low');
     setOpened(!opened);
   }
 
-  function flip(chip: RosterFilter): void {
+  function toggleFilter(chip: RosterFilter): void {
     roster.setFilter(chip === filter ? 'all' : chip);
     setList('technicians');
     selected.clear();
   }
 
-  function attend(): void {
-    setList(isAttending ? 'technicians' : 'attention');
+  function toggleAttention(): void {
+    setList(showsAttention ? 'technicians' : 'attention');
     selected.clear();
     if (layout.snapPoint === 'low') layout.setSnapPoint('half');
   }
@@ -61,7 +61,7 @@ export function MapTopBar(): ReactElement {
             variant="floating"
             icon={searching ? mdiClose : mdiMagnify}
             label={t(searching ? 'common:close' : 'place.find')}
-            onPress={toggle}
+            onPress={toggleSearch}
           />
         </View>
       )}
@@ -75,8 +75,8 @@ export function MapTopBar(): ReactElement {
                 icon={mdiAlertCircleOutline}
                 label={t('plan:attention.title')}
                 count={needAttention}
-                selected={isAttending}
-                onPress={attend}
+                selected={showsAttention}
+                onPress={toggleAttention}
               />
             )}
             {filters.map((each) => (
@@ -86,7 +86,7 @@ export function MapTopBar(): ReactElement {
                 label={t(`filters.${each}`)}
                 count={counts[each] ?? 0}
                 selected={each === filter}
-                onPress={() => flip(each)}
+                onPress={() => toggleFilter(each)}
                 {...PRESENCE_LOOKS[each]}
               />
             ))}

@@ -35,7 +35,7 @@ export function StaffMapScreen({ route }: { route?: RouteProp<TabRoutes, 'Map'> 
   const guard = useBillingGuard();
   const map = useRef<MapHandle>(null);
   const [list, setList] = useState<OverviewList>('technicians');
-  const [offsets] = useState(() => new Map<string, number>());
+  const [scrollOffsets] = useState(() => new Map<string, number>());
   const layout = useStaffMapLayout();
   const roster = useRoster();
   const jobs = useMapJobs();
@@ -74,7 +74,7 @@ export function StaffMapScreen({ route }: { route?: RouteProp<TabRoutes, 'Map'> 
     camera,
     list,
     setList,
-    offsets,
+    scrollOffsets,
     newJob,
   };
   const panel = selection ? <SelectionPanel selection={selection} /> : <Overview />;

@@ -21,7 +21,7 @@ export interface StaffMapState {
   list: OverviewList;
   setList: (list: OverviewList) => void;
   /** How far each list was scrolled, by name. It outlasts them: they give way to a selection. */
-  offsets: Map<string, number>;
+  scrollOffsets: Map<string, number>;
   /** At the selected place. */
   newJob: (assigneeId?: string) => void;
 }

@@ -1,3 +1,5 @@
+import type { Point } from '@service-tracking/domain/geo/distance';
+import type { Job } from '@service-tracking/domain/jobs/schemas';
 import type { KnownPositions } from '@service-tracking/domain/positions/merge';
 import type { Outage } from '@service-tracking/domain/positions/presence';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
@@ -10,6 +12,11 @@ import { onTick, tickTime } from '../../store/clock';
 export type Rows = KnownPositions['rows'];
 
 export const rowsOf = (store: LiveStore): Rows => store.getState().known?.rows ?? {};
+
+/** Where these technicians and jobs are, as far as that is known. */
+export function pointsOf(ids: string[], rows: Rows, jobs: Job[] = []): Point[] {
+  return ids.flatMap<Point>((id) => rows[id]?.position ?? jobs.filter((job) => job.id === id));
+}
 
 /** One row. News of anyone else does not render the caller again. */
 export function useTechnician(staffId: string): Technician | undefined {

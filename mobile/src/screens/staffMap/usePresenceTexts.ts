@@ -9,6 +9,7 @@ import {
 import type { Technician } from '@service-tracking/domain/positions/schemas';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../hooks/useFormat';
+import { FRESH_MS } from './markers/markerGroups';
 import { useOutage } from './usePositions';
 
 /** Each is a function of the time, to be read through the clock. */
@@ -18,16 +19,10 @@ interface PresenceTexts {
   state(now: number): string;
   /** "40 s ago", or nothing without a position */
   age(now: number): string;
-  /** "Seen 40 s ago", under the marker's name */
+  /** "Seen 4 min ago", under the marker's name */
   tag(now: number): string;
   /** Why no pings come, or null while they do and after an ordinary end of the shift. */
   reason(now: number): string | null;
-}
-
-/** Ages move in steps, so that a map full of them is calm and is seldom drawn again. */
-function stepped(ms: number): number {
-  const step = ms < MINUTE ? 5 * SECOND : ms < 3 * HOUR ? MINUTE : HOUR;
-  return ms - (ms % step);
 }
 
 export function usePresenceTexts(technician: Technician): PresenceTexts {
@@ -35,8 +30,14 @@ export function usePresenceTexts(technician: Technician): PresenceTexts {
   const format = useFormat();
   const outage = useOutage();
   const { position, lastShift } = technician;
-  const fixAge = (now: number) => (position ? stepped(ageMs(position.at, now)) : 0);
   const presence = (now: number) => presenceOf(technician, now, outage);
+
+  /** Ages move in steps, so that a map full of them is calm and is seldom drawn again. */
+  function fixAge(now: number, firstStep: number, wholeHoursFrom: number): number {
+    const ms = position ? ageMs(position.at, now) : 0;
+    const step = ms < MINUTE ? firstStep : ms < wholeHoursFrom ? MINUTE : HOUR;
+    return ms - (ms % step);
+  }
 
   function state(now: number): string {
     const shown = presence(now);
@@ -50,11 +51,11 @@ export function usePresenceTexts(technician: Technician): PresenceTexts {
   return {
     presence,
     state,
-    age: (now) => (position ? format.age(fixAge(now)) : ''),
+    age: (now) => (position ? format.age(fixAge(now, 5 * SECOND, 3 * HOUR)) : ''),
     tag(now) {
-      const [shown, ms] = [presence(now), fixAge(now)];
+      const shown = presence(now);
       if (shown === 'break') return state(now);
-      const age = format.age(ms < HOUR ? ms : ms - (ms % HOUR));
+      const age = format.age(fixAge(now, FRESH_MS, HOUR));
       return t(`marker.${shown === 'off_shift' || shown === 'waiting' ? shown : 'seen'}`, { age });
     },
     reason(now) {

@@ -3,8 +3,9 @@ import type { Point } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
 import { useCallback, useMemo, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
-import { useLive } from '../../hooks/live/liveStore';
+import { useLive, useLiveStore } from '../../hooks/live/liveStore';
 import type { MapJobs } from './useMapJobs';
+import { pointsOf, rowsOf } from './usePositions';
 import type { SnapPoint } from './useStaffMapLayout';
 
 interface Subject {
@@ -12,8 +13,12 @@ interface Subject {
   id: string;
 }
 
-/** Someone or something that shared a marker, and where. */
-export type Member = Subject & Point;
+/** People or jobs that shared a marker, and where they were then. */
+export interface Spot {
+  kind: 'spot';
+  ids: string[];
+  points: Point[];
+}
 
 /** Where a new job may go. A blank address is looked up. */
 export interface NewPlace extends Point {
@@ -23,7 +28,7 @@ export interface NewPlace extends Point {
 }
 
 /** What the panel shows in place of the lists. */
-export type Selection = Subject | NewPlace | { kind: 'spot'; members: Member[] };
+export type Selection = Subject | NewPlace | Spot;
 
 export interface Selected {
   selection: Selection | null;
@@ -34,6 +39,8 @@ export interface Selected {
   pins: Job[];
   /** Starts afresh, as a press on the map does. */
   pick: (selection: Selection) => void;
+  /** Picks whoever a marker stands for: people, or some of these jobs. */
+  pickMarker: (ids: string[], jobs?: Job[]) => void;
   /** Goes deeper, so that `back` returns to the list that it was opened from. */
   open: (selection: Selection) => void;
   back: () => void;
@@ -47,31 +54,36 @@ export function useSelection(
   jobs: MapJobs,
   setSnapPoint: (snapPoint: SnapPoint) => void,
 ): Selected {
-  const [trail, setTrail] = useState<Selection[]>([]);
+  const store = useLiveStore();
+  const [history, setHistory] = useState<Selection[]>([]);
   const [followedId, follow] = useState<string | null>(null);
-  const selection = trail.at(-1) ?? null;
+  const selection = history.at(-1) ?? null;
   const id = selection && 'id' in selection ? selection.id : null;
   const job = jobs.find(id);
   const exists = useLive(({ known }) => {
     if (selection?.kind === 'technician') return !!known?.rows[selection.id];
     return selection?.kind !== 'job' || !jobs.loaded || !!job;
   });
-  if (!exists) setTrail(trail.slice(0, -1));
+  if (!exists) setHistory(history.slice(0, -1));
 
   const actions = useMemo(() => {
-    const clear = (): void => setTrail([]);
-    const back = (): void => setTrail((steps) => steps.slice(0, -1));
+    const clear = (): void => setHistory([]);
+    const back = (): void => setHistory((steps) => steps.slice(0, -1));
     function open(next: Selection): void {
       follow(null);
       setSnapPoint('half');
-      setTrail((steps) => [...steps, next]);
+      setHistory((steps) => [...steps, next]);
     }
     function pick(next: Selection): void {
       clear();
       open(next);
     }
-    return { clear, back, open, pick };
-  }, [setSnapPoint]);
+    function pickMarker(ids: string[], among?: Job[]): void {
+      if (ids[0] && ids.length === 1) pick({ kind: among ? 'job' : 'technician', id: ids[0] });
+      else pick({ kind: 'spot', ids, points: pointsOf(ids, rowsOf(store), among) });
+    }
+    return { clear, back, open, pick, pickMarker };
+  }, [setSnapPoint, store]);
 
   useFocusEffect(
     useCallback(() => {

@@ -8,9 +8,9 @@ import { shiftPosition } from '@service-tracking/domain/positions/presence';
 import type { UseQueryResult } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
 import type { MapHandle } from '../../components/map';
-import { useLive, useLiveStore } from '../../hooks/live/liveStore';
+import { useLive, useLiveStore, type LiveState } from '../../hooks/live/liveStore';
 import { useIdentity } from '../../hooks/useIdentity';
-import { rowsOf } from './usePositions';
+import { pointsOf, rowsOf } from './usePositions';
 import type { MapJobs } from './useMapJobs';
 import type { Roster } from './useRoster';
 import type { Selected, Selection } from './useSelection';
@@ -24,8 +24,9 @@ interface Scene {
   candidates: UseQueryResult<Candidate[]>;
 }
 
-/** Its centre and zoom are as of the last rest at a new zoom, so that a pan renders nothing. */
-export interface StaffCamera extends Camera {
+export interface StaffCamera {
+  /** As of the last rest at a new zoom, so that a pan renders nothing. */
+  rest: Camera;
   /** Those who went on shift out of view, until they come into it. */
   newcomers: string[];
   showAll: () => void;
@@ -49,7 +50,7 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
   const measured = layout.measured && (layout.chipsMeasured || roster.counts.all === 0);
   const waiting = !measured || (query.isPending && query.fetchStatus !== 'paused');
   const store = useLiveStore();
-  const [{ centre, zoom }, setZoomed] = useState(WORLD_CAMERA);
+  const [rest, setRest] = useState(WORLD_CAMERA);
   const [newcomers, setNewcomers] = useState<string[]>([]);
   /** When the user last moved it, or it was fitted to what is current. Null while it may still be. */
   const placedAt = useRef<number>(null);
@@ -58,35 +59,32 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
   const resting = useRef(WORLD_CAMERA);
   const shop = pointOf(useIdentity().shop);
 
-  function pointsOf(ids: string[]): Point[] {
-    const rows = rowsOf(store);
-    return ids.flatMap<Point>((id) => rows[id]?.position ?? pins.filter((job) => job.id === id));
-  }
+  const locate = (ids: string[]): Point[] => pointsOf(ids, rowsOf(store), pins);
 
-  function withBest(...ids: string[]): string[] | null {
+  function withBestCandidates(point: Point): Point[] | null {
     if (candidates.isLoading) return null;
     const placeable = candidates.data?.filter(({ unknown }) => !unknown) ?? [];
-    return [...ids, ...placeable.slice(0, FRAMED_CANDIDATES).map(({ staffId }) => staffId)];
+    return [point, ...locate(placeable.slice(0, FRAMED_CANDIDATES).map(({ staffId }) => staffId))];
   }
 
-  /** The ids of the people and jobs to show with a selection. Null while they are not known. */
-  function framed(picked: Selection): string[] | null {
-    if (picked.kind === 'spot') return picked.members.map(({ id }) => id);
-    if (picked.kind === 'place') return withBest();
+  /** What the camera shows of a selection. Null while that is not known. */
+  function pointsToShow(picked: Selection): Point[] | null {
+    if (picked.kind === 'spot') return locate(picked.ids);
+    if (picked.kind === 'place') return withBestCandidates(picked);
     const { kind, id } = picked;
-    if (kind === 'technician') return [id, ...jobs.roundOf(id).map((job) => job.id)];
+    if (kind === 'technician') return locate([id, ...jobs.roundOf(id).map((job) => job.id)]);
     const { job } = selected;
     if (!job) return null;
-    if (isUnderWay(job.status)) return [id, job.assigneeId];
-    return isJobOpen(job.status) ? withBest(id) : [id];
+    if (isUnderWay(job.status)) return locate([id, job.assigneeId]);
+    return isJobOpen(job.status) ? withBestCandidates(job) : [job];
   }
 
   function isOutOfView(id: string): boolean {
-    return pointsOf([id]).some((point) => !isInView(point, resting.current, layout.view));
+    return locate([id]).some((point) => !isInView(point, resting.current, layout.view));
   }
 
   function fitAll(animated: boolean): void {
-    const points = [...pins, ...pointsOf(roster.staffIds)];
+    const points = [...pins, ...locate(roster.staffIds)];
     if (points.length > 0) {
       // What was saved on the device may be from yesterday, so the fit is made again without it.
       if (animated || isCurrent) placedAt.current = Date.now();
@@ -115,35 +113,30 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
   // After every render, since a link can select a job before it or the positions have loaded.
   useEffect(() => {
     if (selection === revealed.current || hasSomethingToShow === null) return;
-    const ids = selection ? framed(selection) : [];
-    if (!ids) return;
+    const points = selection ? pointsToShow(selection) : [];
+    if (!points) return;
     revealed.current = selection;
-    const points = [...pointsOf(ids), ...(selection?.kind === 'place' ? [selection] : [])];
     if (points.length === 0) return;
     placedAt.current = Date.now();
     const closest = selection?.kind === 'spot' ? STREET_ZOOM : DISTRICT_ZOOM;
-    map.current?.fit(points, { maxZoom: Math.max(zoom, closest) });
+    map.current?.fit(points, { maxZoom: Math.max(rest.zoom, closest) });
   });
 
-  const noteNewcomer = useEffectEvent((id: string) => {
-    if (placedAt.current && isOutOfView(id)) setNewcomers((ids) => [...new Set([...ids, id])]);
+  const onUpdate = useEffectEvent(({ known }: LiveState, { known: before }: LiveState) => {
+    if (!known || !before) return;
+    // An app that lay in the background overnight opens anew too, unless it has just been moved.
+    const wasAway = known.asOf - before.heardAt > HOUR;
+    if (wasAway && Date.now() - (placedAt.current ?? 0) > MINUTE) placedAt.current = null;
+    for (const [id, row] of Object.entries(known.rows)) {
+      const was = before.rows[id];
+      if (row === was) continue;
+      const isFirstFix = shiftPosition(row) && !(was && shiftPosition(was));
+      if (isFirstFix && placedAt.current && isOutOfView(id))
+        setNewcomers((ids) => [...new Set([...ids, id])]);
+      if (was?.shift && !row.shift) setNewcomers((ids) => ids.filter((other) => other !== id));
+    }
   });
-  useEffect(
-    () =>
-      store.subscribe(({ known }, { known: before }) => {
-        // An app that lay in the background overnight opens anew too, unless it has just been moved.
-        const wasAway = known && before && known.asOf - before.heardAt > HOUR;
-        if (wasAway && Date.now() - (placedAt.current ?? 0) > MINUTE) placedAt.current = null;
-        for (const [id, row] of Object.entries(before ? (known?.rows ?? {}) : {})) {
-          const was = before?.rows[id];
-          if (row === was) continue;
-          if (!row.shift)
-            setNewcomers((ids) => (ids.includes(id) ? ids.filter((each) => each !== id) : ids));
-          else if (shiftPosition(row) && !(was && shiftPosition(was))) noteNewcomer(id);
-        }
-      }),
-    [store],
-  );
+  useEffect(() => store.subscribe((state, before) => onUpdate(state, before)), [store]);
 
   // Straight from the store, so that following renders nothing.
   useEffect(() => {
@@ -159,8 +152,7 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
   }, [followedId, map, store]);
 
   return {
-    centre,
-    zoom,
+    rest,
     newcomers,
     showAll() {
       follow(null);
@@ -173,7 +165,7 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
     },
     onCameraRest(camera) {
       resting.current = camera;
-      setZoomed((last) => (last.zoom === camera.zoom ? last : camera));
+      setRest((last) => (last.zoom === camera.zoom ? last : camera));
       setNewcomers((ids) => (ids.every(isOutOfView) ? ids : ids.filter(isOutOfView)));
     },
   };

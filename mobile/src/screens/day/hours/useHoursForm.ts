@@ -10,7 +10,7 @@ import { entryRequestSchema, type WorkDay } from '@service-tracking/domain/times
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
-import { useSchemaForm, type SchemaForm } from '../../../components/form/useSchemaForm';
+import { useSchemaForm, type SchemaForm } from '../../../components/form';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { useEnterHours, type NewEntry } from '../queries';
 

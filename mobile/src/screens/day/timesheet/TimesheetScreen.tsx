@@ -64,7 +64,6 @@ export function TimesheetScreen({ navigation, route }: ScreenProps<'Timesheet'>)
   return (
     <Screen
       title={t('title')}
-      onBack={navigation.goBack}
       actions={
         <Button
           compact

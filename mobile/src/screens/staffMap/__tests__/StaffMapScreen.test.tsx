@@ -233,6 +233,31 @@ it('settles a late job from the lists alone, in a build with no map', async () =
   within(screen.getByTestId('candidate-Ben')).getByText('Has this job');
 });
 
+it('names the day when a job is moved to another', async () => {
+  const freeAt = minutesAgo(-24 * 60);
+  updateJob.mockImplementation(async (id, { scheduledAt }) => {
+    getJobs.mockResolvedValue([{ ...job(id, 'Ana'), scheduledAt }]);
+    return { ...job(id, 'Ana'), scheduledAt };
+  });
+  getCandidates.mockResolvedValue([{ staffId: 'Ana', freeAt }]);
+  await openMap([row('Ana')], [job('Boiler', 'Ana')]);
+  const late = { jobId: 'Boiler', staffId: 'Ana', expectedAt: minutesAgo(-20), lateS: 1200 };
+  await send('plan', { items: [late] });
+  for (const name of ['Needs attention 1', 'Move Boiler', /Move to Tomorrow/]) {
+    press(name);
+    await pass(1000);
+  }
+  screen.getByText(/is moved to Tomorrow/);
+});
+
+it('keeps a tag still for the first minute of a fix, while its row counts seconds', async () => {
+  await openMap([row('Ana', { age: 0.75 })]);
+  within(marker('Ana')).getByText('Seen just now');
+  rowOf('Ana').getByText('45 s ago');
+  await pass(16_000);
+  within(marker('Ana')).getByText('Seen 1 min ago');
+});
+
 it('shows the last snapshot offline, with ages that went on rising', async () => {
   const queryClient = await openMap([row('Ana', { age: 2 })]);
   screen.unmount();

@@ -19,11 +19,11 @@ import {
 import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobOutlook } from '../../../components/jobs/JobOutlook';
 import { LateMoveBanner } from '../../../components/jobs/LateMoveBanner';
-import { useScheduledText } from '../../../components/jobs/useScheduledText';
+import { useDayAndTime } from '../../../components/jobs/useDayAndTime';
 import { useLive } from '../../../hooks/live/liveStore';
 import { useClock } from '../../../hooks/useClock';
 import { useFormat } from '../../../hooks/useFormat';
-import { KeptList } from '../panel/KeptList';
+import { PanelList } from '../panel/PanelList';
 import { usePanelStyles } from '../panel/panelParts';
 import { TechnicianRow } from '../panel/TechnicianRow';
 import { useUndoableChange } from '../panel/useUndoableChange';
@@ -42,7 +42,7 @@ export function AttentionList(): ReactElement {
   const moving = useOverlayAbout<Job | null>(null);
   return (
     <>
-      <KeptList
+      <PanelList
         name="attention"
         data={[...problems, ...silentIds]}
         keyExtractor={(item) => (typeof item === 'string' ? item : item.job.id)}
@@ -64,7 +64,6 @@ export function AttentionList(): ReactElement {
             <EmptyState icon={mdiCloudOffOutline} title={t('attention.unloaded')} />
           )
         }
-        windowSize={3}
       />
       {change.banner}
       {moving.subject && <MoveSheet {...moving} job={moving.subject} onMove={change.make} />}
@@ -72,16 +71,14 @@ export function AttentionList(): ReactElement {
   );
 }
 
-function ProblemRow({
-  kind,
-  job,
-  onMove,
-}: JobProblem & { onMove: (job: Job) => void }): ReactElement {
+function ProblemRow(props: JobProblem & { onMove: (job: Job) => void }): ReactElement {
+  const { kind, job, onMove } = props;
   const { t } = useTranslation(['plan', 'jobs']);
   const panel = usePanelStyles();
   const format = useFormat();
   const { selected, layout } = useStaffMap();
-  const when = useScheduledText(job);
+  const dayAndTime = useDayAndTime();
+  const when = dayAndTime(job.scheduledAt);
   const span = useClock((now) => format.duration(Math.max(MINUTE, ageMs(job.scheduledAt, now))));
   const { id, title } = job;
   const open = (): void => selected.open({ kind: 'job', id });

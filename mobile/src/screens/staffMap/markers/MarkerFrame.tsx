@@ -4,8 +4,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View, type ViewStyle } from 'react-native';
 import { Icon, Text } from '../../../components/common';
-import { radius, themedStyles, useTheme } from '../../../theme';
-import { TAIL, type MarkerGroup } from '../markerGroups';
+import { radius, themedStyles, useTheme, type AccentName } from '../../../theme';
+import { TAIL, type MarkerGroup } from './markerGroups';
 
 /** What the layer tells each marker. */
 export interface GroupProps {
@@ -34,6 +34,8 @@ export function useGroupPress(
 
 interface Props {
   size: Size;
+  /** The room around the body, which takes presses too. */
+  margin?: number;
   color: string;
   style: ViewStyle;
   selected?: boolean;
@@ -42,7 +44,7 @@ interface Props {
   more?: number;
   approximate?: boolean;
   /** The colour of a mark that asks for attention. */
-  warning?: string;
+  warning?: AccentName;
   /** Edges a pale body, which would otherwise fade into the map. */
   edge?: string;
   children: ReactNode;
@@ -50,21 +52,20 @@ interface Props {
 
 /** A marker's body, with room around it for its ring, its tail and its badge. */
 export function MarkerFrame(props: Props): ReactElement {
-  const { selected, size, color, style, tail, more, edge, warning, children } = props;
+  const { selected, size, margin = TAIL, color, style, tail, more, edge, warning } = props;
   const { t } = useTranslation('map');
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors, accents } = useTheme();
   const ring = selected
     ? `0 0 0 2px ${colors.raised}, 0 0 0 4px ${colors.text}`
     : `0 0 0 1.5px ${edge ?? colors.raised}`;
   // Hidden people matter more than hidden jobs.
   const [badge, ink] = tail ? [colors.text, colors.raised] : [colors.raised, colors.text];
   const boxShadow = `${ring}, 0 2px 5px ${colors.shadow}`;
+  const body = { marginTop: margin, marginLeft: margin, backgroundColor: color, boxShadow };
   return (
-    <View style={{ width: size.width + 2 * TAIL, height: size.height + 2 * TAIL }}>
-      <View style={[styles.body, size, style, { backgroundColor: color, boxShadow }]}>
-        {children}
-      </View>
+    <View style={{ width: size.width + 2 * margin, height: size.height + 2 * margin }}>
+      <View style={[styles.body, size, style, body]}>{props.children}</View>
       {tail && <View style={[styles.tail, { borderTopColor: edge ?? color }]} />}
       {props.approximate && (
         <View style={[styles.badge, styles.lowerBadge]}>
@@ -74,7 +75,7 @@ export function MarkerFrame(props: Props): ReactElement {
         </View>
       )}
       {!!warning && (
-        <View style={[styles.warning, { backgroundColor: warning }]}>
+        <View style={[styles.warning, { backgroundColor: accents[warning].solid }]}>
           <Icon icon={mdiExclamationThick} size={11} color={colors.onSolid} />
         </View>
       )}
@@ -90,7 +91,7 @@ export function MarkerFrame(props: Props): ReactElement {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  body: { marginTop: TAIL, marginLeft: TAIL, alignItems: 'center', justifyContent: 'center' },
+  body: { alignItems: 'center', justifyContent: 'center' },
   tail: {
     alignSelf: 'center',
     marginTop: -1,

@@ -11,7 +11,7 @@ import { MapCircle, MapLine, MapMarker } from '../../../components/map';
 import { useClock } from '../../../hooks/useClock';
 import { radius, useTheme } from '../../../theme';
 import { useTechnician } from '../usePositions';
-import { tagSize } from '../markerGroups';
+import { TAG_HEIGHT, tagWidth } from './markerGroups';
 import { PRESENCE_LOOKS } from '../presenceLook';
 import { usePresenceTexts } from '../usePresenceTexts';
 import { MarkerFrame, TAIL_TIP, useGroupPress, type GroupProps } from './MarkerFrame';
@@ -38,6 +38,7 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
   const isOld = useClock((now) => isGrey(position, now));
   const state = useClock(texts.state);
   const age = useClock(texts.tag);
+  const width = useClock((now) => tagWidth(technician, name, now));
   // The spoken name begins with the words on the tag, so that voice control can pick it by them.
   const { label: tag, onPress } = useGroupPress(props, t('marker.tag', { name, age }));
   const { icon, accent } = PRESENCE_LOOKS[presence];
@@ -45,7 +46,7 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
   const [fill, ink] = technician.shift ? [solid, colors.onSolid] : [tint, text];
   const zIndex = selected ? 6 : isOld || !technician.shift ? 3 : 4;
   // A tag that gave way to another is tied to its place by a line and a dot.
-  const leader = useMemo(
+  const tether = useMemo(
     () => group.offset && [offsetPoint(position, group.offset, zoom), position],
     [position, group.offset, zoom],
   );
@@ -55,8 +56,8 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
       {position.accuracyM !== null && isCoarse(position) && (
         <MapCircle centre={position} radiusM={position.accuracyM} color={solid} />
       )}
-      {leader && <MapLine points={leader} color={solid} width={2} />}
-      {leader && (
+      {tether && <MapLine points={tether} color={solid} width={2} />}
+      {tether && (
         <MapMarker point={position} label={t('marker.dot', { name })} zIndex={3} glide={false}>
           <View style={[styles.dot, { backgroundColor: solid, borderColor: colors.raised }]} />
         </MapMarker>
@@ -64,15 +65,17 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
       <MapMarker
         label={t('marker.technician', { tag, state, fullName: technician.displayName })}
         onPress={onPress}
-        point={leader?.[0] ?? position}
-        anchor={leader ? undefined : TAIL_TIP}
-        glide={!leader}
+        point={tether?.[0] ?? position}
+        anchor={tether ? undefined : TAIL_TIP}
+        glide={!tether}
         zIndex={zIndex}
         testID={`marker-${technician.staffId}`}
       >
         <MarkerFrame
-          {...{ selected, tail: !leader, more: group.others.length }}
-          size={tagSize(technician, name)}
+          selected={selected}
+          tail={!tether}
+          more={group.others.length}
+          size={{ width, height: TAG_HEIGHT }}
           color={fill}
           edge={technician.shift ? undefined : solid}
           style={styles.tag}
@@ -93,9 +96,9 @@ function Tag(props: Props & { technician: Technician; position: Position }): Rea
 }
 
 const styles = StyleSheet.create({
-  tag: { paddingHorizontal: 3, borderRadius: radius.pill },
+  tag: { paddingHorizontal: 2, borderRadius: 11 },
   line: { flexDirection: 'row', alignItems: 'center', gap: 3, maxWidth: '92%' },
-  name: { flexShrink: 1, fontSize: 12.5, fontWeight: '800', lineHeight: 15 },
-  age: { fontSize: 10.5, fontWeight: '500', lineHeight: 13 },
-  dot: { width: 13, height: 13, borderWidth: 2, borderRadius: radius.pill, pointerEvents: 'none' },
+  name: { flexShrink: 1, fontSize: 12.5, fontWeight: '800', lineHeight: 14 },
+  age: { fontSize: 10.5, fontWeight: '500', lineHeight: 12 },
+  dot: { width: 11, height: 11, borderWidth: 2, borderRadius: radius.pill, pointerEvents: 'none' },
 });

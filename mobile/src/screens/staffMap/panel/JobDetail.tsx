@@ -5,7 +5,7 @@ import { isUnderWay } from '@service-tracking/domain/jobs/status';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Dialog, useOverlayAbout } from '../../../components/common';
+import { Button, useQuestion } from '../../../components/common';
 import { JobRow } from '../../../components/jobs/JobRow';
 import { LateMoveBanner } from '../../../components/jobs/LateMoveBanner';
 import { PanelHeader } from './PanelHeader';
@@ -17,22 +17,22 @@ export function JobDetail({ job }: { job: Job }): ReactElement {
   const { t } = useTranslation('map');
   const { navigate } = useNavigation();
   const change = useUndoableChange();
-  // The job as it was when the question was put.
-  const question = useOverlayAbout<{ seen: Job; to: Candidate } | null>(null);
-
-  function send(seen: Job, { staffId }: Candidate): void {
-    question.onClose();
-    change.make(seen, { assigneeId: staffId });
-  }
-
-  function sendOrAsk(to: Candidate): void {
-    if (isUnderWay(job.status) && !job.needsReassigning) question.open({ seen: job, to });
-    else send(job, to);
-  }
-
+  const question = useQuestion();
   const openJob = (): void => navigate('Job', { id: job.id });
-  const { seen, to } = question.subject ?? {};
-  const doing = seen?.status === 'on_site' ? 'on_site' : 'en_route';
+
+  function sendOrAsk({ staffId, displayName: name }: Candidate): void {
+    // With the job as it is now, whatever happens to it while the question is open.
+    const send = (): void => change.make(job, { assigneeId: staffId });
+    if (!isUnderWay(job.status) || job.needsReassigning) return send();
+    question.ask({
+      icon: mdiAccountSwitchOutline,
+      accent: 'amber',
+      title: t('dispatch.takeTitle', { name: job.assigneeName }),
+      message: t(`dispatch.take.${job.status}`, { name }),
+      confirmLabel: t('dispatch.takeYes'),
+      onConfirm: send,
+    });
+  }
 
   return (
     <>
@@ -45,16 +45,7 @@ export function JobDetail({ job }: { job: Job }): ReactElement {
         <LateMoveBanner job={job} />
       </WhoToSend>
       {change.banner}
-      {seen && to && (
-        <Dialog
-          {...question}
-          icon={mdiAccountSwitchOutline}
-          accent="amber"
-          title={t('dispatch.takeTitle', { name: seen.assigneeName })}
-          message={t(`dispatch.take.${doing}`, { name: to.displayName })}
-          confirm={{ label: t('dispatch.takeYes'), onPress: () => send(seen, to) }}
-        />
-      )}
+      {question.dialog}
     </>
   );
 }

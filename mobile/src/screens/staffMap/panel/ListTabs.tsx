@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { ViewStyle } from 'react-native';
 import { Row, Text, Touchable } from '../../../components/common';
 import { layout, radius, themedStyles } from '../../../theme';
 import { useAttentionCount } from '../attention/useAttention';
 import { useStaffMap, type OverviewList } from '../staffMapContext';
 
-export function ListTabs(): ReactElement {
+export function ListTabs({ style }: { style: ViewStyle }): ReactElement {
   const { t } = useTranslation('map');
   const styles = useStyles();
   const { roster, jobs, list, setList } = useStaffMap();
@@ -30,7 +31,7 @@ export function ListTabs(): ReactElement {
   }
 
   return (
-    <Row role="tablist" fill align="stretch" style={styles.track}>
+    <Row role="tablist" align="stretch" style={[styles.track, style]}>
       {tab('attention', needAttention || undefined)}
       {tab('technicians', roster.counts.all)}
       {tab('jobs', jobs.query.data?.length)}

@@ -9,9 +9,9 @@ import { JobRow } from '../../../components/jobs/JobRow';
 import { spacing } from '../../../theme';
 import { AttentionList } from '../attention/AttentionList';
 import { useStaffMap } from '../staffMapContext';
-import { KeptList } from './KeptList';
 import { ListTabs } from './ListTabs';
 import { PanelHeader } from './PanelHeader';
+import { PanelList } from './PanelList';
 import { RosterList } from './RosterList';
 
 /** Everything on the map as lists, which serve without a map and with a screen reader. */
@@ -28,9 +28,7 @@ export function Overview(): ReactElement {
         subtitle={all > 0 ? t('roster.summary', { onShift, all }) : undefined}
         actions={<IconButton icon={mdiTableClock} label={t('timesheet:title')} onPress={toHours} />}
       />
-      <Row gap="sm" align="stretch" style={styles.bar}>
-        <ListTabs />
-      </Row>
+      <ListTabs style={styles.bar} />
       {list === 'attention' && <AttentionList />}
       {list === 'technicians' && <RosterList />}
       {list === 'jobs' && <JobList />}
@@ -55,7 +53,7 @@ function JobList(): ReactElement {
         <DateNavigator day={day} onChange={jobs.setDay} />
         <Chip label={t('jobs.hideDone')} selected={hideDone} onPress={jobs.toggleDone} />
       </Row>
-      <KeptList
+      <PanelList
         key={day}
         name={day}
         data={jobs.shown}

@@ -5,9 +5,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Pill, Text } from '../../../components/common';
 import { ScreenHeader, type ScreenHeaderProps } from '../../../components/common/ScreenHeader';
+import { useDayAndTime } from '../../../components/jobs/useDayAndTime';
 import { useLive } from '../../../hooks/live/liveStore';
-import { useClock } from '../../../hooks/useClock';
-import { useFormat } from '../../../hooks/useFormat';
 import { spacing } from '../../../theme';
 import { useStaffMap } from '../staffMapContext';
 import { DragContext } from './DragSheet';
@@ -44,12 +43,10 @@ export function PanelHeader({ actions, ...titles }: ScreenHeaderProps): ReactEle
 /** In the panel and not over the map, where it would hide the last known positions. */
 function WhyNotUpdating(): ReactElement {
   const { t } = useTranslation('map');
-  const format = useFormat();
+  const dayAndTime = useDayAndTime();
   const cause = t(useNetInfo().isConnected === false ? 'link.noNetwork' : 'link.noServer');
   const heardAt = useLive(({ known }) => known?.heardAt);
-  const asOf = useClock((now) =>
-    heardAt ? t('link.asOf', { time: format.dayAndTime(heardAt, now) }) : '',
-  );
+  const asOf = heardAt ? t('link.asOf', { time: dayAndTime(heardAt) }) : '';
   return (
     <Text role="alert" variant="label" tone="red" style={styles.note}>
       {`${t('link.lostTitle')}. ${cause} ${asOf}`}

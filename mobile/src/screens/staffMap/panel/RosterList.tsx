@@ -4,9 +4,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState, SearchField, Spinner } from '../../../components/common';
 import { useLive } from '../../../hooks/live/liveStore';
-import { SMALL_TEAM } from '../markerGroups';
+import { SMALL_TEAM } from '../markers/markerGroups';
 import { useStaffMap } from '../staffMapContext';
-import { KeptList } from './KeptList';
+import { PanelList } from './PanelList';
 import { TechnicianRow } from './TechnicianRow';
 
 export function RosterList(): ReactElement {
@@ -23,7 +23,7 @@ export function RosterList(): ReactElement {
   }
 
   return (
-    <KeptList
+    <PanelList
       name="roster"
       data={roster.staffIds}
       keyExtractor={(staffId) => staffId}
@@ -56,7 +56,6 @@ export function RosterList(): ReactElement {
           />
         )
       }
-      windowSize={3}
       automaticallyAdjustKeyboardInsets
       keyboardShouldPersistTaps="handled"
     />

@@ -1,25 +1,24 @@
 import { mdiMapMarkerPlusOutline } from '@mdi/js';
-import { distanceM } from '@service-tracking/domain/geo/distance';
+import { distanceM, type Point } from '@service-tracking/domain/geo/distance';
 import { DRIFT_M } from '@service-tracking/domain/pings/fix';
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList } from 'react-native';
 import { Button, ListRow } from '../../../components/common';
 import { JobRow } from '../../../components/jobs/JobRow';
 import { useAddressAt } from '../../../hooks/useAddress';
-import { useFromPositions, type Rows } from '../usePositions';
+import { pointsOf, useFromPositions, type Rows } from '../usePositions';
 import { useStaffMap } from '../staffMapContext';
-import type { Member, NewPlace, Selection } from '../useSelection';
+import type { NewPlace, Selection, Spot } from '../useSelection';
 import { JobDetail } from './JobDetail';
 import { PanelHeader } from './PanelHeader';
-import { usePanelStyles } from './panelParts';
+import { PanelList } from './PanelList';
 import { TechnicianDetail } from './TechnicianDetail';
 import { TechnicianRow } from './TechnicianRow';
 import { WhoToSend } from './WhoToSend';
 
 export function SelectionPanel({ selection }: { selection: Selection }): ReactElement | null {
   const { job } = useStaffMap().selected;
-  if (selection.kind === 'spot') return <SpotList members={selection.members} />;
+  if (selection.kind === 'spot') return <SpotList {...selection} />;
   if (selection.kind === 'place') return <NewJobHere place={selection} />;
   const { kind, id } = selection;
   if (kind === 'technician') return <TechnicianDetail key={id} staffId={id} />;
@@ -27,31 +26,30 @@ export function SelectionPanel({ selection }: { selection: Selection }): ReactEl
 }
 
 /** Those who shared a marker and are still there. No zoom parts people at one point. */
-function SpotList({ members }: { members: Member[] }): ReactElement {
+function SpotList({ ids, points }: Spot): ReactElement {
   const { t } = useTranslation('map');
   const { jobs, selected } = useStaffMap();
-  const panel = usePanelStyles();
-  const { find, workloads } = jobs;
+  const { pins, open } = selected;
   const derive = useCallback(
-    (rows: Rows) =>
-      members.filter(({ id }) => {
-        const point = rows[id]?.position ?? find(id);
-        return point && members.some((was) => distanceM(was, point) <= DRIFT_M);
-      }),
-    [members, find],
+    (rows: Rows) => {
+      const isHere = (point: Point): boolean =>
+        points.some((was) => distanceM(was, point) <= DRIFT_M);
+      return ids.filter((id) => pointsOf([id], rows, pins).some(isHere));
+    },
+    [ids, points, pins],
   );
   const present = useFromPositions('update', derive);
 
-  function row({ item: { id } }: { item: Member }): ReactElement {
-    const job = find(id);
-    if (job) return <JobRow job={job} onOpen={selected.open} />;
-    return <TechnicianRow staffId={id} jobs={workloads[id]} onOpen={selected.open} />;
+  function row({ item: id }: { item: string }): ReactElement {
+    const job = jobs.find(id);
+    if (job) return <JobRow job={job} onOpen={open} />;
+    return <TechnicianRow staffId={id} jobs={jobs.workloads[id]} onOpen={open} />;
   }
 
   return (
     <>
       <PanelHeader title={t('spot', { count: present.length })} />
-      <FlatList data={present} renderItem={row} windowSize={3} contentContainerStyle={panel.list} />
+      <PanelList data={present} keyExtractor={(id) => id} renderItem={row} />
     </>
   );
 }

@@ -9,13 +9,14 @@ import { ScrollView, View } from 'react-native';
 import { Banner, Button, Caption, Row, Text } from '../../../components/common';
 import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobRow } from '../../../components/jobs/JobRow';
+import { useDayAndTime } from '../../../components/jobs/useDayAndTime';
 import { useAddressNear } from '../../../hooks/useAddress';
 import { useFormat, useToday } from '../../../hooks/useFormat';
 import { spacing, themedStyles } from '../../../theme';
 import { useTechnician } from '../usePositions';
 import { useStaffMap } from '../staffMapContext';
 import { PanelHeader } from './PanelHeader';
-import { Heading, TickingText, usePanelStyles } from './panelParts';
+import { Heading, usePanelStyles } from './panelParts';
 import { TechnicianSummary } from './TechnicianSummary';
 
 export function TechnicianDetail({ staffId }: { staffId: string }): ReactElement | null {
@@ -93,27 +94,26 @@ function NearbyAddress({ fix }: { fix: Point }): ReactElement | null {
 function Facts({ technician: { shift, position } }: { technician: Technician }): ReactElement {
   const { t } = useTranslation('map');
   const format = useFormat();
+  const dayAndTime = useDayAndTime();
   const styles = useStyles();
   const distance = position?.accuracyM ? format.distance(position.accuracyM) : null;
-  const fact = (label: string, read: (now: number) => string): ReactElement => (
+  const fact = (label: string, value: string): ReactElement => (
     <View style={styles.fact}>
       <Caption>{label}</Caption>
-      <TickingText variant="strong" read={read} />
+      <Text variant="strong">{value}</Text>
     </View>
   );
   return (
-    <View style={styles.facts}>
-      {shift && fact(t('technician.shiftBegan'), (now) => format.dayAndTime(shift.startedAt, now))}
-      {position && fact(t('technician.lastFix'), (now) => format.dayAndTime(position.at, now))}
-      {distance && fact(t('technician.accuracy'), () => t('technician.within', { distance }))}
-    </View>
+    <Row gap="md" align="flex-start" style={styles.facts}>
+      {shift && fact(t('technician.shiftBegan'), dayAndTime(shift.startedAt))}
+      {position && fact(t('technician.lastFix'), dayAndTime(position.at))}
+      {distance && fact(t('technician.accuracy'), t('technician.within', { distance }))}
+    </Row>
   );
 }
 
 const useStyles = themedStyles(({ colors }) => ({
   facts: {
-    flexDirection: 'row',
-    gap: spacing.md,
     marginTop: spacing.md,
     paddingTop: 10,
     borderTopWidth: 1,

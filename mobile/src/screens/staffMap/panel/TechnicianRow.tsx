@@ -8,7 +8,7 @@ import { StyleSheet } from 'react-native';
 import { Caption, Row, Text, Touchable } from '../../../components/common';
 import { CallTechnician } from '../../../components/jobs/CallTechnician';
 import { JobGlyph } from '../../../components/jobs/JobGlyph';
-import { useScheduledText } from '../../../components/jobs/useScheduledText';
+import { useDayAndTime } from '../../../components/jobs/useDayAndTime';
 import { useClock } from '../../../hooks/useClock';
 import { useFormat } from '../../../hooks/useFormat';
 import { useOutage, useTechnician } from '../usePositions';
@@ -52,9 +52,9 @@ const JobLine = memo(function JobLine(props: { job: Job; metresLeft: number | nu
   const { job, metresLeft } = props;
   const { t } = useTranslation(['map', 'jobStatus']);
   const format = useFormat();
-  const scheduled = useScheduledText(job);
+  const dayAndTime = useDayAndTime();
   const begun = isUnderWay(job.status);
-  const when = begun ? t(`jobStatus:${job.status}`) : scheduled;
+  const when = begun ? t(`jobStatus:${job.status}`) : dayAndTime(job.scheduledAt);
   return (
     <Row gap={6}>
       <JobGlyph status={job.status} size={14} />

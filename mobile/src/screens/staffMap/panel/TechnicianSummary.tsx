@@ -20,7 +20,6 @@ import { useFormat } from '../../../hooks/useFormat';
 import { radius, useTheme } from '../../../theme';
 import { PRESENCE_LOOKS } from '../presenceLook';
 import { usePresenceTexts } from '../usePresenceTexts';
-import { TickingText } from './panelParts';
 
 interface Props {
   technician: Technician;
@@ -35,6 +34,7 @@ export function TechnicianSummary({ technician, children }: Props): ReactElement
   const texts = usePresenceTexts(technician);
   const presence = useClock(texts.presence);
   const state = useClock(texts.state);
+  const age = useClock(texts.age);
   const reason = useClock(texts.reason);
   const { displayName, health } = technician;
   const position = shiftPosition(technician);
@@ -47,7 +47,7 @@ export function TechnicianSummary({ technician, children }: Props): ReactElement
           <Text fill variant="strong" numberOfLines={1}>
             {displayName}
           </Text>
-          <TickingText read={texts.age} variant="caption" tone="muted" />
+          <Caption>{age}</Caption>
         </Row>
         <Row gap="sm">
           <Text fill variant="label" tone={PRESENCE_LOOKS[presence].accent}>

@@ -4,12 +4,13 @@ import { isJobOpen, isUnderWay } from '@service-tracking/domain/jobs/status';
 import type { Candidate } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Avatar, Button, Column, Pill, Row, Text, Touchable } from '../../../components/common';
 import { CandidateFacts } from '../../../components/jobs/CandidateFacts';
 import { JobOutlook } from '../../../components/jobs/JobOutlook';
 import { spacing } from '../../../theme';
 import { useStaffMap } from '../staffMapContext';
+import { PanelList } from './PanelList';
 import { Heading, usePanelStyles } from './panelParts';
 
 interface Props {
@@ -27,8 +28,10 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
   const panel = usePanelStyles();
   // An answer that cannot be renewed would go on calling people free.
   const all = candidates.isError || candidates.isPaused ? undefined : candidates.data;
-  const atIt = all?.find(({ staffId }) => staffId === job?.assigneeId && isUnderWay(job.status));
-  const others = all?.filter((candidate) => candidate !== atIt) ?? [];
+  const underWay = all?.find(
+    ({ staffId }) => staffId === job?.assigneeId && isUnderWay(job.status),
+  );
+  const others = all?.filter((candidate) => candidate !== underWay) ?? [];
   const absence = all ? 'nobody' : 'unloaded';
   const note = t(`dispatch.${others.length > 0 ? 'hint' : absence}`);
 
@@ -68,19 +71,17 @@ export function WhoToSend({ job, busyId, onSend, children }: Props): ReactElemen
   }
 
   return (
-    <FlatList
+    <PanelList
       data={others}
       keyExtractor={({ staffId }) => staffId}
       renderItem={({ item }) => row(item)}
       ListHeaderComponent={
         <Column gap="sm" style={styles.header}>
           {children}
-          {atIt && row(atIt)}
+          {underWay && row(underWay)}
           {(!job || isJobOpen(job.status)) && <Heading title={t('dispatch.title')} hint={note} />}
         </Column>
       }
-      windowSize={3}
-      contentContainerStyle={panel.list}
     />
   );
 }

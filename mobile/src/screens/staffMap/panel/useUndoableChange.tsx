@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import { toApiError } from '../../../api/apiError';
 import { getJob } from '../../../api/jobs.api';
 import { Banner, showFailure } from '../../../components/common';
-import { useFormat } from '../../../hooks/useFormat';
+import { useDayAndTime } from '../../../components/jobs/useDayAndTime';
 import { useUpdateJob } from '../../../hooks/useJobs';
 import { spacing } from '../../../theme';
 import { useStaffMap } from '../staffMapContext';
@@ -28,7 +28,7 @@ const holds = (job: Job, change: Partial<Slot>): boolean =>
 /** Gives a job to someone else or moves it. The job itself tells whether that worked, as a reply may be lost. */
 export function useUndoableChange(): UndoableChange {
   const { t } = useTranslation(['map', 'plan']);
-  const format = useFormat();
+  const dayAndTime = useDayAndTime();
   const { mutateAsync: update, isPending } = useUpdateJob();
   const [last, setLast] = useState<{ seen: Job; change: Partial<Slot>; isUndo: boolean }>();
   const job = useStaffMap().jobs.find(last?.seen.id ?? null);
@@ -60,7 +60,7 @@ export function useUndoableChange(): UndoableChange {
   const canUndo =
     !change.assigneeId ||
     (seen.status === 'assigned' && job.status === 'assigned' && !seen.needsReassigning);
-  const words = { title: job.title, name: job.assigneeName, time: format.time(job.scheduledAt) };
+  const words = { title: job.title, name: job.assigneeName, time: dayAndTime(job.scheduledAt) };
   const banner = (
     <View style={{ margin: spacing.md, marginBottom: spacing.lg }}>
       <Banner

@@ -121,14 +121,15 @@ export function spreadOut(markers: readonly Footprint[], spread: Spread): (Offse
   }
 
   function nearestGap(box: Box, from: Offset): Offset | null {
-    const outside = ({ x, y }: Offset): number =>
-      Math.max(0, Math.abs(box.x + x) - room.width / 2) +
-      Math.max(0, Math.abs(box.y + y) - room.height / 2);
+    // It should go no further out than the room allows, or than its usual place is.
+    const reachX = Math.max(room.width / 2, Math.abs(box.x + usually.x));
+    const reachY = Math.max(room.height / 2, Math.abs(box.y + usually.y));
     let best: { offset: Offset | null; cost: number } = { offset: null, cost: Infinity };
     for (const offset of OFFSETS) {
-      const strays = Math.max(0, outside(offset) - outside(usually));
+      const there = moved(box, offset);
+      const strays = Math.max(0, Math.abs(there.x) - reachX, Math.abs(there.y) - reachY);
       const cost = Math.hypot(offset.x - from.x, offset.y - from.y) + 20 * strays;
-      if (cost < best.cost && isClear(moved(box, offset), taken)) best = { offset, cost };
+      if (cost < best.cost && isClear(there, taken)) best = { offset, cost };
     }
     return best.offset;
   }

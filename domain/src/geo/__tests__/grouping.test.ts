@@ -105,6 +105,11 @@ describe('tags that were moved apart', () => {
     fc.assert(property, { seed: 7 });
   });
 
+  it('do not leave by the foot of the screen because they lie beyond its side', () => {
+    const offsets = spreadOut(Array(4).fill(tagAt(-600, 340)), view);
+    for (const { y } of offsets.slice(1)) expect(340 + y).toBeLessThan(view.room.height / 2 + 5);
+  });
+
   it('leave each of the given pins in sight, to its edge', () => {
     expect(spreadOut([tagAt(0, 0)], view)).toEqual([null]);
     const placeBeside = (x, y) =>

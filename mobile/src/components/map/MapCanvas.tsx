@@ -22,8 +22,8 @@ export function MapCanvas(props: MapCanvasProps): ReactElement {
     const isReady = driver && size.width > 0;
     waiting.current = isReady ? null : command;
     if (!isReady) return;
-    const width = size.width - padding.left - padding.right - 2 * MARKER_MARGIN;
-    const height = size.height - padding.top - padding.bottom - 2 * MARKER_MARGIN;
+    const width = size.width - padding.left - padding.right;
+    const height = size.height - padding.top - padding.bottom;
     driver.move(command({ width, height }), animated, padding);
   }
 
@@ -32,8 +32,11 @@ export function MapCanvas(props: MapCanvasProps): ReactElement {
   });
 
   useImperativeHandle(ref, () => ({
-    fit: (points, { maxZoom, animated } = {}) =>
-      run((room) => cameraShowing(points, room, maxZoom), animated),
+    fit(points, { maxZoom, margin = MARKER_MARGIN, animated } = {}) {
+      const command: Command = ({ width, height }) =>
+        cameraShowing(points, { width: width - 2 * margin, height: height - 2 * margin }, maxZoom);
+      run(command, animated);
+    },
     centre: (centre, { zoom, animated } = {}) => run(() => ({ centre, zoom }), animated),
     zoomBy: (levels) => driver?.zoomBy(levels),
   }));

@@ -8,7 +8,7 @@ export type MapPadding = Record<'top' | 'right' | 'bottom' | 'left', number>;
 
 /** Commands keep clear of the padding. One that comes before the map is ready waits for it. */
 export interface MapHandle {
-  fit(points: readonly Point[], options?: { maxZoom?: number; animated?: boolean }): void;
+  fit(points: Point[], options?: { maxZoom?: number; margin?: number; animated?: boolean }): void;
   /** Without a zoom, the present one stays. */
   centre(point: Point, options?: { zoom?: number; animated?: boolean }): void;
   zoomBy(levels: number): void;

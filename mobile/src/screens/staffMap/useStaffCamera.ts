@@ -41,6 +41,9 @@ const DISTRICT_ZOOM = 14.5;
 /** How many of a job's best candidates the camera shows with it. */
 const FRAMED_CANDIDATES = 3;
 
+/** Keeps a selection's pins clear of the buttons in the map's corner. */
+const SELECTION_MARGIN = 72;
+
 /** The camera is the user's. It waits at the shop, fits once, and then moves only when they ask. */
 export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): StaffCamera {
   const { layout, roster, jobs, selected, candidates } = scene;
@@ -119,7 +122,7 @@ export function useStaffCamera(map: RefObject<MapHandle | null>, scene: Scene): 
     if (points.length === 0) return;
     placedAt.current = Date.now();
     const closest = selection?.kind === 'spot' ? STREET_ZOOM : DISTRICT_ZOOM;
-    map.current?.fit(points, { maxZoom: Math.max(rest.zoom, closest) });
+    map.current?.fit(points, { maxZoom: Math.max(rest.zoom, closest), margin: SELECTION_MARGIN });
   });
 
   const onUpdate = useEffectEvent(({ known }: LiveState, { known: before }: LiveState) => {

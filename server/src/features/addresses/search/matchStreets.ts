@@ -79,7 +79,7 @@ function readAs(search: Search, street: NameMatch, example: Stretch, whole: Name
   const { typed } = search;
   const beside = numberBeside(search, street, countryOf(example, search));
   const isInOnePart = (a: WordRange, b: WordRange): boolean =>
-    typed[a.first]?.part === typed[b.last]?.part;
+    wordsIn(typed, b).some(({ part }) => part === typed[a.first]?.part);
   // In "Kade Haus, 134 Feldweg", the number goes with the street on its own side of the comma.
   const isAnothers =
     beside && !isInOnePart(beside, street) && whole.some((other) => isInOnePart(beside, other));

@@ -32,6 +32,11 @@ test('the packed program serves the API and the web app outside the checkout', a
   const session = await anyone.ok('POST', '/auth/create-shop', newShopRequest());
   expect(session.staff.role).toBe('admin');
 
+  const found = await fetch(`${url}/geo/search?q=Vaduz`, {
+    headers: { authorization: `Bearer ${session.accessToken}` },
+  });
+  expect((await found.json()).items[0].address).toContain('Vaduz');
+
   const page = await (await fetch(`${url}/app/`)).text();
   const [, script] = /<script [^>]*src="([^"]+)"/.exec(page);
   for (const path of [script, '/app/maplibre/maplibre-gl-worker.mjs']) {

@@ -1,3 +1,4 @@
+import { MINUTE } from '../common/time';
 import {
   assignmentsOf,
   effectiveAt,
@@ -67,6 +68,12 @@ export interface Move {
   note?: string;
 }
 
+/** Whether the last that someone had to do with a job was as its technician. */
+function knewItAsTheirs(events: readonly JobEvent[], { staffId }: Actor): boolean {
+  const last = events.findLast(({ byId, assigneeId }) => [byId, assigneeId].includes(staffId));
+  return last?.assigneeId === staffId;
+}
+
 /** A move is judged by the job as it stood when the move was made, and joins that assignment. */
 export function moveEvents(
   events: readonly JobEvent[],
@@ -106,6 +113,9 @@ export function moveEvents(
   };
   const next = all[all.indexOf(held) + 1];
   if (next && next.start.at <= move.at) return 'not_theirs';
+  // An admin who was offline in the field marked their own work, and not that of the next holder.
+  const isForAnother = !isByHolder(move) && status !== 'cancelled';
+  if (isForAnother && waitedMs >= MINUTE && knewItAsTheirs(events, by)) return 'changed';
 
   const before = held.events.filter((event) => effectiveAt(event) <= move.at);
   // A technician who was offline could not know of the steps that the office had marked.

@@ -189,6 +189,23 @@ test("a cancellation that waited offline closes the job, and takes none of the t
   expect((await job()).status).toBe('cancelled');
 });
 
+test("an admin's offline work is not put down to the colleague who got their job meanwhile", async () => {
+  const { admin, counter, ben, patchAt, history } = await newJob();
+  await admin.ok('PATCH', `/staff/${admin.id}`, { inField: true });
+  await patchAt(1, counter, { assigneeId: admin.id });
+  await patchAt(15, counter, { assigneeId: ben.id });
+  await patchAt(50, admin, { status: 'en_route' }, 10);
+  expect((await patchAt(50, admin, { status: 'done' }, 30)).body.code).toBe('job_changed');
+  await patchAt(60.1, admin, { status: 'en_route' }, 60);
+  await patchAt(80, admin, { status: 'done' }, 70);
+  expect((await history()).slice(2)).toEqual([
+    '10 The owner en_route late',
+    '15 Ben assigned',
+    '60 Ben en_route',
+    '70 Ben done late',
+  ]);
+});
+
 test('a note needs a status, and has a limit', async () => {
   const { ann, patchAt } = await newJob();
   expect((await patchAt(1, ann, { note: 'Nobody home' })).status).toBe(400);

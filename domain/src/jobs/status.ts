@@ -1,3 +1,4 @@
+import { HOUR } from '../common/time';
 import { JOB_STATUSES, type Job, type JobStatus } from './schemas';
 
 export const OPEN_JOB_STATUSES = ['assigned', 'en_route', 'on_site'] as const;
@@ -9,6 +10,9 @@ export function isJobOpen(status: JobStatus): boolean {
 export function isUnderWay(status: JobStatus): status is 'en_route' | 'on_site' {
   return status === 'en_route' || status === 'on_site';
 }
+
+/** Whether an appointment is so far off that it needs a trip of its own. */
+export const needsAnotherTrip = (dueAt: number, at: number): boolean => dueAt - at > 2 * HOUR;
 
 export const progressOf = (status: JobStatus): number => JOB_STATUSES.indexOf(status);
 

@@ -1,5 +1,6 @@
 import { HOUR, MINUTE, SECOND } from '../common/time';
 import type { Job } from '../jobs/schemas';
+import { isJobOpen } from '../jobs/status';
 import type { PlanItem } from './schemas';
 
 /**
@@ -26,7 +27,7 @@ function timingOf(
   wasListed: boolean,
   now: number,
 ): JobProblem['kind'] | null {
-  if (item.arrived || (job.status !== 'assigned' && job.status !== 'en_route')) return null;
+  if (item.arrived || !isJobOpen(job.status)) return null;
   const dueInMs = Date.parse(job.scheduledAt) - now;
   if (!item.unknown) {
     if (item.lateS * SECOND < LATE_MS[wasListed ? 'toStay' : 'toEnter']) return null;

@@ -1,4 +1,5 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
+import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { LEFT_OVER_MS } from '@service-tracking/domain/plan/planDay';
 import { CATCH_UP_MS, lastHeard, shiftPosition } from '@service-tracking/domain/positions/presence';
 import type { Technician } from '@service-tracking/domain/positions/schemas';
@@ -57,20 +58,20 @@ export async function incidentsOf(
   }
   if (now - (cutOffAt(services).get(shopId) ?? 0) <= CATCH_UP_MS) return [];
 
-  const unmarked = await services.db
+  const pastDue = await services.db
     .select({ id: jobs.id, title: jobs.title, dueAt: jobs.scheduledAt, who: staff.displayName })
     .from(jobs)
     .innerJoin(staff, eq(staff.id, jobs.assigneeId))
     .where(
       and(
         eq(jobs.shopId, shopId),
-        inArray(jobs.status, ['assigned', 'en_route']),
+        inArray(jobs.status, OPEN_JOB_STATUSES),
         between(jobs.scheduledAt, now - LEFT_OVER_MS, now - OVERDUE_MS),
       ),
     )
     .orderBy(jobs.scheduledAt);
-  const plan = unmarked.length > 0 ? await readPlan(services, { shopId, role: 'admin' }) : null;
-  const overdue = unmarked
+  const plan = pastDue.length > 0 ? await readPlan(services, { shopId, role: 'admin' }) : null;
+  const overdue = pastDue
     .filter(({ id }) => plan?.items.some(({ jobId, arrived }) => jobId === id && !arrived))
     .map(({ id, title, dueAt, who }) => ({
       name: `overdue ${id} ${dueAt}`,

@@ -3,6 +3,7 @@ import { timesOf } from '@service-tracking/domain/common/period';
 import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
 import { whoCanGo } from '@service-tracking/domain/plan/candidates';
 import {
+  asPlanned,
   planItems,
   startOf,
   type Conditions,
@@ -30,11 +31,16 @@ type AssignedJob = OpenJob & { staffId: string };
 const SHORTEST_OUTLOOK_MS = 3 * HOUR;
 const MAX_JOBS = 3000;
 
-const selectOpenJobs = preparedQuery<AssignedJob>(
+// `rebookedAt` is when a job that is under way got its time, if it had its present status by then.
+const selectOpenJobs = preparedQuery<AssignedJob & { rebookedAt: number | null }>(
   'select_open_jobs',
   `select id, assignee_id as "staffId", lat, lng, status, duration_min * ${MINUTE} as "durationMs",
      ${epochMs('scheduled_at')} as "dueAt",
-     ${epochMs('coalesce((moved_at ->> status)::timestamptz, scheduled_at)')} as since
+     ${epochMs('coalesce((moved_at ->> status)::timestamptz, scheduled_at)')} as since,
+     (select case when event.status = jobs.status then ${epochMs('at')} end
+      from job_events as event
+      where jobs.status <> 'assigned' and job_id = jobs.id and event.scheduled_at = jobs.scheduled_at
+      order by number limit 1) as "rebookedAt"
    from jobs
    where shop_id = $1 and status in ('assigned', 'en_route', 'on_site')
      and (status <> 'assigned' or scheduled_at between to_timestamp($2) and to_timestamp($3))
@@ -67,8 +73,9 @@ async function readDay(
   );
 
   const [earliest, latest] = [day === today ? 0 : from - DAY, until + DAY];
-  const jobs = await selectOpenJobs(services.db, shopId, earliest / 1000, latest / 1000);
-  const jobsOf = group(jobs.reverse(), ({ staffId }) => staffId);
+  const open = await selectOpenJobs(services.db, shopId, earliest / 1000, latest / 1000);
+  const jobs = open.reverse().map((job) => asPlanned(job, job.rebookedAt));
+  const jobsOf = group(jobs, ({ staffId }) => staffId);
   const rows = index(technicians, ({ staffId }) => staffId);
   const roundOf = (staffId: string): Round => ({
     staffId,

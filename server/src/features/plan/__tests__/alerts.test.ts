@@ -60,6 +60,15 @@ test('an overdue job is told once, and again only if its new time is missed too'
   expect(await alertsAfter(15, admin)).toHaveLength(2);
 });
 
+test('a missed return to a job that was left On site is told too', async () => {
+  const { admin, technician } = await shopWithAlerts();
+  const job = await admin.createJob(technician);
+  await technician.ok('PATCH', `/jobs/${job.id}`, { status: 'on_site' });
+  await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: clock.iso(DAY) });
+  expect(await alertsAfter(24 * 60 + 14, admin)).toEqual([]);
+  expect(await alertsAfter(1, admin)).toHaveLength(1);
+});
+
 test('each silence on shift is told once', async () => {
   const { admin, technician } = await shopWithAlerts();
   const shift = await technician.startShift();

@@ -1,16 +1,38 @@
-import type { Span } from '../common/span';
+import { overlaps, type Span } from '../common/span';
 import { DAY } from '../common/time';
 import type { Point } from '../geo/distance';
 import type { Absence } from '../trails/proof';
 import { isByHolder, type Assignment, type JobEvent } from './events';
 import { bookingsIn, isArrival, pinChanges } from './sites';
+import { needsAnotherTrip } from './status';
 
 /** A time at which the technician should have been at the address, or is said to have been. */
 export interface ExpectedVisit extends Span, Pick<Absence, 'moment'> {
+  /** The appointment that it belongs to. */
+  scheduledAt: number;
   /** A visit at any time in this span will do: whoever comes late has still come. */
   window: Span;
   /** The pin of that time, and the later ones that may have corrected it. */
   pins: Point[];
+}
+
+/** The visit during which a return is booked is not that return. */
+export function isKeptBy({ moment, from, window }: ExpectedVisit, visit: Span): boolean {
+  const isEarlier =
+    moment === 'due' && visit.from < window.from && needsAnotherTrip(from, visit.to);
+  return overlaps(visit, window) && !isEarlier;
+}
+
+/** A new time that was undone before it came leaves the appointment as it was. */
+function withoutUndone(bookings: readonly JobEvent[]): JobEvent[] {
+  const kept: JobEvent[] = [];
+  for (const booking of bookings) {
+    const [before, last] = [kept.at(-2), kept.at(-1)];
+    const goesBack = booking.scheduledAt === before?.scheduledAt;
+    if (goesBack && last && booking.at < last.scheduledAt) kept.pop();
+    else kept.push(booking);
+  }
+  return kept;
 }
 
 /** Each time that an assignment was booked for stands alone, so rebooking erases no missed one. */
@@ -19,7 +41,7 @@ export function expectedVisits(
   { start, events, since, until }: Assignment,
   now: number,
 ): ExpectedVisit[] {
-  const bookings = bookingsIn(events);
+  const bookings = withoutUndone(bookingsIn(events));
   let visitsFrom = since;
 
   return bookings.flatMap((booking, index) => {
@@ -36,7 +58,7 @@ export function expectedVisits(
         ({ number, address }) =>
           number > pin.number && (moment !== 'due' || address === pin.address),
       );
-      return { moment, from, to, window, pins: [pin, ...later] };
+      return { moment, from, to, scheduledAt: booking.scheduledAt, window, pins: [pin, ...later] };
     };
 
     const due = Math.max(booking.scheduledAt, since);

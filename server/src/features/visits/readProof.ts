@@ -1,7 +1,11 @@
 import { overlaps, spanOf, type Span } from '@service-tracking/domain/common/span';
 import { DAY, toIso } from '@service-tracking/domain/common/time';
 import { assignmentsOf, type Assignment } from '@service-tracking/domain/jobs/events';
-import { expectedVisits, type ExpectedVisit } from '@service-tracking/domain/jobs/expectedVisits';
+import {
+  expectedVisits,
+  isKeptBy,
+  type ExpectedVisit,
+} from '@service-tracking/domain/jobs/expectedVisits';
 import {
   MAX_SHIFT_MS,
   RETENTION_MS,
@@ -127,22 +131,25 @@ export async function readProof(services: Services, caller: Caller, jobId: strin
     )
     .sort((a, b) => a.from.localeCompare(b.from));
 
-  const absences: Absence[] = [];
+  const absences = new Map<string, Absence>();
   for (const assignment of shown) {
     const staffId = assignment.start.assigneeId;
     const visits = items.filter((visit) => visit.staffId === staffId).map(spanOf);
     for (const expected of expectedVisits(events, assignment, now)) {
-      if (visits.some((visit) => overlaps(visit, expected.window))) continue;
-      absences.push({
+      const { moment, from, scheduledAt } = expected;
+      // A job may come back to a time or to a technician, who has still missed it only once.
+      const missed = `${staffId} ${moment} ${moment === 'due' ? scheduledAt : from}`;
+      if (absences.has(missed) || visits.some((visit) => isKeptBy(expected, visit))) continue;
+      absences.set(missed, {
         staffId,
         displayName: nameOf(staffId),
-        at: toIso(expected.from),
-        moment: expected.moment,
+        at: toIso(from),
+        moment,
         nearestM: null,
         earlierPin: false,
         ...(await explainAbsence(services, staffId, worked, expected)),
       });
     }
   }
-  return { items, absences };
+  return { items, absences: [...absences.values()] };
 }

@@ -1,5 +1,5 @@
 import { overlaps, spanOf } from '@service-tracking/domain/common/span';
-import { expectedVisits } from '@service-tracking/domain/jobs/expectedVisits';
+import { expectedVisits, isKeptBy } from '@service-tracking/domain/jobs/expectedVisits';
 import { sitesOf } from '@service-tracking/domain/jobs/sites';
 import { latestEnd } from '@service-tracking/domain/shifts/span';
 import { absenceFrom, visitsIn, type ShiftProof } from '@service-tracking/domain/trails/proof';
@@ -27,8 +27,8 @@ export async function proofOfShift(
       expectedVisits(job.events, assignment, now).map((visit) => ({ ...visit, jobId: job.id })),
     )
     .filter((expected) => overlaps(expected, worked))
-    .filter(({ jobId, window }) =>
-      visits.every((visit) => visit.jobId !== jobId || !overlaps(spanOf(visit), window)),
+    .filter((expected) =>
+      visits.every((visit) => visit.jobId !== expected.jobId || !isKeptBy(expected, spanOf(visit))),
     );
   const fixes = missing.length > 0 ? await readFixes(db, shift.id) : [];
   const absences = missing.map((expected) => ({

@@ -157,6 +157,36 @@ describe('an absence stays', () => {
     expect(await proof()).toMatchObject({ items: [{ to: at(90) }], absences: [{ at: at(30) }] });
   });
 
+  it.each(['scheduledAt', 'assigneeId'])('once, when the job gets its %s back', async (field) => {
+    const { admin, job, send, proof } = await withJob();
+    const other = { scheduledAt: at(2000), assigneeId: (await admin.addStaff('technician')).id };
+    await send(parked(0, 60, 1200));
+    await admin.ok('PATCH', `/jobs/${job.id}`, { [field]: other[field] });
+    await send(parked(62, 70, 1200));
+    await admin.ok('PATCH', `/jobs/${job.id}`, { [field]: job[field] });
+    expect((await proof()).absences).toMatchObject([{ at: at(30), reason: 'not_seen' }]);
+  });
+
+  it.each([
+    [70, []],
+    [300, [{ at: at(300), reason: 'not_seen' }]],
+  ])('only for a return, if minute %i is booked during the visit', async (minute, absences) => {
+    const { admin, job, send, proof } = await withJob();
+    await send(parked(20, 40, 0));
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(minute) });
+    await send([...parked(42, 60, 0), ...parked(64, 330, 1200)]);
+    expect(await proof()).toMatchObject({ items: [{ from: at(20) }], absences });
+  });
+
+  it('not for coming late after a rebooking that was undone', async () => {
+    const { admin, job, send, proof } = await withJob();
+    await send(parked(0, 36, 1200));
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(300) });
+    await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(30) });
+    await send(parked(40, 60, 0));
+    expect(await proof()).toMatchObject({ items: [{ to: at(60) }], absences: [] });
+  });
+
   it('but there is none for a time that was changed beforehand, or for coming late', async () => {
     const { admin, job, send, proof } = await withJob();
     await admin.ok('PATCH', `/jobs/${job.id}`, { scheduledAt: at(40) });

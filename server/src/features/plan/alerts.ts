@@ -26,6 +26,9 @@ interface Recipient {
   to: string;
 }
 
+/** Its name stays the same for as long as it lasts. */
+type Episode = Incident & { name: string };
+
 export async function readAlerts({ db }: Services, { staffId }: Caller): Promise<Alerts> {
   return onlyRow(
     await db
@@ -58,8 +61,18 @@ export async function chooseAlerts(
   return readAlerts(services, caller);
 }
 
+/** Old pings that trickle in move a silence's start. What had begun when it was told of is not new. */
+async function asEpisodes(db: Db, staffId: string, incidents: Incident[]): Promise<Episode[]> {
+  const told = await db.select().from(notifications).where(eq(notifications.staffId, staffId));
+  return incidents.map((incident) => {
+    const { about, since } = incident;
+    const earlier = told.find(({ episode, at }) => episode?.startsWith(about) && at > since);
+    return { ...incident, name: earlier?.episode ?? `${about} ${since}` };
+  });
+}
+
 /** An alert that could not get out while the server's network was down must not follow once all is well. */
-async function stopRetryingEnded(db: Db, staffId: string, current: Incident[]): Promise<void> {
+async function stopRetryingEnded(db: Db, staffId: string, current: Episode[]): Promise<void> {
   const { state, error, episode } = notifications;
   const names = current.map(({ name }) => name);
   const isRetried = and(eq(state, 'queued'), isNotNull(error));
@@ -73,12 +86,12 @@ async function queueAlerts(services: Services, recipient: Recipient, now: number
   const { db } = services;
   const { shopId, staffId } = recipient;
   const shop = await shopOf(db, shopId);
-  const incidents = await incidentsOf(services, shop, now);
-  await stopRetryingEnded(db, staffId, incidents);
+  const episodes = await asEpisodes(db, staffId, await incidentsOf(services, shop, now));
+  await stopRetryingEnded(db, staffId, episodes);
 
   const midnight = startOfDay(calendarDay(now, shop.timeZone), shop.timeZone);
   // What yesterday's cap held back must not wake anyone at midnight, and use up today's.
-  const todays = incidents.filter(({ since }) => since >= midnight - HOUR);
+  const todays = episodes.filter(({ since }) => since >= midnight - HOUR);
   if (todays.length === 0) return;
   await inTransaction(db, async (tx) => {
     // Or two processes would each fill the day's cap.

@@ -14,9 +14,10 @@ import { readPlan } from './readPlan';
 const OVERDUE_MS = 15 * MINUTE;
 const SILENT_MS = 30 * MINUTE;
 
-/** One missed appointment or one silence. Its name stays the same for as long as it lasts. */
+/** One missed appointment or one silence. */
 export interface Incident {
-  name: string;
+  /** Its kind, and the job or the phone. */
+  about: string;
   since: number;
   text: string;
 }
@@ -45,9 +46,7 @@ export async function incidentsOf(
   const heardForMs = now - ((await lastOutage(services))?.to ?? 0);
   if (heardForMs < OVERDUE_MS) return [];
   const silence = (id: string, since: number, text: string): Incident[] =>
-    Math.min(heardForMs, now - since) < SILENT_MS
-      ? []
-      : [{ name: `silent ${id} ${since}`, since, text }];
+    Math.min(heardForMs, now - since) < SILENT_MS ? [] : [{ about: `silent ${id}`, since, text }];
 
   const { technicians } = await readPositions(services, shopId);
   const allSince = allSilentSince(technicians, now);
@@ -74,7 +73,7 @@ export async function incidentsOf(
   const overdue = pastDue
     .filter(({ id }) => plan?.items.some(({ jobId, arrived }) => jobId === id && !arrived))
     .map(({ id, title, dueAt, who }) => ({
-      name: `overdue ${id} ${dueAt}`,
+      about: `overdue ${id}`,
       since: dueAt,
       text: `"${title}" was due at ${clock(dueAt)}, and ${who} has not marked it On site.`,
     }));

@@ -77,6 +77,8 @@ test('each silence on shift is told once', async () => {
   const body = 'Corner Repairs: The phone of A technician has sent no position since 11:00.';
   expect(await alertsAfter(1, admin)).toMatchObject([{ body }]);
   expect(await alertsAfter(60, admin)).toHaveLength(1);
+  await technician.sendPings(shift.id, [{ lat: 41.015, at: clock.iso(-80 * MINUTE) }]);
+  expect(await alertsAfter(1, admin)).toHaveLength(1);
   await technician.sendPings(shift.id, [{ lat: 41.02 }]);
   expect(await alertsAfter(30, admin)).toHaveLength(2);
   await technician.sendPings(shift.id, [{ lat: 41.03 }]);

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { instant } from '../common/fields';
 import { MINUTE } from '../common/time';
-import type { Fix } from './fix';
+import { isUsable, type Fix } from './fix';
 import { PING_REFUSALS } from './schemas';
 
 export const trackerKeySchema = z.object({
@@ -15,7 +15,7 @@ export const trackerSchema = z.object({
   serverTime: instant,
   hasKey: z.boolean(),
   heardAt: instant.nullable().describe('When a request last came with this key, on shift or not'),
-  positionAt: instant.nullable().describe("The tracker's newest position in the open shift"),
+  positionAt: instant.nullable().describe("The tracker's newest usable position in the open shift"),
 });
 export type Tracker = z.infer<typeof trackerSchema>;
 
@@ -42,15 +42,18 @@ export function traccarSwitchLink(position: 'on' | 'off'): string {
 /** The longest interval that trackers are commonly set to. */
 const TRACKER_LEADS_MS = MINUTE;
 
+/** A tracker without precise location sends only wide circles, which must not silence the app. */
+export const isTrackerPosition = (fix: Fix): boolean => !!fix.fromTracker && isUsable(fix);
+
 /**
  * Two senders differ a little in clock and place, so their fixes would zigzag. While a tracker is
- * sending, the app's are left out. `trackerAt` is the time of its last fix before these.
+ * sending, the app's are left out. `trackerAt` is the time of its last position before these.
  */
 export function oneSenderAtATime(fixes: readonly Fix[], trackerAt: number | null = null): Fix[] {
   return [...fixes]
     .sort((a, b) => a.at - b.at || Number(!a.fromTracker) - Number(!b.fromTracker))
-    .filter(({ at, fromTracker }) => {
-      if (fromTracker) trackerAt = at;
-      return fromTracker || trackerAt === null || at - trackerAt > TRACKER_LEADS_MS;
+    .filter((fix) => {
+      if (isTrackerPosition(fix)) trackerAt = fix.at;
+      return fix.fromTracker || trackerAt === null || fix.at - trackerAt > TRACKER_LEADS_MS;
     });
 }

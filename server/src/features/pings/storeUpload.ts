@@ -1,7 +1,7 @@
 import { MINUTE } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
 import type { PingReceipt } from '@service-tracking/domain/pings/schemas';
-import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
+import { isTrackerPosition, oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker, canAdvance, isAhead } from '@service-tracking/domain/positions/marker';
 import { batched } from '../../common/batched';
 import { Failure, type Outcome } from '../../common/failure';
@@ -38,7 +38,7 @@ async function moveMarker(db: Db, shift: ShiftDraft, now: number): Promise<void>
   }
   fixes = oneSenderAtATime(fixes, shift.trackerAt);
   shift.marker = advanceMarker(shift.marker, fixes);
-  shift.trackerAt = fixes.findLast(({ fromTracker }) => fromTracker)?.at ?? shift.trackerAt;
+  shift.trackerAt = fixes.findLast(isTrackerPosition)?.at ?? shift.trackerAt;
 }
 
 /**

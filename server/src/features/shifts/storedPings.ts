@@ -1,6 +1,6 @@
 import { SECOND } from '@service-tracking/domain/common/time';
 import type { Fix } from '@service-tracking/domain/pings/fix';
-import { oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
+import { isTrackerPosition, oneSenderAtATime } from '@service-tracking/domain/pings/tracker';
 import { advanceMarker } from '@service-tracking/domain/positions/marker';
 import { and, eq, max, sql, type SQL } from 'drizzle-orm';
 import { preparedQuery, type Database, type Db } from '../../persistence/database';
@@ -51,7 +51,7 @@ export async function recountPings(tx: Db, shiftId: string): Promise<void> {
     .update(shifts)
     .set({
       pingCount: tx.$count(pings, eq(pings.shiftId, shiftId)),
-      trackerAt: fixes.findLast(({ fromTracker }) => fromTracker)?.at ?? null,
+      trackerAt: fixes.findLast(isTrackerPosition)?.at ?? null,
       marker: advanceMarker(null, fixes),
     })
     .where(eq(shifts.id, shiftId));

@@ -12,8 +12,9 @@ const number = z.union([z.number(), numeral]);
 const flag = z.union([z.boolean(), z.stringbool()]);
 const timestamp = z.union([
   number.transform((time) => Math.round(time < LARGEST_SECONDS ? time * SECOND : time)),
-  // An offset's "+" that was not escaped arrives as a space.
+  // An offset may lack its colon, and a "+" that was not escaped arrives as a space.
   text
+    .overwrite((time) => time.replace(/([-+ ]\d\d)(\d\d)$/, '$1:$2'))
     .overwrite((time) => time.replace(/ (?=\d\d:\d\d$)/, '+').replace(' ', 'T'))
     .pipe(instant)
     .transform(Date.parse),

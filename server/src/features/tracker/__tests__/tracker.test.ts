@@ -45,6 +45,9 @@ describe('the protocol', () => {
       `${ago(1) / 1000}.0`,
       '2027-03-01T08%3A59%3A00Z',
       '2027-03-01+11:59:00+03:00',
+      '2027-03-01T11:59:00.000%2B0300',
+      '2027-03-01T11:59:00+0300',
+      '2027-03-01T03:59:00-0500',
     ];
     const coords = { latitude: 41.01, longitude: 28.98, accuracy: 5, speed: -1 };
     const location = { timestamp: toIso(ago(1)), coords, battery: { level: 0.57 }, mock: true };
@@ -60,7 +63,7 @@ describe('the protocol', () => {
       }),
       await server.anyone.ok('POST', '/tracker', { device_id: key, location }),
     ];
-    expect(replies.map(({ outcome }) => outcome)).toEqual(Array(7).fill('duplicate'));
+    expect(replies.map(({ outcome }) => outcome)).toEqual(Array(10).fill('duplicate'));
     expect((await admin.rowOf(technician)).health).toMatchObject({
       batteryPercent: 57,
       mocked: true,
@@ -201,3 +204,14 @@ test.each(['as they are made', 'the browser late', 'the tracker late'])(
     expect((await admin.rowOf(technician)).position).toMatchObject(north(6000));
   },
 );
+
+test('a tracker without precise location does not silence the browser', async () => {
+  for (let step = 0; step <= 10; step++) {
+    const at = ago(3) + step * 15 * SECOND;
+    await send(at, north(900), { accuracy: '2000' });
+    await technician.sendPings(shiftId, [{ ...north(step * 150), at: toIso(at + SECOND) }]);
+  }
+  expect((await admin.ok('GET', `/shifts/${shiftId}/trail`)).distanceM).toBeCloseTo(1500, -1);
+  expect((await admin.rowOf(technician)).position).toMatchObject(north(1500));
+  expect(await technician.ok('GET', '/me/tracker')).toMatchObject({ positionAt: null });
+});

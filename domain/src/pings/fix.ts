@@ -52,8 +52,9 @@ export function couldBeSamePlace(a: Fix, b: Fix): boolean {
   return distanceM(a, b) < uncertaintyM(a, b);
 }
 
-/** Nearer than this, the circles of even the best two fixes overlap. */
-export const isJitter = (a: Fix, b: Fix): boolean => distanceM(a, b) < 2 * BEST_ACCURACY_M;
+/** Two fixes are so near that even the smaller circle, drawn around both, would overlap. */
+export const isJitter = (a: Fix, b: Fix): boolean =>
+  distanceM(a, b) < 2 * Math.min(accuracyOf(a), accuracyOf(b));
 
 /** No two measurements agree to the last digit, so one of these is a copy. */
 export const isSameReading = (a: Point, b: Point): boolean => a.lat === b.lat && a.lng === b.lng;

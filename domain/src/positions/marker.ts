@@ -61,7 +61,9 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
   else if (!isUsable(newest) && isBetterThanNone(newest, previous, stay)) fix = newest;
   // A wider circle around the marker says nothing new, until it is clear that no better will come.
   const isOfStay = !stay || shown.at >= Math.max(stay.from, stay.heardSince);
-  if (isOfStay && previous.at - shown.at <= GAP_MS && isWiderCircleAround(fix, shown)) fix = shown;
+  const isRecent = previous.at - shown.at <= GAP_MS;
+  const isWider = isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(shown);
+  if (isOfStay && isRecent && isWider && couldBeSamePlace(fix, shown)) fix = shown;
 
   const stillSince = stay && couldBeSamePlace(stay.last, fix) ? stay.stoppedSince : null;
   const hadWalked = state?.hasWalked && (stillSince ?? 0) <= shown.at - MIN_STOP_MS;
@@ -74,9 +76,6 @@ function withFix(state: MarkerState | null, { lat, lng, accuracyM, at }: Fix): M
     stories: mapStays(addsToStory(before, newest) ? after : before, pack),
   };
 }
-
-const isWiderCircleAround = (fix: Fix, other: Fix): boolean =>
-  isCoarse(fix) && accuracyOf(fix) > 2 * accuracyOf(other) && couldBeSamePlace(fix, other);
 
 /** The phone has moved on within its stop, after long enough for a visit. */
 function wentNextDoor(stay: Stay): boolean {

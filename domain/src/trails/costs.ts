@@ -27,7 +27,7 @@ const runCost = (intervals: number): number => 1 + 0.2 * Math.log1p(intervals);
 const COSTS = {
   /** A fix a little outside its circle, or a few lost on the road: this happens daily. */
   slip: 0.2,
-  /** To and fro within a yard, which two slips explain better. */
+  /** To and fro within a yard, which two slips explain better, or from one wrong place to another. */
   turn: 0.5,
   /** A leg that should have left pings. It is under one outlier, so the marker follows at once. */
   hop: 0.9,
@@ -55,12 +55,17 @@ const trustIn = ({ accuracyM }: Fix): number => Math.min(1, DRIFT_M / (accuracyM
 export function withOutlier(run: Run | null, fix: Fix): Run {
   if (!run || distanceM(run.first, fix) > YARD_M) return { first: fix, to: fix.at, intervals: 0 };
   const elapsed = isSameReading(run.first, fix) ? 0 : (fix.at - run.to) / PING_INTERVAL_MS;
-  const intervals = run.intervals + Math.max(ONE_FIX, elapsed);
-  return { first: run.first, to: fix.at, intervals };
+  return { first: run.first, to: fix.at, intervals: run.intervals + Math.max(ONE_FIX, elapsed) };
 }
 
 /** Of taking a fix for the outlier that makes `run` out of `before`, with the phone still at `stay`. */
 export function outlierCost(fix: Fix, stay: Stay | null, before: Run | null, run: Run): number {
+  if (before && run.intervals === 0 && stay?.stoppedSince && stay.leg?.isHop === false) {
+    // Far from a van that was seen to park, wrong places that rest or flit share one cause.
+    const areFar = isJump(stay.last, before.first) && isJump(stay.last, fix);
+    const flits = !isReachable(before.first, fix, fix.at - before.to);
+    if (areFar && (flits || before.intervals >= 1)) return trustIn(fix) * COSTS.turn;
+  }
   // Giving up a shift's first fix is as much as to jump from it.
   if (!before || run.intervals === 0) return trustIn(fix) * (stay ? 1 : (1 + COSTS.jump) / 2);
   // That fix is often an old one, though, and alone it cannot outweigh many others.
@@ -73,17 +78,20 @@ export function outlierCost(fix: Fix, stay: Stay | null, before: Run | null, run
 export function stayCost(stay: Stay, fix: Fix): number {
   const awayM = distanceM(stay, fix);
   const blurM = Math.sqrt(stay.accuracyM ** 2 + (fix.accuracyM ?? 0) ** 2);
-  const isParked = !stay.leg || stay.to - (stay.stoppedSince ?? stay.to) >= SURE_STOP_MS;
-  if (awayM <= DRIFT_M || (isParked && awayM <= 2 * blurM)) return 0;
-  return awayM <= Math.max(YARD_M, 2 * blurM) ? COSTS.slip * trustIn(fix) : Infinity;
+  if (awayM > Math.max(YARD_M, 2 * blurM)) return Infinity;
+  const { leg, from, to, stoppedSince } = stay;
+  const springsBack = leg && from === to && !isWalk(leg) && distanceM(leg, fix) < awayM;
+  if (springsBack) return COSTS.turn;
+  const isParked = !leg || to - (stoppedSince ?? to) >= SURE_STOP_MS;
+  return awayM <= DRIFT_M || (isParked && awayM <= 2 * blurM) ? 0 : COSTS.slip * trustIn(fix);
 }
 
-/** How far the next ping may lie. A fast van, or a program that pings by time alone, keeps its stride. */
+/** How far the next ping may lie. Under way a stride can grow by a yard, or double if it is long. */
 function longestLegM(stay: Stay): number {
   const came = stay.leg;
   if (!came || came.isSilent) return YARD_M;
   const startsAnew = hasRested(stay) && (came.isHop || came.lengthM <= YARD_M);
-  return startsAnew ? YARD_M : Math.max(YARD_M, 2 * came.lengthM);
+  return startsAnew ? YARD_M : came.lengthM + Math.max(YARD_M, came.lengthM);
 }
 
 export function legTo(fix: Fix, stay: Stay, outliers: Run | null): Leg {

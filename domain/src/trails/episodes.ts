@@ -67,17 +67,14 @@ export function whereAt(episodes: readonly Episode[], time: number): TrailPositi
     episodes.findLast(({ from, to }) => from <= time && time <= to) ??
     episodes.find(({ from }) => time < from && from - time < MINUTE);
   if (!episode) return null;
-  if (episode.kind === 'stop') {
-    return { episode, position: { lat: episode.stop.lat, lng: episode.stop.lng } };
-  }
+  if (episode.kind === 'stop') return { episode, position: episode.stop };
   return { episode, position: episode.kind === 'drive' ? along(episode.segment, time) : null };
 }
 
 function along({ points }: Segment, time: number): Point | null {
   const index = points.findIndex(({ at }) => Date.parse(at) >= time);
   const [before, after] = [points[index - 1], points[index]];
-  if (!after) return null;
-  if (!before) return { lat: after.lat, lng: after.lng };
+  if (!before || !after) return after ?? null;
 
   const [start, end] = [Date.parse(before.at), Date.parse(after.at)];
   return pointBetween(before, after, (time - start) / (end - start));

@@ -54,8 +54,7 @@ export function placeOf(
   for (const { lat, lng } of rests) {
     const job = jobAt({ lat, lng, from, to }, jobs);
     if (!job) continue;
-    const { id, title } = job;
-    return { lat, lng, job: { id, title }, fromPinM: mostlyFromM(job, spots) };
+    return { lat, lng, job: { id: job.id, title: job.title }, fromPinM: mostlyFromM(job, spots) };
   }
   const { lat, lng } = spots.reduce((a, b) => (lengthMs(b) > lengthMs(a) ? b : a));
   return { lat, lng, job: null, fromPinM: null };
@@ -69,9 +68,6 @@ function mostlyFromM(pin: Point, spots: readonly Spot[]): number {
   return Math.round(distanceM(pin, middle ?? pin));
 }
 
-const isSeenRest = (spot: Spot): boolean =>
-  lengthMs(spot) >= MIN_STOP_MS && !spot.fixes.every(isCoarse);
-
 /** The van may stand for several jobs in one street. Its stop is cut where the phone settles at the next. */
 export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Waypoint[] {
   if (!stop.isStop) return [stop];
@@ -79,7 +75,8 @@ export function dividedAmongJobs(stop: Waypoint, jobs: readonly JobSite[]): Wayp
   const parts = [part];
   let job: JobSite | undefined;
   for (const spot of stop.spots.flatMap((each) => dividedAmongPins(each, jobs))) {
-    const next = isSeenRest(spot) ? jobAt(spot, jobs) : undefined;
+    const isSeenRest = lengthMs(spot) >= MIN_STOP_MS && !spot.fixes.every(isCoarse);
+    const next = isSeenRest ? jobAt(spot, jobs) : undefined;
     if (job && next && distanceM(job, next) > NEXT_DOOR_M) {
       part.to = part.spots.at(-1)?.to ?? spot.from;
       part = { ...stop, from: spot.from, spots: [] };

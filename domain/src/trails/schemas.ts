@@ -28,14 +28,12 @@ const stopSchema = z.object({
 });
 export type Stop = z.infer<typeof stopSchema>;
 
-const SILENCE_REASONS = ['location_off', 'battery', 'power_saving', 'no_gps', 'no_signal'] as const;
-
 /** Over 5 minutes without a usable fix: within a stop or a gap, or at either end of the shift. */
 const silenceSchema = z.object({
   from: instant,
   to: instant,
   /** The likely one. With `no_gps` pings came, but vague or wild. With `no_signal` nothing is known. */
-  reason: z.enum(SILENCE_REASONS),
+  reason: z.enum(['location_off', 'battery', 'power_saving', 'no_gps', 'no_signal']),
   /** The last charge reported, when the reason is `battery`. */
   batteryPercent: z.number().nullable(),
 });

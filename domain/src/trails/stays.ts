@@ -156,9 +156,10 @@ export function leftAt(stay: Stay, next: Stay, beyond: Stay | undefined): number
   return Math.max(stay.to, next.from - travelMs(wayM, speed));
 }
 
-/** Whether the van can have stood still: the phone only strayed, or went at no more than a run. */
+/** Whether the van can have stood still: the phone strayed, is back at it, or went at most at a run. */
 function staysOnSite(site: Site, leg: Leg, fix: Fix): boolean {
   if (site.rest && distanceM(site.rest, fix) <= YARD_M) return true;
+  if (site.rest && distanceM(site, fix) <= DRIFT_M) return true;
   return isWalk(leg) && distanceM(site, fix) <= SITE_M;
 }
 

@@ -40,8 +40,7 @@ export function readFix(stories: readonly Story[], fix: Fix): readonly Story[] {
     const staying = stay ? stayCost(stay, fix) : Infinity;
     if (!stay || staying === Infinity) {
       const run = withOutlier(outliers, fix);
-      const doubting = outlierCost(fix, stay, outliers, run);
-      doubts.push({ cost: cost + doubting, stay, outliers: run });
+      doubts.push({ cost: cost + outlierCost(fix, stay, outliers, run), stay, outliers: run });
     } else if (cost + staying < (stayed?.cost ?? Infinity)) {
       stayed = { cost: cost + staying, stay: stayOn(stay, fix), outliers: null };
     }

@@ -121,6 +121,7 @@ describe('the distance', () => {
     ...[120, 200, 240].flatMap((metres) =>
       [2, 3].map((every) => [`every ${every} fixes ${metres} m off`, flitting(metres, every), 0]),
     ),
+    ['a second fix that strays', [...pings('0:-20 0.5:100 2.5:10'), ...parked(4, 60, 0)], 0],
     [
       'two wild fixes that a van could have joined',
       [...parked(0, 20, 0), fixAt(22, 3000), fixAt(24, 1500, 10, 3000), ...parked(26, 40, 0)],

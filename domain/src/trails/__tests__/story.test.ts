@@ -90,6 +90,17 @@ it.each([0.5, 1, 2, 5])(
   },
 );
 
+it('a tracker that sends every fix adds no distance by drifting indoors', () => {
+  for (let seed = 1; seed <= 40; seed++) {
+    const day = new Day(seed).stay(10).drive(5000).pin('A').stay(1).drifting(65, staying(30));
+    const { fixes } = day.stay(1).drive(-5000);
+    expect(read({ ...day, pings: fixes }), `Day ${seed}`).toMatchObject({
+      km: about(10, 0.3),
+      stops: [{ job: 'A', minutes: about(32, 2) }],
+    });
+  }
+});
+
 describe('a wrong place', () => {
   it.each([6000, 800, 300, 400_000])(
     '%i m off, for the middle 60 of 64 minutes at a job',
@@ -122,12 +133,18 @@ describe('a wrong place', () => {
     });
   });
 
-  it('or three, one after another', () => {
+  it.each([
+    [[6000, -3000, 2000], 20],
+    [[6000, -3000, 2000, -8000, 4000], 12],
+    [[3000, -2000, 3000, -2000, 3000, -2000], 10],
+    [[3000, -2000, 3000, -2000, 3000, -2000], 0.5],
+  ])('or several, %j m off for %d minutes each', (places, minutes) => {
     const day = atJob().stay(4);
-    for (const metres of [6000, -3000, 2000]) day.misplaced(metres, staying(20));
-    expect(read(day.stay(4).drive(-5000)).stops).toMatchObject([
-      { job: 'A', minutes: about(68, 1) },
-    ]);
+    for (const metres of places) day.misplaced(metres, staying(minutes));
+    expect(read(day.stay(4).drive(-5000))).toMatchObject({
+      km: about(10, 0.2),
+      stops: [{ job: 'A', minutes: about(8 + places.length * minutes, 1) }],
+    });
   });
 
   it('does not move a van that was seen to park, until it has lasted for hours or drives on', () => {
@@ -141,6 +158,13 @@ describe('a wrong place', () => {
     expect(awayM(staying(60))).toBeLessThan(20);
     expect(awayM(staying(120))).toEqual(about(6000, 20));
     expect(awayM((day) => day.stay(10).drive(600))).toEqual(about(6600, 100));
+  });
+
+  it('is not a short call up a side road that is faster than the main one', () => {
+    const day = new Day().stay(10).drive(2000, 30).drive(280, 67, 90).pin('A').stay(8);
+    expect(read(day.drive(-280, 67, 90).drive(2000, 30)).stops).toMatchObject([
+      { job: 'A', minutes: about(8, 1), unconfirmedMin: 0 },
+    ]);
   });
 
   it.each([6000, 1500])('is not an errand of %i m each way, driven with no signal', (metres) => {
@@ -226,6 +250,15 @@ describe('a visit lasts until the van drives away', () => {
     expect(read(atJob().stay(6).walk(200).stay(60)).stops).toMatchObject([
       { job: 'A', minutes: about(68, 2), fromPinM: about(200, 20) },
     ]);
+  });
+
+  it('and when the signal is lost until they are back at it', () => {
+    const day = atJob().stay(6).walk(400).stay(30);
+    day.silent(() => day.stay(15).walk(-400)).stay(6);
+    expect(read(day.drive(-5000))).toMatchObject({
+      km: about(10, 0.2),
+      stops: [{ job: 'A', minutes: about(67, 1), unconfirmedMin: about(20, 2) }],
+    });
   });
 
   it('and when they never stand still', () => {

@@ -1,5 +1,5 @@
 import type { UseInfiniteQueryResult, UseQueryResult } from '@tanstack/react-query';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, type ListRenderItem } from 'react-native';
 import { useIsOnline } from '../../hooks/useIsOnline';
@@ -30,6 +30,7 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
   const { t } = useTranslation();
   const online = useIsOnline();
   const [pulled, setPulled] = useState(false);
+  const [lengthAtEnd, setLengthAtEnd] = useState<number>();
   const hasMore = 'hasNextPage' in query && query.hasNextPage;
   // That the search before found nothing says nothing about this one.
   const isKnown = !!rows && !query.isPlaceholderData;
@@ -37,6 +38,17 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
   function loadMore(): void {
     if (hasMore && !query.isFetchingNextPage) void query.fetchNextPage();
   }
+
+  // A page and a refresh call each other off, so the page waits for its turn.
+  const isPageDue =
+    hasMore &&
+    lengthAtEnd === rows?.length &&
+    query.fetchStatus === 'idle' &&
+    !query.isFetchNextPageError;
+  const onPageDue = useEffectEvent(loadMore);
+  useEffect(() => {
+    if (isPageDue) onPageDue();
+  }, [isPageDue, lengthAtEnd]);
 
   function refresh(): void {
     if (!online) return;
@@ -67,8 +79,7 @@ export function QueryList<Item extends { id: string }>(props: Props<Item>): Reac
       }
       ListEmptyComponent={isKnown ? empty : <QueryView query={{ ...query, data: undefined }} />}
       ListFooterComponent={footer()}
-      // The failure's banner moves the end, and reaching that would ask again without pause.
-      onEndReached={() => hasMore && !query.isFetchNextPageError && loadMore()}
+      onEndReached={() => setLengthAtEnd(rows?.length)}
       onEndReachedThreshold={1}
       refreshing={pulled && online}
       onRefresh={refresh}

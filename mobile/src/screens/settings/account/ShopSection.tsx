@@ -41,7 +41,11 @@ export function ShopSection(): ReactElement {
   }
   return (
     <Section title={t('shop')}>
-      <ListRow {...shopRow} onPress={() => navigate('ShopDetails')} />
+      <ListRow
+        {...shopRow}
+        subtitle={`${t('details.title')} · ${shopRow.subtitle}`}
+        onPress={() => navigate('ShopDetails')}
+      />
       <ListRow
         icon={mdiAccountGroupOutline}
         accent="green"

@@ -105,7 +105,7 @@ test('Change password is saved again after a lost reply, with another new passwo
   expect((await server.anyone.call('POST', '/auth/sign-in', account)).status).toBe(200);
 });
 
-test('a removal that the stream announces before its reply still leads back to the staff', async () => {
+test.each(['late', 'lost'])('a removal whose reply is %s leads back to the staff', async (fate) => {
   const { admin, technician } = await server.createTeam();
   const page = await openApp(server, { as: admin, path: 'staff' });
   await press(page, /A technician/);
@@ -113,6 +113,7 @@ test('a removal that the stream announces before its reply still leads back to t
   const removal = await heldWrite(page, `/staff/${technician.id}`, () => confirm(page, 'Remove'));
   const response = await removal.fetch();
   await page.getByText('Make a reset code').waitFor({ state: 'detached' });
-  await removal.fulfill({ response });
+  if (fate === 'late') await removal.fulfill({ response });
+  else await removal.abort('timedout').then(() => confirm(page, 'Remove'));
   await page.getByText('2 people').waitFor();
 });

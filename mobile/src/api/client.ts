@@ -2,6 +2,7 @@ import type { AxiosRequestConfig } from 'axios';
 import { serverUrl } from '../store/server';
 import { currentStaffId } from '../store/sessionStore';
 import { withAccessToken } from './accessToken';
+import type { ApiError } from './apiError';
 import { send } from './transport';
 
 export interface RequestOptions extends AxiosRequestConfig {
@@ -20,6 +21,11 @@ function request<Body>({ asStaffId = currentStaffId(), ...config }: RequestOptio
   );
 }
 
+/** What is already gone counts as deleted: an earlier try may only have lost its reply. */
+function unlessGone(error: ApiError): void {
+  if (error.status !== 404) throw error;
+}
+
 /** The app's one way to its server. Each call gives the reply's body, or fails with an ApiError. */
 export const api = {
   get: <Body>(url: string, options?: RequestOptions): Promise<Body> => request({ url, ...options }),
@@ -28,5 +34,6 @@ export const api = {
   patch: <Body>(url: string, data: object, options?: RequestOptions): Promise<Body> =>
     request({ method: 'patch', url, data, ...options }),
   put: (url: string, data: object): Promise<void> => request({ method: 'put', url, data }),
-  delete: (url: string): Promise<void> => request({ method: 'delete', url }),
+  delete: (url: string): Promise<void> =>
+    request<void>({ method: 'delete', url }).catch(unlessGone),
 };

@@ -122,9 +122,15 @@ test('an owner takes a messy week to a CSV', async () => {
   await button(page, 'Pay 7 h 45 min').click();
   await page.getByRole('dialog').getByRole('alert').waitFor();
   await button(page, 'Pay 7 h 45 min').click();
+  await page.getByRole('dialog').waitFor({ state: 'detached' });
+  expect(await page.getByTestId('hours-entry').count()).toBe(1);
 
   await exactly(page, 'Next').click();
+  await page.route('**/hours/*', (route) => route.fetch().then(() => route.abort()), { times: 1 });
   await button(page, 'These hours are right').click();
+  await page.getByText('“These hours are right”').waitFor();
+  await poll(() => button(page, 'Set hours').isEnabled()).toBe(true);
+  expect(await page.getByText('cannot be reached').count()).toBe(0);
   await button(page, 'Finish').click();
   await page.getByRole('group', { name: 'Ömer Işık' }).getByText('Thu 5').click();
   await page.getByText('No shift on this day').waitFor();

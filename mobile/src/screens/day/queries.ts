@@ -10,7 +10,7 @@ import type {
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import { useRef } from 'react';
-import type { ApiError } from '../../api/apiError';
+import { toApiError, type ApiError } from '../../api/apiError';
 import { getTimesheet, getWorkDay, putHours } from '../../api/timesheet.api';
 import { useToday } from '../../hooks/useFormat';
 import { newId } from '../../utils/newId';
@@ -54,8 +54,10 @@ export function useTimesheet(period: Period): UseQueryResult<Timesheet, ApiError
 
 export type NewEntry = Omit<EntryRequest, 'id'>;
 
+type Entering = UseMutationResult<void, Error, NewEntry>;
+
 /** It is busy until the screen shows the result. The same entry, sent again, keeps its id. */
-export function useEnterHours({ staffId, day }: WorkDay): UseMutationResult<void, Error, NewEntry> {
+export function useEnterHours({ staffId, day }: WorkDay): Entering {
   const queryClient = useQueryClient();
   const ids = useRef<Record<string, string>>({});
   return useMutation({
@@ -63,4 +65,9 @@ export function useEnterHours({ staffId, day }: WorkDay): UseMutationResult<void
       putHours(staffId, day, { ...entry, id: (ids.current[JSON.stringify(entry)] ??= newId()) }),
     onSettled: () => queryClient.invalidateQueries({ queryKey: TIMESHEET_KEY }),
   });
+}
+
+/** The entry that was sent last, if it got no reply and so may be stored. */
+export function unansweredEntry({ error, variables }: Entering): NewEntry | undefined {
+  return error && toApiError(error).temporary ? variables : undefined;
 }

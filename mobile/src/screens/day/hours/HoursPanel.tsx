@@ -19,9 +19,9 @@ import {
 import { useFormat } from '../../../hooks/useFormat';
 import { useIdentity } from '../../../hooks/useIdentity';
 import { periodsText } from '../dayTexts';
+import { unansweredEntry, useEnterHours, type NewEntry } from '../queries';
 import { HoursSheet } from './HoursSheet';
 import { useMarkSeen } from './NewHours';
-import { useEnterHours, type NewEntry } from '../queries';
 
 const LIKELY_WRONG: Flag[] = ['time_limit', 'job_off_shift', 'worked_on'];
 
@@ -60,7 +60,9 @@ function Actions({ day }: { day: WorkDay }): ReactElement {
   const sheet = useOverlay();
   const entering = useEnterHours(day);
   const { totals, revision } = day;
-  const { periods, distanceM = null } = day.entries.at(-1) ?? {};
+  const { periods, reason, distanceM = null } = day.entries.at(-1) ?? {};
+  const unanswered = unansweredEntry(entering);
+  const wasStored = unanswered && unanswered.revision !== revision && unanswered.reason === reason;
   const differs =
     distanceM !== null || (!!periods && !readAlike(periods.map(spanOf), day.tracked.map(spanOf)));
   // Hours that are still running cannot be right yet.
@@ -72,7 +74,7 @@ function Actions({ day }: { day: WorkDay }): ReactElement {
 
   return (
     <>
-      <ErrorBanner error={entering.error} />
+      {!wasStored && <ErrorBanner error={entering.error} />}
       <Row wrap gap="sm">
         {canConfirm && (
           <Button

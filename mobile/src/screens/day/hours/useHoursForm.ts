@@ -11,8 +11,9 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { useSchemaForm, type SchemaForm } from '../../../components/form';
+import { changedFields } from '../../../components/form/changedFields';
 import { useIdentity } from '../../../hooks/useIdentity';
-import { useEnterHours, type NewEntry } from '../queries';
+import { unansweredEntry, useEnterHours, type NewEntry } from '../queries';
 
 export interface HoursValues {
   periods: ClockTimes[];
@@ -63,6 +64,13 @@ export function useHoursForm(
   if (paid.length === 0 && opened.entries.length === 0) values.periods.push(USUAL_DAY);
   // Once a save has been refused, the admin has been shown the day as it now is.
   const { revision } = entering.isError ? day : opened;
-  const save = (entry: NewEntry): Promise<void> => entering.mutateAsync({ ...entry, revision });
+  const unanswered = unansweredEntry(entering);
+
+  function save(entry: NewEntry): Promise<void> {
+    // Under the day's new revision, a repeat would become a second entry.
+    const isRepeat = unanswered && Object.keys(changedFields(unanswered, entry)).length === 0;
+    return entering.mutateAsync(isRepeat ? unanswered : { ...entry, revision });
+  }
+
   return { form: useSchemaForm<HoursValues, NewEntry, void>(schema, values, save, onSaved), dated };
 }

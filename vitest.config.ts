@@ -15,12 +15,15 @@ const common = {
   env: { TEST_DATA_DIR: findTestData() ?? '' },
 };
 
-/** In source, the database's thread and the importer would each start a TypeScript compiler. */
+/** From source, each thread and process would start a TypeScript compiler, and the towns be packed anew. */
 const builtEntries: Plugin = {
   name: 'built-entries',
   transform(code) {
     const built = pathToFileURL(fromRoot('dist/server/')).href;
-    const changed = code.replace(/(?<=new URL\(["'])\.\/(?=(worker|reader)\.mjs)/, built);
+    const changed = code.replace(
+      /(?<=new URL\(["'])\.\/(?=(worker|reader|roads)\.mjs|towns\.bin)/,
+      built,
+    );
     return changed === code ? null : { code: changed, map: null };
   },
 };

@@ -71,7 +71,7 @@ test("a forgotten password is reset with the admin's code", async () => {
   const code = await owner.getByTestId('reset-code').innerText();
   // Asking again voids nothing until the admin says so.
   await owner.reload();
-  await press(owner, /Make a reset code/);
+  await press(owner, /They have one that works until/);
   await press(owner, 'Keep that code');
 
   const page = await openApp(server);

@@ -35,7 +35,9 @@ export function ResetCodeRow({ member }: { member: StaffListing }): ReactElement
         icon={mdiKeyOutline}
         accent="amber"
         title={t('reset.make')}
-        subtitle={t('reset.summary')}
+        subtitle={
+          endOfUnused ? t('reset.waiting', { time: format.time(endOfUnused) }) : t('reset.summary')
+        }
         onPress={start}
       />
       <Sheet {...sheet} title={t('reset.title')} subtitle={member.displayName}>

@@ -141,8 +141,9 @@ test('a backup from before later migrations is carried through them', async () =
   const target = await serverWithKey();
 
   await restoreBackup(target.services, old);
-  expect((await dump(target.services)).address_regions).toEqual([
-    expect.stringMatching(/^\(7,"Old town","",t,/),
+  const { address_regions } = await dump(target.services);
+  expect(address_regions.map(JSON.parse)).toMatchObject([
+    { id: 7, name: 'Old town', credit: '', is_live: true },
   ]);
   await createTicket(await target.createShop());
 });

@@ -17,12 +17,14 @@ export function fileOf(records: object[]) {
   return fileForTest('made.backup', gzipSync(`${text}{"sha256":"${sha256}"}\n`));
 }
 
-/** Every row of every table that the database itself knows of. */
+/** Every row of every table that the database knows of, but for the server's note that it is running. */
 export async function dump({ db }) {
   const { rows } = await db.$client.query(`select * from pg_tables where schemaname = 'public'`);
   const tables = {};
   for (const { tablename } of rows) {
-    const all = await db.$client.query(`select t::text as row from "${tablename}" t order by 1`);
+    const all = await db.$client.query(
+      `select (to_jsonb(t) - 'alive_at')::text as row from "${tablename}" t order by 1`,
+    );
     tables[tablename] = all.rows.map(({ row }) => row);
   }
   return tables;

@@ -87,6 +87,7 @@ export const jobSchema = jobFields.extend({
   assigneeName: z.string(),
   /** The job is open, and its assignee was removed or is no longer a technician. */
   needsReassigning: z.boolean(),
+  putOff: z.boolean().describe('It was under way when it got a time over 2 hours ahead'),
   /** When the job entered each status that it has had since it was last assigned. */
   movedAt: z.partialRecord(jobStatusSchema, instant),
   doneNote: z.string().nullable(),

@@ -14,6 +14,10 @@ export function isUnderWay(status: JobStatus): status is 'en_route' | 'on_site' 
 /** Whether an appointment is so far off that it needs a trip of its own. */
 export const needsAnotherTrip = (dueAt: number, at: number): boolean => dueAt - at > 2 * HOUR;
 
+/** A job that is put off keeps its status, but its technician is no longer busy with it. */
+export const workStatus = ({ status, putOff }: Pick<Job, 'status' | 'putOff'>): JobStatus =>
+  putOff && isUnderWay(status) ? 'assigned' : status;
+
 export const progressOf = (status: JobStatus): number => JOB_STATUSES.indexOf(status);
 
 /** An open job moves forward only, and may skip steps. */
@@ -27,11 +31,12 @@ export function stepsAhead(from: JobStatus): JobStatus[] {
 }
 
 /** What a technician should be at: the job that is furthest along, or else the one due first. */
-export function nextJob<Open extends Pick<Job, 'status' | 'scheduledAt'>>(
+export function nextJob<Open extends Pick<Job, 'status' | 'putOff' | 'scheduledAt'>>(
   jobs: readonly Open[],
 ): Open | undefined {
   const dueAt = ({ scheduledAt }: Open): number => Date.parse(scheduledAt);
+  const progress = (job: Open): number => progressOf(workStatus(job));
   return jobs
     .filter(({ status }) => isJobOpen(status))
-    .sort((a, b) => progressOf(b.status) - progressOf(a.status) || dueAt(a) - dueAt(b))[0];
+    .sort((a, b) => progress(b) - progress(a) || dueAt(a) - dueAt(b))[0];
 }

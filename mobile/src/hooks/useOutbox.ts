@@ -91,7 +91,13 @@ function withWaitingMoves(job: Job, items: OutboxItem[]): ShownJob {
         change.kind === 'jobMove' &&
         change.jobId === job.id &&
         canMoveJob(shown.status, change.status)
-          ? { ...shown, status: change.status, doneNote: change.note ?? null, pending: true }
+          ? {
+              ...shown,
+              status: change.status,
+              putOff: false,
+              doneNote: change.note ?? null,
+              pending: true,
+            }
           : shown,
       job,
     );

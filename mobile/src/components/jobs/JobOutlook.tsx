@@ -1,6 +1,6 @@
 import { MINUTE, SECOND } from '@service-tracking/domain/common/time';
 import type { Job, JobStatus } from '@service-tracking/domain/jobs/schemas';
-import { isUnderWay, nextJob } from '@service-tracking/domain/jobs/status';
+import { isUnderWay, nextJob, workStatus } from '@service-tracking/domain/jobs/status';
 import { TIME_STEP_MS } from '@service-tracking/domain/plan/candidates';
 import type { PlanItem } from '@service-tracking/domain/plan/schemas';
 import type { ReactElement } from 'react';
@@ -24,8 +24,8 @@ export function JobOutlook({ job }: { job: Job }): ReactElement {
   const item = useLive(({ plan, link }) => (link === 'lost' ? undefined : plan?.[job.id]));
   return (
     <>
-      {item?.staffId === job.assigneeId && <Arrival item={item} status={job.status} />}
-      {other && isUnderWay(other.status) && (
+      {item?.staffId === job.assigneeId && <Arrival item={item} status={workStatus(job)} />}
+      {other && isUnderWay(other.status) && !other.putOff && (
         <Caption>
           {t(`outlook.busy.${other.status}`, {
             title: other.title,

@@ -1,4 +1,5 @@
 import { mdiAccountAlertOutline, mdiClockAlertOutline, mdiMapMarkerRadiusOutline } from '@mdi/js';
+import { workStatus } from '@service-tracking/domain/jobs/status';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLive } from '../../hooks/live/liveStore';
@@ -13,7 +14,7 @@ import { JobStatusPill } from './JobStatusPill';
 /** A job's status, and whatever about it needs attention. */
 export function JobPills({ job }: { job: ShownJob }): ReactElement {
   const { t } = useTranslation(['jobs', 'jobStatus', 'shift', 'address', 'plan']);
-  const notBegun = job.status === 'assigned' || job.status === 'en_route';
+  const notBegun = ['assigned', 'en_route'].includes(workStatus(job));
   const overdue = useClock((now) => notBegun && now > Date.parse(job.scheduledAt));
   const willBeLate = useLive(({ problems }) =>
     problems.some((each) => each.kind === 'late' && each.job.id === job.id),

@@ -1,7 +1,7 @@
 import { mdiAccountHardHatOutline, mdiBriefcaseOutline, mdiClose, mdiMagnify } from '@mdi/js';
 import { useNavigation } from '@react-navigation/native';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { nextJob } from '@service-tracking/domain/jobs/status';
+import { nextJob, workStatus } from '@service-tracking/domain/jobs/status';
 import { useCallback, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -31,7 +31,7 @@ function NextJob(props: { job: Job; onOpen: (job: { id: string }) => void }): Re
   const { job, onOpen } = props;
   const { t } = useTranslation('jobs');
   return (
-    <Section title={t(job.status === 'assigned' ? 'next' : 'current')}>
+    <Section title={t(workStatus(job) === 'assigned' ? 'next' : 'current')}>
       <View testID="next-job">
         <JobRow job={job} onOpen={onOpen} />
         <Column gap="md" padding={14} style={{ paddingTop: 0 }}>

@@ -1,6 +1,6 @@
 import { historyOf } from '@service-tracking/domain/jobs/history';
 import type { Job, JobHistory } from '@service-tracking/domain/jobs/schemas';
-import { OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
+import { needsAnotherTrip, OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { and, eq, getTableColumns, inArray, sql, type SQL } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
@@ -8,7 +8,7 @@ import { customers, jobs, staff, tickets } from '../../persistence/schema';
 import { iso } from '../../persistence/schema/columns';
 import { staffNames } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
-import { readJobRecords } from '../jobHistory/jobRecords';
+import { readJobRecords, REBOOKED_AT } from '../jobHistory/jobRecords';
 
 export const NO_SUCH_JOB = new Failure(
   'missing',
@@ -36,12 +36,13 @@ export async function selectJobs(
   limit: number,
 ): Promise<Job[]> {
   const { shopId, search, ...columns } = getTableColumns(jobs);
-  return db
+  const rows = await db
     .select({
       ...columns,
       assigneeName: staff.displayName,
       scheduledAt: iso(jobs.scheduledAt),
       lateMove,
+      rebookedAt: sql<number | null>`${sql.raw(REBOOKED_AT)}`,
       needsReassigning: sql<boolean>`${isOpen} and not ${staff.inField}`,
       customerName: customers.name,
       customerPhone: customers.phone,
@@ -54,6 +55,10 @@ export async function selectJobs(
     .where(where)
     .orderBy(...orderBy)
     .limit(limit);
+  return rows.map(({ rebookedAt, ...job }) => ({
+    ...job,
+    putOff: rebookedAt !== null && needsAnotherTrip(Date.parse(job.scheduledAt), rebookedAt),
+  }));
 }
 
 export async function readJob(db: Db, caller: Caller, id: string): Outcome<Job> {

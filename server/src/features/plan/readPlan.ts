@@ -18,6 +18,7 @@ import { preparedQuery } from '../../persistence/database';
 import { epochMs } from '../../persistence/schema/columns';
 import { shopOf } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
+import { REBOOKED_AT } from '../jobHistory/jobRecords';
 import { readPositions } from '../positions/positions';
 import { perServer, type Services } from '../services';
 import { plannerForCounter, withoutPosition } from './counterView';
@@ -31,16 +32,12 @@ type AssignedJob = OpenJob & { staffId: string };
 const SHORTEST_OUTLOOK_MS = 3 * HOUR;
 const MAX_JOBS = 3000;
 
-// `rebookedAt` is when a job that is under way got its time, if it had its present status by then.
 const selectOpenJobs = preparedQuery<AssignedJob & { rebookedAt: number | null }>(
   'select_open_jobs',
   `select id, assignee_id as "staffId", lat, lng, status, duration_min * ${MINUTE} as "durationMs",
      ${epochMs('scheduled_at')} as "dueAt",
      ${epochMs('coalesce((moved_at ->> status)::timestamptz, scheduled_at)')} as since,
-     (select case when event.status = jobs.status then ${epochMs('at')} end
-      from job_events as event
-      where jobs.status <> 'assigned' and job_id = jobs.id and event.scheduled_at = jobs.scheduled_at
-      order by number limit 1) as "rebookedAt"
+     ${REBOOKED_AT} as "rebookedAt"
    from jobs
    where shop_id = $1 and status in ('assigned', 'en_route', 'on_site')
      and (status <> 'assigned' or scheduled_at between to_timestamp($2) and to_timestamp($3))

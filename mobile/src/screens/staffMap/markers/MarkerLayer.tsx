@@ -79,7 +79,7 @@ export function JobsLayer(): ReactNode {
             onPress={onPress}
           />
         )}
-        {isWatched && status === 'en_route' && <LineToJob job={job} />}
+        {isWatched && status === 'en_route' && !job.putOff && <LineToJob job={job} />}
       </Fragment>
     );
   });

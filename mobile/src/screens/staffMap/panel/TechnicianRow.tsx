@@ -1,6 +1,6 @@
 import { distanceM } from '@service-tracking/domain/geo/distance';
 import type { Job } from '@service-tracking/domain/jobs/schemas';
-import { isUnderWay, nextJob } from '@service-tracking/domain/jobs/status';
+import { isUnderWay, nextJob, workStatus } from '@service-tracking/domain/jobs/status';
 import { shiftPosition, silenceOf } from '@service-tracking/domain/positions/presence';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -31,7 +31,7 @@ export const TechnicianRow = memo(function TechnicianRow({ staffId, jobs, onOpen
   if (!technician) return null;
   const job = nextJob(jobs ?? []);
   const van = !isSilent && shiftPosition(technician);
-  const metresLeft = van && job?.status === 'en_route' ? distanceM(van, job) : null;
+  const metresLeft = van && job && workStatus(job) === 'en_route' ? distanceM(van, job) : null;
   return (
     <Row gap={6} style={panel.row}>
       <Touchable
@@ -53,7 +53,7 @@ const JobLine = memo(function JobLine(props: { job: Job; metresLeft: number | nu
   const { t } = useTranslation(['map', 'jobStatus']);
   const format = useFormat();
   const dayAndTime = useDayAndTime();
-  const begun = isUnderWay(job.status);
+  const begun = isUnderWay(workStatus(job));
   const when = begun ? t(`jobStatus:${job.status}`) : dayAndTime(job.scheduledAt);
   return (
     <Row gap={6}>

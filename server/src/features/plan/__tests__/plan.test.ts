@@ -1,4 +1,5 @@
 import { DAY, HOUR, MINUTE } from '@service-tracking/domain/common/time';
+import { nextJob } from '@service-tracking/domain/jobs/status';
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { PLACE } from '../../../__tests__/support/testClient';
 import { serverForFile } from '../../../__tests__/support/testServer';
@@ -59,6 +60,20 @@ test('another day has its own jobs and clashes, also over midnight, and no promi
   ]);
 });
 
+test('a job that was put off is under way again once anyone sets out for it', async () => {
+  const { admin, technician } = await server.createTeam();
+  const other = await admin.addStaff('technician');
+  const path = `/jobs/${(await admin.createJob(technician)).id}`;
+  clock.advance(30 * MINUTE);
+  await admin.ok('PATCH', path, due(DAY / MINUTE));
+  const madeBefore = { status: 'en_route', waitedMs: MINUTE };
+  expect(await technician.ok('PATCH', path, madeBefore)).toMatchObject({ putOff: true });
+
+  clock.advance(30 * MINUTE);
+  await admin.ok('PATCH', path, { assigneeId: other.id });
+  expect(await other.ok('PATCH', path, { status: 'en_route' })).toMatchObject({ putOff: false });
+});
+
 test.each(['en_route', 'on_site'])(
   'a job that is put off while %s takes its new time',
   async (status) => {
@@ -74,6 +89,7 @@ test.each(['en_route', 'on_site'])(
 
     const tomorrow = due(DAY / MINUTE);
     expect(await nextClashesAfter(tomorrow)).toEqual([]);
+    expect(nextJob((await ana.ok('GET', '/jobs?view=open')).items).id).toBe(next.id);
     const rival = await admin.createJob(ana, due(DAY / MINUTE + 30));
     expect(await planOf(counter, '?day=2027-01-07')).toMatchObject([
       { jobId: job.id, expectedAt: null, clashesWith: [rival.id] },

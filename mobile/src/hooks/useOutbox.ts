@@ -84,23 +84,21 @@ export function useMoveJob(): Mutation<{ job: Job; status: JobStatus; note?: str
 export type ShownJob = Job & { pending?: boolean };
 
 function withWaitingMoves(job: Job, items: OutboxItem[]): ShownJob {
-  return items
-    .filter(isWaiting)
-    .reduce<ShownJob>(
-      (shown, { change }) =>
-        change.kind === 'jobMove' &&
-        change.jobId === job.id &&
-        canMoveJob(shown.status, change.status)
-          ? {
-              ...shown,
-              status: change.status,
-              putOff: false,
-              doneNote: change.note ?? null,
-              pending: true,
-            }
-          : shown,
-      job,
-    );
+  return items.filter(isWaiting).reduce<ShownJob>(
+    (shown, { change }) =>
+      change.kind === 'jobMove' &&
+      change.jobId === job.id &&
+      canMoveJob(shown.status, change.status)
+        ? {
+            ...shown,
+            status: change.status,
+            putOff: false,
+            doneNote: change.note ?? null,
+            pending: true,
+          }
+        : shown,
+    job,
+  );
 }
 
 /** The job as it will be once its waiting moves have been sent. */

@@ -1,9 +1,9 @@
 import type { CreateTicketRequest } from '@service-tracking/domain/tickets/requests';
 import type { Ticket } from '@service-tracking/domain/tickets/schemas';
+import { eq } from 'drizzle-orm';
 import { Failure, ID_TAKEN, type Outcome } from '../../common/failure';
 import { inTransaction } from '../../persistence/database';
 import { tickets } from '../../persistence/schema';
-import { lockShop } from '../../persistence/shopOf';
 import type { Caller } from '../access/caller';
 import { refuseExpiredPlan } from '../billing/plans';
 import { findOrCreateCustomer } from '../customers/customers';
@@ -13,7 +13,7 @@ import { readTicket } from './readTickets';
 import { drawTrackingNo, readShopPrice } from './ticketRows';
 import { unlockColumns } from './unlockCodes';
 
-export function createTicket(
+export async function createTicket(
   { db, clock, keys, settings }: Services,
   caller: Caller,
   request: CreateTicketRequest,
@@ -22,11 +22,9 @@ export function createTicket(
   const { id, customer: details, unlockType, unlockValue, accessories = [], ...device } = request;
   const now = clock.now();
 
-  return inTransaction(db, async (tx) => {
-    await lockShop(tx, shopId);
-    // A repeated request writes nothing, and gets the ticket that the first one made.
-    const first = await readTicket(tx, caller, id, now);
-    if (!(first instanceof Failure)) return first;
+  // Intakes need not take turns, so this takes no lock on the shop.
+  const refusal = await inTransaction(db, async (tx) => {
+    if (await tx.$count(tickets, eq(tickets.id, id))) return ID_TAKEN;
 
     const expired = await refuseExpiredPlan(tx, shopId, now);
     if (expired) return expired;
@@ -51,6 +49,10 @@ export function createTicket(
     const { rowCount } = await tx.insert(tickets).values(row).onConflictDoNothing();
     if (!rowCount) return ID_TAKEN;
     await queueMessages(tx, settings, row, now);
-    return readTicket(tx, caller, id, now);
+    return null;
   });
+
+  // A repeated request has written nothing, and gets the ticket that the first one made.
+  const ticket = await readTicket(db, caller, id, now);
+  return ticket instanceof Failure ? (refusal ?? ticket) : ticket;
 }

@@ -4,7 +4,7 @@ import { fillTemplate, STATUS_WORDS } from '@service-tracking/domain/messages/te
 import { trackingCode } from '@service-tracking/domain/slip/trackingCode';
 import { deviceName } from '@service-tracking/domain/tickets/describe';
 import { isTicketOpen, type TicketMove } from '@service-tracking/domain/tickets/status';
-import { and, eq, gt, like, lt, ne, or, type SQL } from 'drizzle-orm';
+import { and, eq, gt, isNotNull, like, lt, ne, or, type SQL } from 'drizzle-orm';
 import { onlyRow, type Db } from '../../persistence/database';
 import { customers, notifications, shops, tickets } from '../../persistence/schema';
 import type { Settings } from '../../settings';
@@ -24,9 +24,9 @@ export const REPLACED = 'A newer message took its place';
 /** A sender that keeps up takes a message within this. */
 const USUAL_WAIT_MS = 2 * SECOND;
 
-/** A message that did not go at once may come minutes late. */
+/** A message that did not go at once may come minutes late. One that is just going needs no other. */
 const hasWaited = (now: number): SQL | undefined =>
-  or(gt(notifications.attempts, 0), lt(notifications.at, now - USUAL_WAIT_MS));
+  or(isNotNull(notifications.error), lt(notifications.at, now - USUAL_WAIT_MS));
 
 export const messagesOf = ({ shopId, id }: TicketKey): SQL | undefined =>
   and(eq(notifications.shopId, shopId), eq(notifications.ticketId, id));

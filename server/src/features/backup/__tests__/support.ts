@@ -7,8 +7,9 @@ import { serverForTest } from '../../../__tests__/support/testServer';
 export const KEY = '0'.repeat(64);
 export const OTHER_KEY = '1'.repeat(64);
 
+/** With no chores, which would change the restored rows while a test compares them. */
 export const serverWithKey = (SECRET_KEY = KEY, clock?) =>
-  serverForTest({ env: { SECRET_KEY }, clock });
+  serverForTest({ env: { SECRET_KEY }, clock, chores: false });
 
 /** A well-formed file that holds these records, whatever they are. */
 export function fileOf(records: object[]) {

@@ -3,7 +3,7 @@ import { eq } from 'drizzle-orm';
 import { beforeEach, expect, test, vi } from 'vitest';
 import { TestClock } from '../../../__tests__/support/testClock';
 import { messagesBecome, PATIENCE } from '../../../__tests__/support/testMessages';
-import { serverForFile } from '../../../__tests__/support/testServer';
+import { serverForFile, serverForTest } from '../../../__tests__/support/testServer';
 import { advanceTicket, createTicket, CUSTOMER } from '../../../__tests__/support/testTickets';
 import { notifications, tickets } from '../../../persistence/schema';
 import { claimDue } from '../leases';
@@ -30,6 +30,14 @@ test('intake and "ready" each queue an SMS and an e-mail, and other moves none',
   });
   const email = { ...SENT, to: CUSTOMER.email, body: expect.stringContaining('Hello Işık Kaya,') };
   await messagesBecome(admin, ticket, [sms('received'), email, sms('ready for collection'), email]);
+});
+
+test('a move while the first message is just going queues no second one', async () => {
+  const idle = await serverForTest({ chores: false, clock });
+  const admin = await idle.createShop();
+  const ticket = await createTicket(admin, SMS_ONLY);
+  expect(await claimDue(idle.services.db, 'sms', 10, clock.now())).toHaveLength(1);
+  expect((await advanceTicket(admin, ticket.id, 'diagnosing')).notifications).toHaveLength(1);
 });
 
 test('the e-mail is skipped for a customer without an address', async () => {

@@ -1,4 +1,5 @@
 import { fold } from '@service-tracking/domain/common/fold';
+import { bisectLeft } from 'd3-array';
 
 /** Who bears which name, as sorted entries. A `Map` would take many times the memory. */
 export type NameIndex = Float64Array;
@@ -31,15 +32,8 @@ export const toIndex = (entries: number[]): NameIndex => new Float64Array(entrie
 
 export function ownersOf(index: NameIndex, hash: number): number[] {
   const ownerAt = (at: number): number => (index[at] ?? Infinity) - entryOf(hash, 0);
-  let low = 0;
-  let high = index.length;
-  while (low < high) {
-    const middle = (low + high) >> 1;
-    if (ownerAt(middle) < 0) low = middle + 1;
-    else high = middle;
-  }
   const owners: number[] = [];
-  for (let at = low; ownerAt(at) < OWNERS; at++) {
+  for (let at = bisectLeft(index, entryOf(hash, 0)); ownerAt(at) < OWNERS; at++) {
     if (ownerAt(at) !== ownerAt(at + 1)) owners.push(ownerAt(at));
   }
   return owners;

@@ -14,6 +14,10 @@ export function isUnderWay(status: JobStatus): status is 'en_route' | 'on_site' 
 /** Whether an appointment is so far off that it needs a trip of its own. */
 export const needsAnotherTrip = (dueAt: number, at: number): boolean => dueAt - at > 2 * HOUR;
 
+/** `rebookedAt` is when the job got its time, if it was under way by then. */
+export const isPutOff = (dueAt: number, rebookedAt: number | null): boolean =>
+  rebookedAt !== null && needsAnotherTrip(dueAt, rebookedAt);
+
 /** A job that is put off keeps its status, but its technician is no longer busy with it. */
 export const workStatus = ({ status, putOff }: Pick<Job, 'status' | 'putOff'>): JobStatus =>
   putOff && isUnderWay(status) ? 'assigned' : status;

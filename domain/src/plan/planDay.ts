@@ -2,7 +2,7 @@ import { HOUR, MINUTE, SECOND, toIso } from '../common/time';
 import type { Point } from '../geo/distance';
 import type { Drive } from '../geo/drive';
 import type { JobStatus } from '../jobs/schemas';
-import { isUnderWay, needsAnotherTrip, progressOf } from '../jobs/status';
+import { isPutOff, isUnderWay, progressOf } from '../jobs/status';
 import { isUsable } from '../pings/fix';
 import { presenceOf, shiftPosition, silenceOf } from '../positions/presence';
 import type { Technician } from '../positions/schemas';
@@ -76,8 +76,7 @@ export function isLeftOver({ status, since, dueAt, durationMs }: OpenJob, now: n
 
 /** A job that is put off while under way keeps its status, but its work is all ahead again. */
 export function asPlanned<Job extends OpenJob>(job: Job, rebookedAt: number | null): Job {
-  const isPutOff = rebookedAt !== null && needsAnotherTrip(job.dueAt, rebookedAt);
-  return isPutOff ? { ...job, status: 'assigned', since: rebookedAt } : job;
+  return isPutOff(job.dueAt, rebookedAt) ? { ...job, status: 'assigned', since: rebookedAt } : job;
 }
 
 /** Many stop at the door and forget to mark it. Waiting there early does not begin the work. */

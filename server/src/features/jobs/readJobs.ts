@@ -1,6 +1,6 @@
 import { historyOf } from '@service-tracking/domain/jobs/history';
 import type { Job, JobHistory } from '@service-tracking/domain/jobs/schemas';
-import { needsAnotherTrip, OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
+import { isPutOff, OPEN_JOB_STATUSES } from '@service-tracking/domain/jobs/status';
 import { and, eq, getTableColumns, inArray, sql, type SQL } from 'drizzle-orm';
 import { Failure, type Outcome } from '../../common/failure';
 import type { Db } from '../../persistence/database';
@@ -57,7 +57,7 @@ export async function selectJobs(
     .limit(limit);
   return rows.map(({ rebookedAt, ...job }) => ({
     ...job,
-    putOff: rebookedAt !== null && needsAnotherTrip(Date.parse(job.scheduledAt), rebookedAt),
+    putOff: isPutOff(Date.parse(job.scheduledAt), rebookedAt),
   }));
 }
 
